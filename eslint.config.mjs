@@ -28,15 +28,14 @@ const DFF_ORDER = [
   "matches",
 ];
 const earlierInDff = (index) => ({
-  regex: `^(#Modules/dff/|(\\.\\./)+)(${DFF_ORDER.slice(0, index).join("|")})/`,
+  regex: `^(#Modules/areas/dff/|(\\.\\./)+)(${DFF_ORDER.slice(0, index).join("|")})/`,
   message: `Daily fantasy imports one way: ${DFF_ORDER.join(" → ")}.`,
 });
 
-const FOUNDATIONS = ["operations", "lists", "http", "runtime", "database"];
-const areasExcept = (...allowed) => ({
-  regex: `^(#store/|(#Modules/|\\.\\./)(?!(${["shared", ...FOUNDATIONS, ...allowed].join("|")})/)\\w)`,
+const areas = {
+  regex: "^(#store/|#Modules/(areas/|registry|engine)|(\\.\\./)+areas/)",
   message: "What every area stands on imports no area.",
-});
+};
 const areaScreens = {
   regex: "^#components/(?!common/)",
   message: "A common component imports no area's.",
@@ -54,7 +53,14 @@ const restrict = (files, ...patterns) => ({
 });
 
 export default defineConfig(
-  globalIgnores([".next", "dist", "data", "test-results", "next-env.d.ts"]),
+  globalIgnores([
+    ".next",
+    "dist",
+    "data",
+    "test-results",
+    "next-env.d.ts",
+    "types/api.ts",
+  ]),
   nextVitals,
   typescript.configs.recommended,
   {
@@ -81,16 +87,13 @@ export default defineConfig(
   },
   restrict(["pages/**"]),
   restrict(["Modules/**", "store/**"], screens),
-  restrict(["Modules/ledger/**"], screens, areasExcept()),
-  restrict(
-    FOUNDATIONS.map((name) => `Modules/${name}/**`),
-    screens,
-    areasExcept(),
-  ),
-  // The guards of routes and pages ask who is signed in.
-  restrict(["Modules/http/**"], screens, areasExcept("auth")),
+  restrict(["Modules/platform/**"], screens, areas),
   DFF_ORDER.slice(1).map((name, index) =>
-    restrict([`Modules/dff/${name}/**`], screens, earlierInDff(index + 1)),
+    restrict(
+      [`Modules/areas/dff/${name}/**`],
+      screens,
+      earlierInDff(index + 1),
+    ),
   ),
   restrict(["Modules/shared/**"], screens, serverCode("shared")),
   restrict(["components/**", "Modules/client/**"], serverCode("shared|client")),

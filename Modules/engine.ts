@@ -1,10 +1,10 @@
-import { openDatabase } from "#Modules/database/connection";
-import { migrate } from "#Modules/database/migrate";
-import { addStartingSeasons } from "#Modules/dff/seasons/defaults";
-import { keepDailyTotals } from "#Modules/ledger/dailyTotals";
-import type { Engine } from "#Modules/operations/attempt";
+import { openDatabase } from "#Modules/platform/database/connection";
+import { migrate } from "#Modules/platform/database/migrate";
+import { addStartingSeasons } from "#Modules/areas/dff/seasons/defaults";
+import { keepDailyTotals } from "#Modules/platform/ledger/dailyTotals";
+import type { Engine } from "#Modules/platform/operations/attempt";
 import { OPERATIONS } from "#Modules/registry";
-import { databaseFile } from "#Modules/runtime/environment";
+import { databaseFile } from "#Modules/platform/runtime/environment";
 
 /** Opens the database for writing, with its schema and defaults in place. */
 export async function openEngine(

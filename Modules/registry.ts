@@ -1,25 +1,25 @@
-import { recordExport } from "#Modules/lists/recordExport";
-import type { Operation } from "#Modules/operations/define";
-import * as accounts from "#Modules/accounts/operations";
-import * as assets from "#Modules/assets/operations";
-import * as auth from "#Modules/auth/operations";
-import * as books from "#Modules/books/operations";
-import * as confirmations from "#Modules/confirmations/operations";
-import * as dashboard from "#Modules/dashboard/operations";
-import * as contests from "#Modules/dff/contests/operations";
-import * as fixtures from "#Modules/dff/fixtures/operations";
-import * as games from "#Modules/dff/games/operations";
-import * as matches from "#Modules/dff/matches/operations";
-import * as results from "#Modules/dff/results/operations";
-import * as seasons from "#Modules/dff/seasons/operations";
-import * as notification from "#Modules/notification/operations";
-import * as referrals from "#Modules/referrals/operations";
-import * as settings from "#Modules/settings/operations";
-import * as sff from "#Modules/sff/operations";
-import * as staff from "#Modules/staff/operations";
-import * as subscription from "#Modules/subscription/operations";
-import * as survey from "#Modules/survey/operations";
-import * as users from "#Modules/users/operations";
+import { recordExport } from "#Modules/platform/lists/recordExport";
+import type { Operation } from "#Modules/platform/operations/define";
+import * as accounts from "#Modules/areas/accounts/operations";
+import * as assets from "#Modules/areas/assets/operations";
+import * as auth from "#Modules/platform/auth/operations";
+import * as books from "#Modules/areas/reports/operations";
+import * as confirmations from "#Modules/areas/confirmations/operations";
+import * as dashboard from "#Modules/areas/dashboard/operations";
+import * as contests from "#Modules/areas/dff/contests/operations";
+import * as fixtures from "#Modules/areas/dff/fixtures/operations";
+import * as games from "#Modules/areas/dff/games/operations";
+import * as matches from "#Modules/areas/dff/matches/operations";
+import * as results from "#Modules/areas/dff/results/operations";
+import * as seasons from "#Modules/areas/dff/seasons/operations";
+import * as notification from "#Modules/areas/notification/operations";
+import * as referrals from "#Modules/areas/referrals/operations";
+import * as settings from "#Modules/areas/settings/operations";
+import * as sff from "#Modules/areas/sff/operations";
+import * as staff from "#Modules/areas/staff/operations";
+import * as subscription from "#Modules/areas/subscription/operations";
+import * as survey from "#Modules/areas/survey/operations";
+import * as users from "#Modules/areas/users/operations";
 
 const AREAS: Record<string, Operation>[] = [
   { recordExport },

@@ -2,9 +2,8 @@ import { randomUUID } from "node:crypto";
 import { createRequire } from "node:module";
 import { expect, test } from "@playwright/test";
 import { z } from "zod";
-import type { Endpoints } from "#Modules/http/route";
-import { seededRandom, type Random } from "#Modules/shared/random";
-import { apiRouteFiles } from "../scripts/tools/routeFiles";
+import type { Endpoints } from "#Modules/platform/http/endpoints";
+import { seededRandom, type Random } from "#Modules/shared/basics/random";
 import { siteForFile } from "./support/site";
 
 const TRIES_PER_CALL = 5;

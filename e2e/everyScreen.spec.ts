@@ -1,6 +1,6 @@
 import AxeBuilder from "@axe-core/playwright";
 import { expect, test } from "@playwright/test";
-import { SCREENS } from "#Modules/shared/menus";
+import { SCREENS } from "#Modules/shared/access/menus";
 import { screenAddresses } from "../scripts/tools/routeFiles";
 import { siteForFile } from "./support/site";
 

@@ -1,8 +1,8 @@
 import type { GetServerSideProps } from "next";
-import { redirectTo } from "#Modules/http/guardPage";
-import { sendError } from "#Modules/http/respond";
-import { HOME_PATH } from "#Modules/shared/menus";
-import { notFound } from "#Modules/shared/refusal";
+import { redirectTo } from "#Modules/platform/http/guardPage";
+import { sendError } from "#Modules/platform/http/respond";
+import { HOME_PATH } from "#Modules/shared/access/menus";
+import { notFound } from "#Modules/shared/api/refusal";
 
 export const getServerSideProps: GetServerSideProps = async ({ req, res }) => {
   if (!/^\/(v1|api|_next(?!\/data))(\/|$)/i.test(req.url ?? ""))

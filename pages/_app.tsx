@@ -7,14 +7,14 @@ import type { AppProps } from "next/app";
 import type { ReactNode } from "react";
 import { SWRConfig } from "swr";
 import { Shell } from "#components/shell/Shell";
-import type { PageProps } from "#Modules/shared/visit";
+import type { PageProps } from "#Modules/shared/access/pageContext";
 import { THEMES } from "#styles/theme";
 
 export default function ConsoleApp(
   props: AppProps<Partial<PageProps>>,
 ): ReactNode {
   const { Component, pageProps, router } = props;
-  const { visit, preloaded = {} } = pageProps;
+  const { context, preloaded = {} } = pageProps;
   // The key gives each record's page a fresh state.
   const page = (
     <Component key={router.asPath.split(/[?#]/)[0]} {...pageProps} />
@@ -22,12 +22,12 @@ export default function ConsoleApp(
   return (
     <AppCacheProvider {...props}>
       <ThemeProvider
-        theme={THEMES[visit?.viewer.colourMode ?? "system"]}
+        theme={THEMES[context?.viewer.colourMode ?? "system"]}
         storageManager={null}
       >
         <CssBaseline enableColorScheme />
         <SWRConfig value={{ fallback: preloaded }}>
-          {visit ? <Shell visit={visit}>{page}</Shell> : page}
+          {context ? <Shell context={context}>{page}</Shell> : page}
         </SWRConfig>
       </ThemeProvider>
     </AppCacheProvider>

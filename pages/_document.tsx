@@ -13,7 +13,7 @@ import {
   type DocumentProps,
 } from "next/document";
 import type { ReactNode } from "react";
-import { nonceOf } from "#Modules/http/securityHeaders";
+import { nonceOf } from "#Modules/platform/http/securityHeaders";
 
 type OwnProps = DocumentHeadTagsProps & { nonce?: string };
 

@@ -1,9 +1,9 @@
-import { soundTerms } from "#Modules/dff/contests/terms";
-import { generatePrizeTable } from "#Modules/dff/prizeTable/generate";
-import type { WriteContext } from "#Modules/operations/context";
-import { insertRow } from "#Modules/operations/rows";
-import { MAX_SEATS, type ContestTerms } from "#Modules/shared/contestTerms";
-import { presetInputs } from "#Modules/shared/prizePresets";
+import { soundTerms } from "#Modules/areas/dff/contests/terms";
+import { generatePrizeTable } from "#Modules/areas/dff/prizeTable/generate";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import { insertRow } from "#Modules/platform/operations/rows";
+import { MAX_SEATS, type ContestTerms } from "#Modules/shared/dff/contestTerms";
+import { presetInputs } from "#Modules/shared/dff/prizePresets";
 
 /** How many entries the contests are sized for. */
 interface Demand {

@@ -1,5 +1,5 @@
-import type { Connection } from "#Modules/database/connection";
-import { rebuildDailyTotals } from "#Modules/ledger/dailyTotals";
+import type { Connection } from "#Modules/platform/database/connection";
+import { rebuildDailyTotals } from "#Modules/platform/ledger/dailyTotals";
 
 // Indexes that no rule played by the sample reads.
 const UNREAD_INDEX =

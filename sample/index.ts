@@ -1,11 +1,14 @@
 import { z } from "zod";
-import { inWriteTransaction } from "#Modules/database/transaction";
-import { COMMAND_LINE } from "#Modules/operations/actors";
-import { writeContext, type Engine } from "#Modules/operations/attempt";
-import { defineCommand } from "#Modules/operations/define";
-import type { ScreenKey } from "#Modules/shared/menus";
-import { seededRandom } from "#Modules/shared/random";
-import { DAY, shiftTime } from "#Modules/shared/time";
+import { inWriteTransaction } from "#Modules/platform/database/transaction";
+import { COMMAND_LINE } from "#Modules/platform/operations/actors";
+import {
+  writeContext,
+  type Engine,
+} from "#Modules/platform/operations/attempt";
+import { defineCommand } from "#Modules/platform/operations/define";
+import type { ScreenKey } from "#Modules/shared/access/menus";
+import { seededRandom } from "#Modules/shared/basics/random";
+import { DAY, shiftTime } from "#Modules/shared/basics/time";
 import type { FillSample } from "#types/sample";
 import { deferUpkeep } from "./deferUpkeep";
 import { PARTS } from "./parts";

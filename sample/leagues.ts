@@ -1,8 +1,8 @@
-import { fileReport, syncFixture } from "#Modules/dff/fixtures/readFeed";
-import type { WriteContext } from "#Modules/operations/context";
-import type { Random } from "#Modules/shared/random";
-import { POSITIONS, type Position } from "#Modules/shared/scoring";
-import { HOUR, MINUTE, shiftTime, dayOf } from "#Modules/shared/time";
+import { fileReport, syncFixture } from "#Modules/areas/dff/fixtures/readFeed";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import type { Random } from "#Modules/shared/basics/random";
+import { POSITIONS, type Position } from "#Modules/shared/dff/scoring";
+import { HOUR, MINUTE, shiftTime, dayOf } from "#Modules/shared/basics/time";
 import { inventName } from "./names";
 import type { Plan, SamplePart } from "./plan";
 import { scheduleOf, type Calendar, type Meeting } from "./schedule";

@@ -1,4 +1,4 @@
-import type { Random } from "#Modules/shared/random";
+import type { Random } from "#Modules/shared/basics/random";
 
 interface Region {
   given: string[];

@@ -1,7 +1,7 @@
 import {
   cancelNotification,
   createNotification,
-} from "#Modules/notification/notifications";
+} from "#Modules/areas/notification/notifications";
 import type { SamplePart } from "./plan";
 import { daysAgo } from "./trade";
 

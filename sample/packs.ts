@@ -1,7 +1,7 @@
-import type { PackType } from "#Modules/shared/packs";
-import { buyPack } from "#Modules/subscription/buying";
-import { editCoinPack } from "#Modules/subscription/packs";
-import { soundPrices } from "#Modules/subscription/prices";
+import type { PackType } from "#Modules/shared/customers/packs";
+import { buyPack } from "#Modules/areas/subscription/buying";
+import { editCoinPack } from "#Modules/areas/subscription/packs";
+import { soundPrices } from "#Modules/areas/subscription/prices";
 import type { SamplePart } from "./plan";
 import { daysAgo, pricesAround, scatterCalls } from "./trade";
 

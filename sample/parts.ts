@@ -1,4 +1,4 @@
-import type { ScreenKey } from "#Modules/shared/menus";
+import type { ScreenKey } from "#Modules/shared/access/menus";
 import { inventGames } from "./games";
 import { inventLeagues } from "./leagues";
 import { inventNotifications } from "./notifications";

@@ -1,7 +1,10 @@
-import { advanceDeposit, type Payment } from "#Modules/accounts/depositMoves";
-import { post } from "#Modules/ledger/post";
-import type { WriteContext } from "#Modules/operations/context";
-import { DAY, MINUTE, shiftTime } from "#Modules/shared/time";
+import {
+  advanceDeposit,
+  type Payment,
+} from "#Modules/areas/accounts/depositMoves";
+import { post } from "#Modules/platform/ledger/post";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import { DAY, MINUTE, shiftTime } from "#Modules/shared/basics/time";
 import { insertMany } from "./insertMany";
 import type { Plan, SamplePart, SampleUser } from "./plan";
 import { pickUser, usersBy } from "./users";

@@ -1,5 +1,5 @@
-import type { WriteContext } from "#Modules/operations/context";
-import type { Random } from "#Modules/shared/random";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import type { Random } from "#Modules/shared/basics/random";
 import type { SampleSize } from "#types/sample";
 
 export type Step = (context: WriteContext) => Promise<unknown>;

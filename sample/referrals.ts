@@ -1,7 +1,7 @@
-import type { WriteContext } from "#Modules/operations/context";
-import { reportReferral } from "#Modules/referrals/referrals";
-import { rewardReferral } from "#Modules/referrals/reward";
-import { DAY, shiftTime } from "#Modules/shared/time";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import { reportReferral } from "#Modules/areas/referrals/referrals";
+import { rewardReferral } from "#Modules/areas/referrals/reward";
+import { DAY, shiftTime } from "#Modules/shared/basics/time";
 import type { SamplePart } from "./plan";
 import { pickUser } from "./users";
 

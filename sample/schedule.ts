@@ -4,7 +4,7 @@ import {
   addDays,
   dayOf,
   fromWallClock,
-} from "#Modules/shared/time";
+} from "#Modules/shared/basics/time";
 import type { Plan } from "./plan";
 
 const DAYS_AHEAD = 63;

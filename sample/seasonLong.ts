@@ -1,14 +1,14 @@
-import type { WriteContext } from "#Modules/operations/context";
-import { enterSffSeason } from "#Modules/sff/entries";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import { enterSffSeason } from "#Modules/areas/sff/entries";
 import {
   cancelSffSeason,
   closeSffSeason,
   openSffSeason,
-} from "#Modules/sff/lifecycle";
-import { makeMatchDays } from "#Modules/sff/matchDays";
-import { recordSeasonPrize } from "#Modules/sff/prizes";
-import { createSffSeason } from "#Modules/sff/seasons";
-import { dayOf } from "#Modules/shared/time";
+} from "#Modules/areas/sff/lifecycle";
+import { makeMatchDays } from "#Modules/areas/sff/matchDays";
+import { recordSeasonPrize } from "#Modules/areas/sff/prizes";
+import { createSffSeason } from "#Modules/areas/sff/seasons";
+import { dayOf } from "#Modules/shared/basics/time";
 import type { SamplePart } from "./plan";
 import { daysAgo, pricesAround, scatterCalls } from "./trade";
 

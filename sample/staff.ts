@@ -1,4 +1,4 @@
-import { insertRow } from "#Modules/operations/rows";
+import { insertRow } from "#Modules/platform/operations/rows";
 import type { SamplePart } from "./plan";
 
 const STAFF = [

@@ -1,11 +1,11 @@
-import type { Row } from "#Modules/operations/rows";
-import type { Random } from "#Modules/shared/random";
+import type { Row } from "#Modules/platform/operations/rows";
+import type { Random } from "#Modules/shared/basics/random";
 import {
   closeQuestionnaire,
   createQuestionnaire,
   publishQuestionnaire,
-} from "#Modules/survey/questionnaires";
-import { answerQuestionnaire } from "#Modules/survey/responses";
+} from "#Modules/areas/survey/questionnaires";
+import { answerQuestionnaire } from "#Modules/areas/survey/responses";
 import type { SamplePart } from "./plan";
 import { daysAgo, scatterCalls } from "./trade";
 

@@ -1,12 +1,12 @@
-import type { Game } from "#Modules/dff/games/game";
+import type { Game } from "#Modules/areas/dff/games/game";
 import {
   faultInPicks,
   type Picks,
   type PricedPlayer,
-} from "#Modules/dff/games/squads";
-import type { Random } from "#Modules/shared/random";
-import { POSITIONS } from "#Modules/shared/scoring";
-import { SQUAD_SIZE } from "#Modules/shared/squadRules";
+} from "#Modules/areas/dff/games/squads";
+import type { Random } from "#Modules/shared/basics/random";
+import { POSITIONS } from "#Modules/shared/dff/scoring";
+import { SQUAD_SIZE } from "#Modules/shared/dff/squadRules";
 
 // Captains vary within each, which gives a large game variety enough.
 const MOST_SQUADS = 200;

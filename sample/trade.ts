@@ -1,6 +1,6 @@
-import type { WriteContext } from "#Modules/operations/context";
-import { DAY, shiftTime } from "#Modules/shared/time";
-import type { ZonePrice } from "#Modules/shared/zonePrice";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import { DAY, shiftTime } from "#Modules/shared/basics/time";
+import type { ZonePrice } from "#Modules/shared/money/zonePrice";
 import type { Plan } from "./plan";
 import { pickUser } from "./users";
 

@@ -1,5 +1,5 @@
-import { fold } from "#Modules/shared/text";
-import { DAY } from "#Modules/shared/time";
+import { fold } from "#Modules/shared/basics/text";
+import { DAY } from "#Modules/shared/basics/time";
 import { insertMany } from "./insertMany";
 import { inventName, regionOf } from "./names";
 import type { Plan, SamplePart, SampleUser } from "./plan";

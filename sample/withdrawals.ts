@@ -1,18 +1,21 @@
-import { makeBankFile, previewBankFiles } from "#Modules/accounts/bankFiles";
+import {
+  makeBankFile,
+  previewBankFiles,
+} from "#Modules/areas/accounts/bankFiles";
 import {
   failPayout,
   payPayout,
   reversePayout,
-} from "#Modules/accounts/payouts";
+} from "#Modules/areas/accounts/payouts";
 import {
   approveWithdrawal,
   rejectWithdrawal,
   requestWithdrawal,
-} from "#Modules/accounts/withdrawals";
-import { balanceOf } from "#Modules/ledger/balances";
-import type { WriteContext } from "#Modules/operations/context";
-import { DAY, HOUR, shiftTime } from "#Modules/shared/time";
-import { requireCustomer } from "#Modules/users/customer";
+} from "#Modules/areas/accounts/withdrawals";
+import { balanceOf } from "#Modules/platform/ledger/balances";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import { DAY, HOUR, shiftTime } from "#Modules/shared/basics/time";
+import { requireCustomer } from "#Modules/areas/users/customer";
 import type { Plan, SamplePart } from "./plan";
 import { pickUser } from "./users";
 

@@ -1,6 +1,6 @@
 #!/usr/bin/env node
 import { program } from "commander";
-import { explainFault } from "#Modules/database/faults";
+import { explainFault } from "#Modules/platform/database/faults";
 import { description, version } from "../package.json";
 
 // Whatever the console writes holds customers' data or secrets.

@@ -1,21 +1,30 @@
 import { workerData } from "piscina";
-import { openDatabase, type Connection } from "#Modules/database/connection";
-import { idCursor } from "#Modules/database/statement";
+import {
+  openDatabase,
+  type Connection,
+} from "#Modules/platform/database/connection";
+import { idCursor } from "#Modules/platform/database/statement";
 import { openEngine } from "#Modules/engine";
-import { commandNamed, type Engine } from "#Modules/operations/attempt";
-import type { ReadContext } from "#Modules/operations/context";
-import type { Query } from "#Modules/operations/define";
-import { executeCommand, type Committed } from "#Modules/operations/execute";
-import { inSnapshot } from "#Modules/operations/reading";
+import {
+  commandNamed,
+  type Engine,
+} from "#Modules/platform/operations/attempt";
+import type { ReadContext } from "#Modules/platform/operations/context";
+import type { Query } from "#Modules/platform/operations/define";
+import {
+  executeCommand,
+  type Committed,
+} from "#Modules/platform/operations/execute";
+import { inSnapshot } from "#Modules/platform/operations/reading";
 import { OPERATIONS } from "#Modules/registry";
-import { databaseFile } from "#Modules/runtime/environment";
+import { databaseFile } from "#Modules/platform/runtime/environment";
 import {
   pack,
   type ExportTask,
   type Packed,
   type Task,
-} from "#Modules/runtime/threadMessages";
-import { toAnswer } from "#Modules/shared/answers";
+} from "#Modules/platform/runtime/threadMessages";
+import { toAnswer } from "#Modules/shared/api/answers";
 
 // What the server's threads run. A thread either writes or reads, and opens its connection on first use.
 const { dataDir } = workerData as { dataDir: string };

@@ -1,5 +1,5 @@
-import type { FixtureStatus } from "#Modules/shared/matchFacts";
-import type { Position, StatisticsLine } from "#Modules/shared/scoring";
+import type { FixtureStatus } from "#Modules/shared/dff/matchFacts";
+import type { Position, StatisticsLine } from "#Modules/shared/dff/scoring";
 import type { FeedName } from "./feedNames";
 
 /** Home, then away. */

@@ -1,10 +1,10 @@
 import { z } from "zod";
-import { LIMITS } from "#Modules/shared/limits";
-import { highestOf } from "#Modules/shared/matchFacts";
-import { isRefusal, refusal, type Refusal } from "#Modules/shared/refusal";
-import { STATISTICS, type StatisticsLine } from "#Modules/shared/scoring";
-import * as field from "#Modules/shared/schemas";
-import { formatCount } from "#Modules/shared/text";
+import { LIMITS } from "#Modules/shared/api/limits";
+import { highestOf } from "#Modules/shared/dff/matchFacts";
+import { isRefusal, refusal, type Refusal } from "#Modules/shared/api/refusal";
+import { STATISTICS, type StatisticsLine } from "#Modules/shared/dff/scoring";
+import * as field from "#Modules/shared/api/schemas";
+import { formatCount } from "#Modules/shared/basics/text";
 
 export const goals = field.wholeNumber(0, 200);
 export const scorePair = z.tuple(
@@ -18,7 +18,7 @@ export const shootOutPair = scorePair.refine(
 export const matchMinute = field.wholeNumber(0, highestOf("minutes"));
 
 /** Strict, because a misspelt statistic would silently score nothing. */
-export const someStatistics: z.ZodType<Partial<StatisticsLine>> =
+export const someStatistics: field.Schema<Partial<StatisticsLine>> =
   z.strictObject(
     Object.fromEntries(
       STATISTICS.map((name) => [

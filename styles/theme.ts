@@ -1,9 +1,11 @@
+import type { LinkProps } from "@mui/material";
 import {
   createTheme,
   type Theme,
   type ThemeOptions,
 } from "@mui/material/styles";
-import type { ColourMode } from "#Modules/shared/visit";
+import NextLink from "next/link";
+import type { ColourMode } from "#Modules/shared/access/pageContext";
 
 const light = {
   palette: {
@@ -32,6 +34,11 @@ const look: ThemeOptions = {
       styleOverrides: { root: { whiteSpace: "nowrap" } },
     },
     MuiChip: { defaultProps: { size: "small" } },
+    // A page of rows has hundreds of links, whose pages need not all be fetched.
+    MuiLink: {
+      defaultProps: { component: NextLink, prefetch: false } as LinkProps,
+    },
+    MuiTextField: { defaultProps: { size: "small" } },
     MuiStack: { defaultProps: { useFlexGap: true } },
     MuiTable: { defaultProps: { size: "small" } },
     MuiTableCell: {

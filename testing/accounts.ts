@@ -1,9 +1,9 @@
-import { reportDeposit } from "#Modules/accounts/deposits";
-import { readWallet } from "#Modules/accounts/wallets";
+import { reportDeposit } from "#Modules/areas/accounts/deposits";
+import { readWallet } from "#Modules/areas/accounts/wallets";
 import {
   approveWithdrawal,
   requestWithdrawal,
-} from "#Modules/accounts/withdrawals";
+} from "#Modules/areas/accounts/withdrawals";
 import { addGateway, addUser, addZone } from "./records";
 import { openWorkbench } from "./workbench";
 

@@ -1,6 +1,6 @@
-import { fileReport } from "#Modules/dff/fixtures/readFeed";
-import { EMPTY_LINE, type StatisticsLine } from "#Modules/shared/scoring";
-import { DAY, shiftTime } from "#Modules/shared/time";
+import { fileReport } from "#Modules/areas/dff/fixtures/readFeed";
+import { EMPTY_LINE, type StatisticsLine } from "#Modules/shared/dff/scoring";
+import { DAY, shiftTime } from "#Modules/shared/basics/time";
 import type { Report } from "#store/feed";
 import type { Workbench } from "./workbench";
 

@@ -1,13 +1,16 @@
-import { attachContest } from "#Modules/dff/games/attach";
-import { enterContest } from "#Modules/dff/games/entries";
-import { createGame } from "#Modules/dff/games/opening";
-import { offeredPlayers } from "#Modules/dff/games/players";
-import { cheapestSquad } from "#Modules/dff/games/squads";
-import { saveTeam } from "#Modules/dff/games/teams";
-import { balanceOf } from "#Modules/ledger/balances";
-import { requireRow, type TableWithId } from "#Modules/operations/rows";
-import { poolOf } from "#Modules/shared/prizeBands";
-import { DEFAULT_SQUAD_RULES } from "#Modules/shared/squadRules";
+import { attachContest } from "#Modules/areas/dff/games/attach";
+import { enterContest } from "#Modules/areas/dff/games/entries";
+import { createGame } from "#Modules/areas/dff/games/opening";
+import { offeredPlayers } from "#Modules/areas/dff/games/players";
+import { cheapestSquad } from "#Modules/areas/dff/games/squads";
+import { saveTeam } from "#Modules/areas/dff/games/teams";
+import { balanceOf } from "#Modules/platform/ledger/balances";
+import {
+  requireRow,
+  type TableWithId,
+} from "#Modules/platform/operations/rows";
+import { poolOf } from "#Modules/shared/dff/prizeBands";
+import { DEFAULT_SQUAD_RULES } from "#Modules/shared/dff/squadRules";
 import { addFixture } from "./fixtures";
 import { addUser, addZone } from "./records";
 import { openWorkbench, type Workbench } from "./workbench";

@@ -1,4 +1,4 @@
-import { balanceOf } from "#Modules/ledger/balances";
+import { balanceOf } from "#Modules/platform/ledger/balances";
 import { addLeague } from "./fixtures";
 import { addUser, addZone } from "./records";
 import { openWorkbench } from "./workbench";

@@ -1,5 +1,5 @@
-import { post } from "#Modules/ledger/post";
-import { fold } from "#Modules/shared/text";
+import { post } from "#Modules/platform/ledger/post";
+import { fold } from "#Modules/shared/basics/text";
 import type { Workbench } from "./workbench";
 
 let serial = 0;

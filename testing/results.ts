@@ -1,6 +1,6 @@
-import { rescoreFixture } from "#Modules/dff/results/rescore";
-import { EMPTY_LINE } from "#Modules/shared/scoring";
-import { DAY, shiftTime } from "#Modules/shared/time";
+import { rescoreFixture } from "#Modules/areas/dff/results/rescore";
+import { EMPTY_LINE } from "#Modules/shared/dff/scoring";
+import { DAY, shiftTime } from "#Modules/shared/basics/time";
 import { finishFixture } from "./fixtures";
 import { enterTeam, stageGame } from "./games";
 import { addUser } from "./records";

@@ -2,20 +2,20 @@ import { mkdtempSync, rmSync } from "node:fs";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { afterAll } from "@jest/globals";
-import { idCursor } from "#Modules/database/statement";
+import { idCursor } from "#Modules/platform/database/statement";
 import { openEngine } from "#Modules/engine";
-import { TIMER, activeStaff } from "#Modules/operations/actors";
-import type { Actor, WriteContext } from "#Modules/operations/context";
+import { TIMER, activeStaff } from "#Modules/platform/operations/actors";
+import type { Actor, WriteContext } from "#Modules/platform/operations/context";
 import {
   defineCommand,
   type Command,
   type Query,
-} from "#Modules/operations/define";
-import { executeCommand } from "#Modules/operations/execute";
-import { readContext } from "#Modules/operations/reading";
-import { toAnswer } from "#Modules/shared/answers";
-import { isRefusal } from "#Modules/shared/refusal";
-import { parseInput } from "#Modules/shared/schemas";
+} from "#Modules/platform/operations/define";
+import { executeCommand } from "#Modules/platform/operations/execute";
+import { readContext } from "#Modules/platform/operations/reading";
+import { toAnswer } from "#Modules/shared/api/answers";
+import { isRefusal } from "#Modules/shared/api/refusal";
+import { parseInput } from "#Modules/shared/api/schemas";
 
 const cleanUps: (() => void)[] = [];
 afterAll(() => cleanUps.splice(0).forEach((cleanUp) => cleanUp()));

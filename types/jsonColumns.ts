@@ -1,9 +1,9 @@
-import type { Answer } from "#Modules/shared/answers";
-import type { PrizeBand } from "#Modules/shared/prizeBands";
-import type { ScoringTable, StatisticsLine } from "#Modules/shared/scoring";
-import type { ContestSettlement } from "#Modules/shared/settlement";
-import type { SquadRules } from "#Modules/shared/squadRules";
-import type { ZonePrice } from "#Modules/shared/zonePrice";
+import type { Answer } from "#Modules/shared/api/answers";
+import type { PrizeBand } from "#Modules/shared/dff/prizeBands";
+import type { ScoringTable, StatisticsLine } from "#Modules/shared/dff/scoring";
+import type { ContestSettlement } from "#Modules/shared/dff/settlement";
+import type { SquadRules } from "#Modules/shared/dff/squadRules";
+import type { ZonePrice } from "#Modules/shared/money/zonePrice";
 import type { Report } from "#store/feed";
 
 /** What each JSON_TEXT column holds. The generated table types refer to these. */

@@ -1,4 +1,4 @@
-import type { Engine } from "#Modules/operations/attempt";
+import type { Engine } from "#Modules/platform/operations/attempt";
 
 export interface SampleSize {
   users: number;

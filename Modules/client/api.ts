@@ -1,20 +1,29 @@
 import { mutate } from "swr";
-import { signInAddress } from "#Modules/shared/address";
-import type { Answer } from "#Modules/shared/answers";
-import { Refusal, refusal, type ErrorBody } from "#Modules/shared/refusal";
+import {
+  signInAddress,
+  withQuery,
+  type QueryValues,
+} from "#Modules/shared/api/address";
+import {
+  fillPath,
+  partsOf,
+  type DataOf,
+  type InputOf,
+  type WriteCall,
+} from "#Modules/shared/api/calls";
+import { Refusal, refusal, type ErrorBody } from "#Modules/shared/api/refusal";
 
-export type WriteMethod = "POST" | "PUT" | "DELETE";
-
-interface Sent<Data> {
+interface Reply<Data> {
   data: Data;
   /** The action waits for a second person. */
-  held: boolean;
+  waiting: boolean;
 }
 
-async function request<Data>(
+/** Throws a Refusal, as every function here does. */
+export async function fetchReply<Data>(
   address: string,
   init?: RequestInit,
-): Promise<Sent<Data>> {
+): Promise<Reply<Data>> {
   let response: Response;
   let body: { data: Data; error: ErrorBody };
   try {
@@ -33,29 +42,29 @@ async function request<Data>(
     location.assign(signInAddress(location.pathname + location.search));
   }
   if (!response.ok) throw new Refusal(response.status, body.error);
-  return { data: body.data, held: response.status === 202 };
+  return { data: body.data, waiting: response.status === 202 };
 }
 
-/** Reads an answer. A body makes it a POST, for a calculation that changes nothing. Throws a Refusal. */
-export async function ask<Data = Answer>(
-  address: string,
-  body?: object,
-): Promise<Data> {
-  return (await request<Data>(address, body && withBody("POST", body))).data;
-}
-
-function withBody(
-  method: WriteMethod,
-  body: object,
+/** Makes a call that changes nothing on the page, such as a preview. */
+export function request<C extends WriteCall>(
+  call: C,
+  input: InputOf<C>,
   headers: Record<string, string> = {},
-): RequestInit {
-  return body instanceof Blob
-    ? { method, headers, body }
-    : {
+): Promise<Reply<DataOf<C>>> {
+  const { method } = partsOf(call);
+  const { path, rest } = fillPath(call, input as object);
+  const { file, ...fields } = rest;
+  return file instanceof Blob
+    ? fetchReply(withQuery(path, fields as QueryValues), {
+        method,
+        headers,
+        body: file,
+      })
+    : fetchReply(path, {
         method,
         headers: { ...headers, "Content-Type": "application/json" },
-        body: JSON.stringify(body),
-      };
+        body: JSON.stringify(rest),
+      });
 }
 
 // randomUUID needs HTTPS, which a console on a private network may lack.
@@ -67,18 +76,14 @@ export function refreshAnswers(): Promise<unknown> {
   return mutate(() => true);
 }
 
-/** Makes a change, then refreshes what the page shows. The body is JSON, or a file as it is. Throws a Refusal. */
-export async function send<Data = Answer>(
-  method: WriteMethod,
-  address: string,
-  body: object = {},
+/** Makes a change, then refreshes what the page shows. */
+export async function send<C extends WriteCall>(
+  call: C,
+  input: InputOf<C>,
   idempotencyKey: string = newIdempotencyKey(),
-): Promise<Sent<Data>> {
+): Promise<Reply<DataOf<C>>> {
   try {
-    return await request<Data>(
-      address,
-      withBody(method, body, { "Idempotency-Key": idempotencyKey }),
-    );
+    return await request(call, input, { "Idempotency-Key": idempotencyKey });
   } finally {
     // A refusal, too, may mean that a row has moved on.
     await refreshAnswers();

@@ -1,7 +1,7 @@
-import { withQuery, type QueryValues } from "#Modules/shared/address";
-import type { Answer } from "#Modules/shared/answers";
-import { LIMITS } from "#Modules/shared/limits";
-import { toLabel } from "#Modules/shared/text";
+import type { Answer } from "#Modules/shared/api/answers";
+import type { ReadCall, InputOf, ItemOf } from "#Modules/shared/api/calls";
+import { LIMITS } from "#Modules/shared/api/limits";
+import { toLabel } from "#Modules/shared/basics/text";
 import { useAnswer } from "./useAnswer";
 
 export type ChoiceValue = string | number;
@@ -11,25 +11,57 @@ export interface Choice {
   label: string;
 }
 
-/** Choices from a list call. By default each item's `id` is chosen and its `name` shown. */
-export interface PickList {
-  path: string;
-  query?: QueryValues;
+/** Choices from a list call. */
+interface PickList<C extends ReadCall> {
+  call: C;
+  input?: Partial<InputOf<C>>;
   /** Too long to load whole, so it is searched as one types. */
   searched?: boolean;
-  toChoice?(item: never): Choice;
+  toChoice(item: ItemOf<C>): Choice;
 }
 
-export type Choices = readonly Choice[] | PickList;
+type AnyPickList = {
+  call: ReadCall;
+  input?: object;
+  searched?: boolean;
+  toChoice(item: never): Choice;
+};
+
+export type Choices = readonly Choice[] | AnyPickList;
+
+export const pickList = <C extends ReadCall>(list: PickList<C>): Choices =>
+  list;
+
+export const byIdAndName = ({
+  id,
+  name,
+}: {
+  id: number;
+  name: string;
+}): Choice => ({ value: id, label: name });
 
 export const PICK_LISTS = {
-  seasons: { path: "/v1/admin/dffSeason/list" },
-  sffSeasons: { path: "/v1/admin/sffSeason/list" },
-  leagues: { path: "/v1/adminV2/league/list" },
-  clubs: { path: "/v1/admin/club/list" },
-  prizeZones: { path: "/v1/admin/prizeZone/list" },
-  gateways: { path: "/v1/admin/gateway/list" },
-} satisfies Record<string, PickList>;
+  seasons: pickList({
+    call: "GET /v1/admin/dffSeason/list",
+    toChoice: byIdAndName,
+  }),
+  sffSeasons: pickList({
+    call: "GET /v1/admin/sffSeason/list",
+    toChoice: byIdAndName,
+  }),
+  leagues: pickList({
+    call: "GET /v1/adminV2/league/list",
+    toChoice: byIdAndName,
+  }),
+  prizeZones: pickList({
+    call: "GET /v1/admin/prizeZone/list",
+    toChoice: byIdAndName,
+  }),
+  gateways: pickList({
+    call: "GET /v1/admin/gateway/list",
+    toChoice: byIdAndName,
+  }),
+};
 
 export const choicesOf = (
   values: readonly string[],
@@ -62,23 +94,19 @@ export function timeZoneChoices(): Choice[] {
   return choicesOf([...names].sort(), (name) => name.replaceAll("_", " "));
 }
 
-/** A pick-list's items, or undefined while they load. */
-export function usePickList<Item>(
-  list: PickList | undefined,
-  query?: QueryValues,
-): Item[] | undefined {
-  const address = list
-    ? withQuery(list.path, { limit: LIMITS.pageRows, ...list.query, ...query })
-    : null;
-  return useAnswer<Answer<Item>>(address, { keepPreviousData: true }).data
-    ?.items;
+/** All the items of a list call, or undefined while they load. */
+export function useItems<C extends ReadCall>(
+  call: C,
+  input: Partial<InputOf<C>> | null = {},
+): ItemOf<C>[] | undefined {
+  const { data } = useAnswer(call, input, {
+    query: { limit: LIMITS.pageRows },
+    keepPreviousData: true,
+  });
+  return (data as Answer<ItemOf<C>> | undefined)?.items;
 }
 
 const SEARCH_ROWS = 20;
-const byIdAndName = ({ id, name }: { id: number; name: string }): Choice => ({
-  value: id,
-  label: name,
-});
 
 /** The choices to offer for what is typed, with those already chosen among them. */
 export function useChoices(
@@ -86,19 +114,19 @@ export function useChoices(
   typed: string,
   chosen: ChoiceValue[],
 ): readonly Choice[] {
-  const list = "path" in choices ? choices : undefined;
-  const found = usePickList<never>(
-    list,
-    list?.searched ? { search: typed.trim(), limit: SEARCH_ROWS } : {},
+  const list = "call" in choices ? choices : undefined;
+  const search = list?.searched && { search: typed.trim(), limit: SEARCH_ROWS };
+  // With fixed choices the inputs are null, and the call is never made.
+  const call = list?.call as ReadCall;
+  const found = useItems(call, list ? { ...list.input, ...search } : null);
+  const kept = useItems(
+    call,
+    search && chosen.length > 0 ? { ids: chosen.map(Number) } : null,
   );
-  const kept = usePickList<never>(
-    list?.searched && chosen.length > 0 ? list : undefined,
-    { ids: chosen },
-  );
-  if (!("path" in choices)) return choices;
+  if (!("call" in choices)) return choices;
   const all = [
     ...(found ?? []),
     ...(chosen.length > 0 ? (kept ?? []) : []),
-  ].map(choices.toChoice ?? byIdAndName);
+  ].map((item) => choices.toChoice(item as never));
   return [...new Map(all.map((choice) => [choice.value, choice])).values()];
 }

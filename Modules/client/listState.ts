@@ -1,6 +1,6 @@
 import { useRouter } from "next/router";
 import { useState } from "react";
-import { withQuery, type QueryValues } from "#Modules/shared/address";
+import { withQuery, type QueryValues } from "#Modules/shared/api/address";
 
 /** A list's page, order and filters. */
 export interface ListState {

@@ -5,7 +5,7 @@ import {
   LIVE_RETRY_MS,
   LIVE_TIMEOUT_MS,
   type LiveEvent,
-} from "#Modules/shared/liveEvents";
+} from "#Modules/shared/api/liveEvents";
 
 type Listener = (event: LiveEvent) => void;
 

@@ -1,7 +1,7 @@
 import DownloadIcon from "@mui/icons-material/Download";
-import { Alert, Button } from "@mui/material";
+import { Alert, Button, Link } from "@mui/material";
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import {
   countColumn,
   moneyColumn,
@@ -9,33 +9,27 @@ import {
 } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
 import { Problem, RetryButton } from "#components/common/Loaded";
-import { Modal } from "#components/common/Modal";
-import { TextLink } from "#components/common/TextLink";
-import type {
-  listBankFiles,
-  previewBankFiles,
-} from "#Modules/accounts/bankFiles";
+import { TitledDialog } from "#components/common/TitledDialog";
 import { useOpenDialog } from "#Modules/client/dialogs";
 import { useLocalState } from "#Modules/client/listState";
+import { useAllowed } from "#Modules/client/pageContext";
 import { useAnswer } from "#Modules/client/useAnswer";
-import { useAllowed } from "#Modules/client/visit";
-import { BOOKS } from "#Modules/shared/accountBooks";
-import { withQuery } from "#Modules/shared/address";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import { PATHS } from "#Modules/shared/menus";
-import { formatMoney } from "#Modules/shared/money";
-import { sumOf } from "#Modules/shared/sums";
-import { countOf } from "#Modules/shared/text";
+import { PATHS } from "#Modules/shared/access/menus";
+import { withQuery } from "#Modules/shared/api/address";
+import { addressOf } from "#Modules/shared/api/calls";
+import { sumOf } from "#Modules/shared/basics/sums";
+import { countOf } from "#Modules/shared/basics/text";
+import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
+import { formatMoney } from "#Modules/shared/money/amounts";
 
-const API = "/v1/adminV2/rftBank/bankFiles";
-const { area } = BOOKS.payouts;
+const { area } = ACCOUNT_LISTS.payouts;
 
 /** Leads to the file's payouts. */
 export function BankFileLink({ id }: { id: number }): ReactNode {
   return (
-    <TextLink
+    <Link
       href={withQuery(PATHS[area], { bankFileId: id })}
-    >{`Bank file ${id}`}</TextLink>
+    >{`Bank file ${id}`}</Link>
   );
 }
 
@@ -44,7 +38,11 @@ function downloadButton({ id }: { id: number }): ReactNode {
     <Button
       size="small"
       download
-      href={withQuery(`${API}/${id}`, { format: "csv" })}
+      href={addressOf(
+        "GET /v1/adminV2/rftBank/bankFiles/:id",
+        { id },
+        { format: "csv" },
+      )}
       startIcon={<DownloadIcon />}
     >
       Download
@@ -56,10 +54,10 @@ export function BankFilesDialog(): ReactNode {
   const state = useLocalState({ limit: 10 });
   const editable = useAllowed({ edit: area });
   return (
-    <Modal title="Bank files" width="md">
-      <DataList<ItemOf<typeof listBankFiles>>
+    <TitledDialog title="Bank files" width="md">
+      <DataList
         label="Bank files"
-        path={`${API}/list`}
+        call="GET /v1/adminV2/rftBank/bankFiles/list"
         state={state}
         empty='None yet. "Make bank file" gathers the pending payouts into one.'
         columns={[
@@ -71,14 +69,14 @@ export function BankFilesDialog(): ReactNode {
         ]}
         rowActions={editable ? downloadButton : undefined}
       />
-    </Modal>
+    </TitledDialog>
   );
 }
 
 export function MakeBankFileDialog(): ReactNode {
   const open = useOpenDialog();
-  const { data, error } = useAnswer<DataOf<typeof previewBankFiles>>(
-    `${API}/preview`,
+  const { data, error } = useAnswer(
+    "GET /v1/adminV2/rftBank/bankFiles/preview",
   );
   const batches = data?.items ?? [];
   const ready = batches.filter(({ count }) => count > 0);
@@ -88,9 +86,9 @@ export function MakeBankFileDialog(): ReactNode {
     label: `${currency}: ${countOf(count, "payout")}, ${formatMoney(amount, currency)}`,
   }));
   return (
-    <Confirmation
+    <ConfirmDialog
       title="Make bank file"
-      address={API}
+      call="POST /v1/adminV2/rftBank/bankFiles"
       submitLabel="Make file"
       submitDisabled={ready.length === 0}
       success="The bank file is ready to download."
@@ -114,6 +112,6 @@ export function MakeBankFileDialog(): ReactNode {
           Left out because the user is blocked: {countOf(skipped, "payout")}.
         </Alert>
       )}
-    </Confirmation>
+    </ConfirmDialog>
   );
 }

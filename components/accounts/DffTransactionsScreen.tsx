@@ -1,29 +1,23 @@
 import type { ReactNode } from "react";
 import { MatchLink } from "#components/dff/MatchLink";
-import type { pickGames } from "#Modules/accounts/lists/pickLists";
-import type { listDffTransactions } from "#Modules/accounts/lists/transactions";
-import type { PickList } from "#Modules/client/choices";
-import { bookApi } from "#Modules/shared/accountBooks";
-import type { ItemOf } from "#Modules/shared/answers";
-import { formatDay } from "#Modules/shared/time";
-import { BookScreen } from "./book/BookScreen";
-import { amountColumn, stateColumn } from "./book/columns";
+import { pickList } from "#Modules/client/choices";
+import { formatDay } from "#Modules/shared/basics/time";
+import { AccountListScreen } from "./list/AccountListScreen";
+import { amountColumn, stateColumn } from "./list/columns";
 
-type Transaction = ItemOf<typeof listDffTransactions>;
-
-const GAMES: PickList = {
-  path: `${bookApi("dffTransactions")}/games`,
+const GAMES = pickList({
+  call: "GET /v1/adminV2/rftBank/dffTransactions/games",
   searched: true,
-  toChoice: ({ id, name, date }: ItemOf<typeof pickGames>) => ({
+  toChoice: ({ id, name, date }) => ({
     value: id,
     label: `${name}, ${formatDay(date)}`,
   }),
-};
+});
 
 export function DffTransactionsScreen(): ReactNode {
   return (
-    <BookScreen<Transaction>
-      book="dffTransactions"
+    <AccountListScreen
+      list="dffTransactions"
       title="Dff Transactions"
       empty="No transactions yet. They appear here once users enter a paid contest."
       filters={[

@@ -1,22 +1,22 @@
 import AddIcon from "@mui/icons-material/Add";
 import type { ReactNode } from "react";
-import { DialogButton } from "#components/common/Modal";
+import { DialogButton } from "#components/common/DialogButton";
 import { PICK_LISTS } from "#Modules/client/choices";
-import { BOOKS } from "#Modules/shared/accountBooks";
-import { BookScreen } from "./book/BookScreen";
-import { amountColumn, stateColumn } from "./book/columns";
-import { depositActions, type Deposit } from "./depositActions";
+import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
+import { depositActions } from "./depositActions";
+import { AccountListScreen } from "./list/AccountListScreen";
+import { amountColumn, stateColumn } from "./list/columns";
 import { RecordDepositDialog } from "./RecordDepositDialog";
 
 export function PaymentsScreen(): ReactNode {
   return (
-    <BookScreen<Deposit>
-      book="payments"
+    <AccountListScreen
+      list="payments"
       title="Fiat Payments"
       empty="No deposits yet. They appear here as the customer app reports them."
       actions={
         <DialogButton
-          access={{ edit: BOOKS.payments.area }}
+          access={{ edit: ACCOUNT_LISTS.payments.area }}
           variant="contained"
           startIcon={<AddIcon />}
           dialog={<RecordDepositDialog />}

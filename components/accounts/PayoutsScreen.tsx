@@ -1,22 +1,21 @@
 import AccountBalanceIcon from "@mui/icons-material/AccountBalance";
 import type { ReactNode } from "react";
-import { REASON } from "#components/common/form/Confirmation";
-import { DialogButton } from "#components/common/Modal";
+import { DialogButton } from "#components/common/DialogButton";
+import { REASON } from "#components/common/form/ConfirmDialog";
 import { Status } from "#components/common/Values";
-import type { listPayouts } from "#Modules/accounts/lists/payouts";
-import { BOOKS } from "#Modules/shared/accountBooks";
-import type { ItemOf } from "#Modules/shared/answers";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { BankFileLink, BankFilesDialog, MakeBankFileDialog } from "./BankFiles";
-import { BulkButton, RowButton, type BookAction } from "./book/ActionButtons";
-import { BookScreen } from "./book/BookScreen";
-import { amountColumn } from "./book/columns";
-import { RowLink } from "./book/RowLink";
+import { AccountListScreen } from "./list/AccountListScreen";
+import { BulkButton, RowButton, type RowAction } from "./list/ActionButtons";
+import { amountColumn } from "./list/columns";
+import { RowLink } from "./list/RowLink";
 
-type Payout = ItemOf<typeof listPayouts>;
+type Payout = ItemOf<"GET /v1/adminV2/rftBank/payouts/list">;
 
-const PAY: BookAction = {
-  book: "payouts",
-  call: "pay",
+const PAY: RowAction<"reference"> = {
+  list: "payouts",
+
   label: "Mark paid",
   effect: "The held money leaves for the bank, and the user is told.",
   success: "The payout is marked as paid.",
@@ -24,47 +23,49 @@ const PAY: BookAction = {
 };
 
 const RETURNING = {
-  book: "payouts" as const,
+  list: "payouts" as const,
   effect:
     "The money goes back to the wallet, so make sure that the user does not have it already.",
   success: "The money is back in the wallet.",
   fields: [REASON],
   destructive: true,
 };
-const FAIL: BookAction = { ...RETURNING, call: "fail", label: "Mark failed" };
-const REVERSE: BookAction = { ...RETURNING, call: "reverse", label: "Reverse" };
-
-const failAsSeen = (rows: Payout[]): BookAction => ({
-  ...FAIL,
-  toBody: (values) => ({
-    ...values,
-    pendingIds: rows
-      .filter(({ status }) => status === "pending")
-      .map(({ id }) => id),
-  }),
-});
+const FAIL = { ...RETURNING, label: "Mark failed" };
+const REVERSE = { ...RETURNING, label: "Reverse" };
 
 const awaitsOutcome = ({ status }: Payout): boolean =>
   status === "pending" || status === "sent";
 
 const statusOf = ({ status, onHold }: Payout): ReactNode =>
   onHold ? (
-    <Status value="blocked" label="Held: user blocked" />
+    <Status value="blocked" label="Stopped: user blocked" />
   ) : (
     <Status value={status} />
   );
 
 function payoutActions(row: Payout): ReactNode {
-  if (row.status === "paid") return <RowButton action={REVERSE} row={row} />;
+  if (row.status === "paid")
+    return (
+      <RowButton
+        call="POST /v1/adminV2/rftBank/payouts/:id/reverse"
+        action={REVERSE}
+        row={row}
+      />
+    );
   return (
     awaitsOutcome(row) && (
       <>
-        {!row.onHold && <RowButton action={PAY} row={row} />}
+        {!row.onHold && (
+          <RowButton
+            call="POST /v1/adminV2/rftBank/payouts/:id/pay"
+            action={PAY}
+            row={row}
+          />
+        )}
         <RowButton
-          action={{
-            ...FAIL,
-            toBody: (values) => ({ ...values, from: row.status }),
-          }}
+          call="POST /v1/adminV2/rftBank/payouts/:id/fail"
+          fixed={{ from: row.status === "sent" ? "sent" : "pending" }}
+          action={FAIL}
           row={row}
         />
       </>
@@ -74,8 +75,8 @@ function payoutActions(row: Payout): ReactNode {
 
 export function PayoutsScreen(): ReactNode {
   return (
-    <BookScreen<Payout>
-      book="payouts"
+    <AccountListScreen
+      list="payouts"
       title="Fiat Payouts"
       empty="No payouts yet. Approving a withdrawal request creates one."
       actions={
@@ -84,7 +85,7 @@ export function PayoutsScreen(): ReactNode {
             Bank files
           </DialogButton>
           <DialogButton
-            access={{ edit: BOOKS.payouts.area }}
+            access={{ edit: ACCOUNT_LISTS.payouts.area }}
             variant="contained"
             startIcon={<AccountBalanceIcon />}
             dialog={<MakeBankFileDialog />}
@@ -103,21 +104,32 @@ export function PayoutsScreen(): ReactNode {
         Status: statusOf(row),
         Destination: row.destination,
         "Bank reference": row.reference,
-        Request: <RowLink book="withdrawals" id={row.withdrawalId} />,
+        Request: <RowLink list="withdrawals" id={row.withdrawalId} />,
         "Sent in": row.bankFileId && <BankFileLink id={row.bankFileId} />,
       })}
       rowActions={payoutActions}
       selectable={awaitsOutcome}
-      bulkActions={(rows, clear) =>
-        [failAsSeen(rows), PAY].map((action) => (
+      bulkActions={(rows, clear) => (
+        <>
           <BulkButton
-            key={action.call}
-            action={action}
+            call="POST /v1/adminV2/rftBank/payouts/fail"
+            fixed={{
+              pendingIds: rows
+                .filter(({ status }) => status === "pending")
+                .map(({ id }) => id),
+            }}
+            action={FAIL}
             rows={rows}
             onDone={clear}
           />
-        ))
-      }
+          <BulkButton
+            call="POST /v1/adminV2/rftBank/payouts/pay"
+            action={PAY}
+            rows={rows}
+            onDone={clear}
+          />
+        </>
+      )}
     />
   );
 }

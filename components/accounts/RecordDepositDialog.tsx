@@ -1,34 +1,26 @@
 import type { ReactNode } from "react";
-import { REASON } from "#components/common/form/Confirmation";
+import { REASON } from "#components/common/form/ConfirmDialog";
 import { FormDialog } from "#components/common/form/FormDialog";
-import type { pickDepositors } from "#Modules/accounts/lists/pickLists";
-import {
-  PICK_LISTS,
-  usePickList,
-  type PickList,
-} from "#Modules/client/choices";
-import type { listGateways } from "#Modules/settings/gateways";
-import { bookApi } from "#Modules/shared/accountBooks";
-import type { ItemOf } from "#Modules/shared/answers";
+import { pickList, useItems } from "#Modules/client/choices";
 
-const USERS: PickList = {
-  path: `${bookApi("payments")}/users`,
+const USERS = pickList({
+  call: "GET /v1/adminV2/rftBank/payments/users",
   searched: true,
-  toChoice: ({ id, name, email, currency }: ItemOf<typeof pickDepositors>) => ({
+  toChoice: ({ id, name, email, currency }) => ({
     value: id,
     label: `${name}, ${email} (${currency})`,
   }),
-};
+});
 
 export function RecordDepositDialog(): ReactNode {
   const gateways =
-    usePickList<ItemOf<typeof listGateways>>(PICK_LISTS.gateways, {
+    useItems("GET /v1/admin/gateway/list", {
       enabled: true,
     }) ?? [];
   return (
     <FormDialog
       title="Record deposit"
-      address={bookApi("payments")}
+      call="POST /v1/adminV2/rftBank/payments"
       submitLabel="Record"
       success="The deposit is recorded."
       fields={({ gatewayId }) => [

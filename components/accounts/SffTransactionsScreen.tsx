@@ -1,25 +1,26 @@
 import type { ReactNode } from "react";
+import { GuardedLink } from "#components/common/GuardedLink";
 import { SFF_SEASON_CHOICE } from "#components/common/pickers";
-import { TextLink } from "#components/common/TextLink";
-import type { listSffTransactions } from "#Modules/accounts/lists/transactions";
-import { withQuery } from "#Modules/shared/address";
-import type { ItemOf } from "#Modules/shared/answers";
-import { PATHS, type ScreenKey } from "#Modules/shared/menus";
-import { PACK_TYPES } from "#Modules/shared/packs";
-import { BookScreen } from "./book/BookScreen";
-import { amountColumn, stateColumn } from "./book/columns";
+import { PATHS, type ScreenKey } from "#Modules/shared/access/menus";
+import { withQuery } from "#Modules/shared/api/address";
+import { PACK_TYPES } from "#Modules/shared/customers/packs";
+import { AccountListScreen } from "./list/AccountListScreen";
+import { amountColumn, stateColumn } from "./list/columns";
 
 const linkByName = (view: ScreenKey, name: string | null): ReactNode =>
   name && (
-    <TextLink href={withQuery(PATHS[view], { search: name })} access={{ view }}>
+    <GuardedLink
+      href={withQuery(PATHS[view], { search: name })}
+      access={{ view }}
+    >
       {name}
-    </TextLink>
+    </GuardedLink>
   );
 
 export function SffTransactionsScreen(): ReactNode {
   return (
-    <BookScreen<ItemOf<typeof listSffTransactions>>
-      book="sffTransactions"
+    <AccountListScreen
+      list="sffTransactions"
       title="Sff Transactions"
       empty="No transactions yet. They appear here once users enter a season or buy a pack."
       filters={[SFF_SEASON_CHOICE]}

@@ -1,17 +1,16 @@
-import { Stack, Tab, Tabs } from "@mui/material";
+import { Stack, Tab, Tabs, Link } from "@mui/material";
 import type { ReactNode } from "react";
-import { REASON } from "#components/common/form/Confirmation";
+import { REASON } from "#components/common/form/ConfirmDialog";
 import type { Column } from "#components/common/list/RowTable";
-import { TextLink } from "#components/common/TextLink";
 import { Status } from "#components/common/Values";
 import { useAddressState } from "#Modules/client/listState";
-import { showsQueue } from "#Modules/shared/accountBooks";
-import { CONFIRMATIONS_PATH } from "#Modules/shared/menus";
-import { formatMoney } from "#Modules/shared/money";
-import { BulkButton, RowButton, type BookAction } from "./book/ActionButtons";
-import { BookScreen } from "./book/BookScreen";
-import { amountColumn, stateColumn } from "./book/columns";
-import { RowLink } from "./book/RowLink";
+import { CONFIRMATIONS_PATH } from "#Modules/shared/access/menus";
+import { showsQueue } from "#Modules/shared/money/accountLists";
+import { formatMoney } from "#Modules/shared/money/amounts";
+import { AccountListScreen } from "./list/AccountListScreen";
+import { BulkButton, RowButton, type RowAction } from "./list/ActionButtons";
+import { amountColumn, stateColumn } from "./list/columns";
+import { RowLink } from "./list/RowLink";
 import {
   Checks,
   STANDING_COLUMNS,
@@ -19,18 +18,18 @@ import {
   type Withdrawal,
 } from "./withdrawalChecks";
 
-const APPROVE: BookAction = {
-  book: "withdrawals",
-  call: "approve",
+const APPROVE: RowAction = {
+  list: "withdrawals",
+
   label: "Approve",
   effect:
     "An approved request becomes a pending payout, and its money stays on hold until that is paid.",
   success: "The request is approved.",
 };
 
-const REJECT: BookAction = {
-  book: "withdrawals",
-  call: "reject",
+const REJECT: RowAction<"reason"> = {
+  list: "withdrawals",
+
   label: "Reject",
   effect: "The money of a rejected request goes back to the wallet.",
   success: "The request is rejected.",
@@ -62,11 +61,19 @@ function requestActions(row: Withdrawal): ReactNode {
         }}
       >
         {row.confirmationId ? (
-          <TextLink href={CONFIRMATIONS_PATH}>Awaits a second person</TextLink>
+          <Link href={CONFIRMATIONS_PATH}>Awaits a second person</Link>
         ) : (
-          <RowButton action={APPROVE} row={row} />
+          <RowButton
+            call="POST /v1/adminV2/rftBank/withdrawals/:id/approve"
+            action={APPROVE}
+            row={row}
+          />
         )}
-        <RowButton action={REJECT} row={row} />
+        <RowButton
+          call="POST /v1/adminV2/rftBank/withdrawals/:id/reject"
+          action={REJECT}
+          row={row}
+        />
       </Stack>
     )
   );
@@ -78,7 +85,7 @@ function requestFacts(row: Withdrawal): Record<string, ReactNode> {
     Destination: row.destination,
     Payout: row.payoutId && (
       <>
-        <RowLink book="payouts" id={row.payoutId} />, {row.payoutStatus}
+        <RowLink list="payouts" id={row.payoutId} />, {row.payoutStatus}
       </>
     ),
     "Lifetime deposits": money(row.lifetimeDeposits),
@@ -93,8 +100,8 @@ export function WithdrawalsScreen(): ReactNode {
   const { values, change } = useAddressState();
   const queue = showsQueue(values);
   return (
-    <BookScreen<Withdrawal>
-      book="withdrawals"
+    <AccountListScreen
+      list="withdrawals"
       title="Withdrawal Requests"
       empty={
         queue
@@ -110,16 +117,22 @@ export function WithdrawalsScreen(): ReactNode {
       facts={requestFacts}
       rowActions={requestActions}
       selectable={(row) => row.status === "requested"}
-      bulkActions={(rows, clear) =>
-        [REJECT, APPROVE].map((action) => (
+      bulkActions={(rows, clear) => (
+        <>
           <BulkButton
-            key={action.call}
-            action={action}
+            call="POST /v1/adminV2/rftBank/withdrawals/reject"
+            action={REJECT}
             rows={rows}
             onDone={clear}
           />
-        ))
-      }
+          <BulkButton
+            call="POST /v1/adminV2/rftBank/withdrawals/approve"
+            action={APPROVE}
+            rows={rows}
+            onDone={clear}
+          />
+        </>
+      )}
     >
       <Tabs
         aria-label="Requests to show"
@@ -139,6 +152,6 @@ export function WithdrawalsScreen(): ReactNode {
         <Tab value="" label="Queue" />
         <Tab value="all" label="All requests" />
       </Tabs>
-    </BookScreen>
+    </AccountListScreen>
   );
 }

@@ -1,23 +1,16 @@
 import { Alert } from "@mui/material";
 import type { ReactNode } from "react";
-import { REASON } from "#components/common/form/Confirmation";
-import type {
-  listPayments,
-  readPayment,
-} from "#Modules/accounts/lists/payments";
+import { REASON } from "#components/common/form/ConfirmDialog";
 import { choicesOf } from "#Modules/client/choices";
 import { useAnswer } from "#Modules/client/useAnswer";
-import { bookApi } from "#Modules/shared/accountBooks";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import { formatMoney } from "#Modules/shared/money";
-import { RowButton, type BookAction } from "./book/ActionButtons";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { formatMoney } from "#Modules/shared/money/amounts";
+import { RowButton, type RowAction } from "./list/ActionButtons";
 
-export type Deposit = ItemOf<typeof listPayments>;
+export type Deposit = ItemOf<"GET /v1/adminV2/rftBank/payments/list">;
 
 function LossWarning({ id, amount, currency }: Deposit): ReactNode {
-  const { data } = useAnswer<DataOf<typeof readPayment>>(
-    `${bookApi("payments")}/${id}`,
-  );
+  const { data } = useAnswer("GET /v1/adminV2/rftBank/payments/:id", { id });
   const { available = amount, requested = 0 } = data?.items[0]?.user ?? {};
   const loss = amount - available - requested;
   return (
@@ -33,9 +26,8 @@ function LossWarning({ id, amount, currency }: Deposit): ReactNode {
   );
 }
 
-const refunding = (deposit: Deposit): BookAction => ({
-  book: "payments",
-  call: "refund",
+const refunding = (deposit: Deposit): RowAction<"reason"> => ({
+  list: "payments",
   label: "Refund",
   effect: (
     <>
@@ -53,9 +45,8 @@ const resolving = ({
   status,
   reference,
   gatewayName,
-}: Deposit): BookAction => ({
-  book: "payments",
-  call: "resolve",
+}: Deposit): RowAction<"status" | "reason"> => ({
+  list: "payments",
   label: "Resolve",
   effect: `Check ${reference} at ${gatewayName} first. A deposit that succeeded is credited to the wallet.`,
   success: "The deposit is resolved.",
@@ -75,10 +66,17 @@ const resolving = ({
 
 export function depositActions(row: Deposit): ReactNode {
   if (row.status === "refunded") return null;
-  return (
+  return row.status === "succeeded" ? (
     <RowButton
+      call="POST /v1/adminV2/rftBank/payments/:id/refund"
+      action={refunding(row)}
       row={row}
-      action={row.status === "succeeded" ? refunding(row) : resolving(row)}
+    />
+  ) : (
+    <RowButton
+      call="POST /v1/adminV2/rftBank/payments/:id/resolve"
+      action={resolving(row)}
+      row={row}
     />
   );
 }

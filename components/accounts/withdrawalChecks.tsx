@@ -2,11 +2,10 @@ import { Chip, Stack } from "@mui/material";
 import type { ReactNode } from "react";
 import type { Column } from "#components/common/list/RowTable";
 import { Money, Status } from "#components/common/Values";
-import type { listWithdrawals } from "#Modules/accounts/lists/withdrawals";
-import type { ItemOf } from "#Modules/shared/answers";
-import { formatMoney } from "#Modules/shared/money";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { formatMoney } from "#Modules/shared/money/amounts";
 
-export type Withdrawal = ItemOf<typeof listWithdrawals>;
+export type Withdrawal = ItemOf<"GET /v1/adminV2/rftBank/withdrawals/list">;
 
 /** The user's KYC, and whatever should give staff pause. */
 export function Checks(row: Withdrawal): ReactNode {

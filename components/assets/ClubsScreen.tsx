@@ -1,28 +1,31 @@
 import type { ReactNode } from "react";
+import { GuardedLink } from "#components/common/GuardedLink";
 import { LEAGUE_CHOICE } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
-import { TextLink } from "#components/common/TextLink";
-import { useAllowed } from "#Modules/client/visit";
-import { withQuery } from "#Modules/shared/address";
-import { PATHS } from "#Modules/shared/menus";
-import { countOf } from "#Modules/shared/text";
+import { useAllowed } from "#Modules/client/pageContext";
+import { PATHS } from "#Modules/shared/access/menus";
+import { withQuery } from "#Modules/shared/api/address";
+import { countOf } from "#Modules/shared/basics/text";
 import {
   ACTIVE_COLUMN,
   ACTIVE_FILTER,
   NameWithImage,
   REFERENCE_FIELD,
-  type Club,
 } from "./assetParts";
 import { ImageButton } from "./ImageButton";
 
 export function ClubsScreen(): ReactNode {
   const editable = useAllowed({ edit: "dff.assets.clubs" });
   return (
-    <RecordScreen<Club>
+    <RecordScreen
       title="Clubs"
       noun="club"
       area="dff.assets.clubs"
-      path="/v1/admin/club"
+      calls={{
+        list: "GET /v1/admin/club/list",
+        add: "POST /v1/admin/club",
+        edit: "PUT /v1/admin/club/:id",
+      }}
       filters={[
         { kind: "search", label: "Search by name or code" },
         LEAGUE_CHOICE,
@@ -40,7 +43,7 @@ export function ClubsScreen(): ReactNode {
           title: "Squad",
           align: "right",
           cell: (row) => (
-            <TextLink
+            <GuardedLink
               href={withQuery(PATHS["dff.assets.players"], {
                 clubId: row.id,
                 active: true,
@@ -48,7 +51,7 @@ export function ClubsScreen(): ReactNode {
               access={{ view: "dff.assets.players" }}
             >
               {countOf(row.players, "player")}
-            </TextLink>
+            </GuardedLink>
           ),
         },
         ACTIVE_COLUMN,

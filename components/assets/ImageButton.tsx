@@ -1,9 +1,9 @@
 import { Stack } from "@mui/material";
 import type { ReactNode } from "react";
 import { Crest } from "#components/common/Crest";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import { FormDialog } from "#components/common/form/FormDialog";
-import { DialogButton } from "#components/common/Modal";
 import { useCloseDialog } from "#Modules/client/dialogs";
 
 interface Props {
@@ -12,31 +12,28 @@ interface Props {
 }
 
 function ImageDialog({ noun, row: { id, name, image } }: Props): ReactNode {
-  const address = `/v1/admin/${noun}/${id}`;
   const close = useCloseDialog();
   const removal = (
-    <Confirmation
+    <ConfirmDialog
       title="Remove image"
-      method="PUT"
-      address={address}
-      toBody={() => ({ image: null })}
+      call={`PUT /v1/admin/${noun}/:id`}
+      fixed={{ id, image: null }}
       submitLabel="Remove"
       destructive
       onDone={close}
     >
       {name} will have no image.
-    </Confirmation>
+    </ConfirmDialog>
   );
   return (
     <FormDialog
       title={`Image of ${name}`}
-      method="PUT"
-      address={`${address}/image`}
-      toBody={(values) => values.image as File}
+      call={`PUT /v1/admin/${noun}/:id/image`}
+      fixed={{ id }}
       submitLabel="Upload"
       fields={[
         {
-          name: "image",
+          name: "file",
           label: "Image file",
           kind: "file",
           accept: "image/jpeg,image/png,image/webp,image/gif",

@@ -1,14 +1,12 @@
 import UploadIcon from "@mui/icons-material/Upload";
 import type { ReactNode } from "react";
-import { DialogButton } from "#components/common/Modal";
+import { DialogButton } from "#components/common/DialogButton";
 import { initialsOf } from "#components/common/Person";
 import { LEAGUE_CHOICE } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
-import type { listPlayers } from "#Modules/assets/players";
 import { choicesOf } from "#Modules/client/choices";
-import { useAllowed } from "#Modules/client/visit";
-import type { ItemOf } from "#Modules/shared/answers";
-import { POSITIONS } from "#Modules/shared/scoring";
+import { useAllowed } from "#Modules/client/pageContext";
+import { POSITIONS } from "#Modules/shared/dff/scoring";
 import {
   ACTIVE_COLUMN,
   ACTIVE_FILTER,
@@ -36,11 +34,15 @@ const POSITION = {
 export function PlayersScreen(): ReactNode {
   const editable = useAllowed({ edit: "dff.assets.players" });
   return (
-    <RecordScreen<ItemOf<typeof listPlayers>>
+    <RecordScreen
       title="Players"
       noun="player"
       area="dff.assets.players"
-      path="/v1/admin/player"
+      calls={{
+        list: "GET /v1/admin/player/list",
+        add: "POST /v1/admin/player",
+        edit: "PUT /v1/admin/player/:id",
+      }}
       exportable
       actions={
         editable && (

@@ -3,22 +3,17 @@ import type { ReactNode } from "react";
 import { useWatch } from "react-hook-form";
 import useSWRImmutable from "swr/immutable";
 import { FieldGrid } from "#components/common/form/FieldInput";
-import type { Field, FormValues } from "#components/common/form/fields";
+import type { FieldOf } from "#components/common/form/fields";
 import { FormDialog } from "#components/common/form/FormDialog";
 import { Problem } from "#components/common/Loaded";
 import { LEAGUE_CHOICE } from "#components/common/pickers";
-import type { importSquadList } from "#Modules/assets/squadList/importSquads";
-import { ask } from "#Modules/client/api";
-import { withQuery, type QueryValues } from "#Modules/shared/address";
-import type { DataOf } from "#Modules/shared/answers";
-import type { Refusal } from "#Modules/shared/refusal";
-import { countOf } from "#Modules/shared/text";
+import { request } from "#Modules/client/api";
+import type { InputOf } from "#Modules/shared/api/calls";
+import { countOf } from "#Modules/shared/basics/text";
 import { CLUB_CHOICES } from "./assetParts";
-import { SquadListPreview, type Findings } from "./SquadListPreview";
+import { SquadListPreview } from "./SquadListPreview";
 
-const IMPORT_PATH = "/v1/admin/player/import";
-
-const FIELDS: Field[] = [
+const FIELDS: FieldOf<"POST /v1/admin/player/import">[] = [
   { name: "file", label: "CSV file", kind: "file", accept: ".csv,.tsv,.txt" },
   {
     ...LEAGUE_CHOICE,
@@ -37,14 +32,12 @@ const FIELDS: Field[] = [
   },
 ];
 
-const scoped = (path: string, { leagueId, clubId }: FormValues): string =>
-  withQuery(path, { leagueId, clubId } as QueryValues);
-
 function ChosenFile(): ReactNode {
-  const held = useWatch<FormValues>();
-  const { data, error, isLoading } = useSWRImmutable<Findings, Refusal>(
-    held.file ? [scoped(`${IMPORT_PATH}/preview`, held), held.file] : null,
-    ([address, file]: [string, File]) => ask<Findings>(address, file),
+  const entered = useWatch() as InputOf<"POST /v1/admin/player/import">;
+  const { data, error, isLoading } = useSWRImmutable(
+    entered.file ? entered : null,
+    async (input) =>
+      (await request("POST /v1/admin/player/import/preview", input)).data,
     { shouldRetryOnError: false },
   );
   if (error) return <Problem error={error} />;
@@ -54,11 +47,10 @@ function ChosenFile(): ReactNode {
 
 export function SquadListDialog(): ReactNode {
   return (
-    <FormDialog<DataOf<typeof importSquadList>>
+    <FormDialog
       title="Import squad list"
       width="md"
-      address={(values) => scoped(IMPORT_PATH, values)}
-      toBody={(values) => values.file as File}
+      call="POST /v1/admin/player/import"
       fields={FIELDS}
       ownLayout
       submitLabel="Import"

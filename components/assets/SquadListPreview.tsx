@@ -1,12 +1,11 @@
 import { Alert, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { RowTable } from "#components/common/list/RowTable";
-import type { previewSquadList } from "#Modules/assets/squadList/importSquads";
-import type { DataOf } from "#Modules/shared/answers";
-import { countOf, formatCount } from "#Modules/shared/text";
+import type { DataOf } from "#Modules/shared/api/calls";
+import { countOf, formatCount } from "#Modules/shared/basics/text";
 import { formatPrice } from "./assetParts";
 
-export type Findings = DataOf<typeof previewSquadList>;
+export type Findings = DataOf<"POST /v1/admin/player/import/preview">;
 
 const SHOWN_CHANGES = 500;
 

@@ -5,22 +5,18 @@ import type { Field } from "#components/common/form/fields";
 import type { Filter } from "#components/common/list/FilterInput";
 import type { Column } from "#components/common/list/RowTable";
 import { Status } from "#components/common/Values";
-import type { listClubs } from "#Modules/assets/clubs";
-import { PICK_LISTS, type PickList } from "#Modules/client/choices";
-import type { ItemOf } from "#Modules/shared/answers";
-
-export type Club = ItemOf<typeof listClubs>;
+import { pickList } from "#Modules/client/choices";
 
 /** A club can be in several leagues under one name. */
-export const CLUB_CHOICES: PickList = {
-  ...PICK_LISTS.clubs,
-  toChoice: ({ id, name, leagueName }: Club) => ({
+export const CLUB_CHOICES = pickList({
+  call: "GET /v1/admin/club/list",
+  toChoice: ({ id, name, leagueName }) => ({
     value: id,
     label: `${name} (${leagueName})`,
   }),
-};
+});
 
-export const ACTIVE_FILTER: Filter = {
+export const ACTIVE_FILTER: Filter<"active"> = {
   kind: "choice",
   name: "active",
   label: "Status",
@@ -35,7 +31,7 @@ export const ACTIVE_COLUMN: Column<{ active: boolean }> = {
   cell: ({ active }) => <Status value={active ? "active" : "inactive"} />,
 };
 
-export const REFERENCE_FIELD: Field = {
+export const REFERENCE_FIELD: Field<"feedRef"> = {
   name: "feedRef",
   label: "Feed reference",
   optional: true,

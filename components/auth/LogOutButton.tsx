@@ -1,11 +1,10 @@
 import LogoutIcon from "@mui/icons-material/Logout";
 import { Button } from "@mui/material";
 import { useEffect, useState, type ReactNode } from "react";
-import { ask } from "#Modules/client/api";
+import { request } from "#Modules/client/api";
 import { useToast } from "#Modules/client/toasts";
-import { isRefusal } from "#Modules/shared/refusal";
-import { noticeAddress } from "#Modules/shared/signInNotices";
-import type { LoggedOut } from "#Modules/signIn/logOut";
+import { noticeAddress } from "#Modules/shared/access/signInNotices";
+import { isRefusal } from "#Modules/shared/api/refusal";
 
 const LOGOUT_STATE = "logout-state";
 
@@ -25,13 +24,12 @@ export function LogOutButton(): ReactNode {
   async function logOut(): Promise<void> {
     setLeaving(true);
     try {
-      const { items } = await ask<{ items: [LoggedOut] }>(
-        "/api/auth/logout",
-        {},
-      );
+      const { data } = await request("POST /api/auth/logout", {});
       localStorage.clear();
-      localStorage.setItem(LOGOUT_STATE, items[0].state);
-      location.replace(items[0].address);
+      for (const { state, address } of data.items) {
+        localStorage.setItem(LOGOUT_STATE, state);
+        location.replace(address);
+      }
     } catch (error) {
       setLeaving(false);
       if (!isRefusal(error)) throw error;

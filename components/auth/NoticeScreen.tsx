@@ -4,7 +4,7 @@ import {
   SIGN_IN_NOTICES,
   START_PATH,
   type NoticeReason,
-} from "#Modules/shared/signInNotices";
+} from "#Modules/shared/access/signInNotices";
 import { SignInFrame } from "./SignInFrame";
 
 export function NoticeScreen({ reason }: { reason: NoticeReason }): ReactNode {

@@ -7,10 +7,10 @@ import {
   IconButton,
   Stack,
   Typography,
+  TextField,
 } from "@mui/material";
 import { useState, type ReactNode } from "react";
-import { TextInput } from "#components/common/TextInput";
-import type { PasswordPageProps } from "#Modules/signIn/local/passwordPage";
+import type { PasswordPageProps } from "#Modules/areas/signIn/local/passwordPage";
 import { NoticeScreen } from "./NoticeScreen";
 import { SignInFrame } from "./SignInFrame";
 
@@ -38,7 +38,7 @@ export function PasswordScreen({ form }: PasswordPageProps): ReactNode {
     >
       {problem && <Alert severity="error">{problem}</Alert>}
       <Stack component="form" method="post" spacing={2.5}>
-        <TextInput
+        <TextField
           required
           size="medium"
           label="Email"
@@ -49,7 +49,7 @@ export function PasswordScreen({ form }: PasswordPageProps): ReactNode {
           autoFocus={!email}
           slotProps={{ inputLabel: RAISED_LABEL }}
         />
-        <TextInput
+        <TextField
           required
           size="medium"
           label="Password"

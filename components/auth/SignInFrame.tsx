@@ -2,7 +2,7 @@ import SportsSoccerIcon from "@mui/icons-material/SportsSoccer";
 import { Box, Paper, Stack, Typography } from "@mui/material";
 import Head from "next/head";
 import type { ReactNode } from "react";
-import { PRODUCT_NAME } from "#Modules/shared/visit";
+import { PRODUCT_NAME } from "#Modules/shared/access/pageContext";
 
 function PitchLines(): ReactNode {
   return (

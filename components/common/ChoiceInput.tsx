@@ -1,6 +1,10 @@
-import { Autocomplete, createFilterOptions } from "@mui/material";
+import {
+  Autocomplete,
+  createFilterOptions,
+  TextField,
+  type TextFieldProps,
+} from "@mui/material";
 import { useState, type ReactNode } from "react";
-import { TextInput, type TextInputProps } from "#components/common/TextInput";
 import {
   useChoices,
   type Choice,
@@ -9,7 +13,7 @@ import {
 } from "#Modules/client/choices";
 
 type Props = Pick<
-  TextInputProps,
+  TextFieldProps,
   "label" | "error" | "helperText" | "required" | "disabled" | "inputRef" | "sx"
 > & {
   choices: Choices;
@@ -48,7 +52,7 @@ export function ChoiceInput({
       sx={sx}
       options={options}
       filterOptions={
-        "path" in choices && choices.searched ? (found) => found : filterByLabel
+        "call" in choices && choices.searched ? (found) => found : filterByLabel
       }
       value={multiple ? chosen : (chosen[0] ?? null)}
       inputValue={typed ?? (multiple ? "" : (chosen[0]?.label ?? ""))}
@@ -61,7 +65,7 @@ export function ChoiceInput({
         // New search results cause a reset, which must not wipe what is being typed.
         if (cause !== "reset") setTyped(cause === "input" ? text : undefined);
       }}
-      renderInput={(props) => <TextInput {...props} {...input} />}
+      renderInput={(props) => <TextField {...props} {...input} />}
     />
   );
 }

@@ -1,5 +1,6 @@
 import { Avatar } from "@mui/material";
 import { memo, type ReactNode } from "react";
+import { addressOf } from "#Modules/shared/api/calls";
 import { colourOf } from "./Person";
 
 interface Props {
@@ -22,7 +23,11 @@ export const Crest = memo(function Crest({
       aria-hidden
       alt=""
       variant="rounded"
-      src={image ? `/v1/admin/image/${image}` : undefined}
+      src={
+        image
+          ? addressOf("GET /v1/admin/image/:name", {}, { name: image })
+          : undefined
+      }
       style={{
         width: size,
         height: size,

@@ -10,7 +10,7 @@ import {
 } from "chart.js";
 import type { ReactNode } from "react";
 import { Line } from "react-chartjs-2";
-import { formatCount } from "#Modules/shared/text";
+import { formatCount } from "#Modules/shared/basics/text";
 
 Chart.register(
   CategoryScale,

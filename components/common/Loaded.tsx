@@ -2,8 +2,14 @@ import { Alert, Button, Skeleton, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { refreshAnswers } from "#Modules/client/api";
 import { useAnswer } from "#Modules/client/useAnswer";
-import type { Answer } from "#Modules/shared/answers";
-import type { Refusal } from "#Modules/shared/refusal";
+import type { Answer } from "#Modules/shared/api/answers";
+import type {
+  ReadCall,
+  InputOf,
+  ItemOf,
+  DataOf,
+} from "#Modules/shared/api/calls";
+import type { Refusal } from "#Modules/shared/api/refusal";
 import { Screen, type WayBack } from "./Screen";
 
 /** A refusal in words, with the id under which the server logged it. */
@@ -34,21 +40,23 @@ export function RetryButton(): ReactNode {
   );
 }
 
-interface Props<Data extends Answer> {
-  address: string;
+interface Props<C extends ReadCall> {
+  call: C;
+  input?: NoInfer<Partial<InputOf<C>>>;
   /** Given on a record's own page, where a missing record shows an empty state with this way back. */
   back?: WayBack;
   /** Gets the answer's first item, which is the record, and the whole answer. */
-  children(record: Data["items"][number], data: Data): ReactNode;
+  children(record: ItemOf<C>, data: DataOf<C>): ReactNode;
 }
 
 /** Makes a GET call, and shows a skeleton, its refusal or its answer. */
-export function Loaded<Data extends Answer>({
-  address,
+export function Loaded<C extends ReadCall>({
+  call,
+  input,
   back,
   children,
-}: Props<Data>): ReactNode {
-  const { data, error } = useAnswer<Data>(address);
+}: Props<C>): ReactNode {
+  const { data, error } = useAnswer(call, input);
   if (back && (error?.status === 404 || error?.fields?.id)) {
     return (
       <Screen
@@ -60,7 +68,7 @@ export function Loaded<Data extends Answer>({
   }
   if (error) return <Problem error={error} action={<RetryButton />} />;
   return data ? (
-    children(data.items[0], data)
+    children((data as Answer).items[0] as ItemOf<C>, data)
   ) : (
     <Skeleton variant="rounded" height={160} />
   );

@@ -1,8 +1,8 @@
+import { Chip, Avatar, type AvatarProps } from "@mui/material";
 import NextLink from "next/link";
 import { memo, type ReactNode } from "react";
-import { useAllowed } from "#Modules/client/visit";
-import { userPath } from "#Modules/shared/menus";
-import { PersonPill } from "./Pill";
+import { useAllowed } from "#Modules/client/pageContext";
+import { userPath } from "#Modules/shared/access/menus";
 
 // Each is dark enough to carry white letters.
 const COLOURS = [
@@ -33,33 +33,12 @@ export const initialsOf = (name: string): string =>
     .join("")
     .toUpperCase();
 
-export function Initials({
-  name,
-  size,
-}: {
-  name: string;
-  size: number;
-}): ReactNode {
-  return (
-    <span
-      aria-hidden
-      style={{
-        display: "grid",
-        placeItems: "center",
-        flexShrink: 0,
-        borderRadius: "50%",
-        lineHeight: 1,
-        background: colourOf(name),
-        color: "white",
-        width: size,
-        height: size,
-        fontSize: Math.max(size * 0.42, 10),
-      }}
-    >
-      {initialsOf(name)}
-    </span>
-  );
-}
+/** What makes an Avatar show a person's coloured initials. */
+export const avatarOf = (name: string): AvatarProps => ({
+  "aria-hidden": true,
+  style: { background: colourOf(name), color: "white" },
+  children: initialsOf(name),
+});
 
 /** A person as a chip. A customer's, with `userId`, leads to their details for staff who may see them. */
 export const Person = memo(function Person({
@@ -71,11 +50,17 @@ export const Person = memo(function Person({
 }): ReactNode {
   const linked = useAllowed({ view: "dff.users.list" }) && userId !== undefined;
   return (
-    <PersonPill
-      {...(linked && { as: NextLink, href: userPath(userId), prefetch: false })}
-    >
-      <Initials name={name} size={18} />
-      <span>{name}</span>
-    </PersonPill>
+    <Chip
+      component="span"
+      avatar={<Avatar component="span" {...avatarOf(name)} />}
+      label={name}
+      style={{ maxWidth: 220 }}
+      {...(linked && {
+        clickable: true,
+        component: NextLink,
+        href: userPath(userId),
+        prefetch: false,
+      })}
+    />
   );
 });

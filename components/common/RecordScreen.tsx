@@ -1,36 +1,44 @@
 import AddIcon from "@mui/icons-material/Add";
 import type { ReactNode } from "react";
-import { useAllowed } from "#Modules/client/visit";
-import type { ScreenKey } from "#Modules/shared/menus";
-import { FormDialog, type FormProps } from "./form/FormDialog";
+import type { FormProps } from "#components/common/form/formProps";
+import type { ListCall, RowOf } from "#components/common/list/DataList";
+import { useAllowed } from "#Modules/client/pageContext";
+import type { ScreenKey } from "#Modules/shared/access/menus";
+import type { WriteCall } from "#Modules/shared/api/calls";
+import { DialogButton } from "./DialogButton";
+import { FormDialog } from "./form/FormDialog";
 import { DataList, type DataListProps } from "./list/DataList";
-import { DialogButton } from "./Modal";
 import { Screen, type WayBack } from "./Screen";
 
-interface Props<Row>
+interface Props<List extends ListCall, Add extends WriteCall>
   extends
-    Omit<DataListProps<Row>, "label">,
-    Pick<FormProps, "fields" | "toBody" | "width"> {
+    Omit<DataListProps<List>, "label" | "call">,
+    Pick<FormProps<Add>, "fields" | "toInput" | "width"> {
+  /** The edit takes the fields that adding does, and the row's `id`. */
+  calls: {
+    list: List;
+    add: Add;
+    edit: Extract<WriteCall, `PUT ${string}/:id`>;
+  };
   title: string;
   subtitle?: string;
   back?: WayBack;
   /** One record, as in "Add gateway". */
   noun: string;
   area: ScreenKey;
-  /** Takes POST. Below it, `/list` takes GET and `/{id}` takes PUT. */
-  path: string;
+
   defaults?: object;
   /** The edit form's values, where they differ from the row. */
-  toInitial?(row: Row): object;
+  toInitial?(row: RowOf<List>): object;
   /** False for a row that is past editing. */
-  canChange?(row: Row): boolean;
+  canChange?(row: RowOf<List>): boolean;
   /** Buttons beside "Add". */
   actions?: ReactNode;
 }
 
 /** A plain screen: one list, with one form to add and edit its records. */
-export function RecordScreen<Row extends { id: number }>(
-  props: Props<Row>,
+export function RecordScreen<List extends ListCall, Add extends WriteCall>(
+  props: Props<List, Add>,
 ): ReactNode {
   const {
     title,
@@ -38,9 +46,9 @@ export function RecordScreen<Row extends { id: number }>(
     back,
     noun,
     area,
-    path,
+    calls,
     fields,
-    toBody,
+    toInput,
     width,
     defaults,
     toInitial,
@@ -51,7 +59,7 @@ export function RecordScreen<Row extends { id: number }>(
   } = props;
   const access = { edit: area };
   const editable = useAllowed(access);
-  const form = { fields, toBody, width };
+  const form = { fields, toInput, width };
   const addButton = (
     <DialogButton
       access={access}
@@ -61,7 +69,7 @@ export function RecordScreen<Row extends { id: number }>(
         <FormDialog
           {...form}
           title={`Add ${noun}`}
-          address={path}
+          call={calls.add}
           initial={defaults}
         />
       }
@@ -69,7 +77,7 @@ export function RecordScreen<Row extends { id: number }>(
       Add {noun}
     </DialogButton>
   );
-  const allRowActions = (row: Row): ReactNode => (
+  const allRowActions = (row: RowOf<List>): ReactNode => (
     <>
       {rowActions?.(row)}
       {canChange(row) && (
@@ -79,8 +87,8 @@ export function RecordScreen<Row extends { id: number }>(
             <FormDialog
               {...form}
               title={`Edit ${noun}`}
-              method="PUT"
-              address={`${path}/${row.id}`}
+              call={calls.edit as WriteCall as Add}
+              fixed={{ id: row.id } as object}
               initial={toInitial?.(row) ?? row}
             />
           }
@@ -102,13 +110,13 @@ export function RecordScreen<Row extends { id: number }>(
         </>
       }
     >
-      <DataList<Row>
+      <DataList<List>
         empty={
           editable ? `Nothing here yet. Begin with "Add ${noun}".` : undefined
         }
         {...list}
         label={title}
-        path={`${path}/list`}
+        call={calls.list}
         rowActions={editable || rowActions ? allRowActions : undefined}
       />
     </Screen>

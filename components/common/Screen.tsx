@@ -3,7 +3,7 @@ import { Box, Button, Stack, Typography } from "@mui/material";
 import Head from "next/head";
 import NextLink from "next/link";
 import type { ReactNode } from "react";
-import { PRODUCT_NAME } from "#Modules/shared/visit";
+import { PRODUCT_NAME } from "#Modules/shared/access/pageContext";
 
 export interface WayBack {
   href: string;

@@ -1,9 +1,9 @@
+import { Chip } from "@mui/material";
 import { memo, type ReactNode } from "react";
-import { useVisit } from "#Modules/client/visit";
-import { formatMoney } from "#Modules/shared/money";
-import { toLabel } from "#Modules/shared/text";
-import { formatTime } from "#Modules/shared/time";
-import { StatusPill } from "./Pill";
+import { usePageContext } from "#Modules/client/pageContext";
+import { toLabel } from "#Modules/shared/basics/text";
+import { formatTime } from "#Modules/shared/basics/time";
+import { formatMoney } from "#Modules/shared/money/amounts";
 
 const FIGURES = {
   whiteSpace: "nowrap",
@@ -40,7 +40,7 @@ export const Time = memo(function Time({
 }: {
   value: string | null;
 }): ReactNode {
-  const { timeZone } = useVisit();
+  const { timeZone } = usePageContext();
   if (!value) return "–";
   return (
     <time dateTime={value} title={timeZone} style={FIGURES}>
@@ -96,8 +96,15 @@ export const Status = memo(function Status({
   value: string;
   label?: string;
 }): ReactNode {
-  const tone = Object.entries(TONES).find(([, words]) =>
-    words.includes(value),
-  )?.[0];
-  return <StatusPill data-tone={tone}>{label}</StatusPill>;
+  const tone = (Object.keys(TONES) as (keyof typeof TONES)[]).find((each) =>
+    TONES[each].includes(value),
+  );
+  return (
+    <Chip
+      component="span"
+      label={label}
+      color={tone}
+      variant={tone === "warning" ? "filled" : "outlined"}
+    />
+  );
 });

@@ -7,23 +7,25 @@ export const LEAGUE_CHOICE = {
   name: "leagueId",
   label: "League",
   choices: PICK_LISTS.leagues,
-} satisfies Field & Filter;
+} as const satisfies Field & Filter;
 
 export const ZONE_CHOICE = {
   kind: "choice",
   name: "prizeZoneId",
   label: "Prize zone",
   choices: PICK_LISTS.prizeZones,
-} satisfies Field & Filter;
+} as const satisfies Field & Filter;
 
 export const SFF_SEASON_CHOICE = {
   kind: "choice",
   name: "sffSeasonId",
   label: "Season",
   choices: PICK_LISTS.sffSeasons,
-} satisfies Field & Filter;
+} as const satisfies Field & Filter;
 
-export const statusFilter = (statuses: readonly string[]): Filter => ({
+export const statusFilter = (
+  statuses: readonly string[],
+): Filter<"status"> => ({
   kind: "choice",
   name: "status",
   label: "Status",

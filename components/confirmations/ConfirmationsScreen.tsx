@@ -1,21 +1,19 @@
-import { Tab, Tabs, Typography } from "@mui/material";
+import { Tab, Tabs, Typography, Link } from "@mui/material";
 import type { ReactNode } from "react";
 import { SWRConfig } from "swr";
 import { timeColumn } from "#components/common/list/columns";
-import { DataList, type DataListProps } from "#components/common/list/DataList";
+import { DataList, type RowsProps } from "#components/common/list/DataList";
 import type { Column } from "#components/common/list/RowTable";
 import { Person } from "#components/common/Person";
 import { Screen } from "#components/common/Screen";
-import { TextLink } from "#components/common/TextLink";
 import { useAddressState } from "#Modules/client/listState";
-import { useVisit } from "#Modules/client/visit";
+import { usePageContext } from "#Modules/client/pageContext";
 import {
-  CONFIRMATION_API,
   CONFIRMATION_REFRESH_MS,
   CONFIRMATION_STATES,
-} from "#Modules/shared/confirmations";
-import { toLabel } from "#Modules/shared/text";
-import { DecideMany, DecideOne, type HeldAction } from "./DecisionButtons";
+} from "#Modules/shared/api/confirmations";
+import { toLabel } from "#Modules/shared/basics/text";
+import { DecideMany, DecideOne, type WaitingRequest } from "./DecisionButtons";
 
 const KEEP_CURRENT = { refreshInterval: CONFIRMATION_REFRESH_MS };
 
@@ -35,12 +33,12 @@ function Reason({
   );
 }
 
-const REQUEST_COLUMNS: Column<HeldAction>[] = [
+const REQUEST_COLUMNS: Column<WaitingRequest>[] = [
   {
     title: "Request",
     cell: (row) => (
       <div style={{ minWidth: 220, overflowWrap: "anywhere" }}>
-        <TextLink href={row.link}>{row.summary}</TextLink>
+        <Link href={row.link}>{row.summary}</Link>
         <Reason label="Reason" text={row.requestReason} />
         <Reason label="Declined" text={row.reason} />
       </div>
@@ -50,7 +48,7 @@ const REQUEST_COLUMNS: Column<HeldAction>[] = [
   timeColumn("Asked", "createdAt", { sortable: true }),
 ];
 
-const DECISION_COLUMNS: Column<HeldAction>[] = [
+const DECISION_COLUMNS: Column<WaitingRequest>[] = [
   {
     title: "Decided by",
     cell: (row) => row.decidedBy && <Person name={row.decidedBy} />,
@@ -58,8 +56,8 @@ const DECISION_COLUMNS: Column<HeldAction>[] = [
   timeColumn("Decided", "decidedAt"),
 ];
 
-function queueFor(viewerId: number): Partial<DataListProps<HeldAction>> {
-  const isAnothers = (row: HeldAction): boolean =>
+function queueFor(viewerId: number): Partial<RowsProps<WaitingRequest>> {
+  const isAnothers = (row: WaitingRequest): boolean =>
     row.requestedById !== viewerId;
   return {
     columns: REQUEST_COLUMNS,
@@ -84,7 +82,7 @@ function queueFor(viewerId: number): Partial<DataListProps<HeldAction>> {
 }
 
 export function ConfirmationsScreen(): ReactNode {
-  const { viewer } = useVisit();
+  const { viewer } = usePageContext();
   const { values, change } = useAddressState();
   const status =
     CONFIRMATION_STATES.find((state) => state === values.status) ?? "waiting";
@@ -108,10 +106,10 @@ export function ConfirmationsScreen(): ReactNode {
         ))}
       </Tabs>
       <SWRConfig value={KEEP_CURRENT}>
-        <DataList<HeldAction>
+        <DataList
           key={status}
           label="Requests"
-          path={`${CONFIRMATION_API}/list`}
+          call="GET /v1/admin/confirmation/list"
           filters={[{ kind: "search", label: "Search the requests" }]}
           columns={[...REQUEST_COLUMNS, ...DECISION_COLUMNS]}
           empty={`No request has been ${status}.`}

@@ -1,16 +1,15 @@
 import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import {
-  BulkConfirmation,
-  Confirmation,
-} from "#components/common/form/Confirmation";
-import { DialogButton } from "#components/common/Modal";
-import type { listConfirmations } from "#Modules/confirmations/waiting";
-import type { ItemOf } from "#Modules/shared/answers";
-import { CONFIRMATION_API } from "#Modules/shared/confirmations";
-import { countOf, toLabel } from "#Modules/shared/text";
+  BulkDialog,
+  REASON,
+  ConfirmDialog,
+} from "#components/common/form/ConfirmDialog";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { countOf, toLabel } from "#Modules/shared/basics/text";
 
-export type HeldAction = ItemOf<typeof listConfirmations>;
+export type WaitingRequest = ItemOf<"GET /v1/admin/confirmation/list">;
 
 const DECISIONS = {
   confirm: {
@@ -19,7 +18,7 @@ const DECISIONS = {
   },
   decline: {
     effect: "What you decline is not done. It can be asked for again.",
-    form: { success: "Declined.", destructive: true, needsReason: true },
+    form: { success: "Declined.", destructive: true, fields: [REASON] },
   },
   withdraw: {
     effect: "What you withdraw is not done. You can ask for it again.",
@@ -36,7 +35,7 @@ function Subjects({
   rows,
   decision,
 }: {
-  rows: HeldAction[];
+  rows: WaitingRequest[];
   decision: Decision;
 }): ReactNode {
   return (
@@ -57,19 +56,20 @@ export function DecideOne({
   row,
   decision,
 }: {
-  row: HeldAction;
+  row: WaitingRequest;
   decision: Decision;
 }): ReactNode {
   const label = toLabel(decision);
   const dialog = (
-    <Confirmation
+    <ConfirmDialog
       {...DECISIONS[decision].form}
       title={`${label} this request?`}
       submitLabel={label}
-      address={`${CONFIRMATION_API}/${row.id}/${decision}`}
+      call={`POST /v1/admin/confirmation/:id/${decision}`}
+      fixed={{ id: row.id }}
     >
       <Subjects rows={[row]} decision={decision} />
-    </Confirmation>
+    </ConfirmDialog>
   );
   return (
     <DialogButton color={colourFor(decision)} dialog={dialog}>
@@ -83,23 +83,23 @@ export function DecideMany({
   decision,
   onDone,
 }: {
-  rows: HeldAction[];
-  decision: Decision;
+  rows: WaitingRequest[];
+  decision: "confirm" | "decline";
   onDone(): void;
 }): ReactNode {
   const label = toLabel(decision);
   const dialog = (
-    <BulkConfirmation
+    <BulkDialog
       {...DECISIONS[decision].form}
       title={`${label} ${countOf(rows.length, "request")}?`}
       submitLabel={label}
-      address={`${CONFIRMATION_API}/${decision}`}
+      call={`POST /v1/admin/confirmation/${decision}`}
       rows={rows}
       describe={(row) => row.summary}
       onDone={onDone}
     >
       <Subjects rows={rows} decision={decision} />
-    </BulkConfirmation>
+    </BulkDialog>
   );
   return (
     <DialogButton

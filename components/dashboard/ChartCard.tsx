@@ -2,11 +2,11 @@ import { Card, Stack, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { Facts } from "#components/common/Facts";
 import { LineChart } from "#components/common/LineChart";
-import type { DailyChart } from "#Modules/dashboard/charts";
-import { formatMoney } from "#Modules/shared/money";
-import { sumOf } from "#Modules/shared/sums";
-import { formatCount } from "#Modules/shared/text";
-import { formatDay } from "#Modules/shared/time";
+import type { DailyChart } from "#Modules/areas/dashboard/charts";
+import { formatMoney } from "#Modules/shared/money/amounts";
+import { sumOf } from "#Modules/shared/basics/sums";
+import { formatCount } from "#Modules/shared/basics/text";
+import { formatDay } from "#Modules/shared/basics/time";
 
 export function ChartCard({
   title,

@@ -3,19 +3,17 @@ import {
   ToggleButton,
   ToggleButtonGroup,
   Typography,
+  Link,
 } from "@mui/material";
 import type { ReactNode } from "react";
 import { Loaded } from "#components/common/Loaded";
 import { Screen, Section } from "#components/common/Screen";
-import { TextLink } from "#components/common/TextLink";
 import { useAddressState } from "#Modules/client/listState";
+import { useAllowed, usePageContext } from "#Modules/client/pageContext";
 import { useLiveRefresh } from "#Modules/client/useLiveRefresh";
-import { useAllowed, useVisit } from "#Modules/client/visit";
-import type { readDashboard } from "#Modules/dashboard/dashboard";
-import { withQuery } from "#Modules/shared/address";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import { LEDGER_ACCESS, MONTH_CLOSE_PATH } from "#Modules/shared/books";
-import { PROFILE_PATH } from "#Modules/shared/menus";
+import { PROFILE_PATH } from "#Modules/shared/access/menus";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { LEDGER_ACCESS, MONTH_CLOSE_PATH } from "#Modules/shared/money/reports";
 import { ChartCard } from "./ChartCard";
 import { QueueCard } from "./QueueCard";
 
@@ -33,9 +31,9 @@ const grid = (narrow: number, wide: number): object => ({
 function DailyFigures({
   days,
   charts,
-}: ItemOf<typeof readDashboard>): ReactNode {
+}: ItemOf<"GET /v1/admin/dashboard">): ReactNode {
   const { change } = useAddressState();
-  const { timeZone } = useVisit();
+  const { timeZone } = usePageContext();
   const seesLedger = useAllowed(LEDGER_ACCESS);
   return (
     <Section
@@ -48,7 +46,7 @@ function DailyFigures({
           {seesLedger && (
             <>
               Whole months are in the{" "}
-              <TextLink href={MONTH_CLOSE_PATH}>month close</TextLink>.
+              <Link href={MONTH_CLOSE_PATH}>month close</Link>.
             </>
           )}
         </>
@@ -79,11 +77,14 @@ function DailyFigures({
 }
 
 export function DashboardScreen(): ReactNode {
-  const address = withQuery("/v1/admin/dashboard", useAddressState().values);
+  const { days } = useAddressState().values;
   useLiveRefresh();
   return (
     <Screen title="Dashboard">
-      <Loaded<DataOf<typeof readDashboard>> address={address}>
+      <Loaded
+        call="GET /v1/admin/dashboard"
+        input={days ? { days: Number(days) } : {}}
+      >
         {(figures) => (
           <>
             {figures.queues.length > 0 && (
@@ -99,8 +100,8 @@ export function DashboardScreen(): ReactNode {
             {figures.queues.length + figures.charts.length === 0 && (
               <Typography>
                 None of your screens has figures to show here.{" "}
-                <TextLink href={PROFILE_PATH}>Your profile</TextLink> lists what
-                you can open.
+                <Link href={PROFILE_PATH}>Your profile</Link> lists what you can
+                open.
               </Typography>
             )}
           </>

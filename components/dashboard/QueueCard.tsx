@@ -3,8 +3,8 @@ import { Box, Card, CardActionArea, Typography } from "@mui/material";
 import NextLink from "next/link";
 import type { ReactNode } from "react";
 import { tinted } from "#components/common/list/RowTable";
-import type { Queue } from "#Modules/dashboard/attention";
-import { formatCount } from "#Modules/shared/text";
+import type { Queue } from "#Modules/areas/dashboard/attention";
+import { formatCount } from "#Modules/shared/basics/text";
 
 export function QueueCard({ title, count, link }: Queue): ReactNode {
   return (

@@ -1,6 +1,6 @@
 import { LinearProgress } from "@mui/material";
 import type { ReactNode } from "react";
-import { formatCount } from "#Modules/shared/text";
+import { formatCount } from "#Modules/shared/basics/text";
 
 export function FillBar({
   entries,

@@ -1,7 +1,7 @@
 import type { ReactNode } from "react";
-import { TextLink } from "#components/common/TextLink";
-import { withQuery } from "#Modules/shared/address";
-import { matchPath } from "#Modules/shared/menus";
+import { GuardedLink } from "#components/common/GuardedLink";
+import { matchPath } from "#Modules/shared/access/menus";
+import { withQuery } from "#Modules/shared/api/address";
 
 interface Props {
   fixtureId: number;
@@ -11,11 +11,11 @@ interface Props {
 
 export function MatchLink({ fixtureId, tab, children }: Props): ReactNode {
   return (
-    <TextLink
+    <GuardedLink
       href={withQuery(matchPath(fixtureId), { tab })}
       access={{ view: "dff.matches" }}
     >
       {children}
-    </TextLink>
+    </GuardedLink>
   );
 }

@@ -1,8 +1,8 @@
-import { Box } from "@mui/material";
+import { Box, Avatar } from "@mui/material";
 import type { ReactNode } from "react";
 import { Crest } from "#components/common/Crest";
-import { Initials } from "#components/common/Person";
-import { POSITIONS, type Position } from "#Modules/shared/scoring";
+import { avatarOf } from "#components/common/Person";
+import { POSITIONS, type Position } from "#Modules/shared/dff/scoring";
 
 interface PitchPlayer {
   id: number;
@@ -120,7 +120,10 @@ export function Pitch({
                 {image ? (
                   <Crest name={name} code="" image={image} size={PORTRAIT} />
                 ) : (
-                  <Initials name={name} size={PORTRAIT} />
+                  <Avatar
+                    {...avatarOf(name)}
+                    sx={{ width: PORTRAIT, height: PORTRAIT, fontSize: 14 }}
+                  />
                 )}
                 {badge && <Box sx={BADGE}>{badge}</Box>}
                 <span>{name}</span>

@@ -1,22 +1,18 @@
 import { Alert } from "@mui/material";
 import type { ReactNode } from "react";
-import { useWatch } from "react-hook-form";
+import { get, useWatch } from "react-hook-form";
 import { FieldGrid } from "#components/common/form/FieldInput";
-import type { Field, FormValues } from "#components/common/form/fields";
+import type { FormValues, FieldOf } from "#components/common/form/fields";
 import { FormDialog } from "#components/common/form/FormDialog";
 import { Problem } from "#components/common/Loaded";
 import { ZONE_CHOICE } from "#components/common/pickers";
 import { useAnswer } from "#Modules/client/useAnswer";
-import type {
-  countReach,
-  createNotification,
-} from "#Modules/notification/notifications";
-import { withQuery } from "#Modules/shared/address";
-import type { DataOf } from "#Modules/shared/answers";
-import { countOf } from "#Modules/shared/text";
+import { countOf } from "#Modules/shared/basics/text";
 
 // A half-typed time reads as empty, so an empty time must never mean "send now".
-const fieldsFor = ({ later }: FormValues): Field[] => [
+const fieldsFor = (
+  entered: FormValues,
+): FieldOf<"POST /v1/admin/notification">[] => [
   { name: "title", label: "Title" },
   { name: "body", label: "Message", kind: "multiline" },
   {
@@ -24,8 +20,8 @@ const fieldsFor = ({ later }: FormValues): Field[] => [
     help: "Empty for all users.",
     optional: true,
   },
-  { name: "later", label: "Send later", kind: "switch", span: 6 },
-  ...(later
+  { name: "form.later", label: "Send later", kind: "switch", span: 6 },
+  ...(get(entered, "form.later")
     ? [{ name: "sendAt", label: "Send at", kind: "time", span: 6 } as const]
     : []),
 ];
@@ -37,9 +33,9 @@ function Reach({
   prizeZoneId?: number;
   later?: boolean;
 }): ReactNode {
-  const { data, error } = useAnswer<DataOf<typeof countReach>>(
-    withQuery("/v1/admin/notification/reach", { prizeZoneId }),
-  );
+  const { data, error } = useAnswer("GET /v1/admin/notification/reach", {
+    prizeZoneId,
+  });
   if (error) return <Problem error={error} />;
   const reach = data?.items[0]?.reach;
   const when = later
@@ -55,20 +51,20 @@ function Reach({
 }
 
 function FieldsAndReach(): ReactNode {
-  const held = useWatch();
+  const entered = useWatch();
   return (
     <>
-      <FieldGrid fields={fieldsFor(held)} autoFocus />
-      <Reach {...held} />
+      <FieldGrid fields={fieldsFor(entered)} autoFocus />
+      <Reach prizeZoneId={entered.prizeZoneId} later={entered.form?.later} />
     </>
   );
 }
 
 export function NotificationDialog(): ReactNode {
   return (
-    <FormDialog<DataOf<typeof createNotification>>
+    <FormDialog
       title="Write notification"
-      address="/v1/admin/notification"
+      call="POST /v1/admin/notification"
       fields={fieldsFor}
       ownLayout
       submitLabel="Send"

@@ -1,23 +1,20 @@
 import AddIcon from "@mui/icons-material/Add";
 import { Tab, Tabs } from "@mui/material";
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import {
   STATUS_COLUMN,
   USER_COLUMN,
   timeColumn,
 } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
-import { DialogButton } from "#components/common/Modal";
 import { statusFilter } from "#components/common/pickers";
 import { Screen } from "#components/common/Screen";
 import { Status, Time } from "#components/common/Values";
+import type { Notice } from "#Modules/areas/notification/notices";
 import { useAddressState } from "#Modules/client/listState";
-import type { Notice } from "#Modules/notification/notices";
-import type { listNotifications } from "#Modules/notification/notifications";
-import type { listOutbox } from "#Modules/notification/outbox";
-import type { ItemOf } from "#Modules/shared/answers";
-import { formatCount } from "#Modules/shared/text";
+import { formatCount } from "#Modules/shared/basics/text";
 import { NotificationDialog } from "./NotificationDialog";
 
 const access = { edit: "dff.notification.global" } as const;
@@ -33,9 +30,9 @@ function message({ title, body }: Notice): ReactNode {
 
 function Notifications(): ReactNode {
   return (
-    <DataList<ItemOf<typeof listNotifications>>
+    <DataList
       label="Notifications"
-      path="/v1/admin/notification/list"
+      call="GET /v1/admin/notification/list"
       filters={[
         { kind: "search", label: "Search by title or message" },
         statusFilter(["waiting", "sent", "cancelled"]),
@@ -58,14 +55,15 @@ function Notifications(): ReactNode {
             access={access}
             color="error"
             dialog={
-              <Confirmation
+              <ConfirmDialog
                 title={`Cancel "${title}"?`}
-                address={`/v1/admin/notification/${id}/cancel`}
+                call="POST /v1/admin/notification/:id/cancel"
+                fixed={{ id }}
                 submitLabel="Cancel notification"
                 destructive
               >
                 Nobody will get it.
-              </Confirmation>
+              </ConfirmDialog>
             }
           >
             Cancel
@@ -78,9 +76,9 @@ function Notifications(): ReactNode {
 
 function Outbox(): ReactNode {
   return (
-    <DataList<ItemOf<typeof listOutbox>>
+    <DataList
       label="Outbox"
-      path="/v1/admin/outbox/list"
+      call="GET /v1/admin/outbox/list"
       filters={[
         { kind: "search", label: "Search by user" },
         statusFilter(["waiting", "collected"]),

@@ -5,9 +5,7 @@ import { Person } from "#components/common/Person";
 import { statusFilter } from "#components/common/pickers";
 import { Screen } from "#components/common/Screen";
 import { Money } from "#components/common/Values";
-import type { listReferrals } from "#Modules/referrals/referrals";
-import type { ItemOf } from "#Modules/shared/answers";
-import { COIN } from "#Modules/shared/money";
+import { COIN } from "#Modules/shared/money/amounts";
 
 export function ReferralsScreen(): ReactNode {
   return (
@@ -15,9 +13,9 @@ export function ReferralsScreen(): ReactNode {
       title="Refer list"
       subtitle="The referrer is paid once, when the referred user's first deposit succeeds. The reward is set in Settings > Default."
     >
-      <DataList<ItemOf<typeof listReferrals>>
+      <DataList
         label="Referrals"
-        path="/v1/admin/referral/list"
+        call="GET /v1/admin/referral/list"
         filters={[
           { kind: "search", label: "Search by either user" },
           statusFilter(["pending", "rewarded"]),

@@ -2,12 +2,12 @@ import type { ReactNode } from "react";
 import { FormDialog } from "#components/common/form/FormDialog";
 import {
   timeZoneChoices,
-  usePickList,
+  useItems,
   type Choice,
 } from "#Modules/client/choices";
-import { reloadVisit } from "#Modules/client/reloadVisit";
-import { COIN } from "#Modules/shared/money";
-import { COUNTRY_CHOICES, type Country } from "./choices";
+import { reloadPageContext } from "#Modules/client/reloadPageContext";
+import { COIN } from "#Modules/shared/money/amounts";
+import type { Country } from "./choices";
 
 /** Each calling code once, with the countries that share it. */
 function callingCodeChoices(countries: Country[] = []): Choice[] {
@@ -21,15 +21,14 @@ function callingCodeChoices(countries: Country[] = []): Choice[] {
 }
 
 export function DefaultsDialog({ settings }: { settings: object }): ReactNode {
-  const countries = usePickList<Country>(COUNTRY_CHOICES);
+  const countries = useItems("GET /v1/admin/country/list");
   return (
     <FormDialog
       title="Edit settings"
-      method="PUT"
-      address="/v1/admin/settings"
+      call="PUT /v1/admin/settings"
       initial={settings}
       // The time zone comes with the page's props.
-      onDone={reloadVisit}
+      onDone={reloadPageContext}
       fields={[
         {
           name: "timeZone",

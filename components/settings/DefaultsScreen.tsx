@@ -1,18 +1,15 @@
 import { Button } from "@mui/material";
 import NextLink from "next/link";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import { Facts } from "#components/common/Facts";
 import { DataList } from "#components/common/list/DataList";
 import { Loaded } from "#components/common/Loaded";
-import { DialogButton } from "#components/common/Modal";
 import { Screen, Section } from "#components/common/Screen";
 import { Money } from "#components/common/Values";
-import { PICK_LISTS } from "#Modules/client/choices";
-import { useAllowed } from "#Modules/client/visit";
-import type { readPreferences } from "#Modules/settings/preferences";
-import type { DataOf } from "#Modules/shared/answers";
-import { PATHS } from "#Modules/shared/menus";
-import { COIN } from "#Modules/shared/money";
+import { useAllowed } from "#Modules/client/pageContext";
+import { PATHS } from "#Modules/shared/access/menus";
+import { COIN } from "#Modules/shared/money/amounts";
 import { DefaultsDialog } from "./DefaultsDialog";
 import { SetupChecklist } from "./SetupChecklist";
 import { ZONE_COLUMNS } from "./zoneColumns";
@@ -35,7 +32,7 @@ function ZonesOverview(): ReactNode {
       >
         <DataList
           label="Prize zones"
-          path={PICK_LISTS.prizeZones.path}
+          call="GET /v1/admin/prizeZone/list"
           columns={ZONE_COLUMNS}
           empty="There is no prize zone yet."
         />
@@ -46,7 +43,7 @@ function ZonesOverview(): ReactNode {
 
 export function DefaultsScreen(): ReactNode {
   return (
-    <Loaded<DataOf<typeof readPreferences>> address="/v1/admin/settings">
+    <Loaded call="GET /v1/admin/settings">
       {(settings) => (
         <Screen
           title="Default settings"

@@ -3,16 +3,18 @@ import { moneyColumn } from "#components/common/list/columns";
 import { RecordScreen } from "#components/common/RecordScreen";
 import { Status } from "#components/common/Values";
 import { currencyChoices } from "#Modules/client/choices";
-import type { listGateways } from "#Modules/settings/gateways";
-import type { ItemOf } from "#Modules/shared/answers";
 
 export function GatewaysScreen(): ReactNode {
   return (
-    <RecordScreen<ItemOf<typeof listGateways>>
+    <RecordScreen
       title="Gateways"
       noun="gateway"
       area="settings.gateways"
-      path="/v1/admin/gateway"
+      calls={{
+        list: "GET /v1/admin/gateway/list",
+        add: "POST /v1/admin/gateway",
+        edit: "PUT /v1/admin/gateway/:id",
+      }}
       filters={[{ kind: "search", label: "Search by name or currency" }]}
       columns={[
         { title: "Name", sort: "name", cell: (row) => row.name },
@@ -27,8 +29,8 @@ export function GatewaysScreen(): ReactNode {
         },
       ]}
       defaults={{ enabled: true }}
-      fields={(held) => {
-        const currency = held.currency as string | undefined;
+      fields={(entered) => {
+        const currency = entered.currency as string | undefined;
         return [
           { name: "name", label: "Name" },
           {

@@ -2,8 +2,6 @@ import type { ReactNode } from "react";
 import { RecordScreen } from "#components/common/RecordScreen";
 import { Status } from "#components/common/Values";
 import { timeZoneChoices } from "#Modules/client/choices";
-import type { listLeagues } from "#Modules/settings/leagues";
-import type { ItemOf } from "#Modules/shared/answers";
 import type { FeedName } from "#store/feedNames";
 
 const FEEDS: Record<FeedName, { label: string; help: string }> = {
@@ -23,11 +21,15 @@ const FEEDS: Record<FeedName, { label: string; help: string }> = {
 
 export function LeaguesScreen(): ReactNode {
   return (
-    <RecordScreen<ItemOf<typeof listLeagues>>
+    <RecordScreen
       title="Leagues"
       noun="league"
       area="settings.leagues"
-      path="/v1/adminV2/league"
+      calls={{
+        list: "GET /v1/adminV2/league/list",
+        add: "POST /v1/adminV2/league",
+        edit: "PUT /v1/adminV2/league/:id",
+      }}
       filters={[{ kind: "search", label: "Search by name or country" }]}
       columns={[
         { title: "Name", sort: "name", cell: (row) => row.name },
@@ -46,7 +48,7 @@ export function LeaguesScreen(): ReactNode {
         },
       ]}
       defaults={{ feed: "openfootball", enabled: true }}
-      fields={(held) => [
+      fields={(entered) => [
         { name: "name", label: "Name" },
         { name: "country", label: "Country", optional: true },
         {
@@ -64,7 +66,7 @@ export function LeaguesScreen(): ReactNode {
             value,
             label,
           })),
-          help: FEEDS[held.feed as FeedName]?.help,
+          help: FEEDS[entered.feed as FeedName]?.help,
         },
         {
           name: "enabled",

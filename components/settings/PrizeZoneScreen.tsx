@@ -1,19 +1,18 @@
 import { useRouter } from "next/router";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import { Facts } from "#components/common/Facts";
 import { FormDialog } from "#components/common/form/FormDialog";
+import { GuardedLink } from "#components/common/GuardedLink";
 import { STATUS_COLUMN, countColumn } from "#components/common/list/columns";
 import { RowTable } from "#components/common/list/RowTable";
 import { Loaded } from "#components/common/Loaded";
-import { DialogButton } from "#components/common/Modal";
 import { Screen, Section } from "#components/common/Screen";
-import { TextLink } from "#components/common/TextLink";
 import { Money } from "#components/common/Values";
-import type { readPrizeZone } from "#Modules/settings/prizeZones";
-import { withQuery } from "#Modules/shared/address";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import { PATHS } from "#Modules/shared/menus";
-import { countOf } from "#Modules/shared/text";
+import { PATHS } from "#Modules/shared/access/menus";
+import { withQuery } from "#Modules/shared/api/address";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { countOf } from "#Modules/shared/basics/text";
 import { ZONE_FACTS } from "./zoneColumns";
 import { zoneFields } from "./zoneFields";
 
@@ -22,16 +21,16 @@ const back = { href: PATHS["settings.core.prizone"], label: "Prize zones" };
 function ZoneContests({
   contests,
   currency,
-}: ItemOf<typeof readPrizeZone>): ReactNode {
+}: ItemOf<"GET /v1/admin/prizeZone/:id">): ReactNode {
   return (
     <Section
       title="Contests"
       subtitle={
         <>
           They are added and changed under{" "}
-          <TextLink href={PATHS["dff.core"]} access={{ view: "dff.core" }}>
+          <GuardedLink href={PATHS["dff.core"]} access={{ view: "dff.core" }}>
             DFF &gt; Default
-          </TextLink>
+          </GuardedLink>
           .
         </>
       }
@@ -66,22 +65,22 @@ function ZoneContests({
 }
 
 export function PrizeZoneScreen(): ReactNode {
-  const address = `/v1/admin/prizeZone/${Number(useRouter().query.id)}`;
+  const id = Number(useRouter().query.id);
   return (
-    <Loaded<DataOf<typeof readPrizeZone>> address={address} back={back}>
+    <Loaded call="GET /v1/admin/prizeZone/:id" input={{ id }} back={back}>
       {(zone) => (
         <Screen
           title={zone.name}
           back={back}
           subtitle={
-            <TextLink
+            <GuardedLink
               href={withQuery(PATHS["dff.users.list"], {
                 prizeZoneId: zone.id,
               })}
               access={{ view: "dff.users.list" }}
             >
               {countOf(zone.users, "user")}
-            </TextLink>
+            </GuardedLink>
           }
           actions={
             <DialogButton
@@ -90,8 +89,8 @@ export function PrizeZoneScreen(): ReactNode {
               dialog={
                 <FormDialog
                   title="Edit prize zone"
-                  method="PUT"
-                  address={address}
+                  call="PUT /v1/admin/prizeZone/:id"
+                  fixed={{ id }}
                   initial={zone}
                   fields={zoneFields}
                 />

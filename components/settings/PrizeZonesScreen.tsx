@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import { RecordScreen } from "#components/common/RecordScreen";
-import { PATHS } from "#Modules/shared/menus";
+import { PATHS } from "#Modules/shared/access/menus";
 import { ZONE_COLUMNS } from "./zoneColumns";
 import { ZONE_STATUSES, zoneFields } from "./zoneFields";
 
@@ -11,7 +11,11 @@ export function PrizeZonesScreen(): ReactNode {
       back={{ href: PATHS["settings.core"], label: "Default settings" }}
       noun="prize zone"
       area="settings.core.prizone"
-      path="/v1/admin/prizeZone"
+      calls={{
+        list: "GET /v1/admin/prizeZone/list",
+        add: "POST /v1/admin/prizeZone",
+        edit: "PUT /v1/admin/prizeZone/:id",
+      }}
       filters={[
         { kind: "search", label: "Search by name or currency" },
         {

@@ -2,10 +2,10 @@ import DoneIcon from "@mui/icons-material/CheckCircle";
 import ToDoIcon from "@mui/icons-material/RadioButtonUnchecked";
 import { List, ListItem, ListItemIcon, ListItemText } from "@mui/material";
 import type { ReactNode } from "react";
+import { GuardedLink } from "#components/common/GuardedLink";
 import { Section } from "#components/common/Screen";
-import { TextLink } from "#components/common/TextLink";
-import type { Checklist } from "#Modules/settings/preferences";
-import { PATHS, type ScreenKey } from "#Modules/shared/menus";
+import type { Checklist } from "#Modules/areas/settings/preferences";
+import { PATHS, type ScreenKey } from "#Modules/shared/access/menus";
 
 interface SetupStep {
   name: keyof Checklist;
@@ -64,9 +64,9 @@ export function SetupChecklist({
             </ListItemIcon>
             <ListItemText
               primary={
-                <TextLink href={PATHS[screen]} access={{ view: screen }}>
+                <GuardedLink href={PATHS[screen]} access={{ view: screen }}>
                   {title}
-                </TextLink>
+                </GuardedLink>
               }
               secondary={why}
             />

@@ -1,10 +1,9 @@
-import type { PickList } from "#Modules/client/choices";
-import type { listCountries } from "#Modules/settings/countries";
-import type { ItemOf } from "#Modules/shared/answers";
+import { pickList } from "#Modules/client/choices";
+import type { ItemOf } from "#Modules/shared/api/calls";
 
-export type Country = ItemOf<typeof listCountries>;
+export type Country = ItemOf<"GET /v1/admin/country/list">;
 
-export const COUNTRY_CHOICES: PickList = {
-  path: "/v1/admin/country/list",
-  toChoice: ({ code, name }: Country) => ({ value: code, label: name }),
-};
+export const COUNTRY_CHOICES = pickList({
+  call: "GET /v1/admin/country/list",
+  toChoice: ({ code, name }) => ({ value: code, label: name }),
+});

@@ -1,12 +1,11 @@
+import { Link } from "@mui/material";
 import { STATUS_COLUMN } from "#components/common/list/columns";
 import type { Column } from "#components/common/list/RowTable";
-import { TextLink } from "#components/common/TextLink";
 import { Money } from "#components/common/Values";
-import type { listPrizeZones } from "#Modules/settings/prizeZones";
-import type { ItemOf } from "#Modules/shared/answers";
+import type { ItemOf } from "#Modules/shared/api/calls";
 import { ZONE_AMOUNTS } from "./zoneFields";
 
-type Zone = ItemOf<typeof listPrizeZones>;
+type Zone = ItemOf<"GET /v1/admin/prizeZone/list">;
 
 /** What the list and a zone's own page both show. */
 export const ZONE_FACTS: Column<Zone>[] = [
@@ -32,9 +31,7 @@ export const ZONE_COLUMNS: Column<Zone>[] = [
     title: "Name",
     sort: "name",
     cell: ({ id, name }) => (
-      <TextLink href={`/settings/core/prize-zone-details/${id}`}>
-        {name}
-      </TextLink>
+      <Link href={`/settings/core/prize-zone-details/${id}`}>{name}</Link>
     ),
   },
   ...ZONE_FACTS,

@@ -1,4 +1,4 @@
-import type { Field, FormValues } from "#components/common/form/fields";
+import type { FormValues, FieldOf } from "#components/common/form/fields";
 import { choicesOf, currencyChoices } from "#Modules/client/choices";
 import { COUNTRY_CHOICES } from "./choices";
 
@@ -14,8 +14,10 @@ export const ZONE_AMOUNTS = [
   },
 ] as const;
 
-export function zoneFields(held: FormValues): Field[] {
-  const currency = held.currency as string | undefined;
+type ZoneField = FieldOf<"POST /v1/admin/prizeZone">;
+
+export function zoneFields(entered: FormValues): ZoneField[] {
+  const currency = entered.currency as string | undefined;
   return [
     { name: "name", label: "Name" },
     {
@@ -34,7 +36,7 @@ export function zoneFields(held: FormValues): Field[] {
       choices: currencyChoices(),
       help: "It freezes once money has moved or anything is priced in it.",
     },
-    ...ZONE_AMOUNTS.map((amount): Field => ({
+    ...ZONE_AMOUNTS.map((amount): ZoneField => ({
       ...amount,
       kind: "amount",
       currency,

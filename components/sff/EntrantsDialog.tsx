@@ -1,40 +1,41 @@
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog, REASON } from "#components/common/form/ConfirmDialog";
 import {
   USER_COLUMN,
   moneyColumn,
   timeColumn,
 } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
-import { DialogButton, Modal } from "#components/common/Modal";
+import { TitledDialog } from "#components/common/TitledDialog";
 import { Money } from "#components/common/Values";
 import { useLocalState } from "#Modules/client/listState";
-import { useAllowed } from "#Modules/client/visit";
-import type { listSeasonEntries } from "#Modules/sff/entries";
-import type { ItemOf } from "#Modules/shared/answers";
-import { formatMoney } from "#Modules/shared/money";
+import { useAllowed } from "#Modules/client/pageContext";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { formatMoney } from "#Modules/shared/money/amounts";
 import { SeasonFacts } from "./SeasonFacts";
 import type { ListedSeason } from "./seasonTotals";
 
-type Entrant = ItemOf<typeof listSeasonEntries>;
+type Entrant = ItemOf<"GET /v1/admin/seasonEntry/list">;
 
 function prizeButton({ id, userName, prize, currency }: Entrant): ReactNode {
   return (
     <DialogButton
       dialog={
-        <Confirmation
+        <ConfirmDialog
           title={`Prize for ${userName}`}
-          address={`/v1/admin/seasonEntry/${id}/prize`}
+          call="POST /v1/admin/seasonEntry/:id/prize"
+          fixed={{ id }}
           fields={[
             { name: "prize", label: "Whole prize", kind: "amount", currency },
+            REASON,
           ]}
-          needsReason
           submitLabel="Pay prize"
         >
           {prize > 0 &&
             `${formatMoney(prize, currency)} has been paid, so only the rest is added. `}
           It goes into their wallet and cannot be taken back.
-        </Confirmation>
+        </ConfirmDialog>
       }
     >
       {prize > 0 ? "Raise prize" : "Record prize"}
@@ -50,14 +51,14 @@ export function EntrantsDialog({
   const paysPrizes =
     useAllowed({ edit: "dff.sff.seasons" }) && season.status === "closed";
   return (
-    <Modal title={`Entrants of ${season.name}`} width="md">
+    <TitledDialog title={`Entrants of ${season.name}`} width="md">
       <SeasonFacts
         id={season.id}
         feesLabel={season.status === "cancelled" ? "Refunded" : "Fees"}
       />
-      <DataList<Entrant>
+      <DataList
         label="Entrants"
-        path="/v1/admin/seasonEntry/list"
+        call="GET /v1/admin/seasonEntry/list"
         fixed={{ sffSeasonId: season.id }}
         state={useLocalState({ limit: 10 })}
         filters={[{ kind: "search", label: "Search by user" }]}
@@ -81,6 +82,6 @@ export function EntrantsDialog({
         ]}
         rowActions={paysPrizes ? prizeButton : undefined}
       />
-    </Modal>
+    </TitledDialog>
   );
 }

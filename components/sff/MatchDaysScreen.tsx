@@ -1,37 +1,39 @@
 import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
-import type { Field, FormValues } from "#components/common/form/fields";
-import { DialogButton } from "#components/common/Modal";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
+import type { FormValues, FieldOf } from "#components/common/form/fields";
 import { SFF_SEASON_CHOICE } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
 import { Time } from "#components/common/Values";
-import type { listMatchDays } from "#Modules/sff/matchDayLists";
-import type { SeasonFixture } from "#Modules/sff/seasonFixtures";
-import type { ItemOf } from "#Modules/shared/answers";
-import { countOf } from "#Modules/shared/text";
-import { formatDay } from "#Modules/shared/time";
+import { pickList } from "#Modules/client/choices";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { countOf } from "#Modules/shared/basics/text";
+import { formatDay } from "#Modules/shared/basics/time";
 import { isUnfinished } from "./seasonTotals";
 
-type MatchDay = ItemOf<typeof listMatchDays>;
+type MatchDay = ItemOf<"GET /v1/admin/matchDay/list">;
 
 const area = "dff.sff.matchdays";
-const path = "/v1/admin/matchDay";
+
 const canChange = (row: MatchDay): boolean => isUnfinished(row.seasonStatus);
 
 const isLate = (row: MatchDay): boolean =>
   canChange(row) &&
   row.fixtures.some(({ kickoff }) => kickoff && kickoff < row.deadline);
 
-function fieldsFor({ id, sffSeasonId }: FormValues): Field[] {
-  const fixtures = {
-    path: `${path}/fixtures`,
-    query: { sffSeasonId: Number(sffSeasonId) },
-    toChoice: (fixture: SeasonFixture) => ({
+function fieldsFor({
+  id,
+  sffSeasonId,
+}: FormValues): FieldOf<"POST /v1/admin/matchDay">[] {
+  const fixtures = pickList({
+    call: "GET /v1/admin/matchDay/fixtures",
+    input: { sffSeasonId: Number(sffSeasonId) },
+    toChoice: (fixture) => ({
       value: fixture.id,
       label: `${fixture.name}, ${formatDay(fixture.date)}`,
     }),
-  };
+  });
   return [
     { ...SFF_SEASON_CHOICE, disabled: id !== undefined },
     { name: "name", label: "Name", span: 6 },
@@ -49,9 +51,9 @@ function fieldsFor({ id, sffSeasonId }: FormValues): Field[] {
 }
 
 const fromRoundsDialog = (
-  <Confirmation
+  <ConfirmDialog
     title="Make match days from rounds"
-    address={`${path}/fromRounds`}
+    call="POST /v1/admin/matchDay/fromRounds"
     initial={{ minutesBefore: 90 }}
     fields={[
       SFF_SEASON_CHOICE,
@@ -67,7 +69,7 @@ const fromRoundsDialog = (
   >
     Each round that the league plays within the season becomes a match day.
     Existing match days stay as they are.
-  </Confirmation>
+  </ConfirmDialog>
 );
 
 function removeButton(row: MatchDay): ReactNode {
@@ -77,15 +79,15 @@ function removeButton(row: MatchDay): ReactNode {
         access={{ edit: area }}
         color="error"
         dialog={
-          <Confirmation
+          <ConfirmDialog
             title={`Remove ${row.name}?`}
-            method="DELETE"
-            address={`${path}/${row.id}`}
+            call="DELETE /v1/admin/matchDay/:id"
+            fixed={{ id: row.id }}
             submitLabel="Remove"
             destructive
           >
             Its fixtures become free for other match days.
-          </Confirmation>
+          </ConfirmDialog>
         }
       >
         Remove
@@ -96,11 +98,15 @@ function removeButton(row: MatchDay): ReactNode {
 
 export function MatchDaysScreen(): ReactNode {
   return (
-    <RecordScreen<MatchDay>
+    <RecordScreen
       title="RFT Match Days"
       noun="match day"
       area={area}
-      path={path}
+      calls={{
+        list: "GET /v1/admin/matchDay/list",
+        add: "POST /v1/admin/matchDay",
+        edit: "PUT /v1/admin/matchDay/:id",
+      }}
       actions={
         <DialogButton
           access={{ edit: area }}

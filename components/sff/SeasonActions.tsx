@@ -1,13 +1,19 @@
 import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
-import { DialogButton } from "#components/common/Modal";
-import { toLabel } from "#Modules/shared/text";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog, REASON } from "#components/common/form/ConfirmDialog";
+import { toLabel } from "#Modules/shared/basics/text";
 import { EntrantsDialog } from "./EntrantsDialog";
 import { SeasonFacts } from "./SeasonFacts";
 import type { ListedSeason } from "./seasonTotals";
 
-const MOVES = [
+const MOVES: {
+  verb: "open" | "close" | "cancel";
+  from: string[];
+  effect: string;
+  feesLabel?: string;
+  destructive?: boolean;
+}[] = [
   {
     verb: "open",
     from: ["draft"],
@@ -47,16 +53,17 @@ export function SeasonActions({ season }: { season: ListedSeason }): ReactNode {
             access={{ edit: "dff.sff.seasons" }}
             color={destructive ? "error" : "primary"}
             dialog={
-              <Confirmation
+              <ConfirmDialog
                 title={`${toLabel(verb)} ${name}?`}
-                address={`/v1/admin/sffSeason/${id}/${verb}`}
+                call={`POST /v1/admin/sffSeason/:id/${verb}`}
+                fixed={{ id }}
                 submitLabel={`${toLabel(verb)} season`}
                 destructive={destructive}
-                needsReason={destructive}
+                fields={destructive ? [REASON] : []}
               >
                 <Typography gutterBottom>{effect}</Typography>
                 {feesLabel && <SeasonFacts id={id} feesLabel={feesLabel} />}
-              </Confirmation>
+              </ConfirmDialog>
             }
           >
             {toLabel(verb)}

@@ -1,9 +1,8 @@
 import type { ReactNode } from "react";
 import { Facts } from "#components/common/Facts";
 import { Loaded } from "#components/common/Loaded";
-import type { Answer } from "#Modules/shared/answers";
-import { formatCount } from "#Modules/shared/text";
-import { SeasonSums, entrantsOf, type ListedSeason } from "./seasonTotals";
+import { formatCount } from "#Modules/shared/basics/text";
+import { SeasonSums, entrantsOf } from "./seasonTotals";
 
 /** Read afresh, because users may have entered since the list was. */
 export function SeasonFacts({
@@ -14,9 +13,7 @@ export function SeasonFacts({
   feesLabel: string;
 }): ReactNode {
   return (
-    <Loaded<Answer<ListedSeason>>
-      address={`/v1/admin/sffSeason/list?ids=${id}`}
-    >
+    <Loaded call="GET /v1/admin/sffSeason/list" input={{ ids: [id] }}>
       {(season) => (
         <Facts
           facts={{

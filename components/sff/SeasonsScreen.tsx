@@ -3,15 +3,10 @@ import { STATUS_COLUMN } from "#components/common/list/columns";
 import { LEAGUE_CHOICE, statusFilter } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
 import { useZonePricing } from "#components/subscription/zonePrices";
-import { formatCount } from "#Modules/shared/text";
-import { formatDay } from "#Modules/shared/time";
+import { formatCount } from "#Modules/shared/basics/text";
+import { formatDay } from "#Modules/shared/basics/time";
 import { SeasonActions } from "./SeasonActions";
-import {
-  SeasonSums,
-  entrantsOf,
-  isUnfinished,
-  type ListedSeason,
-} from "./seasonTotals";
+import { SeasonSums, entrantsOf, isUnfinished } from "./seasonTotals";
 
 export function SeasonsScreen(): ReactNode {
   const pricing = useZonePricing("entryFees", "Entry fee", (zone) =>
@@ -20,11 +15,15 @@ export function SeasonsScreen(): ReactNode {
       : "Paid contests are off: only 0 is offered.",
   );
   return (
-    <RecordScreen<ListedSeason>
+    <RecordScreen
       title="Season"
       noun="season"
       area="dff.sff.seasons"
-      path="/v1/admin/sffSeason"
+      calls={{
+        list: "GET /v1/admin/sffSeason/list",
+        add: "POST /v1/admin/sffSeason",
+        edit: "PUT /v1/admin/sffSeason/:id",
+      }}
       filters={[
         { kind: "search", label: "Search by name" },
         LEAGUE_CHOICE,
@@ -76,7 +75,7 @@ export function SeasonsScreen(): ReactNode {
         ...pricing.fields,
       ]}
       toInitial={pricing.toInitial}
-      toBody={pricing.toBody}
+      toInput={pricing.toInput}
     />
   );
 }

@@ -1,10 +1,9 @@
 import type { ReactNode } from "react";
 import { Money } from "#components/common/Values";
-import type { listSffSeasons } from "#Modules/sff/seasons";
-import type { ItemOf } from "#Modules/shared/answers";
-import { sumOf } from "#Modules/shared/sums";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { sumOf } from "#Modules/shared/basics/sums";
 
-export type ListedSeason = ItemOf<typeof listSffSeasons>;
+export type ListedSeason = ItemOf<"GET /v1/admin/sffSeason/list">;
 
 export const isUnfinished = (status: ListedSeason["status"]): boolean =>
   status === "draft" || status === "open";

@@ -1,7 +1,7 @@
 import { useEffect } from "react";
 import { connectLive, useLiveEvents } from "#Modules/client/live";
 import { useToast, type Toast } from "#Modules/client/toasts";
-import { describeScore, type LiveEvent } from "#Modules/shared/liveEvents";
+import { describeScore, type LiveEvent } from "#Modules/shared/api/liveEvents";
 
 function toastFor(event: LiveEvent): Toast {
   switch (event.channel) {

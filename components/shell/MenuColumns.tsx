@@ -12,9 +12,9 @@ import { Box, ButtonBase, Skeleton, Typography } from "@mui/material";
 import NextLink from "next/link";
 import Router, { useRouter } from "next/router";
 import { useEffect, useState, type ReactNode } from "react";
-import { useVisit } from "#Modules/client/visit";
-import type { MenuRoot } from "#Modules/shared/menus";
-import { visibleMenus } from "#Modules/shared/permissions";
+import { usePageContext } from "#Modules/client/pageContext";
+import type { MenuRoot } from "#Modules/shared/access/menus";
+import { visibleMenus } from "#Modules/shared/access/permissions";
 
 const ICONS: Record<MenuRoot, ReactNode> = {
   settings: <SettingsIcon />,
@@ -76,7 +76,7 @@ export function MenuColumns({
 }: {
   onScreenChosen?(): void;
 }): ReactNode {
-  const menus = visibleMenus(useVisit().viewer.grants);
+  const menus = visibleMenus(usePageContext().viewer.grants);
   const { pathname } = useRouter();
   const root = rootOf(useLoadingAddress() ?? pathname);
   const loading = root !== rootOf(pathname);

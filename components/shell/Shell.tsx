@@ -1,8 +1,8 @@
 import { Box } from "@mui/material";
 import { useState, type ReactNode } from "react";
-import { VisitContext } from "#Modules/client/visit";
-import { canView } from "#Modules/shared/permissions";
-import type { Visit } from "#Modules/shared/visit";
+import { PageContextProvider } from "#Modules/client/pageContext";
+import { canView } from "#Modules/shared/access/permissions";
+import type { PageContext } from "#Modules/shared/access/pageContext";
 import { Dialogs } from "./Dialogs";
 import { LiveToasts } from "./LiveToasts";
 import { Sidebar } from "./Sidebar";
@@ -11,16 +11,16 @@ import { Toasts } from "./Toasts";
 import { TopBar } from "./TopBar";
 
 export function Shell({
-  visit,
+  context,
   children,
 }: {
-  visit: Visit;
+  context: PageContext;
   children: ReactNode;
 }): ReactNode {
   const [collapsed, setCollapsed] = useState(false);
   const [drawerOpen, setDrawerOpen] = useState(false);
   return (
-    <VisitContext value={visit}>
+    <PageContextProvider value={context}>
       <Toasts>
         <Dialogs>
           <Box
@@ -64,8 +64,8 @@ export function Shell({
             </Box>
           </Box>
         </Dialogs>
-        {canView(visit.viewer.grants, "dff.matches") && <LiveToasts />}
+        {canView(context.viewer.grants, "dff.matches") && <LiveToasts />}
       </Toasts>
-    </VisitContext>
+    </PageContextProvider>
   );
 }

@@ -1,11 +1,10 @@
 import { Box } from "@mui/material";
 import dynamic from "next/dynamic";
 import type { ReactNode } from "react";
-import { Arriving } from "#components/common/Arriving";
 import { MenuColumns } from "./MenuColumns";
 import { TOP_BAR_HEIGHT } from "./TopBar";
 
-const MenuDrawer = dynamic(() => import("./MenuDrawer"), { loading: Arriving });
+const MenuDrawer = dynamic(() => import("./MenuDrawer"));
 
 interface Props {
   collapsed: boolean;

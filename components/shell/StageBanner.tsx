@@ -1,7 +1,10 @@
 import { Chip, Stack, Typography, type ChipProps } from "@mui/material";
 import type { ReactNode } from "react";
-import { useVisit } from "#Modules/client/visit";
-import { HOW_TO_START_EMPTY, type Stage } from "#Modules/shared/visit";
+import { usePageContext } from "#Modules/client/pageContext";
+import {
+  HOW_TO_START_EMPTY,
+  type Stage,
+} from "#Modules/shared/access/pageContext";
 
 const COLOURS: Record<Stage, ChipProps["color"]> = {
   Development: "info",
@@ -10,7 +13,7 @@ const COLOURS: Record<Stage, ChipProps["color"]> = {
 };
 
 export function StageBanner(): ReactNode {
-  const { stage, sample, timeZone } = useVisit();
+  const { stage, sample, timeZone } = usePageContext();
   return (
     <Stack
       component="aside"

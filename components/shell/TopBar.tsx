@@ -1,14 +1,14 @@
 import MenuIcon from "@mui/icons-material/Menu";
 import SportsSoccerIcon from "@mui/icons-material/SportsSoccer";
-import { AppBar, Box, IconButton, Typography } from "@mui/material";
+import { AppBar, Box, IconButton, Typography, Avatar } from "@mui/material";
 import NextLink from "next/link";
 import type { ReactNode } from "react";
 import { LogOutButton } from "#components/auth/LogOutButton";
-import { Initials } from "#components/common/Person";
+import { avatarOf } from "#components/common/Person";
 import { WaitingButton } from "#components/confirmations/WaitingButton";
-import { useVisit } from "#Modules/client/visit";
-import { PROFILE_PATH } from "#Modules/shared/menus";
-import { PRODUCT_NAME } from "#Modules/shared/visit";
+import { usePageContext } from "#Modules/client/pageContext";
+import { PROFILE_PATH } from "#Modules/shared/access/menus";
+import { PRODUCT_NAME } from "#Modules/shared/access/pageContext";
 
 export const TOP_BAR_HEIGHT = 56;
 
@@ -43,7 +43,7 @@ export function TopBar({
   wide: MenuSwitch;
   narrow: MenuSwitch;
 }): ReactNode {
-  const { viewer } = useVisit();
+  const { viewer } = usePageContext();
   return (
     <AppBar position="sticky" elevation={2}>
       <Box
@@ -86,7 +86,10 @@ export function TopBar({
           aria-label={`Profile of ${viewer.name}`}
           title={viewer.name}
         >
-          <Initials name={viewer.name} size={32} />
+          <Avatar
+            {...avatarOf(viewer.name)}
+            sx={{ width: 32, height: 32, fontSize: 14 }}
+          />
         </IconButton>
         <LogOutButton />
       </Box>

@@ -1,22 +1,18 @@
 import type { ReactNode } from "react";
-import { Confirmation, REASON } from "#components/common/form/Confirmation";
+import { REASON, ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import type { Field } from "#components/common/form/fields";
 import { FormDialog } from "#components/common/form/FormDialog";
 import type { Choice } from "#Modules/client/choices";
-import { useVisit } from "#Modules/client/visit";
-import type { ItemOf } from "#Modules/shared/answers";
-import { SHORTEST_PASSWORD } from "#Modules/shared/limits";
-import { APP_SERVICE, CUSTOMER_ROLE } from "#Modules/shared/permissions";
-import type { listStaff } from "#Modules/staff/accounts";
-import { reloadVisit } from "#Modules/client/reloadVisit";
+import { usePageContext } from "#Modules/client/pageContext";
+import { reloadPageContext } from "#Modules/client/reloadPageContext";
+import { APP_SERVICE, CUSTOMER_ROLE } from "#Modules/shared/access/permissions";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { SHORTEST_PASSWORD } from "#Modules/shared/api/limits";
 import { useRoles, type Role } from "./useRoles";
 
-export type Account = ItemOf<typeof listStaff>;
+export type Account = ItemOf<"GET /v1/admin/staff/list">;
 
-export const accountAddress = ({ id }: Account): string =>
-  `/v1/admin/staff/${id}`;
-
-export const passwordField = (label: string): Field => ({
+export const passwordField = (label: string): Field<"password"> => ({
   name: "password",
   label,
   kind: "password",
@@ -29,15 +25,15 @@ export const roleChoices = (roles: Role[] = []): Choice[] =>
     .map(({ code, name }) => ({ value: code, label: name }));
 
 export function AccountDialog({ account }: { account?: Account }): ReactNode {
-  const { localPasswords, viewer } = useVisit();
+  const { localPasswords, viewer } = usePageContext();
   const choices = roleChoices(useRoles()?.filter(({ inReach }) => inReach));
   return (
     <FormDialog
       title={account ? `Edit ${account.name}` : "Add staff"}
-      method={account ? "PUT" : "POST"}
-      address={account ? accountAddress(account) : "/v1/admin/staff"}
+      call={account ? "PUT /v1/admin/staff/:id" : "POST /v1/admin/staff"}
+      fixed={{ id: account?.id }}
       initial={account}
-      onDone={account?.id === viewer.id ? reloadVisit : undefined}
+      onDone={account?.id === viewer.id ? reloadPageContext : undefined}
       fields={({ roleCode }) => [
         { name: "name", label: "Name" },
         {
@@ -71,17 +67,17 @@ export function ResetPasswordDialog({
   account: Account;
 }): ReactNode {
   return (
-    <Confirmation
+    <ConfirmDialog
       title={`Reset the password of ${account.name}`}
-      method="PUT"
-      address={`${accountAddress(account)}/password`}
+      call="PUT /v1/admin/staff/:id/password"
+      fixed={{ id: account.id }}
       fields={[passwordField("New password")]}
       submitLabel="Reset password"
       success="The password is reset."
     >
       They are signed out everywhere. Once back in, they can choose their own on
       their profile.
-    </Confirmation>
+    </ConfirmDialog>
   );
 }
 
@@ -92,22 +88,21 @@ export function SwitchAccountDialog({
 }): ReactNode {
   const verb = account.active ? "Disable" : "Enable";
   return (
-    <Confirmation
+    <ConfirmDialog
       title={`${verb} ${account.name}?`}
-      method="PUT"
-      address={accountAddress(account)}
+      call="PUT /v1/admin/staff/:id"
       fields={[{ ...REASON, optional: true }]}
-      toBody={(values) => ({
-        ...values,
+      fixed={{
+        id: account.id,
         active: !account.active,
         version: account.version,
-      })}
+      }}
       submitLabel={verb}
       destructive={account.active}
     >
       {account.active
         ? "They are signed out at once, and their API tokens are revoked. What they did stays in the audit log."
         : `The account can be used again, with the role ${account.roleName}.`}
-    </Confirmation>
+    </ConfirmDialog>
   );
 }

@@ -1,23 +1,24 @@
 import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import { Facts } from "#components/common/Facts";
 import { timeColumn } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
 import { RowTable } from "#components/common/list/RowTable";
-import { DialogButton, Modal } from "#components/common/Modal";
 import { Person } from "#components/common/Person";
 import { Screen } from "#components/common/Screen";
+import { TitledDialog } from "#components/common/TitledDialog";
 import { Time } from "#components/common/Values";
+import { pickList, byIdAndName } from "#Modules/client/choices";
 import { useOpenDialog } from "#Modules/client/dialogs";
-import { useVisit } from "#Modules/client/visit";
-import type { ItemOf } from "#Modules/shared/answers";
-import { MENUS } from "#Modules/shared/menus";
-import { canView } from "#Modules/shared/permissions";
-import { toLabel } from "#Modules/shared/text";
-import type { listAudit } from "#Modules/staff/auditLog";
+import { usePageContext } from "#Modules/client/pageContext";
+import { MENUS } from "#Modules/shared/access/menus";
+import { canView } from "#Modules/shared/access/permissions";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { toLabel } from "#Modules/shared/basics/text";
 import { changesOf } from "./auditChanges";
 
-type Entry = ItemOf<typeof listAudit>;
+type Entry = ItemOf<"GET /v1/admin/audit/list">;
 
 const AREAS = MENUS.flatMap((menu) =>
   menu.screens.map(({ key, title }) => ({
@@ -76,7 +77,7 @@ const wrapped = (text: string = "–"): ReactNode => (
 
 function EntryDialog({ entry }: { entry: Entry }): ReactNode {
   return (
-    <Modal title={actionOf(entry)} width="md">
+    <TitledDialog title={actionOf(entry)} width="md">
       <Facts
         facts={{
           Who: entry.actorName,
@@ -101,29 +102,32 @@ function EntryDialog({ entry }: { entry: Entry }): ReactNode {
         Values are as stored: amounts in minor units, such as paise or pence,
         and times in UTC.
       </Typography>
-    </Modal>
+    </TitledDialog>
   );
 }
 
 export function AuditScreen(): ReactNode {
-  const { viewer } = useVisit();
+  const { viewer } = usePageContext();
   const open = useOpenDialog();
   return (
     <Screen
       title="Audit Log"
       subtitle="Every change on the screens that you may see."
     >
-      <DataList<Entry>
+      <DataList
         exportable
         label="Audit Log"
-        path="/v1/admin/audit/list"
+        call="GET /v1/admin/audit/list"
         filters={[
           { kind: "search", label: "Search by action or reason" },
           {
             kind: "choice",
             name: "staffId",
             label: "Person",
-            choices: { path: "/v1/admin/audit/people" },
+            choices: pickList({
+              call: "GET /v1/admin/audit/people",
+              toChoice: byIdAndName,
+            }),
           },
           {
             kind: "choice",

@@ -1,7 +1,7 @@
 import { Box, Chip, Typography } from "@mui/material";
 import NextLink from "next/link";
 import { Fragment, type ReactNode } from "react";
-import { canEdit, visibleMenus } from "#Modules/shared/permissions";
+import { canEdit, visibleMenus } from "#Modules/shared/access/permissions";
 
 interface Props {
   grants: string[];

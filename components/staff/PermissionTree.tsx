@@ -7,9 +7,13 @@ import {
   TableRow,
 } from "@mui/material";
 import type { ReactNode } from "react";
-import { useVisit } from "#Modules/client/visit";
-import { MENUS, type ScreenKey } from "#Modules/shared/menus";
-import { canEdit, canView, editGrant } from "#Modules/shared/permissions";
+import { usePageContext } from "#Modules/client/pageContext";
+import { MENUS, type ScreenKey } from "#Modules/shared/access/menus";
+import {
+  canEdit,
+  canView,
+  editGrant,
+} from "#Modules/shared/access/permissions";
 
 interface TreeProps {
   grants: string[];
@@ -18,7 +22,7 @@ interface TreeProps {
 
 interface Level {
   title: string;
-  isHeld(grants: string[], key: ScreenKey): boolean;
+  isGranted(grants: string[], key: ScreenKey): boolean;
   give(grants: string[], key: ScreenKey): string[];
   take(grants: string[], key: ScreenKey): string[];
 }
@@ -26,13 +30,13 @@ interface Level {
 const LEVELS: Level[] = [
   {
     title: "View",
-    isHeld: canView,
+    isGranted: canView,
     give: (grants, key) => (canView(grants, key) ? grants : [...grants, key]),
     take: (grants, key) => grants.filter((grant) => !canView([grant], key)),
   },
   {
     title: "Edit",
-    isHeld: canEdit,
+    isGranted: canEdit,
     give: (grants, key) => [
       ...grants.filter((grant) => grant !== key),
       editGrant(key),
@@ -49,22 +53,22 @@ function Boxes({
   grants,
   onChange,
 }: TreeProps & { name: string; keys: ScreenKey[] }): ReactNode {
-  const { viewer } = useVisit();
-  return LEVELS.map(({ title, isHeld, give, take }) => {
-    const offered = keys.filter((key) => isHeld(viewer.grants, key));
-    const held = keys.filter((key) => isHeld(grants, key)).length;
+  const { viewer } = usePageContext();
+  return LEVELS.map(({ title, isGranted, give, take }) => {
+    const offered = keys.filter((key) => isGranted(viewer.grants, key));
+    const granted = keys.filter((key) => isGranted(grants, key)).length;
     return (
       <TableCell key={title} padding="none" align="center">
         <Checkbox
           size="small"
           sx={{ p: 0.75 }}
-          checked={held === keys.length}
-          indeterminate={held > 0 && held < keys.length}
+          checked={granted === keys.length}
+          indeterminate={granted > 0 && granted < keys.length}
           disabled={offered.length === 0}
           slotProps={{ input: { "aria-label": `${title} ${name}` } }}
           onChange={() =>
             onChange(
-              offered.reduce(held < offered.length ? give : take, grants),
+              offered.reduce(granted < offered.length ? give : take, grants),
             )
           }
         />

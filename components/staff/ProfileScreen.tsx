@@ -1,25 +1,24 @@
 import DarkModeIcon from "@mui/icons-material/DarkMode";
 import LightModeIcon from "@mui/icons-material/LightMode";
 import SettingsBrightnessIcon from "@mui/icons-material/SettingsBrightness";
-import { Stack, ToggleButton, ToggleButtonGroup } from "@mui/material";
+import { Stack, ToggleButton, ToggleButtonGroup, Avatar } from "@mui/material";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import { Facts } from "#components/common/Facts";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
+import type { FormValues } from "#components/common/form/fields";
 import { Loaded } from "#components/common/Loaded";
-import { DialogButton } from "#components/common/Modal";
-import { Initials } from "#components/common/Person";
+import { avatarOf } from "#components/common/Person";
 import { Screen, Section } from "#components/common/Screen";
 import { send } from "#Modules/client/api";
+import { usePageContext } from "#Modules/client/pageContext";
+import { reloadPageContext } from "#Modules/client/reloadPageContext";
 import { useToast } from "#Modules/client/toasts";
-import { useVisit } from "#Modules/client/visit";
-import type { DataOf } from "#Modules/shared/answers";
-import { invalid, type Refusal } from "#Modules/shared/refusal";
-import { toLabel } from "#Modules/shared/text";
-import type { ColourMode } from "#Modules/shared/visit";
-import type { showProfile } from "#Modules/staff/profile";
+import type { ColourMode } from "#Modules/shared/access/pageContext";
+import { invalid, type Refusal } from "#Modules/shared/api/refusal";
+import { toLabel } from "#Modules/shared/basics/text";
 import { passwordField } from "./AccountDialogs";
 import { MenuOutline } from "./MenuOutline";
-import { reloadVisit } from "#Modules/client/reloadVisit";
 
 const MODE_ICONS: Record<ColourMode, ReactNode> = {
   system: <SettingsBrightnessIcon />,
@@ -30,8 +29,8 @@ const MODE_ICONS: Record<ColourMode, ReactNode> = {
 function ColourModeChoice(): ReactNode {
   const toast = useToast();
   const choose = (colourMode: ColourMode): Promise<unknown> =>
-    send("PUT", "/v1/users/me", { colourMode }).then(
-      reloadVisit,
+    send("PUT /v1/users/me", { colourMode }).then(
+      reloadPageContext,
       ({ message }: Refusal) => toast({ message, severity: "error" }),
     );
   return (
@@ -40,7 +39,7 @@ function ColourModeChoice(): ReactNode {
       size="small"
       color="primary"
       aria-label="Colour mode"
-      value={useVisit().viewer.colourMode}
+      value={usePageContext().viewer.colourMode}
       onChange={(_event, mode: ColourMode | null) => mode && choose(mode)}
     >
       {Object.entries(MODE_ICONS).map(([mode, icon]) => (
@@ -55,10 +54,9 @@ function ColourModeChoice(): ReactNode {
 
 function ChangePasswordDialog(): ReactNode {
   return (
-    <Confirmation
+    <ConfirmDialog
       title="Change your password"
-      method="PUT"
-      address="/v1/users/me/password"
+      call="PUT /v1/users/me/password"
       fields={[
         {
           name: "currentPassword",
@@ -66,23 +64,29 @@ function ChangePasswordDialog(): ReactNode {
           kind: "password",
         },
         passwordField("New password"),
-        { name: "repeated", label: "New password again", kind: "password" },
+        {
+          name: "form.repeated",
+          label: "New password again",
+          kind: "password",
+        },
       ]}
-      toBody={({ repeated, ...body }) => {
-        if (repeated !== body.password)
-          throw invalid({ repeated: "This differs from the new password." });
-        return body;
+      toInput={(values) => {
+        if ((values.form as FormValues).repeated !== values.password)
+          throw invalid({
+            "form.repeated": "This differs from the new password.",
+          });
+        return values;
       }}
       submitLabel="Change password"
       success="Your password is changed."
     >
       You stay signed in here, and are signed out everywhere else.
-    </Confirmation>
+    </ConfirmDialog>
   );
 }
 
 export function ProfileScreen(): ReactNode {
-  const { viewer, localPasswords } = useVisit();
+  const { viewer, localPasswords } = usePageContext();
   return (
     <Screen
       title="Profile details"
@@ -94,14 +98,17 @@ export function ProfileScreen(): ReactNode {
         )
       }
     >
-      <Loaded<DataOf<typeof showProfile>> address="/v1/users/me">
+      <Loaded call="GET /v1/users/me">
         {({ name, email, roleName, roleCode }) => (
           <Stack
             direction="row"
             spacing={2.5}
             sx={{ alignItems: { sm: "center" } }}
           >
-            <Initials name={name} size={56} />
+            <Avatar
+              {...avatarOf(name)}
+              sx={{ width: 56, height: 56, fontSize: 24 }}
+            />
             <Facts
               facts={{
                 Name: name,

@@ -1,10 +1,10 @@
 import { Box, Paper, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { FormDialog } from "#components/common/form/FormDialog";
-import { useVisit } from "#Modules/client/visit";
+import { usePageContext } from "#Modules/client/pageContext";
 import { MenuOutline } from "./MenuOutline";
 import { PermissionTree } from "./PermissionTree";
-import { reloadVisit } from "#Modules/client/reloadVisit";
+import { reloadPageContext } from "#Modules/client/reloadPageContext";
 import type { Role } from "./useRoles";
 
 function treeWithPreview(
@@ -40,15 +40,15 @@ function treeWithPreview(
 }
 
 export function RoleDialog({ role }: { role?: Role }): ReactNode {
-  const { viewer } = useVisit();
+  const { viewer } = usePageContext();
   return (
     <FormDialog
       title={role ? `Edit ${role.name}` : "Add role"}
       width="md"
-      method={role ? "PUT" : "POST"}
-      address={role ? `/v1/admin/role/${role.id}` : "/v1/admin/role"}
+      call={role ? "PUT /v1/admin/role/:id" : "POST /v1/admin/role"}
+      fixed={{ id: role?.id }}
       initial={role ?? { permissions: [] }}
-      onDone={role?.code === viewer.roleCode ? reloadVisit : undefined}
+      onDone={role?.code === viewer.roleCode ? reloadPageContext : undefined}
       fields={[
         { name: "name", label: "Name", span: 6 },
         {

@@ -1,9 +1,9 @@
 import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import { RowTable } from "#components/common/list/RowTable";
-import { DialogButton } from "#components/common/Modal";
-import { MENUS, type ScreenKey } from "#Modules/shared/menus";
+import { MENUS, type ScreenKey } from "#Modules/shared/access/menus";
 import {
   APP_SERVICE,
   CUSTOMER_ROLE,
@@ -11,7 +11,7 @@ import {
   SUPER_ADMIN,
   canEdit,
   canView,
-} from "#Modules/shared/permissions";
+} from "#Modules/shared/access/permissions";
 import { RoleDialog } from "./RoleDialog";
 import { useRoles, type Role } from "./useRoles";
 
@@ -22,15 +22,15 @@ const FIXED_MEANINGS: Record<string, string> = {
 };
 
 /** Such as `Settings (Gateways), Accounts`. */
-function describeScreens(isHeld: (key: ScreenKey) => boolean): ReactNode {
+function describeScreens(isGranted: (key: ScreenKey) => boolean): ReactNode {
   const parts = MENUS.flatMap(({ title, screens }) => {
-    const held = screens
-      .filter(({ key }) => isHeld(key))
+    const granted = screens
+      .filter(({ key }) => isGranted(key))
       .map((screen) => screen.title);
-    if (held.length === 0) return [];
-    return held.length === screens.length
+    if (granted.length === 0) return [];
+    return granted.length === screens.length
       ? title
-      : `${title} (${held.join(", ")})`;
+      : `${title} (${granted.join(", ")})`;
   });
   return <div style={{ minWidth: 240 }}>{parts.join(", ") || "–"}</div>;
 }
@@ -44,15 +44,15 @@ function RoleActions({ role }: { role: Role }): ReactNode {
     );
   }
   const deleteDialog = (
-    <Confirmation
+    <ConfirmDialog
       destructive
       title={`Delete ${role.name}?`}
-      method="DELETE"
-      address={`/v1/admin/role/${role.id}`}
+      call="DELETE /v1/admin/role/:id"
+      fixed={{ id: role.id }}
       submitLabel="Delete"
     >
       No account holds this role.
-    </Confirmation>
+    </ConfirmDialog>
   );
   return (
     role.inReach && (

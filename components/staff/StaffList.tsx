@@ -1,11 +1,11 @@
 import type { ReactNode } from "react";
 import { DataList } from "#components/common/list/DataList";
-import { DialogButton } from "#components/common/Modal";
+import { DialogButton } from "#components/common/DialogButton";
 import { Person } from "#components/common/Person";
 import { Status } from "#components/common/Values";
-import { useAllowed, useVisit } from "#Modules/client/visit";
-import { APP_SERVICE } from "#Modules/shared/permissions";
-import { countOf } from "#Modules/shared/text";
+import { useAllowed, usePageContext } from "#Modules/client/pageContext";
+import { APP_SERVICE } from "#Modules/shared/access/permissions";
+import { countOf } from "#Modules/shared/basics/text";
 import {
   AccountDialog,
   ResetPasswordDialog,
@@ -22,7 +22,7 @@ const STATUSES = [
 ];
 
 function AccountActions({ account }: { account: Account }): ReactNode {
-  const { localPasswords } = useVisit();
+  const { localPasswords } = usePageContext();
   return (
     <>
       {localPasswords && account.roleCode !== APP_SERVICE && (
@@ -49,9 +49,9 @@ export function StaffList(): ReactNode {
   const inReach = ({ roleCode }: Account): boolean =>
     Boolean(roles?.find(({ code }) => code === roleCode)?.inReach);
   return (
-    <DataList<Account>
+    <DataList
       label="Staff"
-      path="/v1/admin/staff/list"
+      call="GET /v1/admin/staff/list"
       filters={[
         { kind: "search", label: "Search by name or email" },
         {

@@ -1,7 +1,7 @@
 import AddIcon from "@mui/icons-material/Add";
 import { Tab, Tabs } from "@mui/material";
 import type { ReactNode } from "react";
-import { DialogButton } from "#components/common/Modal";
+import { DialogButton } from "#components/common/DialogButton";
 import { Screen } from "#components/common/Screen";
 import { useAddressState } from "#Modules/client/listState";
 import { AccountDialog } from "./AccountDialogs";

@@ -1,17 +1,16 @@
-import { Alert } from "@mui/material";
+import { Alert, TextField } from "@mui/material";
 import type { ReactNode } from "react";
-import { TextInput } from "#components/common/TextInput";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import { timeColumn } from "#components/common/list/columns";
 import { RowTable, type Column } from "#components/common/list/RowTable";
 import { Loaded } from "#components/common/Loaded";
-import { DialogButton, Modal } from "#components/common/Modal";
+import { TitledDialog } from "#components/common/TitledDialog";
 import { useOpenDialog } from "#Modules/client/dialogs";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import type { issueToken, listTokens } from "#Modules/staff/apiTokens";
-import { accountAddress, type Account } from "./AccountDialogs";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import type { Account } from "./AccountDialogs";
 
-type Token = ItemOf<typeof listTokens>;
+type Token = ItemOf<"GET /v1/admin/staff/:id/tokens">;
 
 const COLUMNS: Column<Token>[] = [
   { title: "Name", cell: ({ name }) => name },
@@ -26,16 +25,16 @@ const REVOKE_COLUMN: Column<Token> = {
     <DialogButton
       color="error"
       dialog={
-        <Confirmation
+        <ConfirmDialog
           destructive
           title={`Revoke ${name}?`}
-          method="DELETE"
-          address={`/v1/admin/token/${id}`}
+          call="DELETE /v1/admin/token/:id"
+          fixed={{ id }}
           submitLabel="Revoke"
           success="The token is revoked."
         >
           Any program that uses this token is refused from its next call.
-        </Confirmation>
+        </ConfirmDialog>
       }
     >
       Revoke
@@ -45,11 +44,11 @@ const REVOKE_COLUMN: Column<Token> = {
 
 function NewToken({ token }: { token?: string }): ReactNode {
   return (
-    <Modal title="The new token" width="md">
+    <TitledDialog title="The new token" width="md">
       <Alert severity="warning">
         Copy it now. It is not kept, and cannot be shown again.
       </Alert>
-      <TextInput
+      <TextField
         autoFocus
         multiline
         label="Token"
@@ -59,7 +58,7 @@ function NewToken({ token }: { token?: string }): ReactNode {
           input: { readOnly: true, sx: { fontFamily: "monospace" } },
         }}
       />
-    </Modal>
+    </TitledDialog>
   );
 }
 
@@ -71,11 +70,12 @@ export function TokensDialog({
   editable: boolean;
 }): ReactNode {
   const open = useOpenDialog();
-  const address = `${accountAddress(account)}/tokens`;
+  const { id } = account;
   const issueDialog = (
-    <Confirmation<DataOf<typeof issueToken>>
+    <ConfirmDialog
       title="Issue a token"
-      address={address}
+      call="POST /v1/admin/staff/:id/tokens"
+      fixed={{ id }}
       fields={[
         { name: "name", label: "Name", help: "The program that will use it." },
       ]}
@@ -85,10 +85,10 @@ export function TokensDialog({
     >
       Whoever holds it acts as {account.name}, with the role {account.roleName},
       until it is revoked.
-    </Confirmation>
+    </ConfirmDialog>
   );
   return (
-    <Modal
+    <TitledDialog
       title={`API tokens of ${account.name}`}
       actions={
         editable &&
@@ -99,7 +99,7 @@ export function TokensDialog({
         )
       }
     >
-      <Loaded<DataOf<typeof listTokens>> address={address}>
+      <Loaded call="GET /v1/admin/staff/:id/tokens" input={{ id }}>
         {(_first, { items }) => (
           <RowTable
             label="API tokens"
@@ -113,6 +113,6 @@ export function TokensDialog({
           />
         )}
       </Loaded>
-    </Modal>
+    </TitledDialog>
   );
 }

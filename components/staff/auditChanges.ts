@@ -1,4 +1,4 @@
-import { toLabel } from "#Modules/shared/text";
+import { toLabel } from "#Modules/shared/basics/text";
 
 interface Change {
   field: string;

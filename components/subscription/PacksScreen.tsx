@@ -1,26 +1,29 @@
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import type { Field } from "#components/common/form/fields";
 import { STATUS_COLUMN, USER_COLUMN } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
-import { DialogButton, Modal } from "#components/common/Modal";
 import { LEAGUE_CHOICE, statusFilter } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
+import { TitledDialog } from "#components/common/TitledDialog";
 import { Money } from "#components/common/Values";
+import type { Pack } from "#Modules/areas/subscription/packs";
 import { useLocalState } from "#Modules/client/listState";
+import { sumOf } from "#Modules/shared/basics/sums";
+import { formatCount } from "#Modules/shared/basics/text";
 import {
   PACK_TYPES,
   describeContents,
   type PackType,
-} from "#Modules/shared/packs";
-import { sumOf } from "#Modules/shared/sums";
-import { formatCount } from "#Modules/shared/text";
-import type { Pack } from "#Modules/subscription/packs";
-import type { Purchase } from "#Modules/subscription/purchaseLists";
+} from "#Modules/shared/customers/packs";
 import { PURCHASE_COLUMNS } from "./purchaseColumns";
 import { useZonePricing } from "./zonePrices";
 
-const SCREENS: Record<PackType, { title: string; contents: Field[] }> = {
+const SCREENS: Record<
+  PackType,
+  { title: string; contents: Field<"quantity" | "leagueId">[] }
+> = {
   coins: {
     title: "RFTC",
     contents: [{ name: "quantity", label: "Coins", kind: "number" }],
@@ -41,15 +44,12 @@ const SCREENS: Record<PackType, { title: string; contents: Field[] }> = {
   },
 };
 
-const pathOf = (type: PackType): string =>
-  `/v1/admin/${PACK_TYPES[type].subject}`;
-
 function SalesDialog({ pack }: { pack: Pack }): ReactNode {
   return (
-    <Modal title={`Sales of ${pack.name}`} width="md">
-      <DataList<Purchase>
+    <TitledDialog title={`Sales of ${pack.name}`} width="md">
+      <DataList
         label="Sales"
-        path={`${pathOf(pack.type)}/sales`}
+        call={`GET /v1/admin/${PACK_TYPES[pack.type].subject}/sales`}
         fixed={{ packId: pack.id }}
         state={useLocalState({ limit: 10 })}
         filters={[
@@ -60,7 +60,7 @@ function SalesDialog({ pack }: { pack: Pack }): ReactNode {
         empty="Nobody has bought this pack yet."
         columns={[USER_COLUMN, ...PURCHASE_COLUMNS]}
       />
-    </Modal>
+    </TitledDialog>
   );
 }
 
@@ -71,18 +71,17 @@ function RetireButton({ pack }: { pack: Pack }): ReactNode {
     <DialogButton
       access={{ edit: PACK_TYPES[pack.type].area }}
       dialog={
-        <Confirmation
+        <ConfirmDialog
           title={`${verb} ${pack.name}?`}
-          method="PUT"
-          address={`${pathOf(pack.type)}/${pack.id}`}
-          toBody={() => ({ status: retiring ? "retired" : "active" })}
+          call={`PUT /v1/admin/${PACK_TYPES[pack.type].subject}/:id`}
+          fixed={{ id: pack.id, status: retiring ? "retired" : "active" }}
           submitLabel={verb}
           destructive={retiring}
         >
           {retiring
             ? "It goes off sale. Users keep what they have bought."
             : "It goes on sale again, at its present prices."}
-        </Confirmation>
+        </ConfirmDialog>
       }
     >
       {verb}
@@ -91,17 +90,22 @@ function RetireButton({ pack }: { pack: Pack }): ReactNode {
 }
 
 export function PacksScreen({ type }: { type: PackType }): ReactNode {
+  const { area, subject } = PACK_TYPES[type];
   const pricing = useZonePricing(
     "prices",
     "Price",
     () => "Empty if it is not sold there.",
   );
   return (
-    <RecordScreen<Pack>
+    <RecordScreen
       title={SCREENS[type].title}
       noun="pack"
-      area={PACK_TYPES[type].area}
-      path={pathOf(type)}
+      area={area}
+      calls={{
+        list: `GET /v1/admin/${subject}/list`,
+        add: `POST /v1/admin/${subject}`,
+        edit: `PUT /v1/admin/${subject}/:id`,
+      }}
       filters={[
         { kind: "search", label: "Search by name" },
         statusFilter(["active", "retired"]),
@@ -145,7 +149,7 @@ export function PacksScreen({ type }: { type: PackType }): ReactNode {
         ...pricing.fields,
       ]}
       toInitial={pricing.toInitial}
-      toBody={pricing.toBody}
+      toInput={pricing.toInput}
     />
   );
 }

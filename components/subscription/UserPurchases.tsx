@@ -1,14 +1,13 @@
 import type { ReactNode } from "react";
 import { DataList } from "#components/common/list/DataList";
 import { useLocalState } from "#Modules/client/listState";
-import type { Purchase } from "#Modules/subscription/purchaseLists";
 import { PURCHASE_COLUMNS } from "./purchaseColumns";
 
 export function UserPurchases({ userId }: { userId: number }): ReactNode {
   return (
-    <DataList<Purchase>
+    <DataList
       label="Purchases"
-      path="/v1/admin/purchase/list"
+      call="GET /v1/admin/purchase/list"
       fixed={{ userId }}
       state={useLocalState({ limit: 10 })}
       empty="This user has bought no packs."

@@ -1,8 +1,8 @@
 import { timeColumn } from "#components/common/list/columns";
 import type { Column } from "#components/common/list/RowTable";
 import { Money, Time } from "#components/common/Values";
-import { describeContents } from "#Modules/shared/packs";
-import type { Purchase } from "#Modules/subscription/purchaseLists";
+import { describeContents } from "#Modules/shared/customers/packs";
+import type { Purchase } from "#Modules/areas/subscription/purchaseLists";
 
 export const PURCHASE_COLUMNS: Column<Purchase>[] = [
   {

@@ -1,15 +1,15 @@
 import type { ReactNode } from "react";
 import type { Field, FormValues } from "#components/common/form/fields";
 import { Money } from "#components/common/Values";
-import { PICK_LISTS, usePickList } from "#Modules/client/choices";
-import type { Row } from "#Modules/operations/rows";
-import { priceIn, type ZonePrice } from "#Modules/shared/zonePrice";
+import { useItems } from "#Modules/client/choices";
+import type { Row } from "#Modules/platform/operations/rows";
+import { priceIn, type ZonePrice } from "#Modules/shared/money/zonePrice";
 
-interface ZonePricing<Priced> {
+interface ZonePricing<Name extends string, Priced = Record<Name, ZonePrice[]>> {
   /** An amount for each zone. */
-  fields: Field[];
+  fields: Field<`${Name}.${number}.amount`>[];
   toInitial(row: Priced): object;
-  toBody(values: FormValues): object;
+  toInput(values: FormValues): object;
   cell(row: Priced): ReactNode;
 }
 
@@ -18,8 +18,8 @@ export function useZonePricing<Name extends string>(
   name: Name,
   noun: string,
   helpFor: (zone: Row<"prizeZones">) => string,
-): ZonePricing<Record<Name, ZonePrice[]>> {
-  const zones = usePickList<Row<"prizeZones">>(PICK_LISTS.prizeZones) ?? [];
+): ZonePricing<Name> {
+  const zones = useItems("GET /v1/admin/prizeZone/list") ?? [];
   return {
     fields: zones.map((zone, index) => ({
       name: `${name}.${index}.amount`,
@@ -34,7 +34,7 @@ export function useZonePricing<Name extends string>(
       ...row,
       [name]: zones.map((zone) => priceIn(row[name], zone) ?? {}),
     }),
-    toBody: (values) => ({
+    toInput: (values) => ({
       ...values,
       [name]: zones.map(({ id, currency }, index) => ({
         prizeZoneId: id,

@@ -4,7 +4,7 @@ import CloseIcon from "@mui/icons-material/Close";
 import { IconButton, Stack, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { ChoiceInput } from "#components/common/ChoiceInput";
-import { usePickList } from "#Modules/client/choices";
+import { useItems } from "#Modules/client/choices";
 
 interface Props {
   ids: number[];
@@ -13,10 +13,7 @@ interface Props {
 
 /** Chooses a questionnaire's questions, and the order in which they are asked. */
 export function QuestionOrder({ ids, onChange }: Props): ReactNode {
-  const questions =
-    usePickList<{ id: number; text: string }>({
-      path: "/v1/admin/question/list",
-    }) ?? [];
+  const questions = useItems("GET /v1/admin/question/list") ?? [];
   return (
     <Stack spacing={1}>
       {ids.map((id, index) => {

@@ -1,20 +1,18 @@
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import type { Field } from "#components/common/form/fields";
 import { STATUS_COLUMN, countColumn } from "#components/common/list/columns";
-import { DialogButton } from "#components/common/Modal";
 import { statusFilter } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
-import type { ItemOf } from "#Modules/shared/answers";
-import { toLabel } from "#Modules/shared/text";
-import type { listQuestionnaires } from "#Modules/survey/questionnaires";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { toLabel } from "#Modules/shared/basics/text";
 import { QuestionOrder } from "./QuestionOrder";
 import { ResultsDialog } from "./ResultsDialog";
 
-type Questionnaire = ItemOf<typeof listQuestionnaires>;
+type Questionnaire = ItemOf<"GET /v1/admin/questionnaire/list">;
 
 const area = "dff.survey.questionnaire";
-const path = "/v1/admin/questionnaire";
 
 const MOVES = {
   draft: {
@@ -27,9 +25,9 @@ const MOVES = {
     effect:
       "It takes no more answers and cannot be reopened. Its results stay.",
   },
-};
+} as const;
 
-const QUESTIONS: Field = {
+const QUESTIONS: Field<"questionIds"> = {
   name: "questionIds",
   label: "Questions",
   kind: "custom",
@@ -45,13 +43,14 @@ function moveButton({ id, name, status }: Questionnaire): ReactNode {
     <DialogButton
       access={{ edit: area }}
       dialog={
-        <Confirmation
+        <ConfirmDialog
           title={`${toLabel(verb)} ${name}?`}
-          address={`${path}/${id}/${verb}`}
+          call={`POST /v1/admin/questionnaire/:id/${verb}`}
+          fixed={{ id }}
           submitLabel={`${toLabel(verb)} questionnaire`}
         >
           {effect}
-        </Confirmation>
+        </ConfirmDialog>
       }
     >
       {toLabel(verb)}
@@ -61,11 +60,15 @@ function moveButton({ id, name, status }: Questionnaire): ReactNode {
 
 export function QuestionnairesScreen(): ReactNode {
   return (
-    <RecordScreen<Questionnaire>
+    <RecordScreen
       title="Questionnaire"
       noun="questionnaire"
       area={area}
-      path={path}
+      calls={{
+        list: "GET /v1/admin/questionnaire/list",
+        add: "POST /v1/admin/questionnaire",
+        edit: "PUT /v1/admin/questionnaire/:id",
+      }}
       filters={[
         { kind: "search", label: "Search by name" },
         statusFilter(["draft", "published", "closed"]),

@@ -1,12 +1,14 @@
 import type { ReactNode } from "react";
-import type { Field, FormValues } from "#components/common/form/fields";
+import type { FormValues, FieldOf } from "#components/common/form/fields";
 import { countColumn } from "#components/common/list/columns";
 import { RecordScreen } from "#components/common/RecordScreen";
 import { Status } from "#components/common/Values";
 import { choicesOf } from "#Modules/client/choices";
-import type { ItemOf } from "#Modules/shared/answers";
-import { QUESTION_KINDS, RATINGS, hasOptions } from "#Modules/shared/questions";
-import type { listQuestions } from "#Modules/survey/questions";
+import {
+  QUESTION_KINDS,
+  RATINGS,
+  hasOptions,
+} from "#Modules/shared/customers/questions";
 
 const KIND = {
   kind: "choice",
@@ -15,8 +17,11 @@ const KIND = {
   choices: choicesOf(QUESTION_KINDS),
 } as const;
 
-function fieldsFor({ kind, answered }: FormValues): Field[] {
-  const text = { name: "text", label: "Question" };
+function fieldsFor({
+  kind,
+  answered,
+}: FormValues): FieldOf<"POST /v1/admin/question">[] {
+  const text = { name: "text", label: "Question" } as const;
   if (answered)
     return [
       { ...text, help: "A question with answers keeps its kind and options." },
@@ -41,11 +46,15 @@ const prose = (text: string): ReactNode => (
 
 export function QuestionsScreen(): ReactNode {
   return (
-    <RecordScreen<ItemOf<typeof listQuestions>>
+    <RecordScreen
       title="Question"
       noun="question"
       area="dff.survey.question"
-      path="/v1/admin/question"
+      calls={{
+        list: "GET /v1/admin/question/list",
+        add: "POST /v1/admin/question",
+        edit: "PUT /v1/admin/question/:id",
+      }}
       filters={[
         { kind: "search", label: "Search by question or option" },
         KIND,
@@ -67,7 +76,7 @@ export function QuestionsScreen(): ReactNode {
       defaults={{ kind: "singleChoice" }}
       fields={fieldsFor}
       toInitial={(row) => ({ ...row, options: row.options.join("\n") })}
-      toBody={(values) => ({
+      toInput={(values) => ({
         ...values,
         options: (values.options as string | undefined)
           ?.split("\n")

@@ -11,14 +11,10 @@ import { USER_COLUMN } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
 import { ExportButton } from "#components/common/list/ExportButton";
 import { Loaded } from "#components/common/Loaded";
-import { Modal } from "#components/common/Modal";
+import { TitledDialog } from "#components/common/TitledDialog";
+import type { QuestionResult } from "#Modules/areas/survey/results";
 import { useLocalState } from "#Modules/client/listState";
-import type { Answer, ItemOf } from "#Modules/shared/answers";
-import { countOf, formatCount } from "#Modules/shared/text";
-import type {
-  QuestionResult,
-  listSurveyAnswers,
-} from "#Modules/survey/results";
+import { countOf, formatCount } from "#Modules/shared/basics/text";
 
 function Tally({
   text,
@@ -76,9 +72,9 @@ function Answers({
   questions: QuestionResult[];
 }): ReactNode {
   return (
-    <DataList<ItemOf<typeof listSurveyAnswers>>
+    <DataList
       label="Answers"
-      path="/v1/admin/surveyAnswer/list"
+      call="GET /v1/admin/surveyAnswer/list"
       fixed={{ questionnaireId }}
       state={useLocalState({ limit: 10 })}
       filters={[
@@ -112,17 +108,17 @@ export function ResultsDialog({
   name: string;
 }): ReactNode {
   const [tab, setTab] = useState("summary");
-  const path = `/v1/admin/questionnaire/${id}/results`;
+  const call = "GET /v1/admin/questionnaire/:id/results";
   return (
-    <Modal title={`Results of ${name}`} width="md">
+    <TitledDialog title={`Results of ${name}`} width="md">
       <Stack direction="row" sx={{ alignItems: "center", flexWrap: "wrap" }}>
         <Tabs value={tab} onChange={(_event, chosen: string) => setTab(chosen)}>
           <Tab value="summary" label="Summary" />
           <Tab value="answers" label="Answers" />
         </Tabs>
-        {tab === "summary" && <ExportButton path={path} />}
+        {tab === "summary" && <ExportButton call={call} input={{ id }} />}
       </Stack>
-      <Loaded<Answer<QuestionResult>> address={path}>
+      <Loaded call={call} input={{ id }}>
         {(_first, { items }) =>
           tab === "summary" ? (
             items.map((result) => <Tally key={result.id} {...result} />)
@@ -131,6 +127,6 @@ export function ResultsDialog({
           )
         }
       </Loaded>
-    </Modal>
+    </TitledDialog>
   );
 }

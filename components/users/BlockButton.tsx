@@ -1,7 +1,7 @@
 import type { ButtonProps } from "@mui/material";
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
-import { DialogButton } from "#components/common/Modal";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog, REASON } from "#components/common/form/ConfirmDialog";
 
 interface Props extends Pick<ButtonProps, "variant"> {
   user: { id: number; name: string; blocked: boolean };
@@ -18,19 +18,18 @@ export function BlockButton({
       variant={variant}
       color={blocked ? "primary" : "error"}
       dialog={
-        <Confirmation
+        <ConfirmDialog
           title={`${verb} ${name}`}
-          method="PUT"
-          address={`/v1/admin/user/${id}/block`}
-          toBody={({ reason }) => ({ reason, blocked: !blocked })}
+          call="PUT /v1/admin/user/:id/block"
+          fixed={{ id, blocked: !blocked }}
           submitLabel={verb}
           destructive={!blocked}
-          needsReason
+          fields={[REASON]}
         >
           {blocked
             ? "They can enter, buy and withdraw again, and their pending payouts can be sent."
-            : "They can no longer enter, buy or withdraw, and their pending payouts are held. Their money stays in their wallet."}
-        </Confirmation>
+            : "They can no longer enter, buy or withdraw, and their pending payouts are stopped. Their money stays in their wallet."}
+        </ConfirmDialog>
       }
     >
       {verb}

@@ -2,34 +2,33 @@ import { Alert, Button } from "@mui/material";
 import NextLink from "next/link";
 import { useRouter } from "next/router";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import { Facts } from "#components/common/Facts";
-import { REASON } from "#components/common/form/Confirmation";
+import { REASON } from "#components/common/form/ConfirmDialog";
 import { FormDialog } from "#components/common/form/FormDialog";
 import { Loaded } from "#components/common/Loaded";
-import { DialogButton } from "#components/common/Modal";
 import { Screen, Section } from "#components/common/Screen";
 import { Money, Status, Time } from "#components/common/Values";
 import { UserPurchases } from "#components/subscription/UserPurchases";
-import { useAllowed } from "#Modules/client/visit";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import { STATEMENT_ACCESS } from "#Modules/shared/books";
-import { PATHS, statementPath } from "#Modules/shared/menus";
-import { COIN } from "#Modules/shared/money";
-import type { readUser } from "#Modules/users/details";
+import { useAllowed } from "#Modules/client/pageContext";
+import { PATHS, statementPath } from "#Modules/shared/access/menus";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { COIN } from "#Modules/shared/money/amounts";
+import { STATEMENT_ACCESS } from "#Modules/shared/money/reports";
 import { BlockButton } from "./BlockButton";
 import { KYC_CHOICE, USER_FIELDS } from "./userFields";
 import { UserTeams } from "./UserTeams";
 import { UserTransactions } from "./UserTransactions";
 
-type User = ItemOf<typeof readUser>;
+type User = ItemOf<"GET /v1/admin/user/:id">;
 
 const back = { href: PATHS["dff.users.list"], label: "Users list" };
 
 function UserActions({ user }: { user: User }): ReactNode {
   const access = { edit: "dff.users.list" } as const;
   const form = {
-    method: "PUT",
-    address: `/v1/admin/user/${user.id}`,
+    call: "PUT /v1/admin/user/:id",
+    fixed: { id: user.id },
     initial: user,
   } as const;
   return (
@@ -89,9 +88,9 @@ function WalletSection({ id, wallet, coins }: User): ReactNode {
 }
 
 export function UserScreen(): ReactNode {
-  const address = `/v1/admin/user/${Number(useRouter().query.id)}`;
+  const id = Number(useRouter().query.id);
   return (
-    <Loaded<DataOf<typeof readUser>> address={address} back={back}>
+    <Loaded call="GET /v1/admin/user/:id" input={{ id }} back={back}>
       {(user) => (
         <Screen
           title={user.name}

@@ -1,19 +1,17 @@
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import { timeColumn } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
-import { DialogButton } from "#components/common/Modal";
 import { Status } from "#components/common/Values";
 import { MatchLink } from "#components/dff/MatchLink";
 import { TeamDialog } from "#components/dff/results/TeamDialog";
 import { useLocalState } from "#Modules/client/listState";
-import type { listUserTeams } from "#Modules/dff/games/teamList";
-import type { ItemOf } from "#Modules/shared/answers";
 
 export function UserTeams({ userId }: { userId: number }): ReactNode {
   return (
-    <DataList<ItemOf<typeof listUserTeams>>
+    <DataList
       label="Teams"
-      path="/v1/admin/userTeams/list"
+      call="GET /v1/admin/userTeams/list"
       fixed={{ userId }}
       state={useLocalState({
         limit: 10,

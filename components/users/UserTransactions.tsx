@@ -4,14 +4,13 @@ import { DataList } from "#components/common/list/DataList";
 import { Money } from "#components/common/Values";
 import { MatchLink } from "#components/dff/MatchLink";
 import { useLocalState } from "#Modules/client/listState";
-import type { ItemOf } from "#Modules/shared/answers";
-import type { listUserTransactions } from "#Modules/users/details";
 
 export function UserTransactions({ userId }: { userId: number }): ReactNode {
   return (
-    <DataList<ItemOf<typeof listUserTransactions>>
+    <DataList
       label="Transactions"
-      path={`/v1/admin/user/${userId}/transactions`}
+      call="GET /v1/admin/user/:id/transactions"
+      fixed={{ id: userId }}
       state={useLocalState({ limit: 10 })}
       empty="No money has moved yet."
       columns={[

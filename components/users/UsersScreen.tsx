@@ -5,21 +5,23 @@ import { Person } from "#components/common/Person";
 import { ZONE_CHOICE } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
 import { Status } from "#components/common/Values";
-import { useAllowed } from "#Modules/client/visit";
-import type { ItemOf } from "#Modules/shared/answers";
-import { CUSTOMER_ROLE } from "#Modules/shared/permissions";
-import type { listUsers } from "#Modules/users/list";
+import { useAllowed } from "#Modules/client/pageContext";
+import { CUSTOMER_ROLE } from "#Modules/shared/access/permissions";
 import { BlockButton } from "./BlockButton";
 import { KYC_CHOICE, USER_FIELDS } from "./userFields";
 
 export function UsersScreen(): ReactNode {
   const editable = useAllowed({ edit: "dff.users.list" });
   return (
-    <RecordScreen<ItemOf<typeof listUsers>>
+    <RecordScreen
       title="Users list"
       noun="user"
       area="dff.users.list"
-      path="/v1/admin/user"
+      calls={{
+        list: "GET /v1/admin/user/list",
+        add: "POST /v1/admin/user",
+        edit: "PUT /v1/admin/user/:id",
+      }}
       fixed={{ role: CUSTOMER_ROLE }}
       exportable
       empty="No users yet. The customer app reports them as they sign up."

@@ -1,7 +1,7 @@
-import type { Field } from "#components/common/form/fields";
+import type { FieldOf } from "#components/common/form/fields";
 import { ZONE_CHOICE } from "#components/common/pickers";
 import { choicesOf } from "#Modules/client/choices";
-import { KYC_STATUSES } from "#Modules/shared/kyc";
+import { KYC_STATUSES } from "#Modules/shared/customers/kyc";
 
 export const KYC_CHOICE = {
   kind: "choice",
@@ -11,7 +11,7 @@ export const KYC_CHOICE = {
   help: "Only a verified user's withdrawals can be approved.",
 } as const;
 
-export const USER_FIELDS: Field[] = [
+export const USER_FIELDS: FieldOf<"POST /v1/admin/user">[] = [
   { name: "name", label: "Name" },
   { name: "email", label: "Email" },
   {

@@ -1,16 +1,30 @@
+import { readFileSync } from "node:fs";
 import { createRequire } from "node:module";
 import { expect, test } from "@playwright/test";
-import type { Endpoints } from "#Modules/http/route";
-import { PROFILE_PATH, SCREENS } from "#Modules/shared/menus";
-import type { Access } from "#Modules/shared/permissions";
-import { apiRouteFiles, pageFiles } from "../../scripts/tools/routeFiles";
+import { accessTo } from "#Modules/platform/http/endpoints";
+import { PROFILE_PATH, SCREENS } from "#Modules/shared/access/menus";
+import { editGrant, type Access } from "#Modules/shared/access/permissions";
+import { partsOf } from "#Modules/shared/api/calls";
+import { everyEndpoint, pageFiles } from "../../scripts/tools/routeFiles";
 import { siteForFile } from "../support/site";
 
-const routes = apiRouteFiles();
+const NEEDS = new Map(
+  readFileSync(`${__dirname}/whoMayCall.txt`, "utf8")
+    .trim()
+    .split("\n\n")
+    .slice(1)
+    .flatMap((block) => {
+      const [needs, ...calls] = block.split(/\n\s*/);
+      return calls.map((call) => [call, needs!] as const);
+    }),
+);
 const pages = pageFiles();
 const load = createRequire(__filename);
 // Loading blocks the thread, which would let an open connection go stale between two calls.
-test.beforeAll(() => [...routes, ...pages].forEach(({ file }) => load(file)));
+test.beforeAll(() => {
+  everyEndpoint();
+  pages.forEach(({ file }) => load(file));
+});
 const site = siteForFile();
 
 const NOTHING = /^$/;
@@ -35,26 +49,37 @@ const ROLES: Record<string, { changes: RegExp; reads: RegExp }> = {
   APP_SERVICE: { changes: NOTHING, reads: NOTHING },
 };
 
-function isAllowed(role: string | undefined, access: Access) {
+function meets(role: string | undefined, needs: string) {
   if (!role) return false;
-  if (typeof access === "string")
+  if (!needs.includes("."))
     return (
-      access === "anyAccount" || (access === "app") === (role === "APP_SERVICE")
+      needs === "anyAccount" || (needs === "app") === (role === "APP_SERVICE")
     );
   const { changes, reads } = ROLES[role]!;
-  if ("edit" in access)
-    return [access.edit].flat().some((key) => changes.test(key));
-  return [access.view]
-    .flat()
-    [access.all ? "every" : "some"](
-      (key) => changes.test(key) || reads.test(key),
-    );
+  const has = (key: string) =>
+    changes.test(key) || (reads.test(key) && !key.endsWith(".edit"));
+  return needs.split(" or ").some((keys) => keys.split(" and ").every(has));
 }
+
+const inWords = (access: Access) =>
+  typeof access === "string"
+    ? access
+    : "edit" in access
+      ? [access.edit].flat().map(editGrant).join(" or ")
+      : [access.view].flat().join(access.all ? " and " : " or ");
+
+test("each call needs exactly the keys that are listed for it", () => {
+  const stated = everyEndpoint().map(([call, endpoint]) => [
+    call,
+    inWords(accessTo(endpoint)),
+  ]);
+  expect(Object.fromEntries(stated)).toEqual(Object.fromEntries(NEEDS));
+});
 
 /** Names no record and sends a broken body, so that a call that gets through changes nothing. */
 async function knock(method: string, address: string, token?: string) {
   const answer = await fetch(
-    site.origin + address.replace(/\{\w+\}/g, "999999"),
+    site.origin + address.replace(/\{\w+\}|:\w+/g, "999999"),
     {
       method,
       redirect: "manual",
@@ -70,18 +95,15 @@ for (const role of [...Object.keys(ROLES), undefined]) {
   test(`${role ?? "a visitor"} gets through to its own calls, streams and pages, and no others`, async () => {
     const token = role && (await site.addStaff(role)).token;
 
-    for (const { file, address } of routes) {
-      for (const [method, { access }] of Object.entries(
-        load(file).default.endpoints as Endpoints,
-      )) {
-        if (access === "public") continue;
-        const expected = isAllowed(role, access)
-          ? [200, 400, 404, 409]
-          : [role ? 403 : 401];
-        expect
-          .soft(expected, `${method} ${address}`)
-          .toContain((await knock(method, address + ONE_USER, token)).status);
-      }
+    for (const [call, needs] of NEEDS) {
+      if (needs === "public") continue;
+      const { method, path } = partsOf(call);
+      const expected = meets(role, needs)
+        ? [200, 400, 404, 409]
+        : [role ? 403 : 401];
+      expect
+        .soft(expected, call)
+        .toContain((await knock(method, path + ONE_USER, token)).status);
     }
 
     for (const { file, address } of pages) {
@@ -90,11 +112,11 @@ for (const role of [...Object.keys(ROLES), undefined]) {
         ? { view: screen.key }
         : load(file).getServerSideProps.access;
       if (!access) continue;
-      const turnedTo = isAllowed(role, "staff") ? PROFILE_PATH : "/auth";
+      const turnedTo = meets(role, "staff") ? PROFILE_PATH : "/auth";
       const { status, headers } = await knock("GET", address, token);
       expect
         .soft(headers.get("location")?.split("?")[0] ?? status, address)
-        .toBe(isAllowed(role, access) ? 200 : turnedTo);
+        .toBe(meets(role, inWords(access)) ? 200 : turnedTo);
     }
   });
 }

@@ -1,5 +1,5 @@
 import { expect, test } from "@playwright/test";
-import { MENUS } from "#Modules/shared/menus";
+import { MENUS } from "#Modules/shared/access/menus";
 import { signIn } from "../support/signIn";
 import { siteForFile } from "../support/site";
 

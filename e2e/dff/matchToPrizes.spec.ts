@@ -1,6 +1,6 @@
 import { readFileSync } from "node:fs";
 import { expect, test } from "@playwright/test";
-import { formatMoney } from "../../Modules/shared/money";
+import { formatMoney } from "#Modules/shared/money/amounts";
 import { rowWith, submitDialog, toast, topDialog } from "../support/screens";
 import { signIn } from "../support/signIn";
 import { siteForFile, untilInteractive } from "../support/site";

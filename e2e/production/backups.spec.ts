@@ -10,7 +10,7 @@ import path from "node:path";
 import { expect, test } from "@playwright/test";
 import sharp from "sharp";
 import { runCli, startServer } from "../../scripts/tools/localServer";
-import { openForBusiness } from "../books/customers";
+import { openForBusiness } from "../reports/customers";
 import { apiClient } from "../support/api";
 import { siteForFile } from "../support/site";
 import {

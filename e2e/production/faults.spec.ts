@@ -2,10 +2,10 @@ import { execFileSync } from "node:child_process";
 import { rmSync, writeFileSync } from "node:fs";
 import path from "node:path";
 import { expect, test } from "@playwright/test";
-import { withDatabase } from "#Modules/database/connection";
-import { databaseFile } from "#Modules/runtime/environment";
-import { LIMITS } from "#Modules/shared/limits";
-import { openForBusiness, type Business } from "../books/customers";
+import { withDatabase } from "#Modules/platform/database/connection";
+import { databaseFile } from "#Modules/platform/runtime/environment";
+import { LIMITS } from "#Modules/shared/api/limits";
+import { openForBusiness, type Business } from "../reports/customers";
 import { siteForFile } from "../support/site";
 import { runSql } from "./folders";
 

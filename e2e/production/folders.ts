@@ -3,9 +3,9 @@ import { tmpdir } from "node:os";
 import path from "node:path";
 import { expect, test } from "@playwright/test";
 import { MIGRATIONS } from "#migrations/index";
-import { withDatabase } from "#Modules/database/connection";
-import { migrate } from "#Modules/database/migrate";
-import { databaseFile } from "#Modules/runtime/environment";
+import { withDatabase } from "#Modules/platform/database/connection";
+import { migrate } from "#Modules/platform/database/migrate";
+import { databaseFile } from "#Modules/platform/runtime/environment";
 
 /** Gives a maker of empty folders, which are removed after the file's tests. */
 export function foldersForFile() {

@@ -3,7 +3,7 @@ import { readdirSync } from "node:fs";
 import path from "node:path";
 import { setTimeout as delay } from "node:timers/promises";
 import { expect, test } from "@playwright/test";
-import { seededRandom } from "#Modules/shared/random";
+import { seededRandom } from "#Modules/shared/basics/random";
 import {
   freePort,
   runCli,

@@ -1,5 +1,5 @@
 import { expect } from "@playwright/test";
-import { openForBusiness } from "../books/customers";
+import { openForBusiness } from "../reports/customers";
 import type { Api } from "../support/api";
 import type { Site } from "../support/site";
 

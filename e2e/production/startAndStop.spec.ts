@@ -3,13 +3,13 @@ import { writeFileSync } from "node:fs";
 import { request } from "node:http";
 import path from "node:path";
 import { expect, test } from "@playwright/test";
-import { databaseFile } from "#Modules/runtime/environment";
+import { databaseFile } from "#Modules/platform/runtime/environment";
 import {
   freePort,
   runCli,
   type Variables,
 } from "../../scripts/tools/localServer";
-import { openForBusiness } from "../books/customers";
+import { openForBusiness } from "../reports/customers";
 import { siteForFile } from "../support/site";
 import {
   expectRefusal,

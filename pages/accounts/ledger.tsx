@@ -1,10 +1,10 @@
-import { LedgerScreen } from "#components/books/LedgerScreen";
-import { listLedger } from "#Modules/books/ledgerList";
-import { guardPage } from "#Modules/http/guardPage";
-import { LEDGER_ACCESS } from "#Modules/shared/books";
+import { LedgerScreen } from "#components/reports/LedgerScreen";
+import { listLedger } from "#Modules/areas/reports/ledgerList";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { LEDGER_ACCESS } from "#Modules/shared/money/reports";
 
 export const getServerSideProps = guardPage(LEDGER_ACCESS, {
-  path: "/v1/admin/ledger/list",
+  call: "GET /v1/admin/ledger/list",
   query: listLedger,
 });
 

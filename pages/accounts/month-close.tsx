@@ -1,10 +1,10 @@
-import { MonthCloseScreen } from "#components/books/MonthCloseScreen";
-import { showMonthClose } from "#Modules/books/monthClose";
-import { guardPage } from "#Modules/http/guardPage";
-import { LEDGER_ACCESS } from "#Modules/shared/books";
+import { MonthCloseScreen } from "#components/reports/MonthCloseScreen";
+import { showMonthClose } from "#Modules/areas/reports/monthClose";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { LEDGER_ACCESS } from "#Modules/shared/money/reports";
 
 export const getServerSideProps = guardPage(LEDGER_ACCESS, {
-  path: "/v1/admin/ledger/monthClose",
+  call: "GET /v1/admin/ledger/monthClose",
   query: showMonthClose,
   values: ({ month }) => ({ month }),
 });

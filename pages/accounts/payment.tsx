@@ -1,12 +1,12 @@
 import { PaymentsScreen } from "#components/accounts/PaymentsScreen";
-import { listPayments } from "#Modules/accounts/lists/payments";
-import { guardPage } from "#Modules/http/guardPage";
-import { bookApi, listQueryOf } from "#Modules/shared/accountBooks";
+import { listPayments } from "#Modules/areas/accounts/lists/payments";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { listQueryOf } from "#Modules/shared/money/accountLists";
 
 export const getServerSideProps = guardPage(
   { view: "dff.accounts.payments" },
   {
-    path: `${bookApi("payments")}/list`,
+    call: "GET /v1/adminV2/rftBank/payments/list",
     query: listPayments,
     values: (address) => listQueryOf("payments", address),
   },

@@ -1,12 +1,12 @@
 import { WithdrawalsScreen } from "#components/accounts/WithdrawalsScreen";
-import { listWithdrawals } from "#Modules/accounts/lists/withdrawals";
-import { guardPage } from "#Modules/http/guardPage";
-import { bookApi, listQueryOf } from "#Modules/shared/accountBooks";
+import { listWithdrawals } from "#Modules/areas/accounts/lists/withdrawals";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { listQueryOf } from "#Modules/shared/money/accountLists";
 
 export const getServerSideProps = guardPage(
   { view: "dff.accounts.withdrawals" },
   {
-    path: `${bookApi("withdrawals")}/list`,
+    call: "GET /v1/adminV2/rftBank/withdrawals/list",
     query: listWithdrawals,
     values: (address) => listQueryOf("withdrawals", address),
   },

@@ -1,6 +1,8 @@
-import { route } from "#Modules/http/route";
-import { checkHealth } from "#Modules/runtime/health";
+import { resource } from "#Modules/platform/http/resource";
+import { checkHealth } from "#Modules/platform/runtime/health";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
 
-export default route({ GET: { access: "public", call: checkHealth } });
+export default resource({
+  "GET /api/health": { access: "public", operation: checkHealth },
+});

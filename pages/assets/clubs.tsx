@@ -1,10 +1,10 @@
 import { ClubsScreen } from "#components/assets/ClubsScreen";
-import { guardPage } from "#Modules/http/guardPage";
-import { listClubs } from "#Modules/assets/clubs";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { listClubs } from "#Modules/areas/assets/clubs";
 
 export const getServerSideProps = guardPage(
   { view: "dff.assets.clubs" },
-  { path: "/v1/admin/club/list", query: listClubs },
+  { call: "GET /v1/admin/club/list", query: listClubs },
 );
 
 export default ClubsScreen;

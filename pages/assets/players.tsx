@@ -1,10 +1,10 @@
 import { PlayersScreen } from "#components/assets/PlayersScreen";
-import { guardPage } from "#Modules/http/guardPage";
-import { listPlayers } from "#Modules/assets/players";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { listPlayers } from "#Modules/areas/assets/players";
 
 export const getServerSideProps = guardPage(
   { view: "dff.assets.players" },
-  { path: "/v1/admin/player/list", query: listPlayers },
+  { call: "GET /v1/admin/player/list", query: listPlayers },
 );
 
 export default PlayersScreen;

@@ -1,4 +1,4 @@
-import { enterOrLand } from "#Modules/signIn/flow";
+import { enterOrLand } from "#Modules/areas/signIn/flow";
 
 export const getServerSideProps = enterOrLand;
 

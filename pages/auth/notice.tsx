@@ -1,6 +1,6 @@
 import type { GetServerSideProps } from "next";
 import { NoticeScreen } from "#components/auth/NoticeScreen";
-import { SIGN_IN_NOTICES } from "#Modules/shared/signInNotices";
+import { SIGN_IN_NOTICES } from "#Modules/shared/access/signInNotices";
 
 export const getServerSideProps: GetServerSideProps = async ({ query }) => ({
   props: {

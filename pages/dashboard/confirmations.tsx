@@ -1,10 +1,9 @@
 import { ConfirmationsScreen } from "#components/confirmations/ConfirmationsScreen";
-import { listConfirmations } from "#Modules/confirmations/waiting";
-import { guardPage } from "#Modules/http/guardPage";
-import { CONFIRMATION_API } from "#Modules/shared/confirmations";
+import { listConfirmations } from "#Modules/areas/confirmations/waiting";
+import { guardPage } from "#Modules/platform/http/guardPage";
 
 export const getServerSideProps = guardPage("staff", {
-  path: `${CONFIRMATION_API}/list`,
+  call: "GET /v1/admin/confirmation/list",
   query: listConfirmations,
 });
 

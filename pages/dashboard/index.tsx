@@ -1,9 +1,9 @@
 import { DashboardScreen } from "#components/dashboard/DashboardScreen";
-import { guardPage } from "#Modules/http/guardPage";
-import { readDashboard } from "#Modules/dashboard/dashboard";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { readDashboard } from "#Modules/areas/dashboard/dashboard";
 
 export const getServerSideProps = guardPage("staff", {
-  path: "/v1/admin/dashboard",
+  call: "GET /v1/admin/dashboard",
   query: readDashboard,
 });
 

@@ -1,9 +1,9 @@
 import { ProfileScreen } from "#components/staff/ProfileScreen";
-import { guardPage } from "#Modules/http/guardPage";
-import { showProfile } from "#Modules/staff/profile";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { showProfile } from "#Modules/areas/staff/profile";
 
 export const getServerSideProps = guardPage("staff", {
-  path: "/v1/users/me",
+  call: "GET /v1/users/me",
   query: showProfile,
 });
 

@@ -1,10 +1,10 @@
 import { GatewaysScreen } from "#components/settings/GatewaysScreen";
-import { guardPage } from "#Modules/http/guardPage";
-import { listGateways } from "#Modules/settings/gateways";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { listGateways } from "#Modules/areas/settings/gateways";
 
 export const getServerSideProps = guardPage(
   { view: "settings.gateways" },
-  { path: "/v1/admin/gateway/list", query: listGateways },
+  { call: "GET /v1/admin/gateway/list", query: listGateways },
 );
 
 export default GatewaysScreen;

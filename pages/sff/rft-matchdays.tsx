@@ -1,10 +1,10 @@
 import { MatchDaysScreen } from "#components/sff/MatchDaysScreen";
-import { guardPage } from "#Modules/http/guardPage";
-import { listMatchDays } from "#Modules/sff/matchDayLists";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { listMatchDays } from "#Modules/areas/sff/matchDayLists";
 
 export const getServerSideProps = guardPage(
   { view: "dff.sff.matchdays" },
-  { path: "/v1/admin/matchDay/list", query: listMatchDays },
+  { call: "GET /v1/admin/matchDay/list", query: listMatchDays },
 );
 
 export default MatchDaysScreen;

@@ -1,12 +1,12 @@
 import type { ReactNode } from "react";
 import { PacksScreen } from "#components/subscription/PacksScreen";
-import { guardPage } from "#Modules/http/guardPage";
-import { listLeaguePacks } from "#Modules/subscription/packs";
-import { PRICED_ZONES } from "#Modules/subscription/pricedZones";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { listLeaguePacks } from "#Modules/areas/subscription/packs";
+import { PRICED_ZONES } from "#Modules/areas/subscription/pricedZones";
 
 export const getServerSideProps = guardPage(
   { view: "dff.subscription.leaguepack" },
-  { path: "/v1/admin/leaguePack/list", query: listLeaguePacks },
+  { call: "GET /v1/admin/leaguePack/list", query: listLeaguePacks },
   PRICED_ZONES,
 );
 

@@ -1,10 +1,10 @@
 import { QuestionnairesScreen } from "#components/survey/QuestionnairesScreen";
-import { guardPage } from "#Modules/http/guardPage";
-import { listQuestionnaires } from "#Modules/survey/questionnaires";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { listQuestionnaires } from "#Modules/areas/survey/questionnaires";
 
 export const getServerSideProps = guardPage(
   { view: "dff.survey.questionnaire" },
-  { path: "/v1/admin/questionnaire/list", query: listQuestionnaires },
+  { call: "GET /v1/admin/questionnaire/list", query: listQuestionnaires },
 );
 
 export default QuestionnairesScreen;

@@ -1,9 +1,9 @@
 import { existsSync, readdirSync, statSync } from "node:fs";
 import path from "node:path";
-import { restoreBackup, saveBackup } from "#Modules/runtime/backups";
-import { claimDataDir } from "#Modules/runtime/claimDataDir";
-import { loadEnvironment } from "#Modules/runtime/environment";
-import { conflict } from "#Modules/shared/refusal";
+import { restoreBackup, saveBackup } from "#Modules/platform/runtime/backups";
+import { claimDataDir } from "#Modules/platform/runtime/claimDataDir";
+import { loadEnvironment } from "#Modules/platform/runtime/environment";
+import { conflict } from "#Modules/shared/api/refusal";
 import { requireDatabase } from "./withEngine";
 
 const DATED_NAME = /^ffadmin-\d{8}T\d{9}Z\.tar\.gz$/;

@@ -1,12 +1,15 @@
 import { existsSync, renameSync, rmSync } from "node:fs";
 import { z } from "zod";
-import type { Database } from "#Modules/database/connection";
-import { hasRows } from "#Modules/lists/defineList";
-import type { Engine } from "#Modules/operations/attempt";
-import { claimDataDir } from "#Modules/runtime/claimDataDir";
-import { databaseFile, loadEnvironment } from "#Modules/runtime/environment";
-import { conflict } from "#Modules/shared/refusal";
-import * as field from "#Modules/shared/schemas";
+import type { Database } from "#Modules/platform/database/connection";
+import { hasRows } from "#Modules/platform/lists/defineList";
+import type { Engine } from "#Modules/platform/operations/attempt";
+import { claimDataDir } from "#Modules/platform/runtime/claimDataDir";
+import {
+  databaseFile,
+  loadEnvironment,
+} from "#Modules/platform/runtime/environment";
+import { conflict } from "#Modules/shared/api/refusal";
+import * as field from "#Modules/shared/api/schemas";
 import type { FillSample, SampleSize } from "#types/sample";
 import { withEngine } from "./withEngine";
 

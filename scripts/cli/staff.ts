@@ -1,22 +1,25 @@
 import { randomBytes } from "node:crypto";
 import { z } from "zod";
-import { hashSecret } from "#Modules/auth/bcrypt";
-import { newPassword, requireLocalPasswords } from "#Modules/auth/passwords";
-import { newToken } from "#Modules/auth/tokens";
-import { COMMAND_LINE, activeStaff } from "#Modules/operations/actors";
-import type { Engine } from "#Modules/operations/attempt";
-import type { Command } from "#Modules/operations/define";
-import { executeCommand } from "#Modules/operations/execute";
+import { hashSecret } from "#Modules/platform/auth/bcrypt";
+import {
+  newPassword,
+  requireLocalPasswords,
+} from "#Modules/platform/auth/passwords";
+import { newToken } from "#Modules/platform/auth/tokens";
+import { COMMAND_LINE, activeStaff } from "#Modules/platform/operations/actors";
+import type { Engine } from "#Modules/platform/operations/attempt";
+import type { Command } from "#Modules/platform/operations/define";
+import { executeCommand } from "#Modules/platform/operations/execute";
 import {
   loadEnvironment,
   type Environment,
-} from "#Modules/runtime/environment";
-import { SUPER_ADMIN } from "#Modules/shared/permissions";
-import { invalid } from "#Modules/shared/refusal";
-import * as field from "#Modules/shared/schemas";
-import { createAccount, editStaff } from "#Modules/staff/accounts";
-import { createToken, traceOf } from "#Modules/staff/apiTokens";
-import { setPassword } from "#Modules/staff/passwordChanges";
+} from "#Modules/platform/runtime/environment";
+import { SUPER_ADMIN } from "#Modules/shared/access/permissions";
+import { invalid } from "#Modules/shared/api/refusal";
+import * as field from "#Modules/shared/api/schemas";
+import { createAccount, editStaff } from "#Modules/areas/staff/accounts";
+import { createToken, traceOf } from "#Modules/areas/staff/apiTokens";
+import { setPassword } from "#Modules/areas/staff/passwordChanges";
 import { withEngine } from "./withEngine";
 
 const randomPassword = (): string => randomBytes(12).toString("hex");

@@ -1,12 +1,12 @@
 import { fileURLToPath } from "node:url";
-import { claimDataDir } from "#Modules/runtime/claimDataDir";
+import { claimDataDir } from "#Modules/platform/runtime/claimDataDir";
 import {
   loadEnvironment,
   type Environment,
-} from "#Modules/runtime/environment";
-import { startRuntime } from "#Modules/runtime/startRuntime";
-import { conflict } from "#Modules/shared/refusal";
-import { HOW_TO_START_EMPTY } from "#Modules/shared/visit";
+} from "#Modules/platform/runtime/environment";
+import { startRuntime } from "#Modules/platform/runtime/startRuntime";
+import { conflict } from "#Modules/shared/api/refusal";
+import { HOW_TO_START_EMPTY } from "#Modules/shared/access/pageContext";
 import { contentsOf, hasSampleGenerator, writeSample } from "./seed";
 import { createFirstAccount } from "./staff";
 import { stopOnSignal } from "./stopOnSignal";

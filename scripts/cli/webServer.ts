@@ -8,14 +8,15 @@ import {
   type ServerResponse,
 } from "node:http";
 import { fileURLToPath } from "node:url";
-import { CALLBACK_PATH } from "#Modules/auth/providers/signInProvider";
-import { REQUEST_ID_HEADER, sendJson } from "#Modules/http/respond";
-import { setSecurityHeaders } from "#Modules/http/securityHeaders";
-import type { Environment } from "#Modules/runtime/environment";
-import { runtime } from "#Modules/runtime/runtime";
-import { CHANNELS } from "#Modules/shared/liveEvents";
-import { conflict } from "#Modules/shared/refusal";
-import { START_PATH } from "#Modules/shared/signInNotices";
+import { CALLBACK_PATH } from "#Modules/platform/auth/providers/signInProvider";
+import { pointAtResource } from "#Modules/platform/http/publishedPath";
+import { REQUEST_ID_HEADER, sendJson } from "#Modules/platform/http/respond";
+import { setSecurityHeaders } from "#Modules/platform/http/securityHeaders";
+import type { Environment } from "#Modules/platform/runtime/environment";
+import { runtime } from "#Modules/platform/runtime/runtime";
+import { START_PATH } from "#Modules/shared/access/signInNotices";
+import { CHANNELS } from "#Modules/shared/api/liveEvents";
+import { conflict } from "#Modules/shared/api/refusal";
 
 function answerUnavailable(code: "starting" | "stopping"): RequestListener {
   const error = {
@@ -63,19 +64,17 @@ function logWhenDone(request: IncomingMessage, response: ServerResponse): void {
   });
 }
 
-const ROUTES = new Map<string, string>([
+const ALIASES = new Map<string, string>([
   [START_PATH, "/api/auth/start?"],
   [CALLBACK_PATH, "/api/auth/callback/sso?"],
   ...CHANNELS.map(
-    (name) => [`/${name}`, `/api/v1/live?channels=${name}&`] as const,
+    (name) => [`/${name}`, `/v1/live?channels=${name}&`] as const,
   ),
 ]);
 
-/** Where pages/api serves a published address. Rewrites in next.config would add a fifth to a list's time, and script to every page. */
-function routeOf(address: string): string {
-  if (address.startsWith("/v1/")) return `/api${address}`;
+function withoutAlias(address: string): string {
   const [path = ""] = address.split("?", 1);
-  const route = ROUTES.get(path.replace(/\/$/, ""));
+  const route = ALIASES.get(path.replace(/\/$/, ""));
   return route ? route + address.slice(path.length + 1) : address;
 }
 
@@ -105,7 +104,7 @@ export async function servePages(
   const serve: RequestListener = (request, response) => {
     logWhenDone(request, response);
     setSecurityHeaders(response, environment.origin, dev);
-    request.url &&= routeOf(request.url);
+    pointAtResource(request, withoutAlias(request.url ?? "/"));
     void handle(request, response);
   };
   server.off("request", answerStarting).on("request", serve);

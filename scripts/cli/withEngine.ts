@@ -1,13 +1,13 @@
 import { existsSync } from "node:fs";
 import path from "node:path";
-import { withDatabase } from "#Modules/database/connection";
-import { schemaState } from "#Modules/database/migrate";
+import { withDatabase } from "#Modules/platform/database/connection";
+import { schemaState } from "#Modules/platform/database/migrate";
 import { openEngine } from "#Modules/engine";
-import type { Engine } from "#Modules/operations/attempt";
-import { saveBackup } from "#Modules/runtime/backups";
-import { claimDataDir } from "#Modules/runtime/claimDataDir";
-import { databaseFile } from "#Modules/runtime/environment";
-import { conflict } from "#Modules/shared/refusal";
+import type { Engine } from "#Modules/platform/operations/attempt";
+import { saveBackup } from "#Modules/platform/runtime/backups";
+import { claimDataDir } from "#Modules/platform/runtime/claimDataDir";
+import { databaseFile } from "#Modules/platform/runtime/environment";
+import { conflict } from "#Modules/shared/api/refusal";
 import { version } from "../../package.json";
 
 /** For commands that would otherwise take a mistyped DATA_DIR for a new, empty database. */

@@ -25,7 +25,7 @@ function buildScripts(): void {
     entryPoints: {
       ffadmin: "scripts/ffadmin.ts",
       thread: "scripts/thread.ts",
-      hasher: "Modules/auth/bcrypt.ts",
+      hasher: "Modules/platform/auth/bcrypt.ts",
       ...(existsSync("sample") && { sample: "sample/index.ts" }),
     },
     outdir: "dist",

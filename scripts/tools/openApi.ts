@@ -1,17 +1,16 @@
-import { readFileSync, writeFileSync } from "node:fs";
-import { createRequire } from "node:module";
 import { z } from "zod";
-import type {
-  OperationEndpoint,
-  RawEndpoint,
-  Route,
-} from "#Modules/http/route";
-import { editGrant, type Access } from "#Modules/shared/permissions";
-import { PRODUCT_NAME } from "#Modules/shared/visit";
+import {
+  accessTo,
+  type OperationEndpoint,
+  type Endpoint,
+} from "#Modules/platform/http/endpoints";
+import { PRODUCT_NAME } from "#Modules/shared/access/pageContext";
+import { editGrant, type Access } from "#Modules/shared/access/permissions";
+import { partsOf } from "#Modules/shared/api/calls";
+import { groupBy } from "#Modules/shared/basics/groupBy";
 import { description, version } from "../../package.json";
-import { apiRouteFiles } from "./routeFiles";
+import { everyEndpoint, bracedPath } from "./routeFiles";
 
-const DOCUMENT = "docs/openapi.json";
 const FILE_TYPES = { text: "text/plain", bytes: "application/octet-stream" };
 const OPEN_TO = {
   public: "anyone",
@@ -78,11 +77,15 @@ function describeAccess(access: Access): string {
 }
 
 function describeInput(
-  { call, body = "json", needsIdempotencyKey }: OperationEndpoint,
+  { operation, body = "json", needsIdempotencyKey }: OperationEndpoint,
   method: string,
   inPath: string[],
 ): { parameters: object[]; requestBody?: object } {
-  const { properties = {}, required = [], ...rest } = jsonSchemaOf(call.input);
+  const {
+    properties = {},
+    required = [],
+    ...rest
+  } = jsonSchemaOf(operation.input);
   const fields = Object.entries(properties).filter(
     ([name]) => !inPath.includes(name) && name !== body,
   );
@@ -95,7 +98,7 @@ function describeInput(
   }));
   if (method === "GET") {
     const format =
-      call.kind === "query" && call.csv
+      operation.kind === "query" && operation.csv
         ? [{ name: "format", in: "query", schema: { enum: ["csv"] } }]
         : [];
     return { parameters: [...inQuery, ...format] };
@@ -106,7 +109,7 @@ function describeInput(
     required: Boolean(needsIdempotencyKey),
     schema: { type: "string" },
   };
-  const headers = call.kind === "query" ? [] : [key];
+  const headers = operation.kind === "query" ? [] : [key];
   if (body !== "json")
     return {
       parameters: [...inQuery, ...headers],
@@ -123,11 +126,13 @@ function describeInput(
 function describeEndpoint(
   address: string,
   method: string,
-  endpoint: OperationEndpoint | RawEndpoint,
+  endpoint: Endpoint,
 ): object {
   const inPath = [...address.matchAll(/(?<=\{)\w+/g)].map(([name]) => name);
   const input =
-    "call" in endpoint ? describeInput(endpoint, method, inPath) : undefined;
+    "operation" in endpoint
+      ? describeInput(endpoint, method, inPath)
+      : undefined;
   const pathParameters = inPath.map((name) => ({
     name,
     in: "path",
@@ -135,8 +140,9 @@ function describeEndpoint(
     schema: { type: /id$/i.test(name) ? "integer" : "string" },
   }));
   return {
-    summary: "call" in endpoint ? endpoint.call.summary : endpoint.summary,
-    description: describeAccess(endpoint.access),
+    summary:
+      "operation" in endpoint ? endpoint.operation.summary : endpoint.summary,
+    description: describeAccess(accessTo(endpoint)),
     security: endpoint.access === "public" ? [] : undefined,
     ...input,
     parameters: [...pathParameters, ...(input?.parameters ?? [])],
@@ -150,14 +156,16 @@ function describeEndpoint(
 }
 
 /** One line for each path, so that a change of a route changes one line. */
-function describeApi(): string {
-  const load = createRequire(__filename);
-  const paths = apiRouteFiles().map(({ file, address }) => {
-    const { endpoints }: Route = load(file).default;
-    const methods = Object.entries(endpoints).map(([method, endpoint]) => [
-      method.toLowerCase(),
-      describeEndpoint(address, method, endpoint),
-    ]);
+export function describeApi(): string {
+  const byPath = groupBy(everyEndpoint(), ([call]) => bracedPath(call));
+  const paths = [...byPath].map(([address, rows]) => {
+    const methods = rows.map(([call, endpoint]) => {
+      const { method } = partsOf(call);
+      return [
+        method.toLowerCase(),
+        describeEndpoint(address, method, endpoint),
+      ];
+    });
     return `${JSON.stringify(address)}:${JSON.stringify(Object.fromEntries(methods))}`;
   });
   const head = JSON.stringify({
@@ -169,9 +177,5 @@ function describeApi(): string {
       responses: RESPONSES,
     },
   });
-  return `${head.slice(0, -1)},"paths":{\n${paths.join(",\n")}\n}}\n`;
+  return `${head.slice(0, -1)},"paths":{\n${paths.sort().join(",\n")}\n}}\n`;
 }
-
-if (!process.argv.includes("--verify")) writeFileSync(DOCUMENT, describeApi());
-else if (readFileSync(DOCUMENT, "utf8") !== describeApi())
-  throw new Error(`${DOCUMENT} is out of date. Run \`npm run openapi\`.`);

@@ -1,7 +1,7 @@
 import path from "node:path";
 import { SqliteDialect, generate } from "kysely-codegen";
-import { openDatabase } from "#Modules/database/connection";
-import { migrate } from "#Modules/database/migrate";
+import { openDatabase } from "#Modules/platform/database/connection";
+import { migrate } from "#Modules/platform/database/migrate";
 
 interface Column {
   tableName: string;

@@ -1,7 +1,7 @@
-import { parseJson } from "#Modules/shared/json";
-import { isUnplayed } from "#Modules/shared/matchFacts";
-import { EMPTY_LINE } from "#Modules/shared/scoring";
-import { SQUAD_SIZE } from "#Modules/shared/squadRules";
+import { parseJson } from "#Modules/shared/api/json";
+import { isUnplayed } from "#Modules/shared/dff/matchFacts";
+import { EMPTY_LINE } from "#Modules/shared/dff/scoring";
+import { SQUAD_SIZE } from "#Modules/shared/dff/squadRules";
 import type { Feed, FeedFile, ListedMatch, Outcome } from "#store/feed";
 import {
   badFile,

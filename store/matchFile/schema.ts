@@ -1,7 +1,7 @@
 import { z } from "zod";
-import { FIXTURE_STATUSES } from "#Modules/shared/matchFacts";
-import * as field from "#Modules/shared/schemas";
-import { POSITIONS } from "#Modules/shared/scoring";
+import { FIXTURE_STATUSES } from "#Modules/shared/dff/matchFacts";
+import * as field from "#Modules/shared/api/schemas";
+import { POSITIONS } from "#Modules/shared/dff/scoring";
 import { INCIDENT_KINDS } from "#store/feed";
 import {
   matchMinute,

@@ -1,5 +1,5 @@
-import { parseJson } from "#Modules/shared/json";
-import { isUnplayed } from "#Modules/shared/matchFacts";
+import { parseJson } from "#Modules/shared/api/json";
+import { isUnplayed } from "#Modules/shared/dff/matchFacts";
 import {
   NOT_PLAYED,
   SIDES,

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { MINUTE, shiftTime } from "#Modules/shared/time";
+import { MINUTE, shiftTime } from "#Modules/shared/basics/time";
 
 // Hours ahead of UTC. Abbreviations with several meanings, such as IST and CST, are left out.
 const ZONES = new Map(

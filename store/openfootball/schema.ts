@@ -1,5 +1,5 @@
 import { z } from "zod";
-import * as field from "#Modules/shared/schemas";
+import * as field from "#Modules/shared/api/schemas";
 import { goals, maybe, orName, scorePair } from "#store/fileFields";
 import { timeOfDay } from "./kickoff";
 

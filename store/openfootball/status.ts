@@ -1,7 +1,7 @@
 import {
   FIXTURE_STATUSES,
   type FixtureStatus,
-} from "#Modules/shared/matchFacts";
+} from "#Modules/shared/dff/matchFacts";
 
 const SPELLINGS = new Map<string, FixtureStatus>([
   ...FIXTURE_STATUSES.map((status) => [status, status] as const),

@@ -1,5 +1,5 @@
-import { isUnplayed } from "#Modules/shared/matchFacts";
-import { MINUTE } from "#Modules/shared/time";
+import { isUnplayed } from "#Modules/shared/dff/matchFacts";
+import { MINUTE } from "#Modules/shared/basics/time";
 import { SIDES, type Feed, type Report, type ReportRequest } from "#store/feed";
 import { NORMAL_TIME, scoreAfter, writeScript } from "./script";
 import { awardBonus, tally } from "./tally";

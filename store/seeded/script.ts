@@ -1,7 +1,7 @@
-import { isGoal } from "#Modules/shared/matchFacts";
-import { seededRandom, type Random } from "#Modules/shared/random";
-import { POSITIONS, type Position } from "#Modules/shared/scoring";
-import { SQUAD_SIZE } from "#Modules/shared/squadRules";
+import { isGoal } from "#Modules/shared/dff/matchFacts";
+import { seededRandom, type Random } from "#Modules/shared/basics/random";
+import { POSITIONS, type Position } from "#Modules/shared/dff/scoring";
+import { SQUAD_SIZE } from "#Modules/shared/dff/squadRules";
 import {
   SIDES,
   bySide,

@@ -1,11 +1,11 @@
-import { isGoal } from "#Modules/shared/matchFacts";
+import { isGoal } from "#Modules/shared/dff/matchFacts";
 import {
   DEFAULT_SCORING,
   EMPTY_LINE,
   scoreLine,
   type Statistic,
   type StatisticsLine,
-} from "#Modules/shared/scoring";
+} from "#Modules/shared/dff/scoring";
 import { bySide, otherSide, type Footballer, type Pair } from "#store/feed";
 import { sideCredited, type Moment } from "./script";
 

@@ -1,10 +1,13 @@
 import { expect } from "@jest/globals";
-import { confirmAction, declineAction } from "#Modules/confirmations/decide";
-import { commandNamed } from "#Modules/operations/attempt";
-import { executeCommand } from "#Modules/operations/execute";
-import { isRefusal } from "#Modules/shared/refusal";
-import { parseInput } from "#Modules/shared/schemas";
-import { HOUR, shiftTime } from "#Modules/shared/time";
+import {
+  confirmAction,
+  declineAction,
+} from "#Modules/areas/confirmations/decide";
+import { commandNamed } from "#Modules/platform/operations/attempt";
+import { executeCommand } from "#Modules/platform/operations/execute";
+import { isRefusal } from "#Modules/shared/api/refusal";
+import { parseInput } from "#Modules/shared/api/schemas";
+import { HOUR, shiftTime } from "#Modules/shared/basics/time";
 import { depositMoves, withdrawalMoves } from "./accountMoves";
 import { gameMoves } from "./gameMoves";
 import { seasonMoves } from "./seasonMoves";

@@ -1,4 +1,4 @@
-import { seededRandom } from "#Modules/shared/random";
+import { seededRandom } from "#Modules/shared/basics/random";
 import { addFixture } from "../fixtures";
 import { addGateway, addUser, addZone } from "../records";
 import { openWorkbench } from "../workbench";

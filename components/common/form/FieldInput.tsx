@@ -4,13 +4,13 @@ import {
   FormControlLabel,
   FormHelperText,
   InputAdornment,
+  TextField,
 } from "@mui/material";
 import type { MouseEvent, ReactNode } from "react";
 import { useController } from "react-hook-form";
-import { TextInput } from "#components/common/TextInput";
 import { ChoiceInput } from "#components/common/ChoiceInput";
-import { useVisit } from "#Modules/client/visit";
-import { currencySymbol } from "#Modules/shared/money";
+import { usePageContext } from "#Modules/client/pageContext";
+import { currencySymbol } from "#Modules/shared/money/amounts";
 import { toTyped, type Field } from "./fields";
 
 // Numbers and amounts are text inputs, which the mouse wheel cannot change.
@@ -28,7 +28,7 @@ export function FieldInput({
   field: Field;
   autoFocus?: boolean;
 }): ReactNode {
-  const { timeZone } = useVisit();
+  const { timeZone } = usePageContext();
   const {
     field: { value, onChange, ref },
     fieldState: { error },
@@ -92,7 +92,7 @@ export function FieldInput({
     onChange(null);
   };
   return (
-    <TextInput
+    <TextField
       {...common}
       fullWidth
       name={name}

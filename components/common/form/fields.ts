@@ -1,15 +1,31 @@
 import type { ReactNode } from "react";
 import { get, set } from "react-hook-form";
 import type { Choices } from "#Modules/client/choices";
-import { parseAmount, toDecimal } from "#Modules/shared/money";
-import type { FieldErrors } from "#Modules/shared/refusal";
-import { fromWallClock, toWallClock } from "#Modules/shared/time";
+import type { Call, InputOf } from "#Modules/shared/api/calls";
+import type { FieldErrors } from "#Modules/shared/api/refusal";
+import { fromWallClock, toWallClock } from "#Modules/shared/basics/time";
+import { parseAmount, toDecimal } from "#Modules/shared/money/amounts";
 
 export type FormValues = Record<string, unknown>;
 
-export type Field = {
+type Paths<Value> = Value extends Blob
+  ? never
+  : Value extends readonly (infer Item)[]
+    ? `${number}` | `${number}.${Paths<Item>}`
+    : Value extends object
+      ? {
+          [Key in keyof Value & string]: Key | `${Key}.${Paths<Value[Key]>}`;
+        }[keyof Value & string]
+      : never;
+
+/** A field of the call's input. One under `form.` belongs to the form alone, and is not sent. */
+export type FieldOf<C extends Call> = Field<
+  Paths<InputOf<C>> | `form.${string}`
+>;
+
+export type Field<Name extends string = string> = {
   /** As the API names it; dots reach into nested values. The server's error for that name shows here. */
-  name: string;
+  name: Name;
   label: string;
   help?: string;
   /** May be left empty, and is then sent as null. */
@@ -54,25 +70,28 @@ export function toTyped(
 /** A field holds its API value until it is edited, and from then on the text that was typed. */
 function readField(
   field: Field,
-  held: unknown,
+  entered: unknown,
   timeZone: string,
 ): { value: unknown } | { problem: string } {
-  if (field.kind === "switch") return { value: Boolean(held) };
-  if (field.kind === "choice" && field.multiple) return { value: held ?? [] };
+  if (field.kind === "switch") return { value: Boolean(entered) };
+  if (field.kind === "choice" && field.multiple)
+    return { value: entered ?? [] };
   if (
-    held === undefined ||
-    held === null ||
-    (typeof held === "string" && held.trim() === "")
+    entered === undefined ||
+    entered === null ||
+    (typeof entered === "string" && entered.trim() === "")
   ) {
     return field.optional ? { value: null } : { problem: "This is required." };
   }
-  if (typeof held !== "string") return { value: held };
+  if (typeof entered !== "string") return { value: entered };
   if (field.kind === "time")
-    return { value: held.endsWith("Z") ? held : fromWallClock(held, timeZone) };
-  if (field.kind === "number") return readNumber(held);
-  if (field.kind !== "amount") return { value: held };
+    return {
+      value: entered.endsWith("Z") ? entered : fromWallClock(entered, timeZone),
+    };
+  if (field.kind === "number") return readNumber(entered);
+  if (field.kind !== "amount") return { value: entered };
   const parsed = field.currency
-    ? parseAmount(held, field.currency)
+    ? parseAmount(entered, field.currency)
     : { problem: "This amount has no currency yet." };
   return "amount" in parsed ? { value: parsed.amount } : parsed;
 }
@@ -89,13 +108,13 @@ function readNumber(typed: string): { value: number } | { problem: string } {
 
 export function readFields(
   fields: Field[],
-  held: FormValues,
+  entered: FormValues,
   timeZone: string,
 ): { values: FormValues; errors: FieldErrors } {
   const values: FormValues = {};
   const errors: FieldErrors = {};
   for (const field of fields.filter(({ disabled }) => !disabled)) {
-    const read = readField(field, get(held, field.name), timeZone);
+    const read = readField(field, get(entered, field.name), timeZone);
     if ("problem" in read) errors[field.name] = read.problem;
     else set(values, field.name, read.value);
   }

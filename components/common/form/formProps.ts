@@ -1,27 +1,30 @@
 import type { Breakpoint } from "@mui/material";
 import type { ReactNode } from "react";
-import type { WriteMethod } from "#Modules/client/api";
-import type { Answer } from "#Modules/shared/answers";
-import type { Refusal } from "#Modules/shared/refusal";
-import type { Field, FormValues } from "./fields";
+import type { DataOf, InputOf, WriteCall } from "#Modules/shared/api/calls";
+import type { Refusal } from "#Modules/shared/api/refusal";
+import type { FieldOf, FormValues } from "./fields";
 
-export interface FormProps<Data extends Answer = Answer> {
+/** A call, with the part of its input that nobody types, such as a row's id. */
+export interface Target<C extends WriteCall> {
+  call: C;
+  fixed?: NoInfer<Partial<InputOf<C>>>;
+}
+
+export interface FormProps<C extends WriteCall> extends Target<C> {
   title: string;
-  method?: WriteMethod;
-  address: string | ((values: FormValues) => string);
-  /** A function gets what the form holds at present, for fields that depend on others. */
-  fields?: Field[] | ((held: FormValues) => Field[]);
+  /** A function gets what the form has at present, for fields that depend on others. */
+  fields?: NoInfer<FieldOf<C>[] | ((entered: FormValues) => FieldOf<C>[])>;
   /** The row being edited, or the defaults. Its `version` is sent back with the edit. */
   initial?: object;
-  /** By default the body is the fields' values. Return a file to send it as it is. */
-  toBody?(values: FormValues): object;
+  /** By default the input is the fields' values. */
+  toInput?(values: FormValues): NoInfer<Partial<InputOf<C>>>;
   submitLabel?: string;
   submitDisabled?: boolean;
   destructive?: boolean;
   /** The toast after success; null for none. */
-  success?: string | null | ((data: Data) => string);
+  success?: string | null | ((data: DataOf<C>) => string);
   /** Runs after success, and not when the action waits for a second person. */
-  onDone?(data: Data): void;
+  onDone?(data: DataOf<C>): void;
   onRefused?(refusal: Refusal): void;
   width?: Breakpoint;
   /** Stands above the fields. */

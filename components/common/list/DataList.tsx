@@ -3,55 +3,76 @@ import type { ReactNode } from "react";
 import { Problem, RetryButton } from "#components/common/Loaded";
 import { useAddressState, type ListState } from "#Modules/client/listState";
 import { useAnswer } from "#Modules/client/useAnswer";
-import { withQuery, type QueryValues } from "#Modules/shared/address";
-import type { Paged } from "#Modules/shared/answers";
+import type { Paged } from "#Modules/shared/api/answers";
+import type {
+  CallAnswering,
+  ReadCall,
+  ItemOf,
+  InputOf,
+  DataOf,
+} from "#Modules/shared/api/calls";
 import { ExportButton } from "./ExportButton";
-import { FilterInput, namesOf, type Filter } from "./FilterInput";
-import { Pager } from "./Pager";
+import {
+  FilterInput,
+  namesOf,
+  type Filter,
+  type FilterOf,
+} from "./FilterInput";
+import { ListPagination } from "./ListPagination";
 import { RowTable, type Column, type RowTableProps } from "./RowTable";
 import { useSelection } from "./useSelection";
 
-export interface DataListProps<Row, Data = Paged<Row>> extends Omit<
+export type ListCall = CallAnswering<Paged<{ id: number }>> & ReadCall;
+export type RowOf<C extends ListCall> = ItemOf<C> & { id: number };
+
+/** What a list shows of its rows, and offers for them. */
+export interface RowsProps<Row> extends Omit<
   RowTableProps<Row>,
   "rows" | "order" | "onSort"
 > {
-  /** The list call. */
-  path: string;
-  /** Parameters that always apply, and are not in the page's address. */
-  fixed?: QueryValues;
-  /** By default the page's address holds the page, order and filters. */
-  state?: ListState;
-  filters?: Filter[];
-  exportable?: boolean;
   rowActions?(row: Row): ReactNode;
   /** Adds tick boxes, and shows these buttons while any is ticked. */
   bulkActions?(rows: Row[], clearSelection: () => void): ReactNode;
   selectable?(row: Row): boolean;
+}
+
+export interface DataListProps<C extends ListCall> extends RowsProps<
+  NoInfer<RowOf<C>>
+> {
+  call: C;
+  /** Input that always applies, and is not in the page's address. */
+  fixed?: NoInfer<Partial<InputOf<C>>>;
+  /** By default the page's address holds the page, order and filters. */
+  state?: ListState;
+  filters?: NoInfer<FilterOf<C>[]>;
+  exportable?: boolean;
   /** Stands between the filters and the rows, such as totals. */
-  summary?(data: Data): ReactNode;
+  summary?(data: DataOf<C>): ReactNode;
 }
 
 /** A list call's rows with filters, sorting, paging, selection and export. */
-export function DataList<
-  Row extends { id: number },
-  Data extends Paged<Row> = Paged<Row>,
->(props: DataListProps<Row, Data>): ReactNode {
+export function DataList<C extends ListCall>(
+  props: DataListProps<C>,
+): ReactNode {
+  type Row = RowOf<C>;
   const {
-    path,
+    call,
     fixed,
-    filters = [],
     exportable,
     rowActions,
     bulkActions,
     selectable = () => true,
     summary,
   } = props;
+  const filters: Filter[] = props.filters ?? [];
   const addressState = useAddressState();
   const state = props.state ?? addressState;
-  const query = { ...state.values, ...fixed };
-  const { data, error } = useAnswer<Data>(withQuery(path, query), {
+  const query = state.values;
+  const { data: answer, error } = useAnswer(call, fixed, {
+    query,
     keepPreviousData: true,
   });
+  const data = answer as Paged<Row> | undefined;
   const selection = useSelection(data?.items ?? [], selectable);
 
   const columns: Column<Row>[] = [
@@ -94,7 +115,9 @@ export function DataList<
             />
           ))}
           {applied.length > 0 && clearButton(applied)}
-          {exportable && <ExportButton path={path} query={query} />}
+          {exportable && (
+            <ExportButton call={call} input={fixed} query={query} />
+          )}
         </Stack>
       )}
       {error ? (
@@ -110,7 +133,7 @@ export function DataList<
         />
       ) : (
         <>
-          {data && summary?.(data)}
+          {answer && summary?.(answer)}
           <Box>
             <RowTable
               {...props}
@@ -124,7 +147,7 @@ export function DataList<
                   : props.empty
               }
             />
-            {data && <Pager data={data} state={state} />}
+            {data && <ListPagination data={data} state={state} />}
           </Box>
           {bulkActions && selection.rows.length > 0 && (
             <Paper

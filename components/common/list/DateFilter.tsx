@@ -3,8 +3,8 @@ import type { ReactNode } from "react";
 import { ChoiceInput } from "#components/common/ChoiceInput";
 import { choicesOf } from "#Modules/client/choices";
 import type { ListState } from "#Modules/client/listState";
-import { useVisit } from "#Modules/client/visit";
-import { addDays, dayOf, daysOfMonth } from "#Modules/shared/time";
+import { usePageContext } from "#Modules/client/pageContext";
+import { addDays, dayOf, daysOfMonth } from "#Modules/shared/basics/time";
 import { TypedFilter } from "./TypedFilter";
 
 function periodsAround(
@@ -23,7 +23,7 @@ function periodsAround(
 /** Sets `startDate` and `endDate`, by hand or as a period around the console's today. */
 export function DateFilter({ values, change }: ListState): ReactNode {
   const periods = periodsAround(
-    dayOf(new Date().toISOString(), useVisit().timeZone),
+    dayOf(new Date().toISOString(), usePageContext().timeZone),
   );
   const chosen = Object.entries(periods)
     .filter(

@@ -1,16 +1,23 @@
 import DownloadIcon from "@mui/icons-material/Download";
 import { Button } from "@mui/material";
 import type { ReactNode } from "react";
-import { withQuery, type QueryValues } from "#Modules/shared/address";
+import type { QueryValues } from "#Modules/shared/api/address";
+import {
+  addressOf,
+  type ReadCall,
+  type InputOf,
+} from "#Modules/shared/api/calls";
 
-export function ExportButton({
-  path,
+export function ExportButton<C extends ReadCall>({
+  call,
+  input,
   query,
 }: {
-  path: string;
+  call: C;
+  input?: NoInfer<Partial<InputOf<C>>>;
   query?: QueryValues;
 }): ReactNode {
-  const href = withQuery(path, {
+  const href = addressOf(call, input, {
     ...query,
     pageNo: undefined,
     limit: undefined,

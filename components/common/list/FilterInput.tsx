@@ -2,20 +2,23 @@ import type { ReactNode } from "react";
 import { ChoiceInput } from "#components/common/ChoiceInput";
 import type { Choices } from "#Modules/client/choices";
 import type { ListState } from "#Modules/client/listState";
+import type { Call, InputOf } from "#Modules/shared/api/calls";
 import { DateFilter } from "./DateFilter";
 import { TypedFilter } from "./TypedFilter";
 
-export type Filter =
-  | { kind: "search"; label: string; name?: string }
+export type Filter<Name extends string = string> =
+  | { kind: "search"; label: string; name?: Name }
   | {
       kind: "choice";
-      name: string;
+      name: Name;
       label: string;
       choices: Choices;
       multiple?: boolean;
     }
   | { kind: "dates" }
-  | { kind: "custom"; names: string[]; render(state: ListState): ReactNode };
+  | { kind: "custom"; names: Name[]; render(state: ListState): ReactNode };
+
+export type FilterOf<C extends Call> = Filter<keyof InputOf<C> & string>;
 
 /** The query parameters that a filter sets. */
 export function namesOf(filter: Filter): string[] {

@@ -1,9 +1,9 @@
+import { TextField, type TextFieldProps } from "@mui/material";
 import { useEffect, useEffectEvent, useState, type ReactNode } from "react";
-import { TextInput, type TextInputProps } from "#components/common/TextInput";
 
 const PAUSE_MS = 150;
 
-type Props = Omit<TextInputProps, "value" | "onChange"> & {
+type Props = Omit<TextFieldProps, "value" | "onChange"> & {
   value: string | undefined;
   onChange(value: string): void;
 };
@@ -31,7 +31,7 @@ export function TypedFilter({
   }, [typed]);
 
   return (
-    <TextInput
+    <TextField
       autoComplete="off"
       {...input}
       value={typed ?? value}

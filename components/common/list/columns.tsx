@@ -1,4 +1,4 @@
-import { formatCount } from "#Modules/shared/text";
+import { formatCount } from "#Modules/shared/basics/text";
 import { Person } from "../Person";
 import { Money, Status, Time } from "../Values";
 import type { Column } from "./RowTable";

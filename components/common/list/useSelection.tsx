@@ -1,14 +1,8 @@
+import { Checkbox } from "@mui/material";
 import { useState } from "react";
 import type { Column } from "./RowTable";
 
-// The browser's own tick box is far cheaper than Checkbox to draw on every row.
-const TICK_BOX = {
-  width: 16,
-  height: 16,
-  margin: 4,
-  verticalAlign: "middle",
-  accentColor: "var(--mui-palette-primary-main)",
-};
+const COMPACT = { p: 0.5 };
 
 interface Selection<Row> {
   rows: Row[];
@@ -29,27 +23,27 @@ export function useSelection<Row extends { id: number }>(
   const column: Column<Row> = {
     title: "Select",
     heading: (
-      <input
-        type="checkbox"
-        style={TICK_BOX}
+      <Checkbox
+        size="small"
+        sx={COMPACT}
         disabled={offered.length === 0}
         checked={rows.length > 0 && rows.length === offered.length}
         onChange={({ target: { checked } }) => select(checked ? offered : [])}
-        aria-label="Select all rows"
+        slotProps={{ input: { "aria-label": "Select all rows" } }}
       />
     ),
     cell: (row) =>
       selectable(row) && (
-        <input
-          type="checkbox"
-          style={TICK_BOX}
+        <Checkbox
+          size="small"
+          sx={COMPACT}
           checked={ids.has(row.id)}
           onChange={({ target: { checked } }) =>
             select(
               checked ? [...rows, row] : rows.filter(({ id }) => id !== row.id),
             )
           }
-          aria-label={`Select row ${row.id}`}
+          slotProps={{ input: { "aria-label": `Select row ${row.id}` } }}
         />
       ),
   };

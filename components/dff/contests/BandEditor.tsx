@@ -12,15 +12,15 @@ import { Fragment, type ReactNode } from "react";
 import { useFieldArray, useWatch } from "react-hook-form";
 import { Facts } from "#components/common/Facts";
 import { FieldInput } from "#components/common/form/FieldInput";
-import { MAX_BANDS } from "#Modules/shared/contestTerms";
-import { formatMoney } from "#Modules/shared/money";
+import { MAX_BANDS } from "#Modules/shared/dff/contestTerms";
+import { formatMoney } from "#Modules/shared/money/amounts";
 import {
   faultInBands,
   paidPlacesOf,
   poolOf,
   type PrizeBand,
-} from "#Modules/shared/prizeBands";
-import { countOf, formatCount } from "#Modules/shared/text";
+} from "#Modules/shared/dff/prizeBands";
+import { countOf, formatCount } from "#Modules/shared/basics/text";
 import { bandFields, readDraft, type Draft } from "./contestFields";
 import { PrizeGenerator } from "./PrizeGenerator";
 

@@ -1,16 +1,21 @@
 import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
-import { FieldGrid } from "#components/common/form/FieldInput";
-import type { FormValues } from "#components/common/form/fields";
-import { FormDialog, type FormProps } from "#components/common/form/FormDialog";
 import { useWatch } from "react-hook-form";
-import { PICK_LISTS, usePickList } from "#Modules/client/choices";
+import { FieldGrid } from "#components/common/form/FieldInput";
+import { FormDialog } from "#components/common/form/FormDialog";
+import type { FormProps } from "#components/common/form/formProps";
+import { useItems } from "#Modules/client/choices";
 import { BandEditor } from "./BandEditor";
-import { contestFields, termFields, withFirstRanks } from "./contestFields";
+import {
+  contestFields,
+  termFields,
+  withFirstRanks,
+  type TermsCall,
+} from "./contestFields";
 
-interface Props extends Pick<
-  FormProps,
-  "title" | "method" | "address" | "initial" | "toBody"
+interface Props<C extends TermsCall> extends Pick<
+  FormProps<C>,
+  "title" | "call" | "fixed" | "initial"
 > {
   fixedZone?: boolean;
 }
@@ -45,27 +50,25 @@ function TermsForm({
 }
 
 /** The form for a contest's or a game contest's terms. */
-export function ContestDialog({
+export function ContestDialog<C extends TermsCall>({
   fixedZone,
   initial = NEW_CONTEST,
-  toBody = (terms: FormValues): object => terms,
+
   ...form
-}: Props): ReactNode {
-  const zones = usePickList<{ id: number; currency: string }>(
-    PICK_LISTS.prizeZones,
-  );
+}: Props<C>): ReactNode {
+  const zones = useItems("GET /v1/admin/prizeZone/list");
   const currencyOf = (zoneId: unknown): string | undefined =>
     zones?.find(({ id }) => id === zoneId)?.currency;
   return (
-    <FormDialog
+    <FormDialog<TermsCall>
       {...form}
       ownLayout
       width="md"
       initial={initial}
-      fields={(held) =>
-        contestFields(held, currencyOf(held.prizeZoneId), fixedZone)
+      fields={(entered) =>
+        contestFields(entered, currencyOf(entered.prizeZoneId), fixedZone)
       }
-      toBody={(values) => toBody(withFirstRanks(values))}
+      toInput={withFirstRanks}
     >
       <TermsForm currencyOf={currencyOf} fixedZone={fixedZone} />
     </FormDialog>

@@ -1,25 +1,23 @@
 import AddIcon from "@mui/icons-material/Add";
 import { Stack } from "@mui/material";
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import { moneyColumn } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
 import type { Column } from "#components/common/list/RowTable";
-import { DialogButton } from "#components/common/Modal";
 import { statusFilter } from "#components/common/pickers";
 import { Section } from "#components/common/Screen";
 import { Money, Status } from "#components/common/Values";
 import { PICK_LISTS } from "#Modules/client/choices";
-import { useAllowed } from "#Modules/client/visit";
-import type { listContests } from "#Modules/dff/contests/templates";
-import type { ItemOf } from "#Modules/shared/answers";
-import { paidPlacesOf } from "#Modules/shared/prizeBands";
-import { formatCount } from "#Modules/shared/text";
+import { useAllowed } from "#Modules/client/pageContext";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { formatCount } from "#Modules/shared/basics/text";
+import { paidPlacesOf } from "#Modules/shared/dff/prizeBands";
 import { ContestDialog } from "./ContestDialog";
 
-type Contest = ItemOf<typeof listContests>;
+type Contest = ItemOf<"GET /v1/admin/contest/list">;
 
-const PATH = "/v1/admin/contest";
 const ACCESS = { edit: "dff.core" } as const;
 
 const COLUMNS: Column<Contest>[] = [
@@ -72,18 +70,17 @@ function RetireButton({
   const retiring = status === "active";
   const label = retiring ? "Retire" : "Restore";
   const dialog = (
-    <Confirmation
+    <ConfirmDialog
       title={`${label} ${name}`}
-      method="PUT"
-      address={`${PATH}/${id}`}
-      toBody={() => ({ status: retiring ? "retired" : "active", version })}
+      call="PUT /v1/admin/contest/:id"
+      fixed={{ id, status: retiring ? "retired" : "active", version }}
       submitLabel={label}
       destructive={retiring}
     >
       {retiring
         ? "No further game can take this contest. Games that have it keep it."
         : "Games can take this contest again."}
-    </Confirmation>
+    </ConfirmDialog>
   );
   return (
     <DialogButton color={retiring ? "error" : "primary"} dialog={dialog}>
@@ -96,9 +93,9 @@ function actionsFor(contest: Contest): ReactNode {
   const clone = (
     <ContestDialog
       title="Clone contest"
-      address={`${PATH}/clone`}
+      call="POST /v1/admin/contest/clone"
       initial={{ ...contest, name: `${contest.name} (copy)` }}
-      toBody={(terms) => ({ ...terms, contestId: contest.id })}
+      fixed={{ contestId: contest.id }}
     />
   );
   return (
@@ -107,8 +104,8 @@ function actionsFor(contest: Contest): ReactNode {
         dialog={
           <ContestDialog
             title="Edit contest"
-            method="PUT"
-            address={`${PATH}/${contest.id}`}
+            call="PUT /v1/admin/contest/:id"
+            fixed={{ id: contest.id }}
             initial={contest}
           />
         }
@@ -128,7 +125,9 @@ export function ContestList(): ReactNode {
       access={ACCESS}
       variant="contained"
       startIcon={<AddIcon />}
-      dialog={<ContestDialog title="Add contest" address={PATH} />}
+      dialog={
+        <ContestDialog title="Add contest" call="POST /v1/admin/contest" />
+      }
     >
       Add contest
     </DialogButton>
@@ -139,9 +138,9 @@ export function ContestList(): ReactNode {
       subtitle="Templates. A game takes its own copy of each contest that is attached to it."
       actions={add}
     >
-      <DataList<Contest>
+      <DataList
         label="Contests"
-        path={`${PATH}/list`}
+        call="GET /v1/admin/contest/list"
         columns={COLUMNS}
         filters={[
           { kind: "search", label: "Search by name" },

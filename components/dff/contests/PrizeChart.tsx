@@ -1,12 +1,12 @@
 import { useMemo, type ReactNode } from "react";
 import { LineChart } from "#components/common/LineChart";
-import { formatMoney } from "#Modules/shared/money";
-import type { PrizeBand } from "#Modules/shared/prizeBands";
+import { formatMoney } from "#Modules/shared/money/amounts";
+import type { PrizeBand } from "#Modules/shared/dff/prizeBands";
 import {
   fitPrizeCurve,
   idealPrize,
   type PrizeTableInputs,
-} from "#Modules/shared/prizeCurve";
+} from "#Modules/shared/dff/prizeCurve";
 
 const CURVE_POINTS = 40;
 

@@ -1,25 +1,27 @@
 import { Button, Stack } from "@mui/material";
 import { useState, type ReactNode } from "react";
-import type { Field } from "#components/common/form/fields";
-import { FormDialog, type FormProps } from "#components/common/form/FormDialog";
+import type { FieldOf } from "#components/common/form/fields";
+import { FormDialog } from "#components/common/form/FormDialog";
+import type { FormProps } from "#components/common/form/formProps";
 import { Problem } from "#components/common/Loaded";
-import { ask } from "#Modules/client/api";
+import { request } from "#Modules/client/api";
 import { useOpenDialog } from "#Modules/client/dialogs";
-import type { suggestPrizeTable } from "#Modules/dff/contests/suggestPrizes";
-import type { DataOf } from "#Modules/shared/answers";
-import type { PrizeBand } from "#Modules/shared/prizeBands";
-import type { PrizeTableInputs } from "#Modules/shared/prizeCurve";
+import type { DataOf } from "#Modules/shared/api/calls";
+import type { Refusal } from "#Modules/shared/api/refusal";
+import { toLabel } from "#Modules/shared/basics/text";
+import type { PrizeBand } from "#Modules/shared/dff/prizeBands";
+import type { PrizeTableInputs } from "#Modules/shared/dff/prizeCurve";
 import {
   PRIZE_PRESETS,
   presetInputs,
   type PrizePreset,
-} from "#Modules/shared/prizePresets";
-import type { Refusal } from "#Modules/shared/refusal";
-import { toLabel } from "#Modules/shared/text";
+} from "#Modules/shared/dff/prizePresets";
 import type { Draft } from "./contestFields";
 import { PrizeChart } from "./PrizeChart";
 
-type Generated = DataOf<typeof suggestPrizeTable>;
+const GENERATE = "POST /v1/admin/contest/prizeTable";
+
+type Generated = DataOf<typeof GENERATE>;
 
 interface Props {
   draft: Draft;
@@ -27,9 +29,7 @@ interface Props {
   onGenerated(bands: PrizeBand[]): void;
 }
 
-const ADDRESS = "/v1/admin/contest/prizeTable";
-
-function inputFields(currency: string): Field[] {
+function inputFields(currency: string): FieldOf<typeof GENERATE>[] {
   return [
     { name: "pool", label: "Pool", kind: "amount", currency },
     { name: "topPrize", label: "Top prize", kind: "amount", currency, span: 6 },
@@ -67,15 +67,15 @@ export function PrizeGenerator({
     onGenerated(items);
   }
 
-  function askFor(
-    form: Pick<FormProps, "fields" | "initial" | "toBody">,
+  function openForm(
+    form: Pick<FormProps<typeof GENERATE>, "fields" | "initial" | "toInput">,
   ): void {
     open(
-      <FormDialog<Generated>
+      <FormDialog
         {...form}
         title="Generate prizes"
         width="xs"
-        address={ADDRESS}
+        call={GENERATE}
         submitLabel="Generate"
         success={null}
         onDone={adopt}
@@ -87,19 +87,19 @@ export function PrizeGenerator({
     const inputs = presetInputs(preset, contest);
     // A free contest has no fees to suggest a pool from.
     if (!inputs) {
-      return askFor({
+      return openForm({
         fields: inputFields(currency).slice(0, 1),
-        toBody: ({ pool }) => ({
+        toInput: ({ pool }) => ({
           ...presetInputs(preset, {
             ...contest,
             pool: Math.max(1, Number(pool)),
           }),
-          pool,
+          pool: Number(pool),
         }),
       });
     }
     setWaitingFor(preset);
-    await ask<Generated>(ADDRESS, inputs).then(adopt, setProblem);
+    await request(GENERATE, inputs).then(({ data }) => adopt(data), setProblem);
     setWaitingFor(undefined);
   }
 
@@ -121,10 +121,10 @@ export function PrizeGenerator({
         <Button
           size="small"
           onClick={() =>
-            askFor({
+            openForm({
               fields: inputFields(currency),
               initial: used ?? presetInputs("suggested", contest) ?? {},
-              toBody: (values) => ({ ...values, currency }),
+              toInput: (values) => ({ ...values, currency }),
             })
           }
         >

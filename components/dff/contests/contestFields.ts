@@ -1,16 +1,23 @@
 import {
   readFields,
-  type Field,
   type FormValues,
+  type FieldOf,
 } from "#components/common/form/fields";
 import { ZONE_CHOICE } from "#components/common/pickers";
-import type { ContestTerms } from "#Modules/shared/contestTerms";
-import type { PrizeBand } from "#Modules/shared/prizeBands";
+import type { ContestTerms } from "#Modules/shared/dff/contestTerms";
+import type { PrizeBand } from "#Modules/shared/dff/prizeBands";
+
+export type TermsCall =
+  | "POST /v1/admin/contest"
+  | "POST /v1/admin/contest/clone"
+  | "PUT /v1/admin/contest/:id"
+  | "PUT /v1/admin/contest/manipulate/gameContest/:id";
+type TermsField = FieldOf<TermsCall>;
 
 export function termFields(
   currency: string | undefined,
   fixedZone?: boolean,
-): Field[] {
+): TermsField[] {
   return [
     { name: "name", label: "Name", span: 6 },
     {
@@ -55,7 +62,7 @@ export function termFields(
 export function bandFields(
   index: number,
   currency: string | undefined,
-): [Field, Field] {
+): [TermsField, TermsField] {
   return [
     {
       name: `prizeBands.${index}.toRank`,
@@ -72,11 +79,11 @@ export function bandFields(
 }
 
 export function contestFields(
-  held: FormValues,
+  entered: FormValues,
   currency: string | undefined,
   fixedZone?: boolean,
-): Field[] {
-  const bands = (held.prizeBands ?? []) as unknown[];
+): TermsField[] {
+  const bands = (entered.prizeBands ?? []) as unknown[];
   return [
     ...termFields(currency, fixedZone),
     ...bands.flatMap((_band, index) => bandFields(index, currency)),
@@ -103,10 +110,10 @@ export interface Draft extends Partial<ContestTerms> {
 }
 
 /** The terms as they stand while they are being typed. */
-export function readDraft(held: FormValues, currency: string): Draft {
+export function readDraft(entered: FormValues, currency: string): Draft {
   const { values, errors } = readFields(
-    contestFields(held, currency),
-    held,
+    contestFields(entered, currency),
+    entered,
     "UTC",
   );
   const terms = withFirstRanks(values);

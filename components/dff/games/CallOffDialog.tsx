@@ -1,24 +1,24 @@
 import { Stack } from "@mui/material";
 import type { ReactNode } from "react";
 import { Facts } from "#components/common/Facts";
-import { Confirmation, REASON } from "#components/common/form/Confirmation";
-import type { FormProps } from "#components/common/form/FormDialog";
+import { REASON, ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import { countColumn } from "#components/common/list/columns";
 import { RowTable, type Column } from "#components/common/list/RowTable";
 import { Loaded } from "#components/common/Loaded";
 import { Money } from "#components/common/Values";
-import type { previewRefunds } from "#Modules/dff/games/callOff";
-import { withQuery } from "#Modules/shared/address";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
+import type { ItemOf, DataOf } from "#Modules/shared/api/calls";
 
-const COLUMNS: Column<ItemOf<typeof previewRefunds>>[] = [
+const COLUMNS: Column<ItemOf<"GET /v1/admin/game/cancel/:id">>[] = [
   { title: "Contest", cell: (row) => row.name },
   countColumn("Entries", "entries"),
   countColumn("Users", "users"),
   { title: "Refund", align: "right", cell: (row) => <Money {...row} /> },
 ];
 
-function Refunds({ items, totals }: DataOf<typeof previewRefunds>): ReactNode {
+function Refunds({
+  items,
+  totals,
+}: DataOf<"GET /v1/admin/game/cancel/:id">): ReactNode {
   const sums = totals
     .filter(({ amount }) => amount > 0)
     .map((total) => [
@@ -40,23 +40,31 @@ function Refunds({ items, totals }: DataOf<typeof previewRefunds>): ReactNode {
   );
 }
 
-interface Props extends Pick<FormProps, "title" | "method" | "toBody"> {
+interface Props {
+  title: string;
   gameId: number;
   gameContestId?: number;
-  address?: string;
   submitLabel: string;
 }
 
-/** Cancels a game, or through another call one of its contests, after a preview of the refunds. */
+/** Cancels a game, or one of its contests, after a preview of the refunds. */
 export function CallOffDialog({
   gameId,
   gameContestId,
   ...form
 }: Props): ReactNode {
-  const path = `/v1/admin/game/cancel/${gameId}`;
+  const target = gameContestId
+    ? ({
+        call: "PUT /v1/admin/contest/manipulate/gameContest/:id",
+        fixed: { id: gameContestId, action: "cancel" },
+      } as const)
+    : ({
+        call: "POST /v1/admin/game/cancel/:id",
+        fixed: { id: gameId },
+      } as const);
   return (
-    <Confirmation
-      address={path}
+    <ConfirmDialog
+      {...target}
       {...form}
       destructive
       fields={[
@@ -72,12 +80,13 @@ export function CallOffDialog({
           Each entry is refunded and its user gets a notice. This cannot be
           undone.
         </span>
-        <Loaded<DataOf<typeof previewRefunds>>
-          address={withQuery(path, { gameContestId })}
+        <Loaded
+          call="GET /v1/admin/game/cancel/:id"
+          input={{ id: gameId, gameContestId }}
         >
           {(_first, refunds) => <Refunds {...refunds} />}
         </Loaded>
       </Stack>
-    </Confirmation>
+    </ConfirmDialog>
   );
 }

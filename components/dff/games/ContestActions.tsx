@@ -1,10 +1,13 @@
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
-import { DialogButton } from "#components/common/Modal";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
+import type { Target } from "#components/common/form/formProps";
 import { ContestDialog } from "#components/dff/contests/ContestDialog";
-import type { ContestWithInstances } from "#Modules/dff/games/contestLists";
-import { toLabel } from "#Modules/shared/text";
+import type { ContestWithInstances } from "#Modules/areas/dff/games/contestLists";
+import { toLabel } from "#Modules/shared/basics/text";
 import { CallOffDialog } from "./CallOffDialog";
+
+const MANIPULATE = "PUT /v1/admin/contest/manipulate/gameContest/:id";
 
 export function ContestActions({
   contest,
@@ -15,32 +18,26 @@ export function ContestActions({
   if (status === "settled" || status === "cancelled") return null;
   const beforeLock = status === "open" || status === "paused";
   const toggle = status === "paused" ? "resume" : "pause";
-  const call = (
-    action: string,
-  ): {
-    method: "PUT";
-    address: string;
-    title: string;
-    toBody(values: object): object;
-  } => ({
-    method: "PUT",
-    address: `/v1/admin/contest/manipulate/gameContest/${id}`,
+  const formFor = (
+    action: "edit" | "pause" | "resume",
+  ): Target<typeof MANIPULATE> & { title: string } => ({
+    call: MANIPULATE,
+    fixed: { id, action },
     title: `${toLabel(action)} ${name}`,
-    toBody: (values) => ({ ...values, action }),
   });
   const toggleDialog = (
-    <Confirmation {...call(toggle)} submitLabel={toLabel(toggle)}>
+    <ConfirmDialog {...formFor(toggle)} submitLabel={toLabel(toggle)}>
       {toggle === "pause"
         ? "It takes no new entries. Those that it has still play, and can be edited until the lock."
         : "It takes entries again until the lock."}
-    </Confirmation>
+    </ConfirmDialog>
   );
   return (
     <>
       {beforeLock && !frozen && (
         <DialogButton
           dialog={
-            <ContestDialog {...call("edit")} initial={contest} fixedZone />
+            <ContestDialog {...formFor("edit")} initial={contest} fixedZone />
           }
         >
           Edit
@@ -53,7 +50,7 @@ export function ContestActions({
         color="error"
         dialog={
           <CallOffDialog
-            {...call("cancel")}
+            title={`Cancel ${name}`}
             gameId={gameId}
             gameContestId={id}
             submitLabel="Cancel and refund"

@@ -3,12 +3,12 @@ import type { ReactNode } from "react";
 import { Facts } from "#components/common/Facts";
 import { DataList } from "#components/common/list/DataList";
 import { RowTable, type Column } from "#components/common/list/RowTable";
-import { Modal } from "#components/common/Modal";
+import { TitledDialog } from "#components/common/TitledDialog";
 import { Money, Status } from "#components/common/Values";
 import { FillBar } from "#components/dff/FillBar";
+import type { ContestWithInstances } from "#Modules/areas/dff/games/contestLists";
 import { useLocalState } from "#Modules/client/listState";
-import type { ContestWithInstances } from "#Modules/dff/games/contestLists";
-import { formatCount } from "#Modules/shared/text";
+import { formatCount } from "#Modules/shared/basics/text";
 import { feeOf } from "./contestChoices";
 
 type Instance = ContestWithInstances["instances"][number];
@@ -60,7 +60,7 @@ export function ContestDetails({
   const { currency } = contest;
   const state = useLocalState({ limit: 10 });
   return (
-    <Modal title={contest.name}>
+    <TitledDialog title={contest.name}>
       <Facts
         facts={{
           "Entry fee": feeOf(contest),
@@ -71,9 +71,10 @@ export function ContestDetails({
           Terms: contest.frozen && "Frozen since the first entry",
         }}
       />
-      <DataList<Instance>
+      <DataList
         label="Instances"
-        path={`/v1/admin/contest/instances/${contest.id}`}
+        call="GET /v1/admin/contest/instances/:gameContestId"
+        fixed={{ gameContestId: contest.id }}
         state={state}
         columns={instanceColumns(contest)}
       />
@@ -97,6 +98,6 @@ export function ContestDetails({
           },
         ]}
       />
-    </Modal>
+    </TitledDialog>
   );
 }

@@ -2,30 +2,27 @@ import AddIcon from "@mui/icons-material/Add";
 import { Alert, Box, Button, Link, Stack, Typography } from "@mui/material";
 import NextLink from "next/link";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import { FormDialog } from "#components/common/form/FormDialog";
 import { moneyColumn } from "#components/common/list/columns";
 import { RowTable, type Column } from "#components/common/list/RowTable";
 import { Loaded } from "#components/common/Loaded";
-import { DialogButton } from "#components/common/Modal";
 import { Section } from "#components/common/Screen";
 import { Status } from "#components/common/Values";
 import { FillBar } from "#components/dff/FillBar";
+import type { ContestWithInstances } from "#Modules/areas/dff/games/contestLists";
 import { useOpenDialog } from "#Modules/client/dialogs";
-import { useAllowed } from "#Modules/client/visit";
-import type {
-  ContestWithInstances,
-  contestsByZone,
-} from "#Modules/dff/games/contestLists";
-import { withQuery } from "#Modules/shared/address";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import type { Match } from "#Modules/shared/match";
-import { matchPath } from "#Modules/shared/menus";
-import { formatCount } from "#Modules/shared/text";
+import { useAllowed } from "#Modules/client/pageContext";
+import { matchPath } from "#Modules/shared/access/menus";
+import { withQuery } from "#Modules/shared/api/address";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { formatCount } from "#Modules/shared/basics/text";
+import type { Match } from "#Modules/shared/dff/match";
 import { ContestActions } from "./ContestActions";
 import { feeOf, useContestChoices } from "./contestChoices";
 import { ContestDetails } from "./ContestDetails";
 
-type Zone = ItemOf<typeof contestsByZone>;
+type Zone = ItemOf<"GET /v1/admin/dffGameFixture/contestByPZ/:id">;
 
 const ACCESS = { edit: "dff.matches" } as const;
 
@@ -157,10 +154,8 @@ function AttachDialog({
   return (
     <FormDialog
       title="Attach contest"
-      method="PUT"
-      address={({ contestId }) =>
-        `/v1/admin/contest/game/${match.gameId}/${contestId}`
-      }
+      call="PUT /v1/admin/contest/game/:gameId/:contestId"
+      fixed={{ gameId: Number(match.gameId) }}
       fields={[
         { name: "contestId", label: "Contest", kind: "choice", ...choices },
       ]}
@@ -177,8 +172,9 @@ function AttachDialog({
 
 export function ContestsTab({ match }: { match: Match }): ReactNode {
   return (
-    <Loaded<DataOf<typeof contestsByZone>>
-      address={`/v1/admin/dffGameFixture/contestByPZ/${match.id}`}
+    <Loaded
+      call="GET /v1/admin/dffGameFixture/contestByPZ/:id"
+      input={{ id: match.id }}
     >
       {(_first, { items: zones }) => (
         <>

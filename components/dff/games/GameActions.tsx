@@ -1,35 +1,33 @@
 import { Alert } from "@mui/material";
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
-import { DialogButton } from "#components/common/Modal";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import { useAnswer } from "#Modules/client/useAnswer";
-import type { readGame } from "#Modules/dff/games/offer";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import type { Match } from "#Modules/shared/match";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import type { Match } from "#Modules/shared/dff/match";
 import { CallOffDialog } from "./CallOffDialog";
 import { OpenGameDialog } from "./OpenMatchDay";
 import { PricesDialog } from "./PricesDialog";
 
-type Game = ItemOf<typeof readGame>;
+type Game = ItemOf<"GET /v1/admin/game">;
 
 function useGame({ id }: Match): Game | undefined {
-  return useAnswer<DataOf<typeof readGame>>(`/v1/admin/game?fixtureId=${id}`)
-    .data?.items[0];
+  return useAnswer("GET /v1/admin/game", { fixtureId: id }).data?.items[0];
 }
 
 function UnassignButton({ game }: { game: Game }): ReactNode {
   const dialog = (
-    <Confirmation
+    <ConfirmDialog
       title="Unassign the game"
-      method="PUT"
-      address={`/v1/admin/game/unassign/${game.id}`}
+      call="PUT /v1/admin/game/unassign/:id"
+      fixed={{ id: game.id }}
       submitLabel="Unassign"
       success="The match is no longer assigned."
       destructive
     >
       Nobody has entered this game. Its prices, contests and any saved teams are
       removed, and the match stays.
-    </Confirmation>
+    </ConfirmDialog>
   );
   return (
     <DialogButton variant="outlined" color="error" dialog={dialog}>

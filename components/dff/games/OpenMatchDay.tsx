@@ -1,29 +1,27 @@
 import { Alert, Button, Skeleton, Stack, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { useFormContext, useWatch } from "react-hook-form";
-import { BulkConfirmation } from "#components/common/form/Confirmation";
+import { DialogButton } from "#components/common/DialogButton";
+import { BulkDialog } from "#components/common/form/ConfirmDialog";
 import { FieldGrid } from "#components/common/form/FieldInput";
 import { readFields, type Field } from "#components/common/form/fields";
 import { FormDialog } from "#components/common/form/FormDialog";
 import { countColumn, moneyColumn } from "#components/common/list/columns";
 import { RowTable, type Column } from "#components/common/list/RowTable";
-import { DialogButton } from "#components/common/Modal";
 import { Money } from "#components/common/Values";
+import { usePageContext } from "#Modules/client/pageContext";
 import { useAnswer } from "#Modules/client/useAnswer";
-import { useVisit } from "#Modules/client/visit";
-import type { previewMatchDay } from "#Modules/dff/games/opening";
-import { withQuery, type QueryValues } from "#Modules/shared/address";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import { matchNameOf } from "#Modules/shared/liveEvents";
-import type { Match } from "#Modules/shared/match";
-import { countOf } from "#Modules/shared/text";
+import type { DataOf, ItemOf } from "#Modules/shared/api/calls";
+import { matchNameOf } from "#Modules/shared/api/liveEvents";
+import { countOf } from "#Modules/shared/basics/text";
+import type { Match } from "#Modules/shared/dff/match";
 import { useContestChoices } from "./contestChoices";
 
-type Outlook = DataOf<typeof previewMatchDay>;
+type Outlook = DataOf<"GET /v1/admin/game/matchDay">;
 
-const PATH = "/v1/admin/game/matchDay";
+type OpeningField = Field<"budget" | "contestIds">;
 
-const COLUMNS: Column<ItemOf<typeof previewMatchDay>>[] = [
+const COLUMNS: Column<ItemOf<"GET /v1/admin/game/matchDay">>[] = [
   { title: "Currency", cell: (row) => row.currency },
   {
     title: "Guaranteed",
@@ -38,7 +36,7 @@ const COLUMNS: Column<ItemOf<typeof previewMatchDay>>[] = [
   moneyColumn("Their fees when full", "feesWhenFull"),
 ];
 
-function useOpeningFields(): Field[] {
+function useOpeningFields(): OpeningField[] {
   return [
     {
       name: "budget",
@@ -89,14 +87,13 @@ function Preview({
   fields,
 }: {
   ids: number[];
-  fields: Field[];
+  fields: OpeningField[];
 }): ReactNode {
-  const { values } = readFields(fields, useWatch(), useVisit().timeZone);
-  const { data, error } = useAnswer<Outlook>(
-    withQuery(PATH, { ...(values as QueryValues), ids }),
-    {
-      keepPreviousData: true,
-    },
+  const { values } = readFields(fields, useWatch(), usePageContext().timeZone);
+  const { data, error } = useAnswer(
+    "GET /v1/admin/game/matchDay",
+    { ...values, ids },
+    { keepPreviousData: true },
   );
   if (error) return <Alert severity="warning">{error.message}</Alert>;
   if (!data) return <Skeleton variant="rounded" height={120} />;
@@ -122,7 +119,7 @@ function OpeningForm({
   fields,
 }: {
   ids: number[];
-  fields: Field[];
+  fields: OpeningField[];
 }): ReactNode {
   const { setValue } = useFormContext();
   const everyContest = useContestChoices().choices.map(({ value }) => value);
@@ -151,9 +148,9 @@ interface SelectionProps {
 function MatchDayDialog({ matches, onDone }: SelectionProps): ReactNode {
   const fields = useOpeningFields();
   return (
-    <BulkConfirmation
+    <BulkDialog
       title="Open match day"
-      address={PATH}
+      call="POST /v1/admin/game/matchDay"
       ownLayout
       fields={fields}
       rows={matches}
@@ -162,7 +159,7 @@ function MatchDayDialog({ matches, onDone }: SelectionProps): ReactNode {
       onDone={onDone}
     >
       <OpeningForm ids={matches.map(({ id }) => id)} fields={fields} />
-    </BulkConfirmation>
+    </BulkDialog>
   );
 }
 
@@ -186,10 +183,10 @@ export function OpenGameDialog({
   return (
     <FormDialog
       title="Open game"
-      address="/v1/admin/game/create"
+      call="POST /v1/admin/game/create"
       ownLayout
       fields={fields}
-      toBody={(values) => ({ ...values, fixtureId })}
+      fixed={{ fixtureId }}
       submitLabel="Open game"
       success="The game is open."
     >

@@ -5,19 +5,18 @@ import { FieldGrid } from "#components/common/form/FieldInput";
 import type { Field } from "#components/common/form/fields";
 import { FormDialog } from "#components/common/form/FormDialog";
 import { RowTable } from "#components/common/list/RowTable";
-import { Modal } from "#components/common/Modal";
-import type { readGame } from "#Modules/dff/games/offer";
-import type { OfferedPlayer } from "#Modules/dff/games/players";
-import type { ItemOf } from "#Modules/shared/answers";
-import { comparePositions } from "#Modules/shared/scoring";
+import { TitledDialog } from "#components/common/TitledDialog";
+import type { OfferedPlayer } from "#Modules/areas/dff/games/players";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { comparePositions } from "#Modules/shared/dff/scoring";
 
 interface Props {
-  game: ItemOf<typeof readGame>;
+  game: ItemOf<"GET /v1/admin/game">;
   players: OfferedPlayer[];
 }
 
 const TITLE = "Budget and prices";
-const BUDGET: Field = {
+const BUDGET: Field<"budget"> = {
   name: "budget",
   label: "Squad budget",
   kind: "number",
@@ -29,27 +28,29 @@ function PricesForm({
   players,
 }: Props): ReactNode {
   // Named as the body has them, so that the server's errors find their fields.
-  const prices = players.map((player, index): Field & OfferedPlayer => ({
-    ...player,
-    name: `prices.${index}.price`,
-    label: `${player.position} ${player.name}`,
-    kind: "number",
-    span: 3,
-  }));
+  const prices = players.map(
+    (player, index): Field<`prices.${number}.price`> & OfferedPlayer => ({
+      ...player,
+      name: `prices.${index}.price`,
+      label: `${player.position} ${player.name}`,
+      kind: "number",
+      span: 3,
+    }),
+  );
   return (
     <FormDialog
       title={TITLE}
-      method="PUT"
-      address={`/v1/admin/game/update/${id}`}
+      call="PUT /v1/admin/game/update/:id"
+      fixed={{ id }}
       width="md"
       ownLayout
       initial={{ budget, version, prices: players }}
       fields={[BUDGET, ...prices]}
-      toBody={(values) => ({
+      toInput={(values) => ({
         ...values,
         prices: players.map(({ playerId }, index) => ({
           playerId,
-          ...(values.prices as object[])[index],
+          price: Number((values.prices as OfferedPlayer[])[index]?.price),
         })),
       })}
     >
@@ -71,7 +72,7 @@ function PricesForm({
 
 function FrozenPrices({ game, players }: Props): ReactNode {
   return (
-    <Modal title={TITLE}>
+    <TitledDialog title={TITLE}>
       <Alert severity="info">
         {game.frozen
           ? "These froze at the game's first entry."
@@ -97,7 +98,7 @@ function FrozenPrices({ game, players }: Props): ReactNode {
           { title: "Club", cell: (player) => player.clubName },
         ]}
       />
-    </Modal>
+    </TitledDialog>
   );
 }
 

@@ -3,7 +3,7 @@ import type { ReactNode } from "react";
 import { timeColumn } from "#components/common/list/columns";
 import { ExportButton } from "#components/common/list/ExportButton";
 import { FilterInput } from "#components/common/list/FilterInput";
-import { Pager } from "#components/common/list/Pager";
+import { ListPagination } from "#components/common/list/ListPagination";
 import { RowTable, type Column } from "#components/common/list/RowTable";
 import { Problem, RetryButton } from "#components/common/Loaded";
 import { Person } from "#components/common/Person";
@@ -12,16 +12,16 @@ import { TeamDialog } from "#components/dff/results/TeamDialog";
 import { useOpenDialog } from "#Modules/client/dialogs";
 import { useAddressState } from "#Modules/client/listState";
 import { useAnswer } from "#Modules/client/useAnswer";
-import type { listUserTeams } from "#Modules/dff/games/teamList";
-import { withQuery, type QueryValues } from "#Modules/shared/address";
-import type { ItemOf, Paged } from "#Modules/shared/answers";
-import { DEFAULT_PAGE_ROWS, LIMITS } from "#Modules/shared/limits";
-import type { Match } from "#Modules/shared/match";
-import type { Refusal } from "#Modules/shared/refusal";
+import type { QueryValues } from "#Modules/shared/api/address";
+import type { Paged } from "#Modules/shared/api/answers";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { DEFAULT_PAGE_ROWS, LIMITS } from "#Modules/shared/api/limits";
+import type { Refusal } from "#Modules/shared/api/refusal";
+import type { Match } from "#Modules/shared/dff/match";
 
-type Team = ItemOf<typeof listUserTeams>;
+type Team = ItemOf<"GET /v1/admin/userTeams/list">;
 
-const PATH = "/v1/admin/userTeams/list";
+const LIST = "GET /v1/admin/userTeams/list";
 
 const CAPTAINS: Column<Team>[] = [
   { title: "Captain", cell: (team) => team.captainName },
@@ -38,17 +38,15 @@ function useTeamPage(query: QueryValues): {
 } {
   const pageNo = countFrom(query.pageNo, 1);
   const limit = countFrom(query.limit, DEFAULT_PAGE_ROWS);
-  const options = { keepPreviousData: true };
-  const { data, error } = useAnswer<Paged<Team>>(
-    withQuery(PATH, { ...query, pageNo: 1, limit: LIMITS.pageRows }),
+  const options = { query, keepPreviousData: true };
+  const { data, error } = useAnswer(
+    LIST,
+    { pageNo: 1, limit: LIMITS.pageRows },
     options,
   );
   const beyond =
     data && Math.min(pageNo * limit, data.total) > data.items.length;
-  const later = useAnswer<Paged<Team>>(
-    beyond ? withQuery(PATH, { ...query, pageNo, limit }) : null,
-    options,
-  );
+  const later = useAnswer(LIST, beyond ? { pageNo, limit } : null, options);
   if (beyond) return later;
   return {
     error,
@@ -90,7 +88,7 @@ export function UserTeamsTab({ match }: { match: Match }): ReactNode {
           filter={{ kind: "search", label: "Search by team or user" }}
           state={state}
         />
-        <ExportButton path={PATH} query={query} />
+        <ExportButton call={LIST} query={query} />
       </Stack>
       {hidden && (
         <Alert severity="info">Picks stay hidden until the game locks.</Alert>
@@ -112,7 +110,7 @@ export function UserTeamsTab({ match }: { match: Match }): ReactNode {
                 : "Nobody has saved a team for this game."
             }
           />
-          {data && <Pager data={data} state={state} />}
+          {data && <ListPagination data={data} state={state} />}
         </div>
       )}
     </>

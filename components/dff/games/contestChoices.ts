@@ -1,12 +1,5 @@
-import { usePickList, type Choice } from "#Modules/client/choices";
-import type { listContests } from "#Modules/dff/contests/templates";
-import type { ItemOf } from "#Modules/shared/answers";
-import { formatMoney } from "#Modules/shared/money";
-
-const ACTIVE_CONTESTS = {
-  path: "/v1/admin/contest/list",
-  query: { status: "active" },
-};
+import { useItems, type Choice } from "#Modules/client/choices";
+import { formatMoney } from "#Modules/shared/money/amounts";
 
 export const feeOf = ({
   entryFee,
@@ -21,9 +14,9 @@ export function useContestChoices(attachedIds: number[] = []): {
   choices: Choice[];
   help?: string;
 } {
-  const contests = usePickList<ItemOf<typeof listContests>>(
-    ACTIVE_CONTESTS,
-  )?.filter(({ id }) => !attachedIds.includes(id));
+  const contests = useItems("GET /v1/admin/contest/list", {
+    status: "active",
+  })?.filter(({ id }) => !attachedIds.includes(id));
   return {
     choices: (contests ?? [])
       .sort((one, other) => one.prizeZoneId - other.prizeZoneId)

@@ -6,7 +6,7 @@ import {
 } from "#components/dff/results/paymentActions";
 import { FeedButtons } from "#components/dff/fixtures/FeedButtons";
 import { FeedNotices } from "#components/dff/fixtures/FeedNotices";
-import type { Match } from "#Modules/shared/match";
+import type { Match } from "#Modules/shared/dff/match";
 
 /** Each button decides for itself whether it applies to the match. */
 export function MatchActions({ match }: { match: Match }): ReactNode {

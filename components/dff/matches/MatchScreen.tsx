@@ -4,14 +4,13 @@ import type { ReactNode } from "react";
 import { Loaded } from "#components/common/Loaded";
 import { Screen } from "#components/common/Screen";
 import { Status } from "#components/common/Values";
+import { useAllowed } from "#Modules/client/pageContext";
 import { useLiveRefresh } from "#Modules/client/useLiveRefresh";
-import { useAllowed } from "#Modules/client/visit";
-import { withQuery } from "#Modules/shared/address";
-import type { Answer } from "#Modules/shared/answers";
-import { matchNameOf } from "#Modules/shared/liveEvents";
-import type { Match } from "#Modules/shared/match";
-import { PATHS, matchPath } from "#Modules/shared/menus";
-import { countOf, toWords } from "#Modules/shared/text";
+import { PATHS, matchPath } from "#Modules/shared/access/menus";
+import { withQuery } from "#Modules/shared/api/address";
+import { matchNameOf } from "#Modules/shared/api/liveEvents";
+import { countOf, toWords } from "#Modules/shared/basics/text";
+import type { Match } from "#Modules/shared/dff/match";
 import { MatchActions, MatchNotices } from "./MatchActions";
 import { MATCH_TABS } from "./matchTabs";
 import { Kickoff, PlayStatus, Scoreline } from "./Scoreline";
@@ -85,8 +84,9 @@ export function MatchScreen(): ReactNode {
   const editable = useAllowed({ edit: "dff.matches" });
   useLiveRefresh(Number(id));
   return (
-    <Loaded<Answer<Match>>
-      address={`/v1/admin/dffGameFixture/${Number(id)}`}
+    <Loaded
+      call="GET /v1/admin/dffGameFixture/:id"
+      input={{ id: Number(id) }}
       back={BACK}
     >
       {(match) => (

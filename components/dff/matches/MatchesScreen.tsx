@@ -2,29 +2,28 @@ import { Chip, Tab, Tabs } from "@mui/material";
 import Router from "next/router";
 import type { ReactNode } from "react";
 import { DataList } from "#components/common/list/DataList";
-import type { Filter } from "#components/common/list/FilterInput";
+import type { FilterOf } from "#components/common/list/FilterInput";
 import { Screen } from "#components/common/Screen";
 import { ImportButton } from "#components/dff/fixtures/ImportDialog";
 import { OpenMatchDayButton } from "#components/dff/games/OpenMatchDay";
+import type { MatchCounts } from "#Modules/areas/dff/matches/list";
 import { PICK_LISTS, choicesOf } from "#Modules/client/choices";
 import { useAddressState } from "#Modules/client/listState";
+import { useAllowed } from "#Modules/client/pageContext";
 import { useLiveRefresh } from "#Modules/client/useLiveRefresh";
-import { useAllowed } from "#Modules/client/visit";
-import type { MatchCounts, listMatches } from "#Modules/dff/matches/list";
-import type { DataOf } from "#Modules/shared/answers";
+import { matchPath } from "#Modules/shared/access/menus";
+import { formatCount, toLabel } from "#Modules/shared/basics/text";
 import {
   FIRST_MATCH_TYPE,
   MATCH_TYPES,
-  type Match,
-} from "#Modules/shared/match";
-import { matchPath } from "#Modules/shared/menus";
-import { formatCount, toLabel } from "#Modules/shared/text";
+  type MatchType,
+} from "#Modules/shared/dff/match";
 import { MATCH_COLUMNS } from "./matchColumns";
 
 const TABS = [...MATCH_TYPES, "all"] as const;
 const LATEST_FIRST = ["completed", "calledOff"];
 
-const FILTERS: Filter[] = [
+const FILTERS: FilterOf<"GET /v1/admin/dffGameFixture/list">[] = [
   { kind: "search", name: "teamName", label: "Team" },
   {
     kind: "choice",
@@ -104,10 +103,10 @@ export function MatchesScreen(): ReactNode {
   useLiveRefresh();
   return (
     <Screen title="Matches" actions={editable && <ImportButton />}>
-      <DataList<Match, DataOf<typeof listMatches>>
+      <DataList
         label="Matches"
-        path="/v1/admin/dffGameFixture/list"
-        fixed={{ type }}
+        call="GET /v1/admin/dffGameFixture/list"
+        fixed={{ type: type as MatchType }}
         filters={FILTERS}
         summary={(data) => <TypeTabs type={type} tally={data} />}
         columns={MATCH_COLUMNS}

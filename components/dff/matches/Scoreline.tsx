@@ -2,8 +2,8 @@ import { Box, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { Crest } from "#components/common/Crest";
 import { Status, Time } from "#components/common/Values";
-import type { Match } from "#Modules/shared/match";
-import { formatDay } from "#Modules/shared/time";
+import type { Match } from "#Modules/shared/dff/match";
+import { formatDay } from "#Modules/shared/basics/time";
 
 const LAYOUT = {
   display: "grid",

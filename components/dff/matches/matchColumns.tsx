@@ -4,9 +4,9 @@ import type { ReactNode } from "react";
 import type { Column } from "#components/common/list/RowTable";
 import { Status } from "#components/common/Values";
 import { FillBar } from "#components/dff/FillBar";
-import type { Match } from "#Modules/shared/match";
-import { matchPath } from "#Modules/shared/menus";
-import { countOf } from "#Modules/shared/text";
+import type { Match } from "#Modules/shared/dff/match";
+import { matchPath } from "#Modules/shared/access/menus";
+import { countOf } from "#Modules/shared/basics/text";
 import { Kickoff, PlayStatus, Scoreline } from "./Scoreline";
 
 function Aside({ children }: { children: ReactNode }): ReactNode {

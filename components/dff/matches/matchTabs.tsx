@@ -7,7 +7,7 @@ import { PointsTab } from "#components/dff/results/PointsTab";
 import { CorrectionsPanel } from "#components/dff/fixtures/CorrectionsPanel";
 import { LineupsPanel } from "#components/dff/fixtures/LineupsPanel";
 import { TimelinePanel } from "#components/dff/fixtures/TimelinePanel";
-import type { Match } from "#Modules/shared/match";
+import type { Match } from "#Modules/shared/dff/match";
 
 interface MatchTab {
   /** Its `tab` in the address. */

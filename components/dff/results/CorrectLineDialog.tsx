@@ -1,24 +1,21 @@
 import type { ReactNode } from "react";
-import { REASON } from "#components/common/form/Confirmation";
-import type { Field, FormValues } from "#components/common/form/fields";
+import { REASON } from "#components/common/form/ConfirmDialog";
+import type { FormValues, FieldOf } from "#components/common/form/fields";
 import { FormDialog } from "#components/common/form/FormDialog";
-import { callOf } from "#components/dff/fixtures/calls";
-import type { PlayerPoints } from "#Modules/dff/results/playerPoints";
-import type { Match } from "#Modules/shared/match";
-import { COUNTED_STATISTICS } from "#Modules/shared/matchFacts";
-import { EMPTY_LINE } from "#Modules/shared/scoring";
-import { toLabel } from "#Modules/shared/text";
+import type { PlayerPoints } from "#Modules/areas/dff/results/playerPoints";
+import { toLabel } from "#Modules/shared/basics/text";
+import type { Match } from "#Modules/shared/dff/match";
+import { COUNTED_STATISTICS } from "#Modules/shared/dff/matchFacts";
+import { EMPTY_LINE } from "#Modules/shared/dff/scoring";
 
-// Named as the call names them, so that each error returns to its field.
-const pathOf = (statistic: string): string =>
-  `players.0.statistics.${statistic}`;
-
-const FIELDS = COUNTED_STATISTICS.map((statistic): Field => ({
-  name: pathOf(statistic),
-  label: toLabel(statistic),
-  kind: "number",
-  span: 4,
-}));
+const FIELDS = COUNTED_STATISTICS.map(
+  (statistic): FieldOf<"POST /v1/admin/dffGameFixture/:id/correct"> => ({
+    name: `players.0.statistics.${statistic}`,
+    label: toLabel(statistic),
+    kind: "number",
+    span: 4,
+  }),
+);
 
 type Typed = FormValues & { players: [{ statistics: Record<string, number> }] };
 
@@ -32,7 +29,7 @@ export function CorrectLineDialog({
   const statistics = player.statistics ?? EMPTY_LINE;
 
   // Only what was changed becomes a correction; the rest keeps following the feed.
-  function toBody(values: FormValues): object {
+  function toInput(values: FormValues): object {
     const typed = (values as Typed).players[0].statistics;
     const changes = COUNTED_STATISTICS.filter(
       (name) => typed[name] !== statistics[name],
@@ -48,10 +45,11 @@ export function CorrectLineDialog({
   return (
     <FormDialog
       title={`Correct ${player.name}`}
-      address={callOf(match, "correct")}
+      call="POST /v1/admin/dffGameFixture/:id/correct"
+      fixed={{ id: match.id }}
       initial={{ version: match.version, players: [{ statistics }] }}
       fields={[...FIELDS, REASON]}
-      toBody={toBody}
+      toInput={toInput}
       success="The correction is in force, and points and ranks have followed."
     />
   );

@@ -6,19 +6,18 @@ import type { Column } from "#components/common/list/RowTable";
 import { TypedFilter } from "#components/common/list/TypedFilter";
 import { Loaded } from "#components/common/Loaded";
 import { Money, Time } from "#components/common/Values";
+import type { FilledContest } from "#Modules/areas/dff/games/contestLists";
+import type { Stage } from "#Modules/areas/dff/results/stage";
 import { useOpenDialog } from "#Modules/client/dialogs";
 import { useAddressState } from "#Modules/client/listState";
-import type { FilledContest } from "#Modules/dff/games/contestLists";
-import type { readLeaderboard } from "#Modules/dff/results/leaderboard";
-import type { Stage } from "#Modules/dff/results/stage";
-import type { Answer, DataOf, ItemOf } from "#Modules/shared/answers";
-import type { Match } from "#Modules/shared/match";
-import { countOf } from "#Modules/shared/text";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { countOf } from "#Modules/shared/basics/text";
+import type { Match } from "#Modules/shared/dff/match";
 import { ENTRANT_COLUMNS, INSTANCE } from "./entrantColumns";
 import { formatRank } from "./figures";
 import { TeamDialog } from "./TeamDialog";
 
-type Row = ItemOf<typeof readLeaderboard>;
+type Row = ItemOf<"GET /v1/admin/leaderboards/instanceLeaderboard/:contestId">;
 
 const STAGES: Record<Stage, string> = {
   unscored: "No points have been scored yet, so every entry is level.",
@@ -52,7 +51,7 @@ const COLUMNS: Column<Row>[] = [
   },
 ];
 
-const INSTANCE_FILTER: Filter = {
+const INSTANCE_FILTER: Filter<"instanceNumber" | "instanceIds"> = {
   kind: "custom",
   names: ["instanceNumber", "instanceIds"],
   render: ({ values, change }) => (
@@ -66,7 +65,10 @@ const INSTANCE_FILTER: Filter = {
   ),
 };
 
-function contestFilter(contests: FilledContest[], shownId: number): Filter {
+function contestFilter(
+  contests: FilledContest[],
+  shownId: number,
+): Filter<never> {
   return {
     kind: "custom",
     names: [],
@@ -110,9 +112,10 @@ function Leaderboard({ contests }: { contests: FilledContest[] }): ReactNode {
     );
   }
   return (
-    <DataList<Row, DataOf<typeof readLeaderboard>>
+    <DataList
       label="Leaderboard"
-      path={`/v1/admin/leaderboards/instanceLeaderboard/${contest.id}`}
+      call="GET /v1/admin/leaderboards/instanceLeaderboard/:contestId"
+      fixed={{ contestId: contest.id }}
       exportable
       filters={[
         contestFilter(contests, contest.id),
@@ -134,8 +137,9 @@ function Leaderboard({ contests }: { contests: FilledContest[] }): ReactNode {
 
 export function LeaderboardsTab({ match }: { match: Match }): ReactNode {
   return (
-    <Loaded<Answer<FilledContest>>
-      address={`/v1/admin/contest/game/${match.gameId}`}
+    <Loaded
+      call="GET /v1/admin/contest/game/:gameId"
+      input={{ gameId: Number(match.gameId) }}
     >
       {(_first, { items }) => <Leaderboard contests={items} />}
     </Loaded>

@@ -1,21 +1,19 @@
-import { Box, Paper } from "@mui/material";
+import { Box, Paper, Link } from "@mui/material";
 import type { ReactNode } from "react";
 import { Facts } from "#components/common/Facts";
 import { moneyColumn } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
 import { Person } from "#components/common/Person";
-import { TextLink } from "#components/common/TextLink";
 import { Money } from "#components/common/Values";
-import { useAllowed } from "#Modules/client/visit";
-import type { listMatchMoney } from "#Modules/dff/results/matchMoney";
-import { withQuery } from "#Modules/shared/address";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import type { Match } from "#Modules/shared/match";
-import { PATHS } from "#Modules/shared/menus";
-import { formatCount } from "#Modules/shared/text";
+import { useAllowed } from "#Modules/client/pageContext";
+import { PATHS } from "#Modules/shared/access/menus";
+import { withQuery } from "#Modules/shared/api/address";
+import type { DataOf, ItemOf } from "#Modules/shared/api/calls";
+import { formatCount } from "#Modules/shared/basics/text";
+import type { Match } from "#Modules/shared/dff/match";
 
-type Data = DataOf<typeof listMatchMoney>;
-type Row = ItemOf<typeof listMatchMoney>;
+type Data = DataOf<"GET /v1/adminV2/rftBank/user/matchDetails/:id">;
+type Row = ItemOf<"GET /v1/adminV2/rftBank/user/matchDetails/:id">;
 
 function Totals({
   totals,
@@ -49,19 +47,20 @@ function Totals({
 export function MoneyTab({ match }: { match: Match }): ReactNode {
   const seesLedger = useAllowed({ view: "dff.accounts.dff" });
   const ledgerLink = ({ userId }: Row): ReactNode => (
-    <TextLink
+    <Link
       href={withQuery(PATHS["dff.accounts.dff"], {
         userId,
         gameId: match.gameId,
       })}
     >
       Transactions
-    </TextLink>
+    </Link>
   );
   return (
-    <DataList<Row, Data>
+    <DataList
       label="Money per user"
-      path={`/v1/adminV2/rftBank/user/matchDetails/${match.id}`}
+      call="GET /v1/adminV2/rftBank/user/matchDetails/:id"
+      fixed={{ id: match.id }}
       exportable
       filters={[{ kind: "search", label: "User" }]}
       summary={({ totals }) => (

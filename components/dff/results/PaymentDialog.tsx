@@ -10,8 +10,8 @@ import {
   type ContestPayment,
   type PaymentPreview,
   type Winner,
-} from "#Modules/shared/settlement";
-import { formatCount } from "#Modules/shared/text";
+} from "#Modules/shared/dff/settlement";
+import { formatCount } from "#Modules/shared/basics/text";
 import { ENTRANT_COLUMNS, INSTANCE } from "./entrantColumns";
 import { formatRank } from "./figures";
 
@@ -89,8 +89,8 @@ export function PaymentFigures<Item extends ContestPayment>({
 
 interface Props<Item> {
   title: string;
-  /** Its GET previews the payment, and its POST makes it. */
-  address: string;
+  payment: "settle" | "topUp";
+  gameId: number;
   columns: Column<Item>[];
   /** Follows the sum that will be paid. */
   consequence: string;
@@ -99,23 +99,29 @@ interface Props<Item> {
 
 /** Previews a payment, and makes it only as it was seen. */
 export function PaymentDialog<Item extends ContestPayment>({
+  payment,
+  gameId: id,
   columns,
   consequence,
   ...form
 }: Props<Item>): ReactNode {
   const [seen, setSeen] = useState<number>();
-  // An address of its own keeps a preview that was cached earlier from standing in for the present one.
-  const { data: preview, error } = useAnswer<PaymentPreview<Item>>(
-    `${form.address}#${useId()}`,
+  const { data, error } = useAnswer(
+    `GET /v1/admin/game/${payment}/:id`,
+    { id },
+    { cacheKey: useId() },
   );
+  const preview = data as PaymentPreview<ContestPayment> | undefined as
+    PaymentPreview<Item> | undefined;
   if (preview && seen === undefined) setSeen(preview.version);
   const payable = preview?.blockers.length === 0;
   const changed = payable && preview.version !== seen;
   return (
-    <FormDialog<PaymentPreview<Item>>
+    <FormDialog
       {...form}
       width="md"
-      toBody={() => ({ version: seen })}
+      call={`POST /v1/admin/game/${payment}/:id`}
+      fixed={{ id, version: seen }}
       submitDisabled={!payable || changed}
       success={({ items }) => `Paid ${describePayment(items)}.`}
     >

@@ -1,14 +1,12 @@
 import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import { RowTable, type Column } from "#components/common/list/RowTable";
 import { Loaded } from "#components/common/Loaded";
-import { DialogButton } from "#components/common/Modal";
-import { callOf } from "#components/dff/fixtures/calls";
-import { useAllowed } from "#Modules/client/visit";
-import type { PlayerPoints } from "#Modules/dff/results/playerPoints";
-import type { Answer } from "#Modules/shared/answers";
-import type { Match } from "#Modules/shared/match";
-import { isUnplayed } from "#Modules/shared/matchFacts";
+import type { PlayerPoints } from "#Modules/areas/dff/results/playerPoints";
+import { useAllowed } from "#Modules/client/pageContext";
+import type { Match } from "#Modules/shared/dff/match";
+import { isUnplayed } from "#Modules/shared/dff/matchFacts";
 import { CorrectLineDialog } from "./CorrectLineDialog";
 import { EARNED_BY, PLAYER } from "./playerColumns";
 
@@ -41,7 +39,10 @@ export function PointsTab({ match }: { match: Match }): ReactNode {
     });
   }
   return (
-    <Loaded<Answer<PlayerPoints>> address={callOf(match, "points")}>
+    <Loaded
+      call="GET /v1/admin/dffGameFixture/:id/points"
+      input={{ id: match.id }}
+    >
       {(_first, { items }) => (
         <>
           <Typography variant="body2" color="textSecondary">

@@ -3,20 +3,19 @@ import type { ReactNode } from "react";
 import { Facts } from "#components/common/Facts";
 import { RowTable, type Column } from "#components/common/list/RowTable";
 import { Loaded } from "#components/common/Loaded";
-import { Modal } from "#components/common/Modal";
 import { Person } from "#components/common/Person";
 import { Section } from "#components/common/Screen";
+import { TitledDialog } from "#components/common/TitledDialog";
 import { Money, Status, Time } from "#components/common/Values";
 import { MatchLink } from "#components/dff/MatchLink";
 import { Pitch } from "#components/dff/Pitch";
 import type {
   EntryResult,
   ScoredPick,
-  explainTeam,
-} from "#Modules/dff/results/teamResult";
-import type { DataOf, ItemOf } from "#Modules/shared/answers";
-import { describeScore, matchNameOf } from "#Modules/shared/liveEvents";
-import { countOf, toLabel } from "#Modules/shared/text";
+} from "#Modules/areas/dff/results/teamResult";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { describeScore, matchNameOf } from "#Modules/shared/api/liveEvents";
+import { countOf, toLabel } from "#Modules/shared/basics/text";
 import { EARNED_BY, PLAYER } from "./playerColumns";
 import { verdictOn } from "./verdict";
 
@@ -97,7 +96,11 @@ function Entry({ entry }: { entry: EntryResult }): ReactNode {
   );
 }
 
-function Team({ team }: { team: ItemOf<typeof explainTeam> }): ReactNode {
+function Team({
+  team,
+}: {
+  team: ItemOf<"GET /v1/admin/userTeams/:id">;
+}): ReactNode {
   const { match, picks, entries } = team;
   return (
     <>
@@ -139,12 +142,10 @@ function Team({ team }: { team: ItemOf<typeof explainTeam> }): ReactNode {
 /** Answers "why did I not win?" for one user team. */
 export function TeamDialog({ teamId }: { teamId: number }): ReactNode {
   return (
-    <Modal title="Team and result" width="md">
-      <Loaded<DataOf<typeof explainTeam>>
-        address={`/v1/admin/userTeams/${teamId}`}
-      >
+    <TitledDialog title="Team and result" width="md">
+      <Loaded call="GET /v1/admin/userTeams/:id" input={{ id: teamId }}>
         {(team) => <Team team={team} />}
       </Loaded>
-    </Modal>
+    </TitledDialog>
   );
 }

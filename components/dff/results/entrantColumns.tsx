@@ -3,7 +3,7 @@ import type { ReactNode } from "react";
 import { USER_COLUMN } from "#components/common/list/columns";
 import type { Column } from "#components/common/list/RowTable";
 import { useOpenDialog } from "#Modules/client/dialogs";
-import type { Winner } from "#Modules/shared/settlement";
+import type { Winner } from "#Modules/shared/dff/settlement";
 import { TeamDialog } from "./TeamDialog";
 
 type Entrant = Omit<Winner, "amount">;

@@ -1,7 +1,7 @@
 import { Box, Chip } from "@mui/material";
 import type { ReactNode } from "react";
-import type { PointsPart, Statistic } from "#Modules/shared/scoring";
-import { countOf, formatCount } from "#Modules/shared/text";
+import type { PointsPart, Statistic } from "#Modules/shared/dff/scoring";
+import { countOf, formatCount } from "#Modules/shared/basics/text";
 
 /** Such as `3`, or `=3` when it is shared. */
 export function formatRank({

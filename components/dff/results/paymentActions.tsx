@@ -1,18 +1,18 @@
 import { Alert, Typography } from "@mui/material";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import { countColumn, moneyColumn } from "#components/common/list/columns";
 import type { Column } from "#components/common/list/RowTable";
 import { Loaded } from "#components/common/Loaded";
-import { DialogButton, Modal } from "#components/common/Modal";
+import { TitledDialog } from "#components/common/TitledDialog";
 import { useAnswer } from "#Modules/client/useAnswer";
-import { matchNameOf } from "#Modules/shared/liveEvents";
-import type { Match } from "#Modules/shared/match";
+import { matchNameOf } from "#Modules/shared/api/liveEvents";
+import type { Match } from "#Modules/shared/dff/match";
 import {
   describePayment,
   type ContestSettlement,
   type ContestTopUp,
-  type PaymentPreview,
-} from "#Modules/shared/settlement";
+} from "#Modules/shared/dff/settlement";
 import { PaymentDialog, PaymentFigures } from "./PaymentDialog";
 
 const SETTLEMENT_COLUMNS: Column<ContestSettlement>[] = [
@@ -34,11 +34,11 @@ const TOP_UP_COLUMNS: Column<ContestTopUp>[] = [
 
 /** Settles a finished game, and afterwards shows what that paid. */
 export function SettleButton({ match }: { match: Match }): ReactNode {
-  const address = `/v1/admin/game/settle/${match.gameId}`;
+  const id = Number(match.gameId);
   if (match.gameStatus === "settled") {
     const settlement = (
-      <Modal title="Settlement" width="md">
-        <Loaded<PaymentPreview<ContestSettlement>> address={address}>
+      <TitledDialog title="Settlement" width="md">
+        <Loaded call="GET /v1/admin/game/settle/:id" input={{ id }}>
           {(_first, { items }) => (
             <>
               <Typography>
@@ -49,7 +49,7 @@ export function SettleButton({ match }: { match: Match }): ReactNode {
             </>
           )}
         </Loaded>
-      </Modal>
+      </TitledDialog>
     );
     return (
       <DialogButton variant="outlined" dialog={settlement}>
@@ -65,7 +65,8 @@ export function SettleButton({ match }: { match: Match }): ReactNode {
         dialog={
           <PaymentDialog
             title={`Settle ${matchNameOf(match)}`}
-            address={address}
+            payment="settle"
+            gameId={id}
             columns={SETTLEMENT_COLUMNS}
             consequence="A game is settled once, and prizes are never taken back."
             submitLabel="Settle and pay"
@@ -80,15 +81,17 @@ export function SettleButton({ match }: { match: Match }): ReactNode {
 
 /** Shows when a correction has left entries of a settled game underpaid. */
 export function TopUpNotice({ match }: { match: Match }): ReactNode {
-  const address = `/v1/admin/game/topUp/${match.gameId}`;
-  const { data } = useAnswer<PaymentPreview<ContestTopUp>>(
-    match.gameStatus === "settled" ? address : null,
+  const id = Number(match.gameId);
+  const { data } = useAnswer(
+    "GET /v1/admin/game/topUp/:id",
+    match.gameStatus === "settled" ? { id } : null,
   );
   if (!data?.items.some(({ winners }) => winners > 0)) return null;
   const dialog = (
     <PaymentDialog
       title={`Top up ${matchNameOf(match)}`}
-      address={address}
+      payment="topUp"
+      gameId={id}
       columns={TOP_UP_COLUMNS}
       consequence="The house pays it, and nothing is taken back from anyone."
       submitLabel="Pay top-ups"

@@ -1,7 +1,7 @@
 import { Stack, Typography } from "@mui/material";
 import { Crest } from "#components/common/Crest";
 import type { Column } from "#components/common/list/RowTable";
-import type { PlayerPoints } from "#Modules/dff/results/playerPoints";
+import type { PlayerPoints } from "#Modules/areas/dff/results/playerPoints";
 import { Breakdown } from "./figures";
 
 export const PLAYER: Column<PlayerPoints> = {

@@ -1,6 +1,6 @@
-import type { EntryResult } from "#Modules/dff/results/teamResult";
-import { formatMoney } from "#Modules/shared/money";
-import { countOf, formatCount } from "#Modules/shared/text";
+import type { EntryResult } from "#Modules/areas/dff/results/teamResult";
+import { formatMoney } from "#Modules/shared/money/amounts";
+import { countOf, formatCount } from "#Modules/shared/basics/text";
 
 function whyRefunded({ stage, instanceCancelled }: EntryResult): string {
   if (stage === "cancelled") return "the contest was called off";

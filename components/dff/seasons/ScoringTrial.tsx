@@ -9,17 +9,16 @@ import {
 } from "#components/common/form/fields";
 import { Loaded } from "#components/common/Loaded";
 import { Section } from "#components/common/Screen";
-import { PICK_LISTS, choicesOf, usePickList } from "#Modules/client/choices";
-import type { Answer } from "#Modules/shared/answers";
-import { COUNTED_STATISTICS } from "#Modules/shared/matchFacts";
+import { PICK_LISTS, choicesOf, useItems } from "#Modules/client/choices";
+import { countOf, toLabel } from "#Modules/shared/basics/text";
+import { COUNTED_STATISTICS } from "#Modules/shared/dff/matchFacts";
 import {
   EMPTY_LINE,
   POSITIONS,
   scoreLine,
   type Position,
   type StatisticsLine,
-} from "#Modules/shared/scoring";
-import { countOf, toLabel } from "#Modules/shared/text";
+} from "#Modules/shared/dff/scoring";
 import type { Season } from "./SeasonList";
 
 const FIELDS: Field[] = [
@@ -46,8 +45,8 @@ const FIELDS: Field[] = [
   })),
 ];
 
-function verdictOn(held: FormValues, seasons: Season[]): string {
-  const { values, errors } = readFields(FIELDS, held, "UTC");
+function verdictOn(entered: FormValues, seasons: Season[]): string {
+  const { values, errors } = readFields(FIELDS, entered, "UTC");
   const line: StatisticsLine = {
     ...EMPTY_LINE,
     ...Object.fromEntries(
@@ -81,13 +80,13 @@ function TrialForm({ current }: { current: Season }): ReactNode {
       goals: 1,
     },
   });
-  const held = useWatch({ control: form.control });
-  const seasons = usePickList<Season>(PICK_LISTS.seasons) ?? [current];
+  const entered = useWatch({ control: form.control });
+  const seasons = useItems("GET /v1/admin/dffSeason/list") ?? [current];
   return (
     <FormProvider {...form}>
       <FieldGrid fields={FIELDS} />
       <Typography role="status" sx={{ fontWeight: 700 }}>
-        {verdictOn(held, seasons)}
+        {verdictOn(entered, seasons)}
       </Typography>
     </FormProvider>
   );
@@ -96,7 +95,7 @@ function TrialForm({ current }: { current: Season }): ReactNode {
 export function ScoringTrial(): ReactNode {
   return (
     <Section title="Try a statistics line">
-      <Loaded<Answer<Season>> address="/v1/admin/dffSeason/current">
+      <Loaded call="GET /v1/admin/dffSeason/current">
         {(current) => <TrialForm current={current} />}
       </Loaded>
     </Section>

@@ -1,26 +1,30 @@
 import AddIcon from "@mui/icons-material/Add";
 import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
-import { Confirmation } from "#components/common/form/Confirmation";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import { FieldGrid } from "#components/common/form/FieldInput";
 import type { Field } from "#components/common/form/fields";
-import { FormDialog, type FormProps } from "#components/common/form/FormDialog";
+import { FormDialog } from "#components/common/form/FormDialog";
+import type { FormProps } from "#components/common/form/formProps";
 import { DataList } from "#components/common/list/DataList";
 import type { Column } from "#components/common/list/RowTable";
-import { DialogButton } from "#components/common/Modal";
 import { Section } from "#components/common/Screen";
 import { Status } from "#components/common/Values";
 import { useLocalState } from "#Modules/client/listState";
-import { useAllowed } from "#Modules/client/visit";
-import type { listSeasons } from "#Modules/dff/seasons/seasons";
-import type { ItemOf } from "#Modules/shared/answers";
-import { DEFAULT_SCORING, POSITIONS } from "#Modules/shared/scoring";
-import { DEFAULT_SQUAD_RULES } from "#Modules/shared/squadRules";
-import { NAME_FIELDS, SCORING_FIELDS, SQUAD_FIELDS } from "./seasonFields";
+import { useAllowed } from "#Modules/client/pageContext";
+import type { ItemOf } from "#Modules/shared/api/calls";
+import { DEFAULT_SCORING, POSITIONS } from "#Modules/shared/dff/scoring";
+import { DEFAULT_SQUAD_RULES } from "#Modules/shared/dff/squadRules";
+import {
+  NAME_FIELDS,
+  SCORING_FIELDS,
+  SQUAD_FIELDS,
+  type SeasonCall,
+} from "./seasonFields";
 
-export type Season = ItemOf<typeof listSeasons>;
+export type Season = ItemOf<"GET /v1/admin/dffSeason/list">;
 
-const PATH = "/v1/admin/dffSeason";
 const ACCESS = { edit: "dff.core" } as const;
 
 function describeShape({ squadRules: { positions } }: Season): string {
@@ -52,7 +56,7 @@ const COLUMNS: Column<Season>[] = [
 ];
 
 function SeasonDialog(
-  form: Pick<FormProps, "title" | "method" | "address" | "initial">,
+  form: Pick<FormProps<SeasonCall>, "title" | "call" | "fixed" | "initial">,
 ): ReactNode {
   const disabled = !useAllowed(ACCESS);
   const shown = (fields: Field[]): Field[] =>
@@ -78,17 +82,17 @@ function SeasonDialog(
 }
 
 function SeasonActions({ season }: { season: Season }): ReactNode {
-  const call = { method: "PUT", address: `${PATH}/${season.id}` } as const;
+  const call = "PUT /v1/admin/dffSeason/:id";
   const makeCurrent = (
-    <Confirmation
-      {...call}
+    <ConfirmDialog
+      call={call}
       title={`Make ${season.name} current`}
-      toBody={() => ({ current: true })}
+      fixed={{ id: season.id, current: true }}
       submitLabel="Make current"
     >
       It takes the place of the current season. Matches stay in the seasons that
       they have.
-    </Confirmation>
+    </ConfirmDialog>
   );
   return (
     <>
@@ -98,7 +102,14 @@ function SeasonActions({ season }: { season: Season }): ReactNode {
         </DialogButton>
       )}
       <DialogButton
-        dialog={<SeasonDialog {...call} title={season.name} initial={season} />}
+        dialog={
+          <SeasonDialog
+            call={call}
+            fixed={{ id: season.id }}
+            title={season.name}
+            initial={season}
+          />
+        }
       >
         {useAllowed(ACCESS) ? "Edit" : "Rules"}
       </DialogButton>
@@ -111,7 +122,7 @@ export function SeasonList(): ReactNode {
   const dialog = (
     <SeasonDialog
       title="Add season"
-      address={PATH}
+      call="POST /v1/admin/dffSeason"
       initial={{ squadRules: DEFAULT_SQUAD_RULES, scoring: DEFAULT_SCORING }}
     />
   );
@@ -130,9 +141,9 @@ export function SeasonList(): ReactNode {
         </DialogButton>
       }
     >
-      <DataList<Season>
+      <DataList
         label="Seasons"
-        path={`${PATH}/list`}
+        call="GET /v1/admin/dffSeason/list"
         state={state}
         columns={COLUMNS}
         rowActions={(season) => <SeasonActions season={season} />}

@@ -1,10 +1,10 @@
-import { StatementScreen } from "#components/books/StatementScreen";
-import { showStatement } from "#Modules/books/statement";
-import { guardPage } from "#Modules/http/guardPage";
-import { STATEMENT_ACCESS } from "#Modules/shared/books";
+import { StatementScreen } from "#components/reports/StatementScreen";
+import { showStatement } from "#Modules/areas/reports/statement";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { STATEMENT_ACCESS } from "#Modules/shared/money/reports";
 
 export const getServerSideProps = guardPage(STATEMENT_ACCESS, {
-  path: "/v1/admin/ledger/statement/[id]",
+  call: "GET /v1/admin/ledger/statement/:id",
   query: showStatement,
 });
 

@@ -1,10 +1,10 @@
-import { route } from "#Modules/http/route";
-import { openStream } from "#Modules/live/streams";
+import { openStream } from "#Modules/areas/live/streams";
+import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
 
-export default route({
-  GET: {
+export default resource({
+  "GET /v1/live": {
     access: { view: "dff.matches" },
     summary:
       "Streams the LiveFeed, PlayerUpdate and Fixture channels as server-sent events.",

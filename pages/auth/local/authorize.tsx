@@ -1,5 +1,5 @@
 import { PasswordScreen } from "#components/auth/PasswordScreen";
-import { askForPassword } from "#Modules/signIn/local/passwordPage";
+import { askForPassword } from "#Modules/areas/signIn/local/passwordPage";
 
 export const getServerSideProps = askForPassword;
 

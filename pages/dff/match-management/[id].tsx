@@ -1,11 +1,11 @@
 import { MatchScreen } from "#components/dff/matches/MatchScreen";
-import { readMatch } from "#Modules/dff/matches/match";
-import { guardPage } from "#Modules/http/guardPage";
+import { readMatch } from "#Modules/areas/dff/matches/match";
+import { guardPage } from "#Modules/platform/http/guardPage";
 
 export const getServerSideProps = guardPage(
   { view: "dff.matches" },
   {
-    path: "/v1/admin/dffGameFixture/[id]",
+    call: "GET /v1/admin/dffGameFixture/:id",
     query: readMatch,
     values: () => ({}),
   },

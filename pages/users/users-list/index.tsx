@@ -1,12 +1,12 @@
 import { UsersScreen } from "#components/users/UsersScreen";
-import { guardPage } from "#Modules/http/guardPage";
-import { CUSTOMER_ROLE } from "#Modules/shared/permissions";
-import { listUsers } from "#Modules/users/list";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { CUSTOMER_ROLE } from "#Modules/shared/access/permissions";
+import { listUsers } from "#Modules/areas/users/list";
 
 export const getServerSideProps = guardPage(
   { view: "dff.users.list" },
   {
-    path: "/v1/admin/user/list",
+    call: "GET /v1/admin/user/list",
     query: listUsers,
     values: (query) => ({ ...query, role: CUSTOMER_ROLE }),
   },

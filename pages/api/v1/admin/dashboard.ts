@@ -1,6 +1,8 @@
-import { route } from "#Modules/http/route";
-import { readDashboard } from "#Modules/dashboard/dashboard";
+import { readDashboard } from "#Modules/areas/dashboard/dashboard";
+import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
 
-export default route({ GET: { access: "staff", call: readDashboard } });
+export default resource({
+  "GET /v1/admin/dashboard": { access: "staff", operation: readDashboard },
+});

@@ -1,8 +1,8 @@
-import { syncMatch } from "#Modules/dff/fixtures/sync";
-import { route } from "#Modules/http/route";
+import { syncMatch } from "#Modules/areas/dff/fixtures/sync";
+import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
 
-export default route({
-  POST: { access: { edit: "dff.matches" }, call: syncMatch },
+export default resource({
+  "POST /v1/admin/optaCall": { operation: syncMatch },
 });

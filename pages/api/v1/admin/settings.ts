@@ -1,12 +1,15 @@
-import { route } from "#Modules/http/route";
 import {
   editPreferences,
   readPreferences,
-} from "#Modules/settings/preferences";
+} from "#Modules/areas/settings/preferences";
+import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
 
-export default route({
-  GET: { access: { view: "settings.core" }, call: readPreferences },
-  PUT: { access: { edit: "settings.core" }, call: editPreferences },
+export default resource({
+  "GET /v1/admin/settings": {
+    access: { view: "settings.core" },
+    operation: readPreferences,
+  },
+  "PUT /v1/admin/settings": { operation: editPreferences },
 });

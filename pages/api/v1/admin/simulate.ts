@@ -1,8 +1,8 @@
-import { simulateMatch } from "#Modules/dff/fixtures/simulate";
-import { route } from "#Modules/http/route";
+import { simulateMatch } from "#Modules/areas/dff/fixtures/simulate";
+import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
 
-export default route({
-  POST: { access: { edit: "dff.matches" }, call: simulateMatch },
+export default resource({
+  "POST /v1/admin/simulate": { operation: simulateMatch },
 });

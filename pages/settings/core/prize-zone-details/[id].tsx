@@ -1,10 +1,10 @@
 import { PrizeZoneScreen } from "#components/settings/PrizeZoneScreen";
-import { guardPage } from "#Modules/http/guardPage";
-import { readPrizeZone } from "#Modules/settings/prizeZones";
+import { guardPage } from "#Modules/platform/http/guardPage";
+import { readPrizeZone } from "#Modules/areas/settings/prizeZones";
 
 export const getServerSideProps = guardPage(
   { view: "settings.core.prizone" },
-  { path: "/v1/admin/prizeZone/[id]", query: readPrizeZone },
+  { call: "GET /v1/admin/prizeZone/:id", query: readPrizeZone },
 );
 
 export default PrizeZoneScreen;

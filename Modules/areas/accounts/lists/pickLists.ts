@@ -1,0 +1,51 @@
+import { sql } from "kysely";
+import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
+import { defineList, type Selection } from "#Modules/platform/lists/defineList";
+import type { ReadContext } from "#Modules/platform/operations/context";
+import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
+import { userIdsMatching } from "#Modules/areas/users/search";
+
+// Finance staff choose among these without the permission for Users or Matches.
+
+export const pickDepositors = defineList({
+  name: "depositors.list",
+  summary: "Finds the user to record a deposit for.",
+  area: ACCOUNT_LISTS.payments.area,
+  heavy: true,
+  id: "users.id",
+  matching: ({ db }) => db.selectFrom("users"),
+  rows: ({ db }) =>
+    db
+      .selectFrom("users")
+      .innerJoin("prizeZones", "prizeZones.id", "users.prizeZoneId")
+      .select(["users.id", "users.name", "email", "currency"]),
+  search: (text) => sql`users.id in ${userIdsMatching(text)}`,
+  sorts: { name: "foldedName" },
+});
+
+const namedGames = ({ db }: ReadContext): Selection =>
+  db.selectFrom(
+    db
+      .selectFrom("games")
+      .innerJoin("fixtures", "fixtures.id", "games.fixtureId")
+      .innerJoin("clubs as home", "home.id", "fixtures.homeClubId")
+      .innerJoin("clubs as away", "away.id", "fixtures.awayClubId")
+      .select(["games.id", "fixtures.date", MATCH_NAME.as("name")])
+      .as("namedGames"),
+  );
+
+export const pickGames = defineList({
+  name: "transactionGames.list",
+  summary: "Lists the games by which DFF transactions can be filtered.",
+  area: ACCOUNT_LISTS.dffTransactions.area,
+  heavy: true,
+  id: "id",
+  matching: namedGames,
+  rows: (context) =>
+    namedGames(context)
+      .selectAll()
+      .$castTo<{ id: number; name: string; date: string }>(),
+  search: ["name"],
+  sorts: { date: "date" },
+  defaultSortType: "desc",
+});

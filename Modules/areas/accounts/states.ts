@@ -1,0 +1,19 @@
+import {
+  ACCOUNT_LISTS,
+  type AccountList,
+} from "#Modules/shared/money/accountLists";
+import { conflict } from "#Modules/shared/api/refusal";
+
+/** Refuses, with the row as it now stands, an action on a row that has moved on. */
+export function requireStatus<Row extends { status: string }>(
+  book: AccountList,
+  row: Row,
+  allowed: Row["status"][],
+): void {
+  if (allowed.includes(row.status)) return;
+  throw conflict(
+    "wrongState",
+    `This ${ACCOUNT_LISTS[book].noun}'s status is ${row.status}, not ${allowed.join(" or ")}, so nothing was changed.`,
+    row,
+  );
+}

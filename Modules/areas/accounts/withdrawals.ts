@@ -1,0 +1,165 @@
+import { z } from "zod";
+import { requireFunds } from "#Modules/platform/ledger/balances";
+import { findPosted, post } from "#Modules/platform/ledger/post";
+import { writeNotice } from "#Modules/areas/notification/notices";
+import { defineBulk } from "#Modules/platform/operations/bulk";
+import type { ReadContext } from "#Modules/platform/operations/context";
+import { defineCommand } from "#Modules/platform/operations/define";
+import {
+  insertRow,
+  requireRow,
+  updateRow,
+  type Row,
+} from "#Modules/platform/operations/rows";
+import {
+  ACCOUNT_LISTS,
+  accountRowPath,
+} from "#Modules/shared/money/accountLists";
+import { formatMoney } from "#Modules/shared/money/amounts";
+import { conflict, invalid } from "#Modules/shared/api/refusal";
+import * as field from "#Modules/shared/api/schemas";
+import {
+  refuseIfBlocked,
+  requireCustomer,
+} from "#Modules/areas/users/customer";
+import { maskDestination, shownTo } from "./destinations";
+import { requireStatus } from "./states";
+import { countTowardsThreshold } from "./threshold";
+
+const { area } = ACCOUNT_LISTS.withdrawals;
+
+/** A request that still waits. Its destination is masked, because a second person may get the answer. */
+async function requireWaiting(
+  context: ReadContext,
+  id: number,
+): Promise<Row<"withdrawals">> {
+  const { userId, destination, amount, currency, status, createdAt } =
+    await requireRow(context, "withdrawals", id);
+  const request = {
+    id,
+    userId,
+    destination: maskDestination(destination),
+    amount,
+    currency,
+    status,
+    createdAt,
+  };
+  requireStatus("withdrawals", request, ["requested"]);
+  return request;
+}
+
+export const requestWithdrawal = defineCommand({
+  name: "withdrawal.request",
+  summary: "Asks for a withdrawal, and holds its money from that moment.",
+  area,
+  input: z.object({
+    userId: field.id,
+    amount: field.positiveAmount,
+    destination: field.text(200),
+  }),
+  async run(context, { userId, amount, destination }) {
+    const { db, now, actor } = context;
+    const user = await requireCustomer(context, userId, "userId");
+    const { currency, minWithdrawal, maxWithdrawal } = user.zone;
+    refuseIfBlocked(user);
+    if (amount < minWithdrawal || amount > maxWithdrawal) {
+      throw invalid({
+        amount: `A withdrawal is from ${formatMoney(minWithdrawal, currency)} to ${formatMoney(maxWithdrawal, currency)}.`,
+      });
+    }
+    await requireFunds(db, userId, amount, currency);
+
+    const money = { userId, amount, currency };
+    const request = {
+      ...money,
+      destination,
+      status: "requested" as const,
+      createdAt: now,
+    };
+    // Not through insertRow, which would copy the whole destination into the audit log.
+    const { id } = await db
+      .insertInto("withdrawals")
+      .values(request)
+      .returning("id")
+      .executeTakeFirstOrThrow();
+    await context.audit({
+      entity: "withdrawals",
+      entityId: id,
+      after: { ...request, destination: maskDestination(destination) },
+    });
+    await post(context, "hold", { ...money, sourceId: id });
+    return shownTo(actor, { id, ...request });
+  },
+});
+
+export const approveWithdrawal = defineCommand({
+  name: "withdrawal.approve",
+  summary:
+    "Approves the request of a verified, unblocked user, which creates a pending payout.",
+  area,
+  input: z.object({ id: field.id, reason: field.reason.nullish() }),
+  async run(context, { id }) {
+    const request = await requireWaiting(context, id);
+    const { userId, amount, currency } = request;
+    const user = await requireRow(context, "users", userId);
+    refuseIfBlocked(user);
+    if (user.kycStatus !== "verified") {
+      throw conflict(
+        "kycNotVerified",
+        `${user.name}'s KYC is ${user.kycStatus}. It must be verified before a withdrawal is approved.`,
+      );
+    }
+    const sum = formatMoney(amount, currency);
+    await countTowardsThreshold(context, {
+      kind: "approval",
+      userId,
+      amount,
+      subject: String(id),
+      summary: `Approve ${user.name}'s withdrawal of ${sum}.`,
+      link: accountRowPath("withdrawals", id),
+    });
+    const { status } = await updateRow(context, "withdrawals", {
+      id,
+      status: "approved",
+    });
+    const payout = await insertRow(context, "payouts", {
+      withdrawalId: id,
+      userId,
+      amount,
+      currency,
+      status: "pending",
+      createdAt: context.now,
+    });
+    await writeNotice(context, [userId], {
+      title: "Withdrawal approved",
+      body: `Your withdrawal of ${sum} was approved, and will be paid out.`,
+    });
+    return { ...request, status, payoutId: payout.id };
+  },
+});
+
+export const rejectWithdrawal = defineCommand({
+  name: "withdrawal.reject",
+  summary: "Rejects a request, releases its hold and tells the user why.",
+  area,
+  input: z.object({ id: field.id, reason: field.reason }),
+  async run(context, { id, reason }) {
+    const request = await requireWaiting(context, id);
+    const { userId, amount, currency } = request;
+    const source = { userId, sourceId: id };
+    const { status } = await updateRow(context, "withdrawals", {
+      id,
+      status: "rejected",
+    });
+    const reversesId = await findPosted(context, "hold", source);
+    await post(context, "release", { ...source, amount, currency, reversesId });
+    await writeNotice(context, [userId], {
+      title: "Withdrawal rejected",
+      body: `Your withdrawal of ${formatMoney(amount, currency)} was rejected, and the money is back in your wallet. Reason: ${reason}`,
+    });
+    return { ...request, status };
+  },
+});
+
+export const approveWithdrawals = defineBulk(approveWithdrawal);
+export const rejectWithdrawals = defineBulk(rejectWithdrawal);

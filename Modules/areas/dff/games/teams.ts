@@ -1,0 +1,112 @@
+import { z } from "zod";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import { defineCommand } from "#Modules/platform/operations/define";
+import { requireRow, type Row } from "#Modules/platform/operations/rows";
+import * as field from "#Modules/shared/api/schemas";
+import { fold } from "#Modules/shared/basics/text";
+import { refuseIfBlocked } from "#Modules/areas/users/customer";
+import { admitPicks } from "./admission";
+import { area, requireOpenGame } from "./game";
+import type { Picks } from "./squads";
+
+type Team = Omit<Row<"userTeams">, "foldedName">;
+
+export const TEAM_COLUMNS = [
+  "userTeams.id",
+  "gameId",
+  "userId",
+  "userTeams.name",
+  "playerIds",
+  "captainId",
+  "viceCaptainId",
+  "userTeams.updatedAt",
+] as const;
+
+const teamFields = z.object({
+  name: field.text(),
+  playerIds: field.listOf(field.id),
+  captainId: field.id,
+  viceCaptainId: field.id,
+});
+
+async function admitTeam(
+  context: WriteContext,
+  team: Picks & Pick<Team, "userId" | "gameId">,
+): Promise<void> {
+  refuseIfBlocked(await requireRow(context, "users", team.userId, "userId"));
+  await admitPicks(
+    context,
+    await requireOpenGame(context, team.gameId, "gameId"),
+    team,
+  );
+}
+
+// Staff read the audit log, and must not learn the picks before the lock.
+async function audited(
+  context: WriteContext,
+  team: Team,
+  before?: Team,
+): Promise<Team> {
+  const withoutPicks = ({ gameId, userId, name, updatedAt }: Team): object => ({
+    gameId,
+    userId,
+    name,
+    updatedAt,
+  });
+  await context.audit({
+    entity: "userTeams",
+    entityId: team.id,
+    before: before && withoutPicks(before),
+    after: withoutPicks(team),
+  });
+  return team;
+}
+
+const signatureOf = ({ playerIds, captainId, viceCaptainId }: Picks): string =>
+  String([captainId, viceCaptainId, playerIds.toSorted()]);
+
+export const saveTeam = defineCommand({
+  name: "team.create",
+  summary: "Saves a user's team for a game.",
+  area,
+  input: teamFields.extend({ userId: field.id, gameId: field.id }),
+  async run(context, input) {
+    await admitTeam(context, input);
+    const team = await context.db
+      .insertInto("userTeams")
+      .values({
+        ...input,
+        foldedName: fold(input.name),
+        updatedAt: context.now,
+      })
+      .returning(TEAM_COLUMNS)
+      .executeTakeFirstOrThrow();
+    return audited(context, team);
+  },
+});
+
+export const editTeam = defineCommand({
+  name: "team.edit",
+  summary:
+    "Changes a team until the lock, in every contest that it has entered.",
+  area,
+  input: teamFields.partial().extend({ id: field.id }),
+  async run(context, { id, ...changes }) {
+    const before = await requireRow(context, "userTeams", id);
+    const edited = { ...before, ...changes };
+    await admitTeam(context, edited);
+    // A new name gains nothing from a match under way, so it never costs the team its entries.
+    const repicked = signatureOf(edited) !== signatureOf(before);
+    const team = await context.db
+      .updateTable("userTeams")
+      .set({
+        ...changes,
+        foldedName: fold(edited.name),
+        updatedAt: repicked ? context.now : before.updatedAt,
+      })
+      .where("id", "=", id)
+      .returning(TEAM_COLUMNS)
+      .executeTakeFirstOrThrow();
+    return audited(context, team, before);
+  },
+});

@@ -1,0 +1,110 @@
+import { sql } from "kysely";
+import { z } from "zod";
+import { isAmong, matches } from "#Modules/platform/database/conditions";
+import { defineList, type Selection } from "#Modules/platform/lists/defineList";
+import type { ReadContext } from "#Modules/platform/operations/context";
+import {
+  defineCommand,
+  defineQuery,
+} from "#Modules/platform/operations/define";
+import type { Row } from "#Modules/platform/operations/rows";
+import { LIMITS } from "#Modules/shared/api/limits";
+import * as field from "#Modules/shared/api/schemas";
+import { seesPrivateDetails } from "#Modules/areas/users/list";
+import { userIdsNamed } from "#Modules/areas/users/search";
+import type { Notice } from "./notices";
+
+const area = "dff.notification.global";
+
+function selectNotices({
+  db,
+}: ReadContext): Selection<Row<"outbox"> & Notice & { userName: string }> {
+  return db
+    .selectFrom("outbox")
+    .innerJoin("users", "users.id", "userId")
+    .leftJoin("notifications", "notifications.id", "notificationId")
+    .select([
+      "outbox.id",
+      "userId",
+      "name as userName",
+      "notificationId",
+      sql<string>`coalesce(outbox.title, notifications.title)`.as("title"),
+      sql<string>`coalesce(outbox.body, notifications.body)`.as("body"),
+      "outbox.createdAt",
+      "collectedAt",
+    ]);
+}
+
+export const listOutbox = defineList({
+  name: "outbox.list",
+  summary:
+    "Lists every notice written for a user, and whether the app has collected it.",
+  area,
+  heavy: true,
+  filters: {
+    status: field.oneOf(["waiting", "collected"]).optional(),
+    notificationId: field.id.optional(),
+  },
+  id: "outbox.id",
+  matching: ({ db }, { status, notificationId }) =>
+    db
+      .selectFrom("outbox")
+      .where(matches({ notificationId }))
+      .$if(Boolean(status), (query) =>
+        query.where(
+          "collectedAt",
+          status === "waiting" ? "is" : "is not",
+          null,
+        ),
+      ),
+  rows: selectNotices,
+  // A notice that is no notification is about the user's own money.
+  present: (notices, { actor }) =>
+    notices.map((notice) =>
+      notice.notificationId || seesPrivateDetails(actor)
+        ? notice
+        : {
+            ...notice,
+            body: "Its text shows only to staff who see Users or Accounts.",
+          },
+    ),
+  search: (text) => sql`userId in ${userIdsNamed(text)}`,
+  dateColumn: "createdAt",
+  sorts: { createdAt: "id" },
+  defaultSortType: "desc",
+});
+
+export const collectOutbox = defineQuery({
+  name: "outbox.collect",
+  summary:
+    "Gives the oldest notices that are not acknowledged yet. Reading them changes nothing.",
+  heavy: true,
+  input: z.object({
+    limit: field.wholeNumber(1, LIMITS.pageRows).default(LIMITS.bulkRows),
+  }),
+  run: (context, { limit }) =>
+    selectNotices(context)
+      .where("collectedAt", "is", null)
+      .orderBy("outbox.id")
+      .limit(limit)
+      .execute(),
+});
+
+export const acknowledgeOutbox = defineCommand({
+  name: "outbox.acknowledge",
+  summary: "Marks notices as collected, so that they are not given again.",
+  area,
+  input: z.object({ ids: field.listOf(field.id, LIMITS.pageRows) }),
+  async run(context, { ids }) {
+    const { numUpdatedRows } = await context.db
+      .updateTable("outbox")
+      .set({ collectedAt: context.now })
+      .where(isAmong("id", ids))
+      .where("collectedAt", "is", null)
+      .executeTakeFirst();
+    const result = { acknowledged: Number(numUpdatedRows) };
+    if (result.acknowledged > 0)
+      await context.audit({ entity: "outbox", after: result });
+    return result;
+  },
+});

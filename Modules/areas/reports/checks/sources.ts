@@ -1,0 +1,122 @@
+import { sql, type RawBuilder } from "kysely";
+import { COIN } from "#Modules/shared/money/amounts";
+import { MOVEMENTS, type Movement } from "#Modules/shared/money/movements";
+import { isMovement } from "#Modules/areas/reports/movementRows";
+import type { Check } from "./check";
+
+/** Rows that cause movements, each with `id`, `userId`, `currency`, `amount`, `linkId` and any `status`. */
+interface Source {
+  noun: string;
+  /** `linkId` is the game contest, season or pack that its ledger rows must name. */
+  rows: RawBuilder<unknown>;
+}
+
+const table = (noun: string, name: string): Source => ({
+  noun,
+  rows: sql`select id, userId, currency, amount, status, null as linkId from ${sql.table(name)}`,
+});
+
+const payments = table("Payment", "payments");
+const withdrawals = table("Withdrawal", "withdrawals");
+const payouts = table("Payout", "payouts");
+const entries: Source = {
+  noun: "Entry",
+  rows: sql`
+    select entries.id, userId, currency, entryFee as amount, gameContestId as linkId,
+      iif(refundedAt is null, 'entered', 'refunded') as status
+    from entries join gameContests on gameContests.id = gameContestId`,
+};
+
+const seasonEntries = (amount: "fee" | "prize"): Source => ({
+  noun: "Season entry",
+  rows: sql`
+    select seasonEntries.id, userId, currency, ${sql.ref(amount)} as amount, status, sffSeasonId as linkId
+    from seasonEntries join sffSeasons on sffSeasons.id = sffSeasonId`,
+});
+const purchases: Source = {
+  noun: "Purchase",
+  rows: sql`select id, userId, currency, amount, packId as linkId from purchases`,
+};
+const coinPurchases: Source = {
+  noun: "Purchase",
+  rows: sql`
+    select id, userId, ${COIN} as currency, quantity as amount, packId as linkId
+    from purchases where packId in (select id from packs where type = 'coins')`,
+};
+const referrals: Source = {
+  noun: "Referral",
+  rows: sql`
+    select id, referrerId as userId, ${COIN} as currency, reward as amount, status, null as linkId
+    from referrals`,
+};
+
+/** A source's amount is posted under these movements when it is in one of the states, and nothing else is. */
+function posts(
+  { noun, rows }: Source,
+  movements: [Movement, ...Movement[]],
+  states?: string[],
+): Check {
+  return sql`
+    select format('%s %d, of user %d, should have %d %s posted (%s), but %s.',
+      ${noun}, sourceId, userId, sum(due), currency, ${MOVEMENTS[movements[0]].label.toLowerCase()},
+      iif(count(ledgerId) = 0, 'has no such ledger row',
+        format('ledger row %s has %d', group_concat(ledgerId, ' with '), sum(posted)))) as fault
+    from (
+      select id as sourceId, userId, currency, linkId, amount as due, 0 as posted, null as ledgerId
+      from (${rows})
+      where ${states ? sql`status in (${sql.join(states)})` : sql`true`}
+      union all
+      select sourceId, userId, currency, coalesce(gameContestId, packId, sffSeasonId), 0, amount, id
+      from ledger
+      where ${isMovement(movements)}
+    )
+    group by sourceId, userId, currency, linkId
+    having sum(due) <> sum(posted)`;
+}
+
+const approvalsHavePayouts: Check = sql`
+  select format('Withdrawal %d is %s, %s.', withdrawals.id, withdrawals.status,
+    iif(payouts.id is null, 'but has no payout', format('and payout %d does not match it', payouts.id))) as fault
+  from withdrawals left join payouts on payouts.withdrawalId = withdrawals.id
+  where (withdrawals.status = 'approved') <> (payouts.id is not null)
+    or (payouts.userId, payouts.currency, payouts.amount)
+      <> (withdrawals.userId, withdrawals.currency, withdrawals.amount)`;
+
+const prizesHaveWinners: Check = sql`
+  select format('Ledger row %d pays entry %d, which is not an entry of that user in that settled contest.',
+    ledger.id, ledger.sourceId) as fault
+  from ledger
+  where ${isMovement(["prize", "topUp"])} and not exists (
+    select 1 from entries join gameContests on gameContests.id = entries.gameContestId
+    where entries.id = ledger.sourceId and entries.userId = ledger.userId and entries.refundedAt is null
+      and gameContests.id = ledger.gameContestId and gameContests.currency = ledger.currency
+      and gameContests.status = 'settled')`;
+
+const prizesArePaidOnce: Check = sql`
+  select format('Entry %d has its prize more than once, in ledger row %s.',
+    sourceId, group_concat(id, ' and ')) as fault
+  from ledger
+  where ${isMovement(["prize"])}
+  group by sourceId
+  having count(*) > 1`;
+
+export const SOURCE_CHECKS: Check[] = [
+  posts(payments, ["deposit"], ["succeeded", "refunded"]),
+  posts(payments, ["depositRefund", "depositLoss"], ["refunded"]),
+  posts(withdrawals, ["hold"]),
+  posts(withdrawals, ["release"], ["rejected"]),
+  approvalsHavePayouts,
+  posts(payouts, ["payout"], ["paid", "reversed"]),
+  posts(payouts, ["payoutFailure"], ["failed"]),
+  posts(payouts, ["payoutReversal"], ["reversed"]),
+  posts(entries, ["entryFee"]),
+  posts(entries, ["entryRefund"], ["refunded"]),
+  prizesHaveWinners,
+  prizesArePaidOnce,
+  posts(seasonEntries("fee"), ["seasonEntry"]),
+  posts(seasonEntries("fee"), ["seasonRefund"], ["cancelled"]),
+  posts(seasonEntries("prize"), ["seasonPrize"]),
+  posts(purchases, ["packPurchase"]),
+  posts(coinPurchases, ["packCoins"]),
+  posts(referrals, ["referralReward"], ["rewarded"]),
+];

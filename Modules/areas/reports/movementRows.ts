@@ -1,0 +1,82 @@
+import { sql, type RawBuilder, type SqlBool } from "kysely";
+import type { Database } from "#Modules/platform/database/connection";
+import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
+import type { Selection } from "#Modules/platform/lists/defineList";
+import {
+  MOVEMENTS,
+  movementOf,
+  type Movement,
+} from "#Modules/shared/money/movements";
+
+/** True for a ledger row, under that alias, of any of the movements. */
+export function isMovement(
+  movements: readonly Movement[],
+  alias: string = "ledger",
+): RawBuilder<SqlBool> {
+  const tests = movements.map((movement) => {
+    const { book, kind } = MOVEMENTS[movement];
+    return sql`${sql.id(alias, "book")} = ${sql.lit(book)} and ${sql.id(alias, "kind")} = ${sql.lit(kind)}`;
+  });
+  return tests.length > 0 ? sql`(${sql.join(tests, sql` or `)})` : sql`false`;
+}
+
+interface StoredLine {
+  id: number;
+  createdAt: string;
+  book: string;
+  kind: string;
+  currency: string;
+  amount: number;
+  userId: number | null;
+  userName: string | null;
+  sourceId: number | null;
+  fixtureId: number | null;
+  /** The payment's reference, or the match and contest, season or pack. */
+  detail: string | null;
+}
+
+export type LedgerLine = Omit<StoredLine, "book" | "kind"> & {
+  movement: Movement;
+};
+
+/** Ledger rows with their user and what they are for. */
+export function ledgerLines(db: Database): Selection<StoredLine> {
+  const detail = sql<string | null>`coalesce(
+    ${MATCH_NAME} || ', ' || gameContests.name,
+    (select name from packs where id = ledger.packId),
+    (select name from sffSeasons where id = ledger.sffSeasonId),
+    case ledger.book
+      when 'payments' then (select reference from payments where id = ledger.sourceId)
+      when 'withdrawals' then 'Request ' || ledger.sourceId
+      when 'payouts' then 'Payout ' || ledger.sourceId
+    end)`;
+  return db
+    .selectFrom("ledger")
+    .leftJoin("users", "users.id", "ledger.userId")
+    .leftJoin("gameContests", "gameContests.id", "ledger.gameContestId")
+    .leftJoin("games", "games.id", "gameContests.gameId")
+    .leftJoin("fixtures", "fixtures.id", "games.fixtureId")
+    .leftJoin("clubs as home", "home.id", "fixtures.homeClubId")
+    .leftJoin("clubs as away", "away.id", "fixtures.awayClubId")
+    .select([
+      "ledger.id",
+      "ledger.createdAt",
+      "ledger.book",
+      "ledger.kind",
+      "ledger.currency",
+      "ledger.amount",
+      "ledger.userId",
+      "users.name as userName",
+      "ledger.sourceId",
+      "games.fixtureId",
+      detail.as("detail"),
+    ]);
+}
+
+export function toLedgerLine<Row extends StoredLine>({
+  book,
+  kind,
+  ...row
+}: Row): Omit<Row, "book" | "kind"> & { movement: Movement } {
+  return { ...row, movement: movementOf(book, kind) };
+}

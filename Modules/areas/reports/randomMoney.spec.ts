@@ -1,0 +1,122 @@
+import { beforeAll, describe, expect, test } from "@jest/globals";
+import Papa from "papaparse";
+import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
+import { MOVEMENT_NAMES } from "#Modules/shared/money/movements";
+import { toLabel } from "#Modules/shared/basics/text";
+import { playMoney } from "#testing/money/play";
+import type { World } from "#testing/money/world";
+import { listLedger } from "./ledgerList";
+import { showMonthClose } from "./monthClose";
+import { movementTotals } from "./movementTotals";
+import { showStatement } from "./statement";
+import { verifyLedger } from "./verify";
+
+const SEEDS = Array.from(
+  { length: Number(process.env.SEEDS ?? 3) },
+  (_, index) => index + 1,
+);
+const SEPTEMBER = { startDate: "2025-09-01", endDate: "2025-09-30" };
+const worlds = new Map<number, World>();
+
+beforeAll(async () => {
+  for (const seed of SEEDS) worlds.set(seed, await playMoney(seed, 600));
+}, SEEDS.length * 60_000);
+
+test("the runs make every kind of movement", async () => {
+  const totals = await Promise.all(
+    [...worlds.values()].map(({ bench }) => movementTotals(bench.db, {})),
+  );
+  expect(new Set(totals.flat().map(({ movement }) => movement))).toEqual(
+    new Set(MOVEMENT_NAMES),
+  );
+});
+
+describe.each(SEEDS)("after random money actions from seed %i", (seed) => {
+  const world = () => worlds.get(seed)!;
+
+  test("the books are sound", async () => {
+    expect(await verifyLedger(world().bench.db)).toEqual([]);
+  });
+
+  test.each(Object.entries(ACCOUNT_LISTS))(
+    "the totals of %s agree with its CSV",
+    async (book, { state }) => {
+      const { bench } = world();
+      const list = bench.engine.operations.get(`${book}.list`) as any;
+      for (const filter of [
+        {},
+        SEPTEMBER,
+        { userId: 1 },
+        { currency: "JPY" },
+      ]) {
+        const { data } = Papa.parse<any>(await bench.csv(list, filter), {
+          header: true,
+          skipEmptyLines: true,
+        });
+        const exported: Record<string, number[]> = {};
+        for (const row of data) {
+          const key = `${row.Currency} ${row[toLabel(state)]}`;
+          const [count, amount] = exported[key] ?? [0, 0];
+          exported[key] = [
+            count + 1,
+            amount + Number(row.Amount.replace(".", "")),
+          ];
+        }
+        const listed = (await bench.call(list, filter)).totals.map((total) => [
+          `${total.currency} ${total[state]}`,
+          [total.count, total.amount],
+        ]);
+        expect(Object.fromEntries(listed)).toEqual(exported);
+      }
+    },
+  );
+
+  test("each statement runs up to the model's balance", async () => {
+    const { bench, users } = world();
+    for (const { id, zone, wallet, held } of users) {
+      const { items, balances } = await bench.call(showStatement, {
+        id,
+        currency: zone.currency,
+        limit: 9999,
+      });
+      let running = 0;
+      expect(items.map(({ balance }) => balance)).toEqual(
+        items.map(({ amount }) => (running += amount)),
+      );
+      expect(running).toBe(wallet);
+      expect(balances).toMatchObject([{ closing: wallet, held }]);
+    }
+  });
+
+  test("each figure of a month is the sum of its ledger rows", async () => {
+    const { bench } = world();
+    const sumOfRows = async (filter: object) => {
+      const { items, total } = await bench.call(listLedger, {
+        ...filter,
+        limit: 9999,
+      });
+      expect(items).toHaveLength(total);
+      return items.reduce((sum, { amount }) => sum + amount, 0);
+    };
+    for (const { currency, accounts } of (
+      await bench.call(showMonthClose, { month: "2025-09" })
+    ).items) {
+      for (const [
+        account,
+        { opening, movements, closing },
+      ] of Object.entries<any>(accounts)) {
+        const view = { currency, account };
+        expect(await sumOfRows({ ...view, endDate: "2025-08-31" })).toBe(
+          opening,
+        );
+        expect(await sumOfRows({ ...view, endDate: SEPTEMBER.endDate })).toBe(
+          closing,
+        );
+        for (const { movement, amount } of movements)
+          expect(await sumOfRows({ ...view, ...SEPTEMBER, movement })).toBe(
+            amount,
+          );
+      }
+    }
+  });
+});

@@ -1,0 +1,216 @@
+import { sql } from "kysely";
+import { matches } from "#Modules/platform/database/conditions";
+import { csvChunks, type CsvColumn } from "#Modules/platform/lists/csv";
+import type { Selection } from "#Modules/platform/lists/defineList";
+import {
+  listInput,
+  offsetOf,
+  withinDays,
+  type DayRange,
+  type SortType,
+} from "#Modules/platform/lists/listInput";
+import type { ReadContext } from "#Modules/platform/operations/context";
+import { defineQuery } from "#Modules/platform/operations/define";
+import { MOVEMENTS } from "#Modules/shared/money/movements";
+import * as field from "#Modules/shared/api/schemas";
+import { sumOf } from "#Modules/shared/basics/sums";
+import { requireCustomer, type Customer } from "#Modules/areas/users/customer";
+import { ledgerLines, toLedgerLine, type LedgerLine } from "./movementRows";
+
+interface Period extends DayRange {
+  id: number;
+  currency?: string;
+}
+
+export interface StatementBalance {
+  currency: string;
+  opening: number;
+  moneyIn: number;
+  /** Zero or less. */
+  moneyOut: number;
+  closing: number;
+  /** Held for withdrawals when the period ended, on top of the closing balance. */
+  held: number;
+  count: number;
+}
+
+/** The amount is negative when it leaves the wallet. */
+export type StatementLine = LedgerLine & { balance: number };
+
+const UNUSED = { opening: 0, moneyIn: 0, moneyOut: 0, held: 0, count: 0 };
+
+/** The zone's currency comes first, whether or not it has moved. */
+async function balancesOf(
+  { db, timeZone }: ReadContext,
+  user: Customer,
+  { startDate, endDate, currency }: Period,
+): Promise<StatementBalance[]> {
+  const inPeriod = sql`(${withinDays("createdAt", { startDate }, timeZone)})`;
+  const sums = await db
+    .selectFrom("ledger")
+    .where("userId", "=", user.id)
+    .where(withinDays("createdAt", { endDate }, timeZone))
+    .groupBy("currency")
+    .select([
+      "currency",
+      sql<number>`sum(walletChange * (not ${inPeriod}))`.as("opening"),
+      sql<number>`sum(max(walletChange, 0) * ${inPeriod})`.as("moneyIn"),
+      sql<number>`sum(min(walletChange, 0) * ${inPeriod})`.as("moneyOut"),
+      sql<number>`sum(amount * ((toAccount = 'hold') - (fromAccount = 'hold')))`.as(
+        "held",
+      ),
+      sql<number>`sum(walletChange <> 0 and ${inPeriod})`.as("count"),
+    ])
+    .execute();
+  const currencies = currency
+    ? [currency]
+    : [user.zone.currency, ...sums.map((sum) => sum.currency)];
+  return [...new Set(currencies)].map((code) => {
+    const sum = sums.find((each) => each.currency === code) ?? UNUSED;
+    return {
+      ...sum,
+      currency: code,
+      closing: sum.opening + sum.moneyIn + sum.moneyOut,
+    };
+  });
+}
+
+async function linesOf(
+  { db, timeZone }: ReadContext,
+  period: Period,
+  order: SortType,
+  page?: { limit: number; offset: number },
+): Promise<StatementLine[]> {
+  const running = db
+    .selectFrom("ledger")
+    .where(matches({ userId: period.id, currency: period.currency }))
+    .where("walletChange", "!=", 0)
+    .select([
+      "id",
+      "createdAt",
+      "walletChange",
+      sql`sum(walletChange) over (partition by currency order by createdAt, id)`.as(
+        "balance",
+      ),
+    ]);
+  const inOrder = <Row>(query: Selection<Row>): Selection<Row> =>
+    query.orderBy("running.createdAt", order).orderBy("running.id", order);
+  const within = inOrder(
+    db
+      .selectFrom(running.as("running"))
+      .selectAll()
+      .where(withinDays("createdAt", period, timeZone)),
+  );
+  const shown = page ? within.limit(page.limit).offset(page.offset) : within;
+  const rows = await inOrder(ledgerLines(db))
+    .innerJoin(shown.as("running"), "running.id", "ledger.id")
+    .select([
+      sql<number>`running.walletChange`.as("change"),
+      sql<number>`running.balance`.as("balance"),
+    ])
+    .execute();
+  return rows.map(({ change, ...row }) =>
+    toLedgerLine({ ...row, amount: change }),
+  );
+}
+
+type CsvLine = Partial<StatementLine> & {
+  label: string;
+  currency: string;
+  balance: number;
+};
+
+const CSV_COLUMNS: CsvColumn<CsvLine>[] = [
+  { header: "User id", value: (line) => line.userId },
+  { header: "User", value: (line) => line.userName },
+  { header: "Ledger row", value: (line) => line.id },
+  { header: "Posted", time: (line) => line.createdAt ?? null },
+  { header: "Movement", value: (line) => line.label },
+  { header: "For", value: (line) => line.detail },
+  { header: "Currency", value: (line) => line.currency },
+  {
+    header: "Amount",
+    amount: (line) => line.amount ?? null,
+    currency: (line) => line.currency,
+  },
+  {
+    header: "Balance",
+    amount: (line) => line.balance,
+    currency: (line) => line.currency,
+  },
+];
+
+async function* csvLines(
+  context: ReadContext,
+  period: Period,
+): AsyncGenerator<CsvLine[]> {
+  const user = await requireCustomer(context, period.id);
+  for (const { currency, opening, closing } of await balancesOf(
+    context,
+    user,
+    period,
+  )) {
+    const whose = { userId: user.id, userName: user.name, currency };
+    const lines = await linesOf(context, { ...period, currency }, "asc");
+    yield [
+      {
+        ...whose,
+        label: "Opening balance",
+        detail: period.startDate,
+        balance: opening,
+      },
+    ];
+    yield lines.map((line) => ({
+      ...line,
+      label: MOVEMENTS[line.movement].label,
+    }));
+    yield [
+      {
+        ...whose,
+        label: "Closing balance",
+        detail: period.endDate,
+        balance: closing,
+      },
+    ];
+  }
+}
+
+export const showStatement = defineQuery({
+  name: "statement.show",
+  summary:
+    "Gives a user's wallet movements with a running balance, and each currency's opening and closing balance.",
+  heavy: true,
+  input: listInput({ id: field.id, currency: field.currency.optional() }, [
+    "createdAt",
+  ]),
+  async run(context, input) {
+    const { pageNo, limit, sortBy, sortType } = input;
+    const user = await requireCustomer(context, input.id);
+    const balances = await balancesOf(context, user, input);
+    return {
+      items: await linesOf(context, input, sortType, {
+        limit,
+        offset: offsetOf(input),
+      }),
+      user: {
+        id: user.id,
+        name: user.name,
+        email: user.email,
+        currency: user.zone.currency,
+      },
+      balances,
+      total: sumOf(balances, ({ count }) => count),
+      pageNo,
+      limit,
+      sortBy,
+      sortType,
+    };
+  },
+  csv: {
+    area: "dff.accounts.payments",
+    fileName: "statement",
+    fileNameFor: ({ id }) => `statement-${id}`,
+    chunks: (context, input) =>
+      csvChunks(CSV_COLUMNS, csvLines(context, input), context.timeZone),
+  },
+});

@@ -1,0 +1,261 @@
+import { beforeEach, describe, expect, test } from "@jest/globals";
+import { holderOf, newToken } from "#Modules/platform/auth/tokens";
+import type { StaffActor } from "#Modules/platform/operations/actors";
+import {
+  codeOf,
+  openWorkbench,
+  refusalOf,
+  type Workbench,
+} from "#testing/workbench";
+import { createAccount, editStaff } from "./accounts";
+import { createToken, revokeToken, traceOf } from "./apiTokens";
+import { listAudit } from "./auditLog";
+import { setPassword } from "./passwordChanges";
+import { createRole, deleteRole, editRole, listRoles } from "./roles";
+
+let bench: Workbench;
+beforeEach(async () => void (bench = await openWorkbench()));
+
+const addRole = (code: string, permissions: string[], actor?: StaffActor) =>
+  bench.one(createRole, { code, name: code, permissions }, actor);
+const roleId = async (code: string) =>
+  (await bench.one(listRoles, { search: code })).id;
+const person = (roleCode: string) => ({
+  name: "Asha",
+  email: "asha@example.com",
+  roleCode,
+});
+
+async function tokenFor({ id }: { id: number }, actor?: StaffActor) {
+  const token = newToken();
+  return {
+    token,
+    ...(await bench.one(createToken, { id, ...traceOf(token) }, actor)),
+  };
+}
+
+describe("the last active SUPER_ADMIN", () => {
+  test.each([{ active: false }, { roleCode: "SUPPORT" }])(
+    "takes the change %j only once there is another",
+    async (change) => {
+      const edit = () =>
+        bench.one(editStaff, { id: bench.admin.id, ...change });
+      const other = await bench.one(createAccount, {
+        ...person("SUPER_ADMIN"),
+        active: false,
+      });
+      expect(await codeOf(edit())).toBe("lastSuperAdmin");
+      await bench.call(editStaff, { id: other.id, active: true });
+      expect(await edit()).toMatchObject(change);
+    },
+  );
+});
+
+describe("staff who manage staff", () => {
+  let manager: StaffActor;
+  beforeEach(async () => {
+    await addRole("PEOPLE", [
+      "dff.users.staff.edit",
+      "dff.matches",
+      "settings.core.prizone.edit",
+    ]);
+    manager = await bench.addStaff("PEOPLE");
+  });
+
+  test("give what they hold", async () => {
+    await addRole(
+      "VIEWER",
+      ["dff.matches", "dff.users.staff", "settings.core"],
+      manager,
+    );
+    expect(
+      await bench.one(createAccount, person("VIEWER"), manager),
+    ).toMatchObject({ roleCode: "VIEWER" });
+  });
+
+  test.each([
+    "dff.matches.edit",
+    "settings.core.edit",
+    "dff.accounts.payments",
+  ])("cannot put %s into a role", async (permission) => {
+    expect(await codeOf(addRole("MORE", [permission], manager))).toBe(
+      "beyondOwnRole",
+    );
+    const own = { id: await roleId("PEOPLE"), permissions: [permission] };
+    expect(await codeOf(bench.call(editRole, own, manager))).toBe(
+      "beyondOwnRole",
+    );
+  });
+
+  test.each(["SUPER_ADMIN", "FINANCE", "APP_SERVICE"])(
+    "cannot give, change or take over %s",
+    async (roleCode) => {
+      const { id } = await bench.addStaff(roleCode);
+      const attempts = [
+        [createAccount, person(roleCode)],
+        [editStaff, { id: manager.id, roleCode }],
+        [editStaff, { id, email: "mine@example.com" }],
+        [editStaff, { id, roleCode: "PEOPLE" }],
+        [setPassword, { id, hash: "x" }],
+        [createToken, { id, ...traceOf(newToken()) }],
+        [revokeToken, await tokenFor({ id })],
+        [editRole, { id: await roleId(roleCode), permissions: [] }],
+      ] as const;
+      for (const [command, input] of attempts) {
+        expect(await codeOf(bench.call(command, input, manager))).toBe(
+          "beyondOwnRole",
+        );
+      }
+    },
+  );
+});
+
+describe("roles", () => {
+  test("take neither the app's key nor an unknown one", async () => {
+    expect((await refusalOf(addRole("BOT", ["app"]))).message).toContain(
+      "Only APP_SERVICE",
+    );
+    expect((await refusalOf(addRole("BOT", ["dff.match"]))).message).toContain(
+      "no permission dff.match.",
+    );
+  });
+
+  test.each(["SUPER_ADMIN", "APP_SERVICE", "RFT_USER"])(
+    "%s cannot change",
+    async (code) => {
+      expect(
+        await codeOf(
+          bench.call(editRole, {
+            id: await roleId(code),
+            permissions: ["dff.matches"],
+          }),
+        ),
+      ).toBe("fixedRole");
+    },
+  );
+
+  test("are deleted only while nobody holds them", async () => {
+    await bench.addStaff("SUPPORT");
+    expect(
+      await codeOf(bench.call(deleteRole, { id: await roleId("SUPPORT") })),
+    ).toBe("roleInUse");
+    await bench.call(deleteRole, { id: await roleId("FINANCE") });
+    expect((await bench.call(listRoles, { search: "FINANCE" })).total).toBe(0);
+  });
+});
+
+describe("an account", () => {
+  test("is never a customer, and the app's has no password", async () => {
+    expect(
+      (await refusalOf(bench.call(createAccount, person("RFT_USER")))).fields,
+    ).toHaveProperty("roleCode");
+    expect(
+      (
+        await refusalOf(
+          bench.call(createAccount, { ...person("APP_SERVICE"), hash: "x" }),
+        )
+      ).fields,
+    ).toHaveProperty("password");
+  });
+
+  test("has an email of its own, however it is typed", async () => {
+    await bench.call(createAccount, person("SUPPORT"));
+    expect(
+      await codeOf(
+        bench.call(createAccount, {
+          ...person("support"),
+          email: " Asha@Example.com ",
+        }),
+      ),
+    ).toBe("duplicate");
+  });
+
+  test.each([{ active: false }, { roleCode: "SUPER_ADMIN" }])(
+    "of the app loses its tokens for good on the change %j",
+    async (change) => {
+      const app = await bench.addStaff("APP_SERVICE");
+      const { token } = await tokenFor(app);
+      expect(await holderOf(bench.db, token)).toEqual(app);
+      await bench.call(editStaff, { id: app.id, ...change });
+      await bench.call(editStaff, { id: app.id, active: true });
+      expect(await holderOf(bench.db, token)).toBeUndefined();
+    },
+  );
+});
+
+describe("the audit log", () => {
+  const record = (
+    area: string,
+    createdAt: string,
+    staffId: number | null = null,
+  ) =>
+    bench.insert("auditLog", {
+      area,
+      createdAt,
+      staffId,
+      actorName: "Someone",
+      action: "test.write",
+    });
+
+  test("keeps before, after and the reason", async () => {
+    const { id } = await bench.addStaff("SUPPORT");
+    await bench.call(editStaff, { id, active: false, reason: "Left" });
+    expect(await bench.call(listAudit)).toMatchObject({
+      total: 1,
+      items: [
+        {
+          staffId: bench.admin.id,
+          action: "staff.edit",
+          before: { active: true },
+          after: { active: false },
+          reason: "Left",
+        },
+      ],
+    });
+  });
+
+  test("shows, counts and exports only the areas that the reader may see", async () => {
+    await addRole("AUDITOR", ["dff.users.audit", "dff.matches"]);
+    const auditor = await bench.addStaff("AUDITOR");
+    await record("dff.matches", bench.now);
+    await record("dff.accounts.payments", bench.now);
+    expect(await bench.call(listAudit, {}, auditor)).toMatchObject({
+      total: 1,
+      items: [{ area: "dff.matches" }],
+    });
+    expect(
+      (await bench.call(listAudit, { area: "dff.accounts.payments" }, auditor))
+        .total,
+    ).toBe(0);
+    expect(await bench.csv(listAudit, {}, auditor)).not.toContain(
+      "dff.accounts",
+    );
+    expect((await bench.call(listAudit)).total).toBe(3);
+  });
+
+  test("finds a change by the reason given", async () => {
+    const { id } = await bench.addStaff("SUPPORT");
+    await bench.call(editStaff, { id, active: false, reason: "Moved abroad" });
+    await record("dff.matches", bench.now);
+    expect(await bench.call(listAudit, { search: "abroad" })).toMatchObject({
+      total: 1,
+      items: [{ entityId: id }],
+    });
+  });
+
+  test("filters by person, and by day in the console's time zone", async () => {
+    const late = await record(
+      "dff.matches",
+      "2025-07-26T18:29:00.000Z",
+      bench.admin.id,
+    );
+    await record("dff.matches", "2025-07-26T18:31:00.000Z", bench.admin.id);
+    await record("dff.matches", "2025-07-26T10:00:00.000Z");
+    expect(
+      await bench.call(listAudit, {
+        staffId: bench.admin.id,
+        endDate: "2025-07-26",
+      }),
+    ).toMatchObject({ total: 1, items: [{ id: late.id }] });
+  });
+});

@@ -1,0 +1,60 @@
+import { z } from "zod";
+import { walletOf } from "#Modules/platform/ledger/balances";
+import { defineList } from "#Modules/platform/lists/defineList";
+import { defineQuery } from "#Modules/platform/operations/define";
+import { COIN } from "#Modules/shared/money/amounts";
+import { MOVEMENTS, movementOf } from "#Modules/shared/money/movements";
+import * as field from "#Modules/shared/api/schemas";
+import { requireCustomer } from "./customer";
+
+export const readUser = defineQuery({
+  name: "user.read",
+  summary: "Gives a customer with their wallet.",
+  input: z.object({ id: field.id }),
+  async run(context, { id }) {
+    const { zone, foldedName, ...user } = await requireCustomer(context, id);
+    return {
+      ...user,
+      zoneName: zone.name,
+      wallet: await walletOf(context.db, id, zone.currency),
+      coins: (await walletOf(context.db, id, COIN)).available,
+    };
+  },
+});
+
+export const listUserTransactions = defineList({
+  name: "userTransactions.list",
+  summary: "Lists what has reached or left a customer's wallet.",
+  area: "dff.users.list",
+  heavy: true,
+  filters: { id: field.id },
+  id: "ledger.id",
+  matching: ({ db }, { id }) =>
+    db
+      .selectFrom("ledger")
+      .where("userId", "=", id)
+      .where("walletChange", "!=", 0),
+  rows: ({ db }) =>
+    db
+      .selectFrom("ledger")
+      .leftJoin("gameContests", "gameContests.id", "ledger.gameContestId")
+      .leftJoin("games", "games.id", "gameContests.gameId")
+      .leftJoin("sffSeasons", "sffSeasons.id", "ledger.sffSeasonId")
+      .leftJoin("packs", "packs.id", "ledger.packId")
+      .select(["ledger.id", "ledger.createdAt", "ledger.book", "ledger.kind"])
+      .select(["walletChange as amount", "ledger.currency", "games.fixtureId"])
+      .select((eb) =>
+        eb.fn
+          .coalesce("gameContests.name", "sffSeasons.name", "packs.name")
+          .as("subject"),
+      ),
+  present: (rows) =>
+    rows.map((row) => ({
+      ...row,
+      label: MOVEMENTS[movementOf(row.book, row.kind)].label,
+    })),
+  // Ledger ids rise with time.
+  sorts: { createdAt: "ledger.id" },
+  defaultSortType: "desc",
+  dateColumn: "ledger.createdAt",
+});

@@ -1,0 +1,87 @@
+import { matches } from "#Modules/platform/database/conditions";
+import { defineList } from "#Modules/platform/lists/defineList";
+import type { Actor } from "#Modules/platform/operations/context";
+import { KYC_STATUSES } from "#Modules/shared/customers/kyc";
+import { keysUnder } from "#Modules/shared/access/menus";
+import {
+  CUSTOMER_ROLE,
+  allows,
+  type Access,
+} from "#Modules/shared/access/permissions";
+import * as field from "#Modules/shared/api/schemas";
+import { userIdsMatching, userIdsNamed } from "./search";
+
+const CONTACT_KEYS = keysUnder("dff.users.list", "dff.accounts.");
+
+/** Every screen on which staff pick a user. */
+export const USER_LIST_ACCESS: Access = {
+  view: [...CONTACT_KEYS, ...keysUnder("dff.matches", "dff.sff.")],
+};
+
+/** Whether the actor may see customers' contact details and wallet movements. */
+export const seesPrivateDetails = ({ grants }: Actor): boolean =>
+  allows(grants, { view: CONTACT_KEYS });
+
+export const listUsers = defineList({
+  name: "users.list",
+  summary:
+    "Lists customers. `_matchId` keeps those with a team in that fixture. Emails and phones need a Users list or Accounts permission.",
+  area: "dff.users.list",
+  heavy: true,
+  filters: {
+    role: field.oneOf([CUSTOMER_ROLE]).optional(),
+    _matchId: field.id.optional(),
+    prizeZoneId: field.id.optional(),
+    kycStatus: field.oneOf(KYC_STATUSES).optional(),
+    blocked: field.flag.optional(),
+  },
+  id: "users.id",
+  matching(
+    { db, actor },
+    { _matchId, prizeZoneId, kycStatus, blocked, search },
+  ) {
+    let users = db
+      .selectFrom("users")
+      .where(matches({ prizeZoneId, kycStatus, blocked }));
+    if (search) {
+      const find = seesPrivateDetails(actor) ? userIdsMatching : userIdsNamed;
+      users = users.where("users.id", "in", find(search));
+    }
+    if (_matchId) {
+      const owners = db
+        .selectFrom("games")
+        .innerJoin("userTeams", "userTeams.gameId", "games.id")
+        .select("userTeams.userId")
+        .where("games.fixtureId", "=", _matchId);
+      users = users.where("users.id", "in", owners);
+    }
+    return users;
+  },
+  rows: ({ db, actor }) =>
+    db
+      .selectFrom("users")
+      .innerJoin("prizeZones", "prizeZones.id", "users.prizeZoneId")
+      .select(["users.id", "users.name", "kycStatus", "blocked"])
+      .select(["prizeZoneId", "prizeZones.name as zoneName", "currency"])
+      .select(["users.createdAt", "users.version"])
+      .$if(seesPrivateDetails(actor), (users) =>
+        users.select(["email", "phone", "blockedReason"]),
+      ),
+  dateColumn: "users.createdAt",
+  sorts: { createdAt: "users.createdAt", name: "foldedName", id: "users.id" },
+  defaultSortType: "desc",
+  csv: [
+    { header: "Id", value: (user) => user.id },
+    { header: "Name", value: (user) => user.name },
+    { header: "Email", value: (user) => user.email },
+    { header: "Phone", value: (user) => user.phone },
+    { header: "Prize zone", value: (user) => user.zoneName },
+    { header: "KYC", value: (user) => user.kycStatus },
+    {
+      header: "Status",
+      value: (user) => (user.blocked ? "blocked" : "active"),
+    },
+    { header: "Blocked because", value: (user) => user.blockedReason },
+    { header: "Joined", time: (user) => user.createdAt },
+  ],
+});

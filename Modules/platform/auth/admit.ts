@@ -1,0 +1,26 @@
+import type { IncomingMessage, ServerResponse } from "node:http";
+import { VISITOR } from "#Modules/platform/operations/actors";
+import type { Actor } from "#Modules/platform/operations/context";
+import { allows, type Access } from "#Modules/shared/access/permissions";
+import { forbidden, refusal } from "#Modules/shared/api/refusal";
+import { requireOwnOrigin } from "./cookies";
+import { bearerTokenOf, identify } from "./identify";
+
+/** The caller of an API route, once they are known to have the access that it needs. */
+export async function admit(
+  request: IncomingMessage,
+  response: ServerResponse,
+  access: Access,
+): Promise<Actor> {
+  if (access === "public") return VISITOR;
+  const actor = await identify(request, response);
+  if (!actor)
+    throw refusal(
+      401,
+      "unauthorized",
+      "Sign in, or send a valid bearer token.",
+    );
+  if (!bearerTokenOf(request)) requireOwnOrigin(request);
+  if (!allows(actor.grants, access)) throw forbidden();
+  return actor;
+}

@@ -1,0 +1,58 @@
+import { Migrator, sql, type Migration } from "kysely";
+import { MIGRATIONS } from "#migrations/index";
+import { conflict } from "#Modules/shared/api/refusal";
+import type { Connection, Database } from "./connection";
+import { inWriteTransaction } from "./transaction";
+
+const HISTORY_TABLE = "kysely_migration";
+
+async function appliedMigrations(db: Database): Promise<string[]> {
+  const history =
+    await sql`select 1 from sqlite_schema where name = ${HISTORY_TABLE}`.execute(
+      db,
+    );
+  if (history.rows.length === 0) return [];
+  const { rows } = await sql<{
+    name: string;
+  }>`select name from ${sql.table(HISTORY_TABLE)}`.execute(db);
+  return rows.map(({ name }) => name);
+}
+
+/** How the database's schema stands to this release's. One from a newer release is refused. */
+export async function schemaState(
+  db: Database,
+): Promise<"blank" | "older" | "current"> {
+  const applied = await appliedMigrations(db);
+  if (applied.some((name) => !(name in MIGRATIONS))) {
+    throw conflict(
+      "newerDatabase",
+      "This database comes from a newer release, so install that release or restore an earlier backup.",
+    );
+  }
+  if (applied.length === 0) return "blank";
+  return applied.length < Object.keys(MIGRATIONS).length ? "older" : "current";
+}
+
+/** Brings the schema up to date, whole or not at all. */
+export async function migrate(
+  connection: Connection,
+  scripts: Record<string, string> = MIGRATIONS,
+): Promise<void> {
+  if ((await schemaState(connection.db)) === "current") return;
+  const migrations = Object.entries(scripts).map(
+    ([name, script]): [string, Migration] => [
+      name,
+      { up: async () => void connection.sqlite.exec(script) },
+    ],
+  );
+  const migrator = new Migrator({
+    db: connection.db,
+    migrationTableName: HISTORY_TABLE,
+    provider: { getMigrations: async () => Object.fromEntries(migrations) },
+  });
+  // On SQLite the Migrator opens no transaction of its own.
+  await inWriteTransaction(connection, async () => {
+    const { error } = await migrator.migrateToLatest();
+    if (error) throw error;
+  });
+}

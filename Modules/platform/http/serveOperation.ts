@@ -1,0 +1,52 @@
+import type { NextApiRequest, NextApiResponse } from "next";
+import type { Actor } from "#Modules/platform/operations/context";
+import { dispatch } from "#Modules/platform/runtime/dispatch";
+import { invalid, refusal } from "#Modules/shared/api/refusal";
+import { parseInput } from "#Modules/shared/api/schemas";
+import { readBody } from "./body";
+import type { OperationEndpoint } from "./endpoints";
+import { idempotencyOf } from "./idempotency";
+import { filledIn } from "./query";
+import { sendJson } from "./respond";
+import { sendCsv } from "./sendCsv";
+
+/** Reads a request's input, runs its operation and sends the answer. */
+export async function serveOperation(
+  endpoint: OperationEndpoint,
+  request: NextApiRequest,
+  response: NextApiResponse,
+  actor: Actor,
+): Promise<void> {
+  const { operation } = endpoint;
+  const body =
+    request.method === "GET"
+      ? undefined
+      : await readBody(request, endpoint.body ?? "json");
+  const query = filledIn(request.query);
+  const input = parseInput(operation.input, {
+    ...body?.fields,
+    ...query,
+  }) as object;
+  if (String(query.format).toLowerCase() === "csv") {
+    if (operation.kind !== "query" || !operation.csv)
+      throw invalid({ format: "This call has no CSV form." });
+    return sendCsv(
+      response,
+      { name: operation.name, input, caller: { actor } },
+      operation.csv,
+    );
+  }
+  const idempotency = body && idempotencyOf(request, body.bytes);
+  if (endpoint.needsIdempotencyKey && !idempotency) {
+    throw refusal(
+      400,
+      "idempotencyKeyRequired",
+      "This call needs an Idempotency-Key header.",
+    );
+  }
+  const { status, data } = await dispatch(operation, input, {
+    actor,
+    idempotency,
+  });
+  sendJson(response, status, `{"data":${data}}`);
+}

@@ -1,0 +1,52 @@
+import type { Database } from "#Modules/platform/database/connection";
+import { formatMoney } from "#Modules/shared/money/amounts";
+import type { Account } from "#Modules/shared/money/movements";
+import { conflict } from "#Modules/shared/api/refusal";
+
+export async function balanceOf(
+  db: Database,
+  account: Account,
+  ownerId: number,
+  currency: string,
+): Promise<number> {
+  const row = await db
+    .selectFrom("balances")
+    .select("amount")
+    .where((eb) => eb.and({ account, ownerId, currency }))
+    .executeTakeFirst();
+  return row?.amount ?? 0;
+}
+
+/** Refuses, with both figures, when the user cannot pay the amount. */
+export async function requireFunds(
+  db: Database,
+  userId: number,
+  amount: number,
+  currency: string,
+): Promise<void> {
+  const available = await balanceOf(db, "wallet", userId, currency);
+  if (available < amount) {
+    throw conflict(
+      "insufficientBalance",
+      `This needs ${formatMoney(amount, currency)}, and the balance is ${formatMoney(available, currency)}.`,
+    );
+  }
+}
+
+export interface Wallet {
+  currency: string;
+  available: number;
+  held: number;
+}
+
+export async function walletOf(
+  db: Database,
+  userId: number,
+  currency: string,
+): Promise<Wallet> {
+  return {
+    currency,
+    available: await balanceOf(db, "wallet", userId, currency),
+    held: await balanceOf(db, "hold", userId, currency),
+  };
+}

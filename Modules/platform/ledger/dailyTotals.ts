@@ -1,0 +1,78 @@
+import { sql } from "kysely";
+import type {
+  Connection,
+  Database,
+} from "#Modules/platform/database/connection";
+
+interface Tally {
+  table: string;
+  /** SQL for the total's source and state, given the prefix that names the row. */
+  source(row: string): string;
+  state: string;
+}
+
+// Ledger rows count under `ledger.<book>`, apart from the tables of the same names.
+// Payments count a second time under `gateway.<id>`.
+const TALLIES: Tally[] = [
+  ...["payments", "withdrawals", "payouts"].map((table) => ({
+    table,
+    source: () => `'${table}'`,
+    state: "status",
+  })),
+  {
+    table: "payments",
+    source: (row) => `'gateway.' || ${row}.gatewayId`,
+    state: "status",
+  },
+  {
+    table: "ledger",
+    source: (row) => `'ledger.' || ${row}.book`,
+    state: "kind",
+  },
+];
+
+function dayOfRow(row: string): string {
+  return `dayOf(${row}.createdAt, (select timeZone from preferences))`;
+}
+
+function countIn({ source, state }: Tally, row: "NEW" | "OLD"): string {
+  const sign = row === "NEW" ? 1 : -1;
+  return `insert into dailyTotals
+    values (${source(row)}, ${dayOfRow(row)}, ${row}.currency, ${row}.${state}, ${sign}, ${sign} * ${row}.amount)
+    on conflict do update set count = count + excluded.count, amount = amount + excluded.amount;`;
+}
+
+/** The triggers are temporary because they call `dayOf`, which other programs' connections lack. */
+export function keepDailyTotals({ sqlite }: Connection): void {
+  for (const [index, tally] of TALLIES.entries()) {
+    sqlite.exec(`
+      create temp trigger counted${index} after insert on main.${tally.table}
+      begin ${countIn(tally, "NEW")} end;
+      create temp trigger recounted${index} after update on main.${tally.table}
+      begin ${countIn(tally, "OLD")} ${countIn(tally, "NEW")} end;
+    `);
+  }
+}
+
+// Every zone's midnight falls on a UTC quarter-hour, so the rows of one quarter share a call of `dayOf`.
+function totalsOf({ table, source, state }: Tally): string {
+  return `
+    select source, ${dayOfRow("quarters")}, currency, state, sum(count), sum(amount)
+    from (
+      select ${source(table)} as source, min(createdAt) as createdAt, currency, ${state} as state,
+        count(*) as count, sum(amount) as amount
+      from ${table} not indexed group by unixepoch(createdAt) / 900, 1, 3, 4
+    ) as quarters
+    group by 1, 2, 3, 4`;
+}
+
+/** The totals as the rows themselves give them. */
+export const TOTALS_FROM_ROWS = sql.raw(
+  TALLIES.map(totalsOf).join(" union all "),
+);
+
+/** Days begin elsewhere once the console's time zone changes. */
+export async function rebuildDailyTotals(db: Database): Promise<void> {
+  await db.deleteFrom("dailyTotals").execute();
+  await sql`insert into dailyTotals ${TOTALS_FROM_ROWS}`.execute(db);
+}

@@ -1,0 +1,225 @@
+import {
+  sql,
+  type Expression,
+  type SelectQueryBuilder,
+  type SqlBool,
+} from "kysely";
+import type { z } from "zod";
+import { containsText, isAmong } from "#Modules/platform/database/conditions";
+import type { IdCursor } from "#Modules/platform/database/statement";
+import type { ReadContext } from "#Modules/platform/operations/context";
+import { defineQuery, type Query } from "#Modules/platform/operations/define";
+import type { ScreenKey } from "#Modules/shared/access/menus";
+import type { Paged } from "#Modules/shared/api/answers";
+import { csvChunks, type CsvColumn } from "./csv";
+import {
+  listInput,
+  offsetOf,
+  withinDays,
+  type SortType,
+  type ParsedListInput,
+  type GivenListInput,
+} from "./listInput";
+
+// eslint-disable-next-line @typescript-eslint/no-explicit-any -- a list may join any tables under any aliases
+export type Selection<Row = object> = SelectQueryBuilder<any, any, Row>;
+
+export type List<Filters extends z.ZodRawShape, Item, Summary = object> = Query<
+  ParsedListInput<Filters>,
+  Paged<Item> & Summary,
+  GivenListInput<Filters>
+>;
+
+export interface Shortcut {
+  rows: Selection;
+  skipped: number;
+}
+
+interface ListDefinition<Filters extends z.ZodRawShape, Row, Item, Summary> {
+  name: string;
+  summary: string;
+  /** The screen whose audit trail records an export. */
+  area: ScreenKey;
+  heavy?: boolean;
+  /** Input beyond paging, sorting, search and dates. */
+  filters?: Filters;
+  /** The column that tells rows apart, such as `payments.id`. */
+  id: string;
+  /** The matching rows, with nothing selected and only the joins that filters and sorts need. */
+  matching(
+    context: ReadContext,
+    input: ParsedListInput<Filters>,
+  ): Selection | Promise<Selection>;
+  /** Every row with the columns to show, `id` among them. It is read for one page's ids alone. */
+  rows(context: ReadContext, input: ParsedListInput<Filters>): Selection<Row>;
+  /** The columns that `search` looks in, or a faster condition. */
+  search?: string[] | ((text: string) => Expression<SqlBool>);
+  /** The time column that `startDate` and `endDate` bound. */
+  dateColumn?: string;
+  /** What each `sortBy` orders by. The first is the default. */
+  sorts: Record<string, string | string[] | Expression<unknown>>;
+  defaultSortType?: SortType;
+  /** Shapes rows for the answer and the export alike. */
+  present?(
+    rows: Row[],
+    context: ReadContext,
+    input: ParsedListInput<Filters>,
+  ): Item[] | Promise<Item[]>;
+  /** Adds members to `data`. A `total` among them spares the count. */
+  summarise?(
+    context: ReadContext,
+    input: ParsedListInput<Filters>,
+    matching: Selection,
+  ): Promise<Summary>;
+  /** A quicker way to one page: matching rows that hold it, and how many earlier ones they leave out. */
+  shortcut?(
+    context: ReadContext,
+    input: ParsedListInput<Filters>,
+    total: number,
+  ): Promise<Shortcut | undefined>;
+  /** The export's name, where the list's own would not tell two exports apart. */
+  fileName?(input: ParsedListInput<Filters>): string;
+  /** The export's columns. Without them it has the items' own fields, as the API gives them. */
+  csv?: CsvColumn<NoInfer<Item>>[];
+}
+
+// Larger batches outlive the young generation, and so cost memory for no gain in speed.
+const EXPORT_BATCH_ROWS = 1000;
+
+export async function countRows(matching: Selection): Promise<number> {
+  const { count } = await matching
+    .select(sql<number>`count(*)`.as("count"))
+    .$castTo<{ count: number }>()
+    .executeTakeFirstOrThrow();
+  return count;
+}
+
+export async function hasRows(matching: Selection): Promise<boolean> {
+  const first = matching.select(sql`1`.as("found")).limit(1);
+  return (await first.executeTakeFirst()) !== undefined;
+}
+
+/** A query that filters, sorts, counts and pages in SQL, and exports the same rows as CSV. */
+export function defineList<
+  Row extends { id: number },
+  Filters extends z.ZodRawShape = Record<never, never>,
+  Item = Row,
+  Summary extends object = object,
+>(
+  list: ListDefinition<Filters, Row, Item, Summary>,
+): List<Filters, Item, Summary> {
+  type Input = ParsedListInput<Filters>;
+  const { name, summary, area, heavy, search, dateColumn, csv } = list;
+
+  async function filtered(
+    context: ReadContext,
+    input: Input,
+  ): Promise<Selection> {
+    let query = await list.matching(context, input);
+    if (input.ids) query = query.where(isAmong(list.id, input.ids));
+    if (dateColumn)
+      query = query.where(withinDays(dateColumn, input, context.timeZone));
+    if (search && input.search) {
+      query = query.where(
+        Array.isArray(search)
+          ? containsText(search, input.search)
+          : search(input.search),
+      );
+    }
+    return query;
+  }
+
+  // The id breaks ties, so that paging shows each row once.
+  function orderedIds(
+    matching: Selection,
+    input: Input,
+  ): Selection<{ id: number }> {
+    const terms = new Set([list.sorts[input.sortBy] ?? [], list.id].flat());
+    let query = matching.select(sql.ref(list.id).as("id"));
+    for (const term of terms)
+      query = query.orderBy(
+        typeof term === "string" ? sql.ref(term) : term,
+        input.sortType,
+      );
+    return query.$castTo<{ id: number }>();
+  }
+
+  async function pageIds(
+    context: ReadContext,
+    input: Input,
+    matching: Selection,
+    total: number,
+  ): Promise<number[]> {
+    if (offsetOf(input) >= total) return [];
+    const shortcut = await list.shortcut?.(context, input, total);
+    const page = await orderedIds(shortcut?.rows ?? matching, input)
+      .limit(input.limit)
+      .offset(offsetOf(input) - (shortcut?.skipped ?? 0))
+      .execute();
+    return page.map(({ id }) => id);
+  }
+
+  async function itemsFor(
+    ids: number[],
+    context: ReadContext,
+    input: Input,
+  ): Promise<Item[]> {
+    const found = (await list
+      .rows(context, input)
+      .where(isAmong(list.id, ids))
+      .execute()) as Row[];
+    const byId = new Map(found.map((row) => [row.id, row]));
+    const rows = ids.map((id) => byId.get(id) as Row);
+    return list.present
+      ? list.present(rows, context, input)
+      : (rows as unknown as Item[]);
+  }
+
+  async function* everyItem(
+    context: ReadContext,
+    input: Input,
+    idsOf: IdCursor,
+  ): AsyncGenerator<Item[]> {
+    const ordered = orderedIds(await filtered(context, input), input);
+    let ids: number[] = [];
+    for (const id of idsOf(ordered)) {
+      if (ids.length === EXPORT_BATCH_ROWS) {
+        yield itemsFor(ids, context, input);
+        ids = [];
+      }
+      ids.push(id);
+    }
+    yield itemsFor(ids, context, input);
+  }
+
+  return defineQuery<Input, Paged<Item> & Summary, GivenListInput<Filters>>({
+    name,
+    summary,
+    heavy,
+    input: listInput(
+      (list.filters ?? {}) as Filters,
+      Object.keys(list.sorts),
+      list.defaultSortType,
+    ),
+    async run(context, input) {
+      const { pageNo, limit, sortBy, sortType } = input;
+      const matching = await filtered(context, input);
+      const extra = (await list.summarise?.(
+        context,
+        input,
+        matching,
+      )) as Summary & { total?: number };
+      const total = extra?.total ?? (await countRows(matching));
+      const ids = await pageIds(context, input, matching, total);
+      const items = await itemsFor(ids, context, input);
+      return { items, ...extra, total, pageNo, limit, sortBy, sortType };
+    },
+    csv: {
+      area,
+      fileName: name.replace(/\.list$/, ""),
+      fileNameFor: list.fileName,
+      chunks: (context, input, idsOf) =>
+        csvChunks(csv, everyItem(context, input, idsOf), context.timeZone),
+    },
+  });
+}

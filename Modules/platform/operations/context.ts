@@ -1,0 +1,84 @@
+import type { Database } from "#Modules/platform/database/connection";
+import type { Answer, Waiting } from "#Modules/shared/api/answers";
+import type { LiveEvent } from "#Modules/shared/api/liveEvents";
+import type { ScreenKey } from "#Modules/shared/access/menus";
+import type { Refusal } from "#Modules/shared/api/refusal";
+import type { DB } from "#types/db";
+
+export interface Actor {
+  /** Null for the timer and the command line. */
+  id: number | null;
+  name: string;
+  roleCode: string;
+  grants: string[];
+  /** The sign-in that the request belongs to. An API token has none. */
+  sessionId?: string;
+}
+
+export interface Idempotency {
+  key: string;
+  route: string;
+  fingerprint: string;
+}
+
+export interface Caller {
+  actor: Actor;
+  idempotency?: Idempotency;
+}
+
+export interface ReadContext {
+  db: Database;
+  actor: Actor;
+  /** The one time that an operation goes by, as ISO 8601 in UTC. */
+  now: string;
+  /** The console's time zone. */
+  timeZone: string;
+  /** Whether this is a sample database. */
+  sample: boolean;
+  dataDir: string;
+}
+
+interface AuditEntry {
+  entity?: keyof DB;
+  entityId?: number;
+  before?: object;
+  after?: object;
+  /** Defaults to the input's `reason`. */
+  reason?: string;
+  /** Defaults to the command's area. */
+  area?: ScreenKey;
+  /** Defaults to the command's name. */
+  action?: string;
+}
+
+export interface SecondPersonRequest {
+  /** Names what is acted on, so that a repeated request waits once. */
+  subject: string;
+  /** What the second person reads before confirming. */
+  summary: string;
+  /** The page where it can be checked. */
+  link: string;
+  /** Added to the input that is run on confirmation, to pin what the first person saw. */
+  pin?: object;
+}
+
+export type Attempt =
+  | { outcome: "done"; answer: Answer }
+  | { outcome: "held"; answer: Answer<Waiting> }
+  | { outcome: "refused"; refusal: Refusal };
+
+export interface WriteContext extends ReadContext {
+  audit(entry: AuditEntry): Promise<void>;
+  /** Sent once the transaction has committed. */
+  emit(event: LiveEvent): void;
+  /**
+   * Returns when the action is confirmed, or nobody else could confirm it.
+   * Otherwise it undoes the command, which then waits for a second person.
+   */
+  needSecondPerson(request: SecondPersonRequest): Promise<void>;
+  /**
+   * Runs another command in a savepoint, so that its refusal undoes it alone.
+   * With `onBehalfOf`, it runs as that person, confirmed by the present actor.
+   */
+  attempt(command: string, input: object, onBehalfOf?: Actor): Promise<Attempt>;
+}

@@ -1,0 +1,32 @@
+import type { Database } from "#Modules/platform/database/connection";
+import type { Actor, ReadContext } from "./context";
+
+export interface Storage {
+  db: Database;
+  dataDir: string;
+}
+
+export async function readContext(
+  { db, dataDir }: Storage,
+  actor: Actor,
+  now: string = new Date().toISOString(),
+): Promise<ReadContext> {
+  const preferences = await db
+    .selectFrom("preferences")
+    .select(["timeZone", "sample"])
+    .executeTakeFirstOrThrow();
+  return { db, dataDir, actor, now, ...preferences };
+}
+
+/** Runs reads in one transaction, so that rows, counts and totals agree with each other. */
+export function inSnapshot<Result>(
+  { db, dataDir }: Storage,
+  actor: Actor,
+  read: (context: ReadContext) => Promise<Result>,
+): Promise<Result> {
+  return db
+    .transaction()
+    .execute(async (snapshot) =>
+      read(await readContext({ db: snapshot, dataDir }, actor)),
+    );
+}

@@ -1,0 +1,100 @@
+import type { Piscina } from "piscina";
+import { TIMER } from "#Modules/platform/operations/actors";
+import type { Caller } from "#Modules/platform/operations/context";
+import type { Operation } from "#Modules/platform/operations/define";
+import type { Committed, Reply } from "#Modules/platform/operations/execute";
+import { inSnapshot } from "#Modules/platform/operations/reading";
+import { toAnswer, type AnswerFor } from "#Modules/shared/api/answers";
+import { LIMITS } from "#Modules/shared/api/limits";
+import { isRefusal, refusal } from "#Modules/shared/api/refusal";
+import { runtime } from "./runtime";
+import { unpack, type Packed, type Task } from "./threadMessages";
+
+type RunOptions = Parameters<Piscina["run"]>[1];
+
+export async function onThread<Value>(
+  pool: Piscina,
+  task: Task | undefined,
+  options: RunOptions,
+): Promise<Value> {
+  const packed: Packed<Value> = await pool
+    .run(task, options)
+    .catch((err: unknown) => {
+      runtime().log.error({ err }, "thread stopped");
+      throw refusal(
+        503,
+        "interrupted",
+        "The server was interrupted before it could answer. Try again.",
+      );
+    });
+  return unpack(packed);
+}
+
+async function write(task: Task): Promise<Reply> {
+  const { writer, bus } = runtime();
+  if (writer.queueSize >= LIMITS.waitingWrites) {
+    throw refusal(
+      503,
+      "overloaded",
+      "Too many changes are waiting, so nothing was saved. Try again shortly.",
+    );
+  }
+  const { events, ...reply } = await onThread<Committed>(writer, task, {
+    name: "runCommand",
+  });
+  bus.emit("committed", task.name);
+  for (const event of events) bus.emit("live", event);
+  return reply;
+}
+
+/**
+ * Runs an operation on the thread where it belongs. The input has already passed its schema.
+ * The answer is JSON text, which crosses from a reader thread far sooner than its objects would.
+ */
+export async function dispatch(
+  operation: Operation,
+  input: object,
+  caller: Caller,
+): Promise<Reply<string>> {
+  const task = { name: operation.name, input, caller };
+  if (operation.kind === "command") {
+    const { status, data } = await write(task);
+    return { status, data: JSON.stringify(data) };
+  }
+  if (operation.kind === "query" && operation.heavy) {
+    return {
+      status: 200,
+      data: await onThread(runtime().readers, task, { name: "runQuery" }),
+    };
+  }
+  const result = await (operation.kind === "action"
+    ? operation.run(caller, input)
+    : inSnapshot(runtime(), caller.actor, (context) =>
+        operation.run(context, input),
+      ));
+  return { status: 200, data: JSON.stringify(toAnswer(result)) };
+}
+
+/** `dispatch` for server code that knows the operation and wants its typed answer. */
+export async function call<Input extends object, Result>(
+  operation: Operation<Input, Result>,
+  input: Input,
+  caller: Caller,
+): Promise<AnswerFor<Result>> {
+  return JSON.parse((await dispatch(operation, input, caller)).data);
+}
+
+export async function runTimedCommands(): Promise<void> {
+  const { writer, log } = runtime();
+  for (const name of await onThread<string[]>(writer, undefined, {
+    name: "listTimedCommands",
+  })) {
+    try {
+      await write({ name, input: {}, caller: { actor: TIMER } });
+    } catch (err) {
+      // While the database is out of reach, the rest would only hold up staff's own writes.
+      if (isRefusal(err) && err.status === 503) throw err;
+      log.error({ err, command: name }, "timed command failed");
+    }
+  }
+}

@@ -1,0 +1,98 @@
+import { EventEmitter } from "node:events";
+import path from "node:path";
+import { destination, pino, type Logger } from "pino";
+import { Piscina } from "piscina";
+import { openDatabase } from "#Modules/platform/database/connection";
+import { LIMITS } from "#Modules/shared/api/limits";
+import { MINUTE } from "#Modules/shared/basics/time";
+import { runTimedCommands } from "./dispatch";
+import { databaseFile, type Environment } from "./environment";
+import { singleton, type Runtime } from "./runtime";
+
+const TICK_MS = 1000;
+const READER_THREADS = 2;
+const UNWRITTEN_LOG_BYTES = 1024 * 1024;
+
+function openLog(): Logger {
+  // When the log's disk is full, lines wait and are then dropped. Unheard, the error would end the server.
+  const output = destination({ sync: true, maxLength: UNWRITTEN_LOG_BYTES }).on(
+    "error",
+    () => undefined,
+  );
+  return pino(
+    { base: undefined, timestamp: pino.stdTimeFunctions.isoTime },
+    output,
+  );
+}
+
+/** Starts the threads and the timer. The function that it returns lets writes finish, then ends them. */
+export function startRuntime(
+  environment: Environment,
+  scriptsDir: string,
+): () => Promise<void> {
+  const { dataDir } = environment;
+  const thread = {
+    filename: path.join(scriptsDir, "thread.mjs"),
+    name: "runQuery",
+    workerData: { dataDir },
+    recordTiming: false,
+    // Left alone, each thread comes to hold 48 MB for short-lived objects.
+    resourceLimits: { maxYoungGenerationSizeMb: 24 },
+  };
+  const { db, log, writer, readers, exporters, hasher } = singleton<Runtime>(
+    "runtime",
+    () => ({
+      environment,
+      dataDir,
+      db: openDatabase(databaseFile(dataDir), "read").db,
+      log: openLog(),
+      writer: new Piscina({
+        ...thread,
+        minThreads: 1,
+        maxThreads: 1,
+        closeTimeout: MINUTE,
+      }),
+      readers: new Piscina({
+        ...thread,
+        minThreads: READER_THREADS,
+        maxThreads: READER_THREADS,
+      }),
+      // A slow download holds its thread, so exports get their own. Streams need a running event loop.
+      exporters: new Piscina({
+        ...thread,
+        minThreads: 1,
+        maxThreads: LIMITS.runningExports,
+        idleTimeout: MINUTE,
+        atomics: "disabled",
+      }),
+      // A flood of passwords then holds up nothing else. It loads bcrypt alone, so it is cheap to keep ready.
+      hasher: new Piscina({
+        filename: path.join(scriptsDir, "hasher.mjs"),
+        name: "compareSecret",
+        recordTiming: false,
+        minThreads: environment.provider ? 0 : 1,
+        maxThreads: 1,
+      }),
+      bus: new EventEmitter(),
+    }),
+  );
+
+  let ticking: Promise<unknown> | undefined;
+  const timer = setTimeout(() => {
+    ticking = runTimedCommands()
+      .catch((err: unknown) => log.error({ err }, "timer failed"))
+      .then(() => timer.refresh());
+  }, TICK_MS);
+
+  return async () => {
+    await ticking;
+    clearTimeout(timer);
+    await writer.close();
+    await Promise.all([
+      readers.destroy(),
+      exporters.destroy(),
+      hasher.destroy(),
+      db.destroy(),
+    ]);
+  };
+}

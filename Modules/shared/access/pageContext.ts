@@ -1,0 +1,33 @@
+import type { Answer } from "#Modules/shared/api/answers";
+
+export type Stage = "Development" | "Staging" | "Production";
+export type ColourMode = "system" | "light" | "dark";
+
+interface Viewer {
+  id: number;
+  name: string;
+  roleCode: string;
+  grants: string[];
+  colourMode: ColourMode;
+}
+
+/** What every signed-in page knows about its visitor and the console. */
+export interface PageContext {
+  viewer: Viewer;
+  timeZone: string;
+  stage: Stage;
+  sample: boolean;
+  /** False when staff sign in through an external provider. */
+  localPasswords: boolean;
+}
+
+export interface PageProps {
+  context: PageContext;
+  /** The page's first data, by the address that would fetch it. */
+  preloaded: Record<string, Answer>;
+}
+
+export const HOW_TO_START_EMPTY =
+  "To start empty, use a new DATA_DIR with SAMPLE_DATA=false.";
+
+export const PRODUCT_NAME = "Fantasy Football Admin";

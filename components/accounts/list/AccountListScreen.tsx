@@ -1,0 +1,115 @@
+import { Button } from "@mui/material";
+import NextLink from "next/link";
+import type { ReactNode } from "react";
+import { DataList, type RowsProps } from "#components/common/list/DataList";
+import type { FilterOf } from "#components/common/list/FilterInput";
+import { Screen } from "#components/common/Screen";
+import type { AccountRow } from "#Modules/areas/accounts/lists/defineAccountList";
+import { CloseDialogContext } from "#Modules/client/dialogs";
+import { useAddressState } from "#Modules/client/listState";
+import { useAllowed } from "#Modules/client/pageContext";
+import {
+  ACCOUNT_LISTS,
+  listQueryOf,
+  type AccountList,
+} from "#Modules/shared/money/accountLists";
+import { LEDGER_ACCESS, MONTH_CLOSE_PATH } from "#Modules/shared/money/reports";
+import { openingColumns } from "./columns";
+import { ListTotals } from "./ListTotals";
+import {
+  RowDialog,
+  type RowDetails,
+  type RowIn,
+  type AccountListCall,
+} from "./RowDialog";
+import { useAccountFilters } from "./useAccountFilters";
+
+interface Props<List extends AccountList>
+  extends RowDetails<RowIn<List>>, Omit<RowsProps<RowIn<List>>, "label"> {
+  list: List;
+  filters?: FilterOf<AccountListCall>[];
+  title: string;
+  /** Buttons beside the title. */
+  actions?: ReactNode;
+  /** The view shows one status, so there is none to choose. */
+  oneState?: boolean;
+  /** Stands above the filters. */
+  children?: ReactNode;
+}
+
+/** An Accounts list: filters, totals, a chart, rows, and the details of the row that the address names. */
+export function AccountListScreen<List extends AccountList>(
+  props: Props<List>,
+): ReactNode {
+  const {
+    list,
+    title,
+    actions,
+    oneState,
+    children,
+    facts,
+    rowActions,
+    bulkActions,
+    ...rest
+  } = props as Props<never> as Props<AccountList>;
+  const address = useAddressState();
+  const query = listQueryOf(list, address.values);
+  const filters = useAccountFilters(
+    list,
+    rest.filters ?? [],
+    Boolean(oneState),
+  );
+  const editable = useAllowed({ edit: ACCOUNT_LISTS[list].area });
+  const seesEveryList = useAllowed(LEDGER_ACCESS);
+  const openId = address.values.open;
+  const open = (row?: AccountRow): void =>
+    address.change({ open: row?.id, pageNo: query.pageNo });
+
+  return (
+    <Screen
+      title={title}
+      actions={
+        <>
+          {seesEveryList && (
+            <Button
+              component={NextLink}
+              href={MONTH_CLOSE_PATH}
+              prefetch={false}
+            >
+              Month close
+            </Button>
+          )}
+          {actions}
+        </>
+      }
+    >
+      {children}
+      <DataList
+        {...rest}
+        {...(editable && { rowActions, bulkActions })}
+        exportable
+        label={title}
+        call={`GET /v1/adminV2/rftBank/${list}/list`}
+        state={{ values: query, change: address.change }}
+        filters={filters}
+        columns={[...openingColumns(list, open), ...rest.columns]}
+        onOpen={open}
+        summary={({ totals }) =>
+          totals.length > 0 && (
+            <ListTotals list={list} totals={totals} query={query} />
+          )
+        }
+      />
+      {openId && (
+        <CloseDialogContext value={() => open()}>
+          <RowDialog
+            list={list}
+            id={openId}
+            facts={facts}
+            rowActions={editable ? rowActions : undefined}
+          />
+        </CloseDialogContext>
+      )}
+    </Screen>
+  );
+}

@@ -1,0 +1,73 @@
+import { Chip } from "@mui/material";
+import type { FilterOf } from "#components/common/list/FilterInput";
+import { choicesOf, useItems } from "#Modules/client/choices";
+import { toLabel } from "#Modules/shared/basics/text";
+import {
+  ACCOUNT_LISTS,
+  type AccountList,
+} from "#Modules/shared/money/accountLists";
+import { COIN } from "#Modules/shared/money/amounts";
+import { AmountRange } from "./AmountRange";
+import type { AccountListCall } from "./RowDialog";
+
+type AccountFilter = FilterOf<AccountListCall>;
+
+const LINKED = [
+  ["userId", "User"],
+  ["ids", "Id"],
+  ["bankFileId", "Bank file"],
+  ["gameContestId", "Contest"],
+  ["packId", "Pack"],
+] as const;
+
+// Links from other screens set these. They show as chips, so that no filter applies unseen.
+const LINKED_FILTERS = LINKED.map(([name, label]): AccountFilter => ({
+  kind: "custom",
+  names: [name],
+  render: ({ values, change }) =>
+    values[name] && (
+      <Chip
+        color="primary"
+        label={`${label} ${values[name]}`}
+        onDelete={() => change({ [name]: "" })}
+      />
+    ),
+}));
+
+/** The filters of every list, with its own among them. */
+export function useAccountFilters(
+  list: AccountList,
+  own: AccountFilter[],
+  oneState: boolean,
+): AccountFilter[] {
+  const { state, states } = ACCOUNT_LISTS[list];
+  const zones = useItems("GET /v1/admin/prizeZone/list") ?? [];
+  const currencies = [...new Set(zones.map(({ currency }) => currency))];
+  if (list === "sffTransactions") currencies.push(COIN);
+  const byState: AccountFilter = {
+    kind: "choice",
+    name: state,
+    label: toLabel(state),
+    choices: choicesOf(states),
+  };
+  return [
+    { kind: "search", label: "Name, email, phone, ref or id" },
+    ...(oneState ? [] : [byState]),
+    ...own,
+    { kind: "dates" },
+    {
+      kind: "choice",
+      name: "currency",
+      label: "Currency",
+      choices: choicesOf(currencies),
+    },
+    {
+      kind: "custom",
+      names: ["minAmount", "maxAmount"],
+      render: (listState) => (
+        <AmountRange {...listState} usualCurrency={currencies[0] ?? COIN} />
+      ),
+    },
+    ...LINKED_FILTERS,
+  ];
+}

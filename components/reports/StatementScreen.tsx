@@ -1,0 +1,106 @@
+import { Paper } from "@mui/material";
+import { useRouter } from "next/router";
+import type { ReactNode } from "react";
+import { Facts } from "#components/common/Facts";
+import { moneyColumn } from "#components/common/list/columns";
+import { DataList } from "#components/common/list/DataList";
+import { Person } from "#components/common/Person";
+import { Screen } from "#components/common/Screen";
+import { Money } from "#components/common/Values";
+import type { StatementBalance } from "#Modules/areas/reports/statement";
+import { choicesOf } from "#Modules/client/choices";
+import { useAddressState } from "#Modules/client/listState";
+import { useAnswer } from "#Modules/client/useAnswer";
+import { COIN } from "#Modules/shared/money/amounts";
+import { LINE_COLUMNS } from "./lineColumns";
+import { useWayToAccounts } from "./useWayToAccounts";
+
+const STATEMENT = "GET /v1/admin/ledger/statement/:id";
+
+function Balances({ currency, ...sums }: StatementBalance): ReactNode {
+  return (
+    <Paper
+      variant="outlined"
+      role="group"
+      aria-label={`${currency} balance`}
+      sx={{ p: 2 }}
+    >
+      <Facts
+        facts={{
+          "Opening balance": (
+            <Money amount={sums.opening} currency={currency} />
+          ),
+          In: <Money signed amount={sums.moneyIn} currency={currency} />,
+          Out: <Money amount={sums.moneyOut} currency={currency} />,
+          "Closing balance": (
+            <b>
+              <Money amount={sums.closing} currency={currency} />
+            </b>
+          ),
+          "Also held for withdrawals": sums.held > 0 && (
+            <Money amount={sums.held} currency={currency} />
+          ),
+        }}
+      />
+    </Paper>
+  );
+}
+
+export function StatementScreen(): ReactNode {
+  const id = Number(useRouter().query.id);
+  const { data, error } = useAnswer(
+    STATEMENT,
+    { id },
+    { query: useAddressState().values, keepPreviousData: true },
+  );
+  const back = useWayToAccounts();
+  if (error?.status === 404 || error?.fields?.id)
+    return (
+      <Screen title="Not Found" subtitle="There is no such user." back={back} />
+    );
+  const user = data?.user;
+  return (
+    <Screen
+      title="Statement"
+      back={back}
+      subtitle={
+        user && (
+          <>
+            <Person name={user.name} userId={user.id} /> {user.email}
+          </>
+        )
+      }
+    >
+      <DataList
+        label="Movements"
+        call={STATEMENT}
+        fixed={{ id }}
+        exportable
+        filters={[
+          { kind: "dates" },
+          {
+            kind: "choice",
+            name: "currency",
+            label: "Currency",
+            choices: choicesOf(user ? [user.currency, COIN] : [], String),
+          },
+        ]}
+        summary={({ balances }) =>
+          balances.map((balance) => (
+            <Balances key={balance.currency} {...balance} />
+          ))
+        }
+        empty="No money has moved in this wallet yet."
+        columns={[
+          ...LINE_COLUMNS,
+          {
+            title: "Amount",
+            align: "right",
+            cell: (line) => <Money signed {...line} />,
+          },
+          moneyColumn("Balance", "balance"),
+        ]}
+      />
+    </Screen>
+  );
+}

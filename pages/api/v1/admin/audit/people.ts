@@ -1,8 +1,0 @@
-import { route } from "#Modules/http/route";
-import { listAuditPeople } from "#Modules/staff/auditLog";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  GET: { access: { view: "dff.users.audit" }, call: listAuditPeople },
-});

@@ -1,8 +1,0 @@
-import { route } from "#Modules/http/route";
-import { listCoinPackSales } from "#Modules/subscription/packs";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  GET: { access: { view: "dff.subscription.rftc" }, call: listCoinPackSales },
-});

@@ -1,6 +1,0 @@
-import { listConfirmations } from "#Modules/confirmations/waiting";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({ GET: { access: "staff", call: listConfirmations } });

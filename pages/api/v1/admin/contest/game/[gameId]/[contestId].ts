@@ -1,8 +1,0 @@
-import { attachContest } from "#Modules/dff/games/attach";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  PUT: { access: { edit: "dff.matches" }, call: attachContest },
-});

@@ -1,8 +1,0 @@
-import { identifyPlayer } from "#Modules/dff/fixtures/unknownPlayers";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  POST: { access: { edit: "dff.matches" }, call: identifyPlayer },
-});

@@ -1,8 +1,0 @@
-import { listMatches } from "#Modules/dff/matches/list";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  GET: { access: { view: "dff.matches" }, call: listMatches },
-});

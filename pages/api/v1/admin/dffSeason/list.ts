@@ -1,6 +1,0 @@
-import { listSeasons } from "#Modules/dff/seasons/seasons";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({ GET: { access: "staff", call: listSeasons } });

@@ -1,8 +1,0 @@
-import { readGame } from "#Modules/dff/games/offer";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  GET: { access: { view: "dff.matches" }, call: readGame },
-});

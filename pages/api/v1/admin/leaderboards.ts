@@ -1,0 +1,11 @@
+import { readLeaderboard } from "#Modules/areas/dff/results/leaderboard";
+import { resource } from "#Modules/platform/http/resource";
+
+export const config = { api: { bodyParser: false, responseLimit: false } };
+
+export default resource({
+  "GET /v1/admin/leaderboards/instanceLeaderboard/:contestId": {
+    access: { view: "dff.matches" },
+    operation: readLeaderboard,
+  },
+});

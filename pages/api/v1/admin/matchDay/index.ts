@@ -1,8 +1,0 @@
-import { route } from "#Modules/http/route";
-import { createMatchDay } from "#Modules/sff/matchDays";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  POST: { access: { edit: "dff.sff.matchdays" }, call: createMatchDay },
-});

@@ -1,0 +1,32 @@
+import { uploadPlayerImage } from "#Modules/areas/assets/images/upload";
+import {
+  createPlayer,
+  editPlayer,
+  listPlayers,
+} from "#Modules/areas/assets/players";
+import {
+  importSquadList,
+  previewSquadList,
+} from "#Modules/areas/assets/squadList/importSquads";
+import { resource } from "#Modules/platform/http/resource";
+
+export const config = { api: { bodyParser: false, responseLimit: false } };
+
+export default resource({
+  "GET /v1/admin/player/list": {
+    access: { view: ["dff.assets.players", "dff.matches"] },
+    operation: listPlayers,
+  },
+  "POST /v1/admin/player": { operation: createPlayer },
+  "PUT /v1/admin/player/:id": { operation: editPlayer },
+  "PUT /v1/admin/player/:id/image": {
+    operation: uploadPlayerImage,
+    body: "bytes",
+  },
+  "POST /v1/admin/player/import": { operation: importSquadList, body: "text" },
+  "POST /v1/admin/player/import/preview": {
+    access: { edit: "dff.assets.players" },
+    operation: previewSquadList,
+    body: "text",
+  },
+});

@@ -1,8 +1,0 @@
-import { route } from "#Modules/http/route";
-import { closeSffSeason } from "#Modules/sff/lifecycle";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  POST: { access: { edit: "dff.sff.seasons" }, call: closeSffSeason },
-});

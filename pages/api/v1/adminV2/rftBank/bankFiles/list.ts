@@ -1,8 +1,0 @@
-import { listBankFiles } from "#Modules/accounts/bankFiles";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  GET: { access: { view: "dff.accounts.payouts" }, call: listBankFiles },
-});

@@ -1,8 +1,0 @@
-import { dffTransactionsByDay } from "#Modules/accounts/lists/transactions";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  GET: { access: { view: "dff.accounts.dff" }, call: dffTransactionsByDay },
-});

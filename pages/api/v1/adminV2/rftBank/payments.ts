@@ -1,0 +1,38 @@
+import {
+  recordDeposit,
+  refundDeposit,
+  resolveDeposit,
+} from "#Modules/areas/accounts/deposits";
+import {
+  listPayments,
+  paymentsByDay,
+  readPayment,
+} from "#Modules/areas/accounts/lists/payments";
+import { pickDepositors } from "#Modules/areas/accounts/lists/pickLists";
+import { resource } from "#Modules/platform/http/resource";
+
+export const config = { api: { bodyParser: false, responseLimit: false } };
+
+export default resource({
+  "GET /v1/adminV2/rftBank/payments/list": {
+    access: { view: "dff.accounts.payments" },
+    operation: listPayments,
+  },
+  "GET /v1/adminV2/rftBank/payments/:id": {
+    access: { view: "dff.accounts.payments" },
+    operation: readPayment,
+  },
+  "GET /v1/adminV2/rftBank/payments/daily": {
+    access: { view: "dff.accounts.payments" },
+    operation: paymentsByDay,
+  },
+  "GET /v1/adminV2/rftBank/payments/users": {
+    access: { edit: "dff.accounts.payments" },
+    operation: pickDepositors,
+  },
+  "POST /v1/adminV2/rftBank/payments": { operation: recordDeposit },
+  "POST /v1/adminV2/rftBank/payments/:id/refund": { operation: refundDeposit },
+  "POST /v1/adminV2/rftBank/payments/:id/resolve": {
+    operation: resolveDeposit,
+  },
+});

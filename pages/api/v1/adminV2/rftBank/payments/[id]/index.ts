@@ -1,8 +1,0 @@
-import { readPayment } from "#Modules/accounts/lists/payments";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  GET: { access: { view: "dff.accounts.payments" }, call: readPayment },
-});

@@ -1,8 +1,0 @@
-import { pickDepositors } from "#Modules/accounts/lists/pickLists";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  GET: { access: { edit: "dff.accounts.payments" }, call: pickDepositors },
-});

@@ -1,8 +1,0 @@
-import { listWithdrawals } from "#Modules/accounts/lists/withdrawals";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  GET: { access: { view: "dff.accounts.withdrawals" }, call: listWithdrawals },
-});

@@ -1,6 +1,0 @@
-import { reportDeposit } from "#Modules/accounts/deposits";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({ POST: { access: "app", call: reportDeposit } });

@@ -1,6 +1,0 @@
-import { readWallet } from "#Modules/accounts/wallets";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({ GET: { access: "app", call: readWallet } });

@@ -1,8 +1,0 @@
-import { requestWithdrawal } from "#Modules/accounts/withdrawals";
-import { route } from "#Modules/http/route";
-
-export const config = { api: { bodyParser: false, responseLimit: false } };
-
-export default route({
-  POST: { access: "app", call: requestWithdrawal, needsIdempotencyKey: true },
-});

@@ -1,12 +1,3 @@
-import { bookIndexes } from "./bookIndexes";
-import { oneOf } from "./oneOf";
-
-function listIndexes(table: string, carried: string): string {
-  return `${bookIndexes(table, { table, state: "status", amount: "amount", carried })}
-CREATE INDEX ${table}ByState ON ${table} (status);
-CREATE INDEX ${table}ByUser ON ${table} (userId, status, ${carried}, amount, createdAt);`;
-}
-
 const script: string = `
 CREATE TABLE payments (
   id INTEGER PRIMARY KEY NOT NULL,
@@ -15,11 +6,17 @@ CREATE TABLE payments (
   reference TEXT NOT NULL COLLATE NOCASE,
   amount INTEGER NOT NULL CHECK (amount > 0),
   currency TEXT NOT NULL,
-  status TEXT NOT NULL ${oneOf("status", ["pending", "succeeded", "failed", "refunded"])},
+  status TEXT NOT NULL CHECK (status = 'pending' OR status = 'succeeded' OR status = 'failed' OR status = 'refunded'),
   createdAt TEXT NOT NULL,
   UNIQUE (reference, gatewayId)
 ) STRICT;
-${listIndexes("payments", "currency, gatewayId")}
+
+CREATE INDEX paymentsByTime ON payments (createdAt, id, amount, userId, currency, gatewayId) ;
+CREATE INDEX paymentsByAmount ON payments (amount, id, createdAt, userId, currency, gatewayId) ;
+CREATE INDEX paymentsByStateTime ON payments (status, createdAt, id, amount, userId, currency, gatewayId) ;
+CREATE INDEX paymentsByStateAmount ON payments (status, amount, id, createdAt, userId, currency, gatewayId) ;
+CREATE INDEX paymentsByState ON payments (status);
+CREATE INDEX paymentsByUser ON payments (userId, status, currency, gatewayId, amount, createdAt);
 
 CREATE TABLE withdrawals (
   id INTEGER PRIMARY KEY NOT NULL,
@@ -32,7 +29,13 @@ CREATE TABLE withdrawals (
   status TEXT NOT NULL CHECK (status IN ('requested', 'approved', 'rejected')),
   createdAt TEXT NOT NULL
 ) STRICT;
-${listIndexes("withdrawals", "currency")}
+
+CREATE INDEX withdrawalsByTime ON withdrawals (createdAt, id, amount, userId, currency) ;
+CREATE INDEX withdrawalsByAmount ON withdrawals (amount, id, createdAt, userId, currency) ;
+CREATE INDEX withdrawalsByStateTime ON withdrawals (status, createdAt, id, amount, userId, currency) ;
+CREATE INDEX withdrawalsByStateAmount ON withdrawals (status, amount, id, createdAt, userId, currency) ;
+CREATE INDEX withdrawalsByState ON withdrawals (status);
+CREATE INDEX withdrawalsByUser ON withdrawals (userId, status, currency, amount, createdAt);
 CREATE INDEX withdrawalsByDestination ON withdrawals (destinationKey, userId);
 
 CREATE TABLE bankFiles (
@@ -55,7 +58,13 @@ CREATE TABLE payouts (
   status TEXT NOT NULL CHECK (status IN ('pending', 'sent', 'paid', 'failed', 'reversed')),
   createdAt TEXT NOT NULL
 ) STRICT;
-${listIndexes("payouts", "currency")}
+
+CREATE INDEX payoutsByTime ON payouts (createdAt, id, amount, userId, currency) ;
+CREATE INDEX payoutsByAmount ON payouts (amount, id, createdAt, userId, currency) ;
+CREATE INDEX payoutsByStateTime ON payouts (status, createdAt, id, amount, userId, currency) ;
+CREATE INDEX payoutsByStateAmount ON payouts (status, amount, id, createdAt, userId, currency) ;
+CREATE INDEX payoutsByState ON payouts (status);
+CREATE INDEX payoutsByUser ON payouts (userId, status, currency, amount, createdAt);
 CREATE INDEX payoutsByReference ON payouts (reference);
 CREATE INDEX payoutsByFile ON payouts (bankFileId);
 

@@ -1,28 +1,9 @@
-import { bookIndexes } from "./bookIndexes";
-import { oneOf } from "./oneOf";
-
-function balanceKey(account: string): string {
-  const owner = `CASE ${account} WHEN 'wallet' THEN NEW.userId WHEN 'hold' THEN NEW.userId
-    WHEN 'pot' THEN NEW.gameContestId WHEN 'seasonPot' THEN NEW.sffSeasonId ELSE 0 END`;
-  return `${account}, ${owner}, NEW.currency`;
-}
-
-function listIndexes(book: string): string {
-  return bookIndexes(`${book}Transactions`, {
-    table: "ledger",
-    state: "kind",
-    amount: "walletChange",
-    carried: "currency",
-    where: `WHERE book = '${book}'`,
-  });
-}
-
 const script: string = `
 -- A row is both entries of one movement: its amount leaves one account and reaches another.
 CREATE TABLE ledger (
   id INTEGER PRIMARY KEY NOT NULL,
   createdAt TEXT NOT NULL,
-  book TEXT NOT NULL ${oneOf("book", ["payments", "withdrawals", "payouts", "dff", "sff", "coins", "house"])},
+  book TEXT NOT NULL CHECK (book = 'payments' OR book = 'withdrawals' OR book = 'payouts' OR book = 'dff' OR book = 'sff' OR book = 'coins' OR book = 'house'),
   kind TEXT NOT NULL,
   currency TEXT NOT NULL,
   amount INTEGER NOT NULL CHECK (amount > 0),
@@ -45,8 +26,16 @@ CREATE INDEX ledgerByUser ON ledger (userId, book, kind, currency, walletChange,
 CREATE INDEX ledgerByContest ON ledger (gameContestId, book, kind, currency, createdAt, id, walletChange, userId)
   WHERE gameContestId IS NOT NULL;
 CREATE UNIQUE INDEX ledgerReversedOnce ON ledger (reversesId) WHERE reversesId IS NOT NULL;
-${listIndexes("dff")}
-${listIndexes("sff")}
+
+CREATE INDEX dffTransactionsByTime ON ledger (createdAt, id, walletChange, userId, currency) WHERE book = 'dff';
+CREATE INDEX dffTransactionsByAmount ON ledger (walletChange, id, createdAt, userId, currency) WHERE book = 'dff';
+CREATE INDEX dffTransactionsByStateTime ON ledger (kind, createdAt, id, walletChange, userId, currency) WHERE book = 'dff';
+CREATE INDEX dffTransactionsByStateAmount ON ledger (kind, walletChange, id, createdAt, userId, currency) WHERE book = 'dff';
+
+CREATE INDEX sffTransactionsByTime ON ledger (createdAt, id, walletChange, userId, currency) WHERE book = 'sff';
+CREATE INDEX sffTransactionsByAmount ON ledger (walletChange, id, createdAt, userId, currency) WHERE book = 'sff';
+CREATE INDEX sffTransactionsByStateTime ON ledger (kind, createdAt, id, walletChange, userId, currency) WHERE book = 'sff';
+CREATE INDEX sffTransactionsByStateAmount ON ledger (kind, walletChange, id, createdAt, userId, currency) WHERE book = 'sff';
 CREATE TRIGGER ledgerKeepsRows BEFORE DELETE ON ledger
   BEGIN SELECT RAISE(ABORT, 'A ledger row cannot be deleted.'); END;
 CREATE TRIGGER ledgerKeepsValues BEFORE UPDATE ON ledger
@@ -64,11 +53,14 @@ CREATE TABLE balances (
 ) STRICT, WITHOUT ROWID;
 CREATE TRIGGER ledgerMovesBalances AFTER INSERT ON ledger BEGIN
   -- SQLite checks the row offered to an upsert, so a debit must offer the new balance.
-  INSERT INTO balances VALUES (${balanceKey("NEW.fromAccount")}, coalesce((
-    SELECT amount FROM balances WHERE (account, ownerId, currency) = (${balanceKey("NEW.fromAccount")})
+  INSERT INTO balances VALUES (NEW.fromAccount, CASE NEW.fromAccount WHEN 'wallet' THEN NEW.userId WHEN 'hold' THEN NEW.userId
+    WHEN 'pot' THEN NEW.gameContestId WHEN 'seasonPot' THEN NEW.sffSeasonId ELSE 0 END, NEW.currency, coalesce((
+    SELECT amount FROM balances WHERE (account, ownerId, currency) = (NEW.fromAccount, CASE NEW.fromAccount WHEN 'wallet' THEN NEW.userId WHEN 'hold' THEN NEW.userId
+    WHEN 'pot' THEN NEW.gameContestId WHEN 'seasonPot' THEN NEW.sffSeasonId ELSE 0 END, NEW.currency)
   ), 0) - NEW.amount)
   ON CONFLICT DO UPDATE SET amount = excluded.amount;
-  INSERT INTO balances VALUES (${balanceKey("NEW.toAccount")}, NEW.amount)
+  INSERT INTO balances VALUES (NEW.toAccount, CASE NEW.toAccount WHEN 'wallet' THEN NEW.userId WHEN 'hold' THEN NEW.userId
+    WHEN 'pot' THEN NEW.gameContestId WHEN 'seasonPot' THEN NEW.sffSeasonId ELSE 0 END, NEW.currency, NEW.amount)
   ON CONFLICT DO UPDATE SET amount = amount + excluded.amount;
 END;
 

@@ -9,6 +9,7 @@ import seasonLong from "./008_seasonLong";
 import engagement from "./009_engagement";
 import accounts from "./010_accounts";
 import ledger from "./011_ledger";
+import namedChecks from "./012_namedChecks";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
 export const MIGRATIONS: Record<string, string> = {
@@ -23,4 +24,5 @@ export const MIGRATIONS: Record<string, string> = {
   "009_engagement": engagement,
   "010_accounts": accounts,
   "011_ledger": ledger,
+  "012_namedChecks": namedChecks,
 };

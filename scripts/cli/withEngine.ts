@@ -1,8 +1,9 @@
 import { existsSync } from "node:fs";
 import path from "node:path";
-import { withDatabase } from "#Modules/platform/database/connection";
-import { schemaState } from "#Modules/platform/database/migrate";
+import { MIGRATIONS } from "#migrations/index";
 import { openEngine } from "#Modules/engine";
+import { withDatabase } from "#Modules/platform/database/connection";
+import { schemaState, migrate } from "#Modules/platform/database/migrate";
 import type { Engine } from "#Modules/platform/operations/attempt";
 import { saveBackup } from "#Modules/platform/runtime/backups";
 import { claimDataDir } from "#Modules/platform/runtime/claimDataDir";
@@ -19,12 +20,15 @@ export function requireDatabase(dataDir: string): void {
     );
 }
 
-async function backUpBeforeUpgrade(dataDir: string): Promise<void> {
+async function upgrade(dataDir: string, database: string): Promise<void> {
   // An older server must not have its schema changed beneath it.
   claimDataDir(dataDir);
   const file = path.join(dataDir, "backups", `before-${version}.tar.gz`);
   console.error(`Upgrading the database, after a backup to ${file}`);
   await saveBackup(dataDir, file);
+  await withDatabase(database, (connection) =>
+    migrate(connection, MIGRATIONS, console.error),
+  );
 }
 
 /** Opens the database for a command, bringing its schema up to date first. */
@@ -34,7 +38,7 @@ export async function withEngine<Result>(
   file: string = databaseFile(dataDir),
 ): Promise<Result> {
   if ((await withDatabase(file, ({ db }) => schemaState(db))) === "older")
-    await backUpBeforeUpgrade(dataDir);
+    await upgrade(dataDir, file);
   const engine = await openEngine(dataDir, file);
   try {
     return await work(engine);

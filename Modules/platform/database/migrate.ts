@@ -33,16 +33,51 @@ export async function schemaState(
   return applied.length < Object.keys(MIGRATIONS).length ? "older" : "current";
 }
 
-/** Brings the schema up to date, whole or not at all. */
+/** With foreign keys on, dropping a table in order to rebuild it would fail, or empty its children. */
+async function withSchemaUnlocked(
+  { sqlite }: Connection,
+  work: () => Promise<void>,
+): Promise<void> {
+  sqlite.pragma("foreign_keys = OFF");
+  sqlite.unsafeMode(true);
+  try {
+    await work();
+  } finally {
+    sqlite.unsafeMode(false);
+    sqlite.pragma("foreign_keys = ON");
+  }
+}
+
+function requireWholeReferences({ sqlite }: Connection): void {
+  const broken = sqlite
+    .prepare<[], { table: string; parent: string }>("PRAGMA foreign_key_check")
+    .get();
+  if (broken) {
+    throw conflict(
+      "brokenReference",
+      `The upgrade was undone, because a row of ${broken.table} would point to no row of ${broken.parent}.`,
+    );
+  }
+}
+
+/** Brings the schema up to date, whole or not at all, as sqlite.org/lang_altertable.html advises. */
 export async function migrate(
   connection: Connection,
   scripts: Record<string, string> = MIGRATIONS,
+  onStep?: (step: string) => void,
 ): Promise<void> {
   if ((await schemaState(connection.db)) === "current") return;
+  const done = (await appliedMigrations(connection.db)).length;
+  const steps = Object.keys(scripts).length - done;
   const migrations = Object.entries(scripts).map(
-    ([name, script]): [string, Migration] => [
+    ([name, script], index): [string, Migration] => [
       name,
-      { up: async () => void connection.sqlite.exec(script) },
+      {
+        async up() {
+          onStep?.(`Step ${index + 1 - done} of ${steps}: ${name}`);
+          connection.sqlite.exec(script);
+        },
+      },
     ],
   );
   const migrator = new Migrator({
@@ -51,8 +86,12 @@ export async function migrate(
     provider: { getMigrations: async () => Object.fromEntries(migrations) },
   });
   // On SQLite the Migrator opens no transaction of its own.
-  await inWriteTransaction(connection, async () => {
-    const { error } = await migrator.migrateToLatest();
-    if (error) throw error;
-  });
+  await withSchemaUnlocked(connection, () =>
+    inWriteTransaction(connection, async () => {
+      const { error } = await migrator.migrateToLatest();
+      if (error) throw error;
+      onStep?.("Checking every reference between tables");
+      requireWholeReferences(connection);
+    }),
+  );
 }

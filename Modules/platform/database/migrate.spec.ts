@@ -1,0 +1,103 @@
+import { createHash } from "node:crypto";
+import { expect, test } from "@jest/globals";
+import type { Database } from "better-sqlite3";
+import { MIGRATIONS } from "#migrations/index";
+import { withReleasedDatabase } from "#testing/releases/open";
+import { migrate, schemaState } from "./migrate";
+
+const RELEASED = {
+  "001_staff": "de58768f2ca0094f",
+  "002_operations": "ae0cd241c18b3586",
+  "003_settings": "fa341029e05571e5",
+  "004_users": "3f3b4755769c2d9f",
+  "005_fixtures": "6fde6e0b8fe7afb6",
+  "006_games": "7a2332509f8a8419",
+  "007_results": "2a785a38bc2256f8",
+  "008_seasonLong": "d71423af331ca1ef",
+  "009_engagement": "f8ed6cfd838ec486",
+  "010_accounts": "70851d1adce4a639",
+  "011_ledger": "e7f6fbf7e4f9cded",
+};
+const RELEASES = ["1.0.0"];
+
+/** For each table, the query that reads the columns that it has now. */
+const queriesOf = (sqlite: Database) =>
+  sqlite
+    .prepare(
+      `select format('select %s from %s', group_concat('"' || columns.name || '"'), tables.name)
+      from pragma_table_list as tables, pragma_table_info(tables.name) as columns
+      where tables.schema = 'main' and tables.name not glob '*_*' group by tables.name`,
+    )
+    .pluck()
+    .all() as string[];
+
+const rowsOf = (sqlite: Database, query: string) =>
+  sqlite
+    .prepare(query)
+    .raw()
+    .all()
+    .map((row) => JSON.stringify(row));
+
+async function expectEveryRowKept(version: string, scripts: typeof MIGRATIONS) {
+  await withReleasedDatabase(version, async (connection) => {
+    const { sqlite } = connection;
+    const before = queriesOf(sqlite).map(
+      (query) => [query, rowsOf(sqlite, query)] as const,
+    );
+    await migrate(connection, scripts);
+    for (const [query, rows] of before) {
+      const kept = new Set(rowsOf(sqlite, query));
+      expect({
+        query,
+        empty: rows.length === 0,
+        lost: rows.find((row) => !kept.has(row)),
+      }).toEqual({ query, empty: false });
+    }
+    expect(sqlite.pragma("integrity_check", { simple: true })).toBe("ok");
+    expect(sqlite.pragma("foreign_keys", { simple: true })).toBe(1);
+  });
+}
+
+test("a released migration keeps its text", () => {
+  const digests = Object.entries(MIGRATIONS).map(([name, script]) => [
+    name,
+    createHash("sha256").update(script).digest("hex").slice(0, 16),
+  ]);
+  expect(Object.fromEntries(digests)).toMatchObject(RELEASED);
+});
+
+test("every check after the first release has a name", () => {
+  const later = Object.values(MIGRATIONS).slice(12).join("");
+  expect(later).not.toMatch(/(?<!CONSTRAINT \w+\s+)CHECK \(/);
+});
+
+test.each(RELEASES)(
+  "a database of %s keeps every row of every table",
+  (version) => expectEveryRowKept(version, MIGRATIONS),
+);
+
+test("rebuilding a table keeps the rows of its children", () => {
+  const [, columns] = /CREATE TABLE clubs ([^;]+)/.exec(
+    MIGRATIONS["005_fixtures"]!,
+  )!;
+  return expectEveryRowKept("1.0.0", {
+    ...Object.fromEntries(Object.entries(MIGRATIONS).slice(0, 11)),
+    "012_rebuild": `
+      CREATE TABLE newClubs ${columns};
+      INSERT INTO newClubs SELECT * FROM clubs;
+      DROP TABLE clubs;
+      ALTER TABLE newClubs RENAME TO clubs;`,
+  });
+});
+
+test("an upgrade that breaks a reference is undone whole, after naming its steps", () =>
+  withReleasedDatabase("1.0.0", async (connection) => {
+    const steps: string[] = [];
+    const scripts = { ...MIGRATIONS, "999_loss": "DELETE FROM clubs" };
+    await expect(
+      migrate(connection, scripts, (step) => steps.push(step)),
+    ).rejects.toMatchObject({ code: "brokenReference" });
+    expect(steps[0]).toBe(`Step 1 of ${steps.length - 1}: 012_namedChecks`);
+    expect(await schemaState(connection.db)).toBe("older");
+    expect(rowsOf(connection.sqlite, "select id from clubs")).not.toEqual([]);
+  }));

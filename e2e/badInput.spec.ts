@@ -1,16 +1,15 @@
 import { randomUUID } from "node:crypto";
-import { createRequire } from "node:module";
 import { expect, test } from "@playwright/test";
 import { z } from "zod";
-import type { Endpoints } from "#Modules/platform/http/endpoints";
+import { partsOf } from "#Modules/shared/api/calls";
 import { seededRandom, type Random } from "#Modules/shared/basics/random";
+import { everyEndpoint } from "../scripts/tools/routeFiles";
 import { siteForFile } from "./support/site";
 
 const TRIES_PER_CALL = 5;
 
-const load = createRequire(__filename);
 // Loading blocks the thread, which would let an open connection go stale between two calls.
-test.beforeAll(() => apiRouteFiles().forEach(({ file }) => load(file)));
+test.beforeAll(() => void everyEndpoint());
 const site = siteForFile({ sample: true });
 
 const BAD_VALUES = [
@@ -69,7 +68,7 @@ const asText = (value: unknown) =>
 
 function addressFor(address: string, values: any, withQuery: boolean) {
   const path = address.replace(
-    /\{(\w+)\}/g,
+    /:(\w+)/g,
     (_, name) => encodeURIComponent(asText(values[name] ?? "")) || "%",
   );
   const query = Object.entries(values).map(([name, value]) => [
@@ -84,30 +83,29 @@ test("no call answers bad input with a server error, and the books stay sound", 
   const app = await site.addStaff("APP_SERVICE");
   const random = seededRandom(1);
 
-  for (const { file, address } of apiRouteFiles()) {
-    const endpoints: Endpoints = load(file).default.endpoints;
-    for (const [method, endpoint] of Object.entries(endpoints)) {
-      const { token } = endpoint.access === "app" ? app : staff;
-      const input = "call" in endpoint ? endpoint.call.input : undefined;
-      const withQuery = method === "GET" || "body" in endpoint;
-      for (const values of inputsFor(random, input)) {
-        const path = addressFor(address, values, withQuery);
-        const body = method === "GET" ? undefined : JSON.stringify(values);
-        const answer = await fetch(site.origin + path, {
-          method,
-          body,
-          redirect: "manual",
-          headers: {
-            Authorization: `Bearer ${token}`,
-            "Idempotency-Key": randomUUID(),
-          },
-        });
-        await answer.body?.cancel();
-        if (answer.status >= 500)
-          expect
-            .soft(answer.status, `${method} ${path} ${body}`)
-            .toBeLessThan(500);
-      }
+  for (const [call, endpoint] of everyEndpoint()) {
+    const { method, path: address } = partsOf(call);
+    const { token } = endpoint.access === "app" ? app : staff;
+    const input =
+      "operation" in endpoint ? endpoint.operation.input : undefined;
+    const withQuery = method === "GET" || "body" in endpoint;
+    for (const values of inputsFor(random, input)) {
+      const path = addressFor(address, values, withQuery);
+      const body = method === "GET" ? undefined : JSON.stringify(values);
+      const answer = await fetch(site.origin + path, {
+        method,
+        body,
+        redirect: "manual",
+        headers: {
+          Authorization: `Bearer ${token}`,
+          "Idempotency-Key": randomUUID(),
+        },
+      });
+      await answer.body?.cancel();
+      if (answer.status >= 500)
+        expect
+          .soft(answer.status, `${method} ${path} ${body}`)
+          .toBeLessThan(500);
     }
   }
 

@@ -1,6 +1,11 @@
 import { parseJson } from "#Modules/shared/api/json";
 import { isUnplayed } from "#Modules/shared/dff/matchFacts";
-import { EMPTY_LINE } from "#Modules/shared/dff/scoring";
+import {
+  EXTRA_STATISTICS,
+  STANDARD_STATISTICS,
+  lineOf,
+  type Statistic,
+} from "#Modules/shared/dff/scoring";
 import { SQUAD_SIZE } from "#Modules/shared/dff/squadRules";
 import type { Feed, FeedFile, ListedMatch, Outcome } from "#store/feed";
 import {
@@ -34,16 +39,26 @@ function outcomeOf(match: MatchEntry, label: string): Outcome {
   return { status, startedAt, minute, score, shootOut, statisticsFinal };
 }
 
+/** The standard statistics, and each extra one that the match gives for any player. */
+function carriedBy({ home, away }: MatchEntry): Statistic[] {
+  const players = [home, away].flatMap(({ lineup }) => lineup ?? []);
+  const extra = EXTRA_STATISTICS.filter((name) =>
+    players.some(({ statistics }) => statistics?.[name] !== undefined),
+  );
+  return [...STANDARD_STATISTICS, ...extra];
+}
+
 function lineupOf(
   match: MatchEntry,
   side: "home" | "away",
   label: string,
 ): NonNullable<ListedMatch["lineups"]>[number] {
+  const carried = carriedBy(match);
   const lineup = (match[side].lineup ?? []).map(
     ({ starter = true, statistics, ...player }) => ({
       ...player,
       starter,
-      statistics: statistics && { ...EMPTY_LINE, ...statistics },
+      statistics: statistics && lineOf(carried, statistics),
       ...(statistics &&
         statistics.goalsConceded === undefined && { concededUnstated: true }),
     }),

@@ -1,6 +1,7 @@
 import { isUnplayed } from "#Modules/shared/dff/matchFacts";
 import { MINUTE } from "#Modules/shared/basics/time";
 import { SIDES, type Feed, type Report, type ReportRequest } from "#store/feed";
+import { addOpenPlay } from "./openPlay";
 import { NORMAL_TIME, scoreAfter, writeScript } from "./script";
 import { awardBonus, tally } from "./tally";
 
@@ -21,6 +22,7 @@ export function playSeeded(
   const minute = over ? script.length : Math.floor(played) + 1;
   const moments = script.moments.filter((moment) => moment.minute <= minute);
   const lines = tally(script.starters, moments, minute);
+  addOpenPlay(lines, squads.flat(), seed);
   if (over) awardBonus(lines, squads.flat());
   return {
     ...filed,

@@ -23,7 +23,7 @@ const COUNTS: Record<Moment["kind"], Statistic[]> = {
 };
 const TOP_BONUS = 3;
 
-type Lines = Map<number, StatisticsLine>;
+export type Lines = Map<number, Required<StatisticsLine>>;
 
 /** The line of each player who has been on the pitch, counted from the moments so far. */
 export function tally(

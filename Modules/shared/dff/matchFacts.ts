@@ -36,6 +36,8 @@ const HIGHEST: Partial<Record<Statistic, number>> = {
   cleanSheets: 1,
   yellowCards: 2,
   redCards: 1,
+  passesCompleted: 300,
+  defensiveContributions: 100,
 };
 
 /** The most that one player can have of a statistic in a match. */

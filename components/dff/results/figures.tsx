@@ -27,6 +27,12 @@ const NOUNS: Record<Statistic, [one: string, many?: string]> = {
   redCards: ["red card"],
   ownGoals: ["own goal"],
   bonus: ["bonus", "bonus"],
+  shotsOnTarget: ["shot on target", "shots on target"],
+  chancesCreated: ["chance created", "chances created"],
+  passesCompleted: ["pass completed", "passes completed"],
+  tackles: ["tackle"],
+  interceptions: ["interception"],
+  defensiveContributions: ["defensive contribution"],
 };
 
 /** What a player's points came from. */

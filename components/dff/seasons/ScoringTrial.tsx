@@ -17,7 +17,6 @@ import {
   POSITIONS,
   scoreLine,
   type Position,
-  type StatisticsLine,
 } from "#Modules/shared/dff/scoring";
 import type { Season } from "./SeasonList";
 
@@ -47,7 +46,7 @@ const FIELDS: Field[] = [
 
 function verdictOn(entered: FormValues, seasons: Season[]): string {
   const { values, errors } = readFields(FIELDS, entered, "UTC");
-  const line: StatisticsLine = {
+  const line = {
     ...EMPTY_LINE,
     ...Object.fromEntries(
       COUNTED_STATISTICS.map((name) => [name, values[name] ?? 0]),

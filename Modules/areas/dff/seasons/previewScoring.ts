@@ -11,7 +11,7 @@ import { currentSeason } from "./seasons";
 
 const MAX_LINES = 1000;
 
-const count = field.wholeNumber(0, 200).default(0);
+const count = field.wholeNumber(0, 300).default(0);
 const counts = Object.fromEntries(
   STATISTICS.map((name) => [name, count]),
 ) as Record<Statistic, typeof count>;

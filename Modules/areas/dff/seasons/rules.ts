@@ -1,7 +1,10 @@
 import { z } from "zod";
 import * as field from "#Modules/shared/api/schemas";
 import {
+  COUNTINGS,
+  EXTRA_STATISTICS,
   POSITIONS,
+  type ExtraRule,
   type Position,
   type ScoringTable,
 } from "#Modules/shared/dff/scoring";
@@ -22,6 +25,53 @@ const multiplier = z
   .max(10)
   .multipleOf(0.01, "Use at most two decimal places.");
 
+const MOST_EXTRA_RULES = 48;
+
+const extraRule = z
+  .object({
+    statistic: field.oneOf(EXTRA_STATISTICS),
+    positions: z
+      .array(field.oneOf(POSITIONS))
+      .min(1, "Choose at least one position.")
+      .max(POSITIONS.length),
+    counting: field.oneOf(COUNTINGS),
+    count: field.wholeNumber(1, 300).optional(),
+    points,
+  })
+  .refine(
+    ({ counting, count }) =>
+      counting === "each" ? (count ?? 1) === 1 : count !== undefined,
+    {
+      path: ["count"],
+      error: 'Give a count for "every" and "once", and none for "each".',
+    },
+  );
+
+/** Rules add up, so that a table can have tiers. The same step twice can only be a slip. */
+function repeats(rule: ExtraRule, other: ExtraRule): boolean {
+  return (
+    rule.statistic === other.statistic &&
+    rule.counting === other.counting &&
+    (rule.count ?? 1) === (other.count ?? 1) &&
+    rule.positions.some((position) => other.positions.includes(position))
+  );
+}
+
+const extraRules = z
+  .array(extraRule)
+  .max(MOST_EXTRA_RULES, { abort: true })
+  .superRefine((rules, context) =>
+    rules.forEach((rule, index) => {
+      if (rules.slice(0, index).some((other) => repeats(rule, other)))
+        context.addIssue({
+          code: "custom",
+          path: [index, "positions"],
+          message:
+            "An earlier rule already scores this for one of these positions.",
+        });
+    }),
+  );
+
 export const scoringTable: field.Schema<ScoringTable> = z.object({
   shortAppearance: points,
   longAppearance: points,
@@ -38,6 +88,7 @@ export const scoringTable: field.Schema<ScoringTable> = z.object({
   yellowCard: points,
   redCard: points,
   ownGoal: points,
+  extraRules: extraRules.optional(),
 });
 
 function allowsAFullSquad(positions: SquadRules["positions"]): boolean {
@@ -56,7 +107,7 @@ export const squadRules: field.Schema<SquadRules> = z.object({
       .object({ min: playerCount, max: playerCount })
       .refine(({ min, max }) => min <= max, {
         path: ["max"],
-        error: "The most is below the least.",
+        error: "The maximum is below the minimum.",
       }),
   ).refine(
     allowsAFullSquad,

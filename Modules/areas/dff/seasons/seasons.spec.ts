@@ -91,6 +91,73 @@ test("a line is scored by the current season's table", async () => {
   });
 });
 
+async function pointsUnder(season: object, lines: object[]) {
+  const bench = await openWorkbench();
+  await bench.call(createSeason, { year: 2026, current: true, ...season });
+  const { items } = await bench.call(previewScoring, { lines });
+  return items.map(({ points }) => points);
+}
+
+test("fpl2025 gives a goalkeeper 10 for a goal, and 2 once for defensive contributions", async () => {
+  const lines = [
+    { position: "GK", goals: 1, defensiveContributions: 20 },
+    { position: "DEF", defensiveContributions: 9 },
+    { position: "DEF", defensiveContributions: 10 },
+    { position: "MID", defensiveContributions: 11 },
+    { position: "FWD", defensiveContributions: 24 },
+  ];
+  expect(await pointsUnder({ scoringPreset: "fpl2025" }, lines)).toEqual([
+    10, 0, 2, 0, 2,
+  ]);
+  expect(await pointsUnder({ scoringPreset: "fpl2021" }, lines)).toEqual([
+    6, 0, 0, 0, 0,
+  ]);
+});
+
+const TACKLES = {
+  statistic: "tackles",
+  positions: ["MID"],
+  counting: "each",
+  points: 2,
+};
+
+test("extra rules score for each, for every so many and once, by position, and add up", async () => {
+  const extraRules = [
+    TACKLES,
+    { ...TACKLES, counting: "once", count: 3, points: 10 },
+    {
+      ...TACKLES,
+      statistic: "passesCompleted",
+      counting: "every",
+      count: 10,
+      points: 1,
+    },
+  ];
+  expect(
+    await pointsUnder({ scoring: { ...DEFAULT_SCORING, extraRules } }, [
+      { position: "MID", tackles: 2 },
+      { position: "MID", tackles: 7 },
+      { position: "MID", passesCompleted: 59 },
+      { position: "DEF", tackles: 7, passesCompleted: 59 },
+    ]),
+  ).toEqual([4, 24, 5, 0]);
+});
+
+test.each([
+  [{ extraRules: [TACKLES, TACKLES] }, {}, "scoring.extraRules.1.positions"],
+  [
+    { extraRules: [{ ...TACKLES, counting: "every" }] },
+    {},
+    "scoring.extraRules.0.count",
+  ],
+  [{}, { scoringPreset: "fpl2025" }, "scoringPreset"],
+])("an unclear scoring table is refused: %j %j", async (table, rest, name) => {
+  const { fields } = await refusalOf(
+    pointsUnder({ scoring: { ...DEFAULT_SCORING, ...table }, ...rest }, []),
+  );
+  expect(Object.keys(fields!)).toEqual([name]);
+});
+
 (PUBLIC_DATA_DIR ? test : test.skip)(
   "every line of a Fantasy Premier League season gets its official points",
   async () => {

@@ -17,6 +17,7 @@ import {
 } from "#Modules/platform/operations/rows";
 import { invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
+import { PRESET_NAMES, SCORING_PRESETS } from "#Modules/shared/dff/scoring";
 import { defaultSeason } from "./defaults";
 import { scoringTable, squadRules } from "./rules";
 
@@ -28,7 +29,29 @@ const seasonFields = z.object({
   current: field.flag.optional(),
   squadRules: squadRules.optional(),
   scoring: scoringTable.optional(),
+  scoringPreset: field
+    .oneOf(PRESET_NAMES)
+    .optional()
+    .describe("A whole scoring table by name, in place of `scoring`."),
 });
+
+type GivenScoring = Pick<
+  z.output<typeof seasonFields>,
+  "scoring" | "scoringPreset"
+>;
+
+/** The input with its preset spelled out as a table. */
+function withPreset<Input extends GivenScoring>({
+  scoringPreset,
+  ...input
+}: Input): Omit<Input, "scoringPreset"> {
+  if (!scoringPreset) return input;
+  if (input.scoring)
+    throw invalid({
+      scoringPreset: "Give a preset or a scoring table, not both.",
+    });
+  return { ...input, scoring: SCORING_PRESETS[scoringPreset] };
+}
 
 export function currentSeason({ db }: ReadContext): Promise<Row<"dffSeasons">> {
   return db
@@ -85,7 +108,7 @@ export const createSeason = defineCommand({
     await handOver(context, input);
     return insertRow(context, "dffSeasons", {
       ...defaultSeason(input.year),
-      ...input,
+      ...withPreset(input),
     });
   },
 });
@@ -103,7 +126,7 @@ export const editSeason = defineCommand({
     const before = await requireRow(context, "dffSeasons", input.id);
     const { name = before.name, year = before.year } = input;
     const season = await updateRow(context, "dffSeasons", {
-      ...input,
+      ...withPreset(input),
       // A name that only gave the year follows it.
       name:
         name === defaultSeason(before.year).name

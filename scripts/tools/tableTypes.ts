@@ -21,6 +21,7 @@ function narrowerType({
 }: Column): string | undefined {
   if (type === "BOOLEAN") return "boolean";
   if (type === "JSON_TEXT") return `JsonColumn<"${tableName}.${name}">`;
+  if (tableName === "leagues" && name === "feed") return "FeedName";
   const check = new RegExp(`CHECK \\(${name} (IN \\(|= ')[^)]+`).exec(source);
   return check?.[0]
     .match(/'[^']*'/g)
@@ -54,7 +55,10 @@ async function main(): Promise<void> {
     dialect: new SqliteDialect(),
     outFile: path.resolve("types/db.ts"),
     excludePattern: "*_*",
-    customImports: { JsonColumn: "./jsonColumns" },
+    customImports: {
+      JsonColumn: "./jsonColumns",
+      FeedName: "../store/feedNames",
+    },
     overrides: { columns: Object.fromEntries(overrides) },
     verify: process.argv.includes("--verify"),
   });

@@ -1,7 +1,8 @@
 import type { Answer } from "#Modules/shared/api/answers";
 import type { ReadCall, InputOf, ItemOf } from "#Modules/shared/api/calls";
 import { LIMITS } from "#Modules/shared/api/limits";
-import { toLabel } from "#Modules/shared/basics/text";
+import type { Refusal } from "#Modules/shared/api/refusal";
+import { searchForm, toLabel } from "#Modules/shared/basics/text";
 import { useAnswer } from "./useAnswer";
 
 export type ChoiceValue = string | number;
@@ -107,26 +108,82 @@ export function useItems<C extends ReadCall>(
 }
 
 const SEARCH_ROWS = 20;
+const OFFERED_ROWS = 200;
 
-/** The choices to offer for what is typed, with those already chosen among them. */
+/** Choices that would read the same also show their values. */
+export function toldApart(choices: readonly Choice[]): Choice[] {
+  const uses = new Map<string, number>();
+  for (const { label } of choices) uses.set(label, (uses.get(label) ?? 0) + 1);
+  return choices.map(({ value, label }) => ({
+    value,
+    label:
+      uses.get(label) === 1
+        ? label
+        : `${label} (${typeof value === "number" ? "#" : ""}${value})`,
+  }));
+}
+
+/** The one choice that the text names in full. A part is not enough: "UK" is part of "Ukraine" alone. */
+export function choiceNamed(
+  choices: readonly Choice[],
+  text: string,
+): Choice | undefined {
+  const wanted = searchForm(text);
+  const named = choices.filter(({ value, label }) =>
+    [label, value].some(
+      (name) => typeof name === "string" && searchForm(name) === wanted,
+    ),
+  );
+  return named.length === 1 ? named[0] : undefined;
+}
+
+/** The choices that contain the text. One that it names in full comes first, so that Enter takes it. */
+export function choicesWith(
+  choices: readonly Choice[],
+  text: string,
+): Choice[] {
+  const wanted = searchForm(text);
+  if (!wanted) return choices.slice(0, OFFERED_ROWS);
+  const named = choiceNamed(choices, text);
+  const others = choices.filter(
+    (choice) => choice !== named && searchForm(choice.label).includes(wanted),
+  );
+  return (named ? [named, ...others] : others).slice(0, OFFERED_ROWS);
+}
+
+interface FoundChoices {
+  /** The choices for what is typed now, and never those for an earlier text. */
+  offered: Choice[];
+  /** Every choice whose label has been loaded. */
+  known: Choice[];
+  loading: boolean;
+  error?: Refusal;
+}
+
 export function useChoices(
   choices: Choices,
   typed: string,
   chosen: ChoiceValue[],
-): readonly Choice[] {
+): FoundChoices {
   const list = "call" in choices ? choices : undefined;
   const search = list?.searched && { search: typed.trim(), limit: SEARCH_ROWS };
   // With fixed choices the inputs are null, and the call is never made.
   const call = list?.call as ReadCall;
-  const found = useItems(call, list ? { ...list.input, ...search } : null);
-  const kept = useItems(
+  const found = useAnswer(
+    call,
+    list ? { limit: LIMITS.pageRows, ...list.input, ...search } : null,
+  );
+  const kept = useAnswer(
     call,
     search && chosen.length > 0 ? { ids: chosen.map(Number) } : null,
   );
-  if (!("call" in choices)) return choices;
-  const all = [
-    ...(found ?? []),
-    ...(chosen.length > 0 ? (kept ?? []) : []),
-  ].map((item) => choices.toChoice(item as never));
-  return [...new Map(all.map((choice) => [choice.value, choice])).values()];
+  const choicesIn = (data: unknown): Choice[] =>
+    list && data ? (data as Answer<never>).items.map(list.toChoice) : [];
+  const all = toldApart("call" in choices ? choicesIn(found.data) : choices);
+  return {
+    offered: search ? all : choicesWith(all, typed),
+    known: [...all, ...choicesIn(kept.data)],
+    loading: found.isLoading,
+    error: found.error,
+  };
 }

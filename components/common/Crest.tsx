@@ -23,6 +23,7 @@ export const Crest = memo(function Crest({
       aria-hidden
       alt=""
       variant="rounded"
+      slotProps={{ img: { style: { objectFit: "contain" } } }}
       src={
         image
           ? addressOf("GET /v1/admin/image/:name", {}, { name: image })

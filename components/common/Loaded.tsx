@@ -2,6 +2,7 @@ import { Alert, Button, Skeleton, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { refreshAnswers } from "#Modules/client/api";
 import { useAnswer } from "#Modules/client/useAnswer";
+import { wordsOf } from "#Modules/client/wording";
 import type { Answer } from "#Modules/shared/api/answers";
 import type {
   ReadCall,
@@ -22,7 +23,7 @@ export function Problem({
 }): ReactNode {
   return (
     <Alert severity="error" action={action}>
-      {error.message}
+      {wordsOf(error.body)}
       {error.body.requestId && (
         <Typography variant="caption" component="div">
           Request {error.body.requestId}

@@ -8,7 +8,13 @@ import {
   Stack,
   type Breakpoint,
 } from "@mui/material";
-import { useId, type ReactNode, type SyntheticEvent } from "react";
+import {
+  useId,
+  useRef,
+  type MouseEvent,
+  type ReactNode,
+  type SyntheticEvent,
+} from "react";
 import { useCloseDialog } from "#Modules/client/dialogs";
 
 interface Props {
@@ -17,6 +23,8 @@ interface Props {
   actions?: ReactNode;
   /** Makes the dialog a form, which a stray click beside it does not close. */
   onSubmit?(event: SyntheticEvent): void;
+  /** For what cannot be shown again: only its buttons close it. */
+  persistent?: boolean;
   children: ReactNode;
 }
 
@@ -26,10 +34,21 @@ export function TitledDialog({
   width = "sm",
   actions,
   onSubmit,
+  persistent,
   children,
 }: Props): ReactNode {
   const close = useCloseDialog();
   const titleId = useId();
+  const clicked = useRef(false);
+
+  /** The rest of a double click that opened the dialog would close it, or press one of its buttons. */
+  function dropStrayClick(event: MouseEvent): void {
+    clicked.current ||= event.detail <= 1;
+    if (clicked.current) return;
+    event.preventDefault();
+    event.stopPropagation();
+  }
+
   const body = (
     <>
       <DialogContent dividers tabIndex={onSubmit ? undefined : 0}>
@@ -49,9 +68,10 @@ export function TitledDialog({
       maxWidth={width}
       transitionDuration={0}
       aria-labelledby={titleId}
-      onClose={(_event, cause) =>
-        onSubmit && cause === "backdropClick" ? undefined : close()
-      }
+      onClickCapture={dropStrayClick}
+      onClose={(_event, cause) => {
+        if (!persistent && !(onSubmit && cause === "backdropClick")) close();
+      }}
       slotProps={{
         paper: {
           sx: {

@@ -4,10 +4,18 @@ import { get, useWatch } from "react-hook-form";
 import { FieldGrid } from "#components/common/form/FieldInput";
 import type { FormValues, FieldOf } from "#components/common/form/fields";
 import { FormDialog } from "#components/common/form/FormDialog";
+import type { Caution } from "#components/common/form/formProps";
 import { Problem } from "#components/common/Loaded";
 import { ZONE_CHOICE } from "#components/common/pickers";
 import { useAnswer } from "#Modules/client/useAnswer";
 import { countOf } from "#Modules/shared/basics/text";
+
+const TO_EVERYONE: Caution = {
+  warnings: [
+    "No prize zone is chosen, and a sent notification cannot be taken back.",
+  ],
+  consent: "Send it to all users",
+};
 
 // A half-typed time reads as empty, so an empty time must never mean "send now".
 const fieldsFor = (
@@ -67,6 +75,7 @@ export function NotificationDialog(): ReactNode {
       call="POST /v1/admin/notification"
       fields={fieldsFor}
       ownLayout
+      caution={({ prizeZoneId }) => (prizeZoneId ? undefined : TO_EVERYONE)}
       submitLabel="Send"
       success={({ items: [saved] }) =>
         typeof saved?.reach === "number"

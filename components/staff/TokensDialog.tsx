@@ -1,4 +1,3 @@
-import { Alert, TextField } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
 import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
@@ -9,6 +8,7 @@ import { TitledDialog } from "#components/common/TitledDialog";
 import { useOpenDialog } from "#Modules/client/dialogs";
 import type { ItemOf } from "#Modules/shared/api/calls";
 import type { Account } from "./AccountDialogs";
+import { NewTokenDialog } from "./NewTokenDialog";
 
 type Token = ItemOf<"GET /v1/admin/staff/:id/tokens">;
 
@@ -42,26 +42,6 @@ const REVOKE_COLUMN: Column<Token> = {
   ),
 };
 
-function NewToken({ token }: { token?: string }): ReactNode {
-  return (
-    <TitledDialog title="The new token" width="md">
-      <Alert severity="warning">
-        Copy it now. It is not kept, and cannot be shown again.
-      </Alert>
-      <TextField
-        autoFocus
-        multiline
-        label="Token"
-        value={token}
-        onFocus={({ target }) => target.select()}
-        slotProps={{
-          input: { readOnly: true, sx: { fontFamily: "monospace" } },
-        }}
-      />
-    </TitledDialog>
-  );
-}
-
 export function TokensDialog({
   account,
   editable,
@@ -81,7 +61,7 @@ export function TokensDialog({
       ]}
       submitLabel="Issue"
       success={null}
-      onDone={({ items }) => open(<NewToken token={items[0]?.token} />)}
+      onDone={({ items }) => open(<NewTokenDialog token={items[0]?.token} />)}
     >
       Whoever holds it acts as {account.name}, with the role {account.roleName},
       until it is revoked.

@@ -42,7 +42,8 @@ async function runOnce(
     if (earlier && earlier.fingerprint !== key.fingerprint) {
       throw conflict(
         "idempotencyKeyReused",
-        "That Idempotency-Key was already used with other input.",
+        "An earlier request with this Idempotency-Key was saved. This one has other input, and was not.",
+        earlier.answer.items[0],
       );
     }
     if (earlier)

@@ -23,13 +23,19 @@ export function fold(text: string): string {
     .trim();
 }
 
+/** Folded, with hyphens as spaces, because people type a double name either way. */
+export function searchForm(text: string): string {
+  return fold(text.replace(/\p{Pd}/gu, " ")) || fold(text);
+}
+
 /** `entryFee` becomes `entry fee`. */
 export function toWords(camelCase: string): string {
   return camelCase.replace(/([a-z])([A-Z])/g, "$1 $2").toLowerCase();
 }
 
-/** `entryFee` becomes `Entry fee`. */
+/** `entryFee` becomes `Entry fee`. A code in capitals, such as `INR`, stays as it is. */
 export function toLabel(camelCase: string): string {
+  if (/^[A-Z]+$/.test(camelCase)) return camelCase;
   return toWords(camelCase).replace(/^./, (first) => first.toUpperCase());
 }
 

@@ -38,6 +38,12 @@ test.each([
   expect(parseAmount(typed, "INR")).toEqual({ problem: expect.any(String) });
 });
 
+test("a currency without decimals takes a whole amount that is written with two", () => {
+  expect(parseAmount("100.00", "JPY")).toEqual({ amount: 100 });
+  for (const typed of ["100.50", "100.000"])
+    expect(parseAmount(typed, "JPY")).toHaveProperty("problem");
+});
+
 test("reads back any amount that it shows or exports", () => {
   const property = fc.property(
     fc.integer({ min: 0, max: MAX_AMOUNT }),

@@ -90,7 +90,9 @@ export function parseAmount(
         : `Enter an amount in ${currency}, such as ${toDecimal(1250 * 10 ** digits, currency)}.`,
     };
   }
-  const [, whole = "", fraction = ""] = match;
+  const [, whole = "", decimals = ""] = match;
+  // 100.00 is a whole amount in any currency, whereas 100.000 may mean thousands.
+  const fraction = decimals.replace(/^00?$/, "");
   if (fraction.length > digits) {
     return { problem: `${currency} has ${digits || "no"} decimal places.` };
   }

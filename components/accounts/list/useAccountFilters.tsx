@@ -60,6 +60,7 @@ export function useAccountFilters(
       name: "currency",
       label: "Currency",
       choices: choicesOf(currencies),
+      clears: ["minAmount", "maxAmount"],
     },
     {
       kind: "custom",

@@ -4,6 +4,7 @@ import { RowTable } from "#components/common/list/RowTable";
 import { TitledDialog } from "#components/common/TitledDialog";
 import { Status } from "#components/common/Values";
 import { useOpenDialog } from "#Modules/client/dialogs";
+import { wordsOf } from "#Modules/client/wording";
 import type { Answer, RowOutcome } from "#Modules/shared/api/answers";
 import type {
   WriteCall,
@@ -73,7 +74,7 @@ export function BulkDialog<C extends BulkCall, Row extends { id: number }>({
               cell: ({ outcome, error }) =>
                 outcome === "held"
                   ? "It waits for a second person."
-                  : error?.message,
+                  : error && wordsOf(error),
             },
           ]}
         />

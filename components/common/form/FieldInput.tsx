@@ -7,7 +7,7 @@ import {
   TextField,
 } from "@mui/material";
 import type { MouseEvent, ReactNode } from "react";
-import { useController } from "react-hook-form";
+import { useController, useFormContext } from "react-hook-form";
 import { ChoiceInput } from "#components/common/ChoiceInput";
 import { usePageContext } from "#Modules/client/pageContext";
 import { currencySymbol } from "#Modules/shared/money/amounts";
@@ -21,6 +21,8 @@ const INPUT_TYPES: Partial<Record<NonNullable<Field["kind"]>, string>> = {
   file: "file",
 };
 
+export const HALF_TYPED = "Finish this, or clear it.";
+
 export function FieldInput({
   field,
   autoFocus,
@@ -29,6 +31,7 @@ export function FieldInput({
   autoFocus?: boolean;
 }): ReactNode {
   const { timeZone } = usePageContext();
+  const { clearErrors } = useFormContext();
   const {
     field: { value, onChange, ref },
     fieldState: { error },
@@ -109,6 +112,11 @@ export function FieldInput({
             : target.value,
         )
       }
+      // Clearing a half-typed date changes no value, so no change reports it.
+      onKeyUp={({ target }) => {
+        const { badInput } = (target as HTMLInputElement).validity;
+        if (error?.message === HALF_TYPED && !badInput) clearErrors(name);
+      }}
       slotProps={{
         inputLabel: type && type !== "password" ? { shrink: true } : {},
         input: {

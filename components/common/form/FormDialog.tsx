@@ -1,5 +1,5 @@
 import { Button } from "@mui/material";
-import { useState, type ReactNode } from "react";
+import { useEffect, useState, type ReactNode } from "react";
 import { FormProvider, useForm, useWatch } from "react-hook-form";
 import { Problem } from "#components/common/Loaded";
 import { TitledDialog } from "#components/common/TitledDialog";
@@ -8,14 +8,13 @@ import { useCloseDialog } from "#Modules/client/dialogs";
 import { usePageContext } from "#Modules/client/pageContext";
 import { useToast } from "#Modules/client/toasts";
 import type { WriteCall, InputOf } from "#Modules/shared/api/calls";
-import {
-  isRefusal,
-  type FieldErrors,
-  type Refusal,
-} from "#Modules/shared/api/refusal";
-import { FieldGrid } from "./FieldInput";
-import { readFields, type FormValues, type Field } from "./fields";
+import { isRefusal, type FieldErrors } from "#Modules/shared/api/refusal";
+import { FieldGrid, HALF_TYPED } from "./FieldInput";
+import { readFields, toTyped, type FormValues, type Field } from "./fields";
 import type { FormProps } from "./formProps";
+import { SavedEarlier, type SavedRecord } from "./SavedEarlier";
+import { useConsent } from "./useConsent";
+import { traceOf, useFormErrors } from "./useFormErrors";
 
 /** A form that makes one call. Errors return to their fields, and what was typed stays. */
 export function FormDialog<C extends WriteCall>(
@@ -30,28 +29,38 @@ export function FormDialog<C extends WriteCall>(
       : (props.fields ?? []);
   // One key for the dialog's life: sending again after a lost answer cannot act twice.
   const [idempotencyKey] = useState(newIdempotencyKey);
-  const [problem, setProblem] = useState<Refusal>();
+  const [savedEarlier, setSavedEarlier] = useState<SavedRecord>();
   const { timeZone } = usePageContext();
   const close = useCloseDialog();
   const toast = useToast();
+  const draft = readFields(fields, entered, timeZone);
+  const { problem, showAtFields, showRefusal, clear } = useFormErrors(
+    form,
+    fields,
+    draft.errors,
+    traceOf([props.call, entered]),
+  );
+  const readable = Object.keys(draft.errors).length === 0;
+  const consent = useConsent(
+    readable ? props.caution?.(draft.values) : undefined,
+  );
 
-  /** Returns whether there were errors, and each found its field. */
-  function showAtFields(errors: FieldErrors = {}): boolean {
-    const placed = Object.entries(errors).map(([path, message], index) => {
-      const field = fields.find(
-        ({ name }) => path === name || path.startsWith(`${name}.`),
-      );
-      if (field)
-        form.setError(field.name, { message }, { shouldFocus: index === 0 });
-      return field;
-    });
-    return placed.length > 0 && placed.every(Boolean);
-  }
+  // Minor units would be another sum in another currency, so an amount is kept as the figures on show.
+  useEffect(() => {
+    for (const field of fields) {
+      const value = form.getValues(field.name);
+      if (
+        field.kind === "amount" &&
+        field.currency &&
+        typeof value === "number"
+      )
+        form.setValue(field.name, toTyped(field, value, timeZone));
+    }
+  });
 
   async function submit(typed: FormValues): Promise<void> {
-    setProblem(undefined);
     const { values, errors } = readFields(fields, typed, timeZone);
-    if (showAtFields(errors)) return;
+    if (showAtFields(errors) || !consent.obtain()) return;
     if ("version" in initial) values.version = initial.version;
     try {
       const input = {
@@ -75,7 +84,9 @@ export function FormDialog<C extends WriteCall>(
     } catch (error) {
       if (!isRefusal(error)) throw error;
       props.onRefused?.(error);
-      if (!showAtFields(error.fields)) setProblem(error);
+      if (error.code === "idempotencyKeyReused")
+        setSavedEarlier(error.body.current ?? {});
+      else showRefusal(error);
     }
   }
 
@@ -87,7 +98,7 @@ export function FormDialog<C extends WriteCall>(
         variant={destructive ? "outlined" : "contained"}
         color={destructive ? "error" : "success"}
         loading={form.formState.isSubmitting}
-        disabled={props.submitDisabled}
+        disabled={props.submitDisabled || Boolean(savedEarlier)}
       >
         {props.submitLabel ?? "Save"}
       </Button>
@@ -101,15 +112,25 @@ export function FormDialog<C extends WriteCall>(
         actions={actions}
         onSubmit={(event) => {
           // An error left on a field that has since gone would block the form for good.
-          form.clearErrors();
+          clear();
           event.preventDefault();
-          if (!showAtFields(halfTyped(event.currentTarget)))
+          const inputs = [...event.currentTarget.querySelectorAll("input")];
+          // A picker with text that names no choice shows its own error.
+          const unchosen = inputs.find(({ validity }) => validity.customError);
+          if (unchosen) unchosen.focus();
+          else if (!showAtFields(halfTyped(inputs)))
             void form.handleSubmit(submit)();
         }}
       >
         {props.children}
         {!props.ownLayout && fields.length > 0 && (
           <FieldGrid fields={fields} autoFocus />
+        )}
+        {consent.question}
+        {savedEarlier && (
+          <div ref={revealProblem}>
+            <SavedEarlier call={props.call} record={savedEarlier} />
+          </div>
         )}
         {problem && (
           <div ref={revealProblem}>
@@ -122,12 +143,11 @@ export function FormDialog<C extends WriteCall>(
 }
 
 /** Browsers give a half-typed date or time as empty, which an optional field would take for none. */
-function halfTyped(form: Element): FieldErrors {
-  const inputs = [...form.querySelectorAll("input")].filter(
-    ({ validity }) => validity.badInput,
-  );
+function halfTyped(inputs: HTMLInputElement[]): FieldErrors {
   return Object.fromEntries(
-    inputs.map(({ name }) => [name, "Finish this, or clear it."]),
+    inputs
+      .filter(({ validity }) => validity.badInput)
+      .map(({ name }) => [name, HALF_TYPED]),
   );
 }
 

@@ -10,6 +10,13 @@ export interface Target<C extends WriteCall> {
   fixed?: NoInfer<Partial<InputOf<C>>>;
 }
 
+/** Something that is allowed, but so costly as a slip that the form asks first. */
+export interface Caution {
+  warnings: string[];
+  /** The label of the box to tick, such as "Send it to all users". */
+  consent: string;
+}
+
 export interface FormProps<C extends WriteCall> extends Target<C> {
   title: string;
   /** A function gets what the form has at present, for fields that depend on others. */
@@ -18,6 +25,8 @@ export interface FormProps<C extends WriteCall> extends Target<C> {
   initial?: object;
   /** By default the input is the fields' values. */
   toInput?(values: FormValues): NoInfer<Partial<InputOf<C>>>;
+  /** Gets the fields' values, once all of them can be read. */
+  caution?(values: FormValues): Caution | undefined;
   submitLabel?: string;
   submitDisabled?: boolean;
   destructive?: boolean;

@@ -14,6 +14,8 @@ export type Filter<Name extends string = string> =
       label: string;
       choices: Choices;
       multiple?: boolean;
+      /** Filters that would mean something else after this one has changed. */
+      clears?: Name[];
     }
   | { kind: "dates" }
   | { kind: "custom"; names: Name[]; render(state: ListState): ReactNode };
@@ -52,7 +54,14 @@ export function FilterInput({
       choices={filter.choices}
       multiple={filter.multiple}
       value={value ? value.split(",") : []}
-      onChange={(chosen) => state.change({ [name]: chosen })}
+      onChange={(chosen) =>
+        state.change({
+          ...Object.fromEntries(
+            filter.clears?.map((other) => [other, ""]) ?? [],
+          ),
+          [name]: chosen,
+        })
+      }
     />
   );
 }

@@ -5,6 +5,7 @@ import { FieldGrid } from "#components/common/form/FieldInput";
 import { FormDialog } from "#components/common/form/FormDialog";
 import type { FormProps } from "#components/common/form/formProps";
 import { useItems } from "#Modules/client/choices";
+import type { ContestTerms } from "#Modules/shared/dff/contestTerms";
 import { BandEditor } from "./BandEditor";
 import {
   contestFields,
@@ -12,6 +13,7 @@ import {
   withFirstRanks,
   type TermsCall,
 } from "./contestFields";
+import { lossCaution } from "./lossCaution";
 
 interface Props<C extends TermsCall> extends Pick<
   FormProps<C>,
@@ -53,7 +55,6 @@ function TermsForm({
 export function ContestDialog<C extends TermsCall>({
   fixedZone,
   initial = NEW_CONTEST,
-
   ...form
 }: Props<C>): ReactNode {
   const zones = useItems("GET /v1/admin/prizeZone/list");
@@ -69,6 +70,11 @@ export function ContestDialog<C extends TermsCall>({
         contestFields(entered, currencyOf(entered.prizeZoneId), fixedZone)
       }
       toInput={withFirstRanks}
+      caution={(values) => {
+        const terms = { ...initial, ...withFirstRanks(values) } as ContestTerms;
+        const currency = currencyOf(terms.prizeZoneId);
+        return currency ? lossCaution([{ ...terms, currency }]) : undefined;
+      }}
     >
       <TermsForm currencyOf={currencyOf} fixedZone={fixedZone} />
     </FormDialog>

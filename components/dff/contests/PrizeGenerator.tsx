@@ -51,15 +51,20 @@ export function PrizeGenerator({
   currency,
   onGenerated,
 }: Props): ReactNode {
-  const [used, setUsed] = useState<PrizeTableInputs>();
+  const [lastUsed, setUsed] = useState<PrizeTableInputs>();
   const [waitingFor, setWaitingFor] = useState<PrizePreset>();
-  const [problem, setProblem] = useState<Refusal>();
+  const [problem, setProblem] = useState<{ error: Refusal; terms: string }>();
   const open = useOpenDialog();
   const contest = {
     entryFee: draft.entryFee ?? 0,
     maxEntries: draft.maxEntries ?? 0,
     currency,
   };
+
+  const hasSeats =
+    Number.isInteger(contest.maxEntries) && contest.maxEntries > 0;
+  const terms = JSON.stringify(contest);
+  const used = lastUsed?.currency === currency ? lastUsed : undefined;
 
   function adopt({ items, inputs }: Generated): void {
     setProblem(undefined);
@@ -99,7 +104,10 @@ export function PrizeGenerator({
       });
     }
     setWaitingFor(preset);
-    await request(GENERATE, inputs).then(({ data }) => adopt(data), setProblem);
+    await request(GENERATE, inputs).then(
+      ({ data }) => adopt(data),
+      (error: Refusal) => setProblem({ error, terms }),
+    );
     setWaitingFor(undefined);
   }
 
@@ -111,7 +119,7 @@ export function PrizeGenerator({
             key={preset}
             variant="outlined"
             size="small"
-            disabled={contest.maxEntries < 1 || Boolean(waitingFor)}
+            disabled={!hasSeats || Boolean(waitingFor)}
             loading={waitingFor === preset}
             onClick={() => applyPreset(preset)}
           >
@@ -131,8 +139,8 @@ export function PrizeGenerator({
           Own numbers
         </Button>
       </Stack>
-      {problem && <Problem error={problem} />}
-      {used?.currency === currency && used.winners > 1 && (
+      {problem?.terms === terms && <Problem error={problem.error} />}
+      {used && used.winners > 1 && (
         <PrizeChart inputs={used} bands={draft.prizeBands} />
       )}
     </>

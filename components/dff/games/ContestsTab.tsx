@@ -19,7 +19,7 @@ import type { ItemOf } from "#Modules/shared/api/calls";
 import { formatCount } from "#Modules/shared/basics/text";
 import type { Match } from "#Modules/shared/dff/match";
 import { ContestActions } from "./ContestActions";
-import { feeOf, useContestChoices } from "./contestChoices";
+import { feeOf, useContestChoices, useOfferCaution } from "./contestChoices";
 import { ContestDetails } from "./ContestDetails";
 
 type Zone = ItemOf<"GET /v1/admin/dffGameFixture/contestByPZ/:id">;
@@ -159,6 +159,7 @@ function AttachDialog({
       fields={[
         { name: "contestId", label: "Contest", kind: "choice", ...choices },
       ]}
+      caution={useOfferCaution()}
       submitLabel="Attach"
       success="The contest is attached, and open."
     >

@@ -11,11 +11,12 @@ import { RowTable, type Column } from "#components/common/list/RowTable";
 import { Money } from "#components/common/Values";
 import { usePageContext } from "#Modules/client/pageContext";
 import { useAnswer } from "#Modules/client/useAnswer";
+import { wordsOf } from "#Modules/client/wording";
 import type { DataOf, ItemOf } from "#Modules/shared/api/calls";
 import { matchNameOf } from "#Modules/shared/api/liveEvents";
 import { countOf } from "#Modules/shared/basics/text";
 import type { Match } from "#Modules/shared/dff/match";
-import { useContestChoices } from "./contestChoices";
+import { useContestChoices, useOfferCaution } from "./contestChoices";
 
 type Outlook = DataOf<"GET /v1/admin/game/matchDay">;
 
@@ -95,7 +96,7 @@ function Preview({
     { ...values, ids },
     { keepPreviousData: true },
   );
-  if (error) return <Alert severity="warning">{error.message}</Alert>;
+  if (error) return <Alert severity="warning">{wordsOf(error.body)}</Alert>;
   if (!data) return <Skeleton variant="rounded" height={120} />;
   return (
     <>
@@ -155,6 +156,7 @@ function MatchDayDialog({ matches, onDone }: SelectionProps): ReactNode {
       fields={fields}
       rows={matches}
       describe={(match) => matchNameOf(match)}
+      caution={useOfferCaution()}
       submitLabel="Open games"
       onDone={onDone}
     >
@@ -187,6 +189,7 @@ export function OpenGameDialog({
       ownLayout
       fields={fields}
       fixed={{ fixtureId }}
+      caution={useOfferCaution()}
       submitLabel="Open game"
       success="The game is open."
     >

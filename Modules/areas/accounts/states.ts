@@ -6,14 +6,14 @@ import { conflict } from "#Modules/shared/api/refusal";
 
 /** Refuses, with the row as it now stands, an action on a row that has moved on. */
 export function requireStatus<Row extends { status: string }>(
-  book: AccountList,
+  list: AccountList,
   row: Row,
   allowed: Row["status"][],
 ): void {
   if (allowed.includes(row.status)) return;
   throw conflict(
     "wrongState",
-    `This ${ACCOUNT_LISTS[book].noun}'s status is ${row.status}, not ${allowed.join(" or ")}, so nothing was changed.`,
+    `This ${ACCOUNT_LISTS[list].noun}'s status is ${row.status}, not ${allowed.join(" or ")}, so nothing was changed.`,
     row,
   );
 }

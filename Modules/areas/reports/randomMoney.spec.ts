@@ -34,15 +34,15 @@ test("the runs make every kind of movement", async () => {
 describe.each(SEEDS)("after random money actions from seed %i", (seed) => {
   const world = () => worlds.get(seed)!;
 
-  test("the books are sound", async () => {
+  test("the ledger is sound", async () => {
     expect(await verifyLedger(world().bench.db)).toEqual([]);
   });
 
   test.each(Object.entries(ACCOUNT_LISTS))(
     "the totals of %s agree with its CSV",
-    async (book, { state }) => {
+    async (name, { state }) => {
       const { bench } = world();
-      const list = bench.engine.operations.get(`${book}.list`) as any;
+      const list = bench.engine.operations.get(`${name}.list`) as any;
       for (const filter of [
         {},
         SEPTEMBER,

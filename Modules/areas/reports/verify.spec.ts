@@ -8,7 +8,7 @@ import { verifyLedger } from "./verify";
 let bench: Workbench;
 beforeAll(async () => void ({ bench } = await playMoney(1, 500)));
 
-/** Damages a copy of the books at the first id that `target` finds. `#` stands for that id. */
+/** Damages a copy of the database at the first id that `target` finds. `#` stands for that id. */
 async function faultsAfter(target: string, damage: string) {
   const copy = path.join(bench.dataDir, "copy.db");
   await bench.engine.sqlite.backup(copy);

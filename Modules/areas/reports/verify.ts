@@ -24,7 +24,7 @@ const CHECKS = [
   fileIsWhole,
 ];
 
-/** The faults in the books, each naming its row. Beside a running server, call it inside a transaction. */
+/** The faults in the money records, each naming its row. Beside a running server, call it inside a transaction. */
 export async function verifyLedger(db: Database): Promise<string[]> {
   const faults: string[] = [];
   for (const check of CHECKS) {

@@ -1,4 +1,4 @@
-import { csvFormatRow } from "d3-dsv";
+import { stringify } from "csv-stringify/sync";
 import { toDecimal } from "#Modules/shared/money/amounts";
 import { toWallClock } from "#Modules/shared/basics/time";
 
@@ -47,23 +47,11 @@ function ownColumns<Row>(row: Row | undefined): CsvColumn<Row>[] {
   }));
 }
 
-const lineOf = (cells: string[]): string => `${csvFormatRow(cells)}\r\n`;
-
-function headerLine<Row>(columns: CsvColumn<Row>[], timeZone: string): string {
-  const headers = columns.map((column) =>
-    toText("time" in column ? `${column.header} (${timeZone})` : column.header),
-  );
-  return BYTE_ORDER_MARK + lineOf(headers);
-}
-
-function rowLines<Row>(
-  columns: CsvColumn<Row>[],
-  rows: Row[],
-  timeZone: string,
-): string {
-  const writers = columns.map((column) => writerOf(column, timeZone));
-  return rows.map((row) => lineOf(writers.map((write) => write(row)))).join("");
-}
+const toLines = (records: string[][]): string =>
+  stringify(records, {
+    record_delimiter: "windows",
+    quote_record_delimiter: true,
+  });
 
 /**
  * A CSV file that a spreadsheet opens rightly: UTF-8 with its mark, text kept as text, amounts as numbers.
@@ -78,8 +66,14 @@ export async function* csvChunks<Row>(
   for await (const rows of batches) {
     if (!columns) {
       columns = declared ?? ownColumns(rows[0]);
-      yield headerLine(columns, timeZone);
+      const headers = columns.map((column) =>
+        toText(
+          "time" in column ? `${column.header} (${timeZone})` : column.header,
+        ),
+      );
+      yield BYTE_ORDER_MARK + toLines([headers]);
     }
-    yield rowLines(columns, rows, timeZone);
+    const writers = columns.map((column) => writerOf(column, timeZone));
+    yield toLines(rows.map((row) => writers.map((write) => write(row))));
   }
 }

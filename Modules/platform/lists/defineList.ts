@@ -3,6 +3,7 @@ import {
   type Expression,
   type SelectQueryBuilder,
   type SqlBool,
+  type StringReference,
 } from "kysely";
 import type { z } from "zod";
 import { containsText, isAmong } from "#Modules/platform/database/conditions";
@@ -16,6 +17,7 @@ import {
   listInput,
   offsetOf,
   withinDays,
+  type ListInput,
   type SortType,
   type ParsedListInput,
   type GivenListInput,
@@ -30,12 +32,27 @@ export type List<Filters extends z.ZodRawShape, Item, Summary = object> = Query<
   GivenListInput<Filters>
 >;
 
-export interface Shortcut {
-  rows: Selection;
+/** Input under which the page is found sooner, and how many earlier rows it leaves out. */
+export interface Shortcut<Input> {
+  input: Input;
   skipped: number;
 }
 
-interface ListDefinition<Filters extends z.ZodRawShape, Row, Item, Summary> {
+type ColumnOf<Rows> =
+  Rows extends SelectQueryBuilder<infer Tables, infer From, object>
+    ? StringReference<Tables, From>
+    : never;
+
+type Order<Column> = Column | Column[] | Expression<unknown>;
+
+interface ListDefinition<
+  Filters extends z.ZodRawShape,
+  Input,
+  Matching,
+  Row,
+  Item,
+  Summary,
+> {
   name: string;
   summary: string;
   /** The screen whose audit trail records an export. */
@@ -44,39 +61,43 @@ interface ListDefinition<Filters extends z.ZodRawShape, Row, Item, Summary> {
   /** Input beyond paging, sorting, search and dates. */
   filters?: Filters;
   /** The column that tells rows apart, such as `payments.id`. */
-  id: string;
+  id: ColumnOf<Matching>;
+  /** Adds to the input, once for a request, what several of its statements need. */
+  prepare?(
+    context: ReadContext,
+    input: ParsedListInput<Filters>,
+  ): Promise<Input>;
   /** The matching rows, with nothing selected and only the joins that filters and sorts need. */
   matching(
     context: ReadContext,
-    input: ParsedListInput<Filters>,
-  ): Selection | Promise<Selection>;
+    input: NoInfer<Input>,
+  ): Matching | Promise<Matching>;
   /** Every row with the columns to show, `id` among them. It is read for one page's ids alone. */
-  rows(context: ReadContext, input: ParsedListInput<Filters>): Selection<Row>;
+  rows(context: ReadContext, input: NoInfer<Input>): Selection<Row>;
   /** The columns that `search` looks in, or a faster condition. */
-  search?: string[] | ((text: string) => Expression<SqlBool>);
+  search?: ColumnOf<Matching>[] | ((text: string) => Expression<SqlBool>);
   /** The time column that `startDate` and `endDate` bound. */
-  dateColumn?: string;
+  dateColumn?: ColumnOf<Matching>;
   /** What each `sortBy` orders by. The first is the default. */
-  sorts: Record<string, string | string[] | Expression<unknown>>;
+  sorts: Record<string, Order<ColumnOf<Matching>>>;
   defaultSortType?: SortType;
   /** Shapes rows for the answer and the export alike. */
   present?(
     rows: Row[],
     context: ReadContext,
-    input: ParsedListInput<Filters>,
+    input: NoInfer<Input>,
   ): Item[] | Promise<Item[]>;
   /** Adds members to `data`. A `total` among them spares the count. */
   summarise?(
     context: ReadContext,
-    input: ParsedListInput<Filters>,
+    input: NoInfer<Input>,
     matching: Selection,
   ): Promise<Summary>;
-  /** A quicker way to one page: matching rows that hold it, and how many earlier ones they leave out. */
   shortcut?(
     context: ReadContext,
-    input: ParsedListInput<Filters>,
+    input: NoInfer<Input>,
     total: number,
-  ): Promise<Shortcut | undefined>;
+  ): Promise<Shortcut<NoInfer<Input>> | undefined>;
   /** The export's name, where the list's own would not tell two exports apart. */
   fileName?(input: ParsedListInput<Filters>): string;
   /** The export's columns. Without them it has the items' own fields, as the API gives them. */
@@ -105,17 +126,21 @@ export function defineList<
   Filters extends z.ZodRawShape = Record<never, never>,
   Item = Row,
   Summary extends object = object,
+  Input extends ListInput = ParsedListInput<Filters>,
+  Matching extends Selection = Selection,
 >(
-  list: ListDefinition<Filters, Row, Item, Summary>,
+  list: ListDefinition<Filters, Input, Matching, Row, Item, Summary>,
 ): List<Filters, Item, Summary> {
-  type Input = ParsedListInput<Filters>;
+  type Parsed = ParsedListInput<Filters>;
   const { name, summary, area, heavy, search, dateColumn, csv } = list;
+  const { prepare = async (_context, input) => input as ListInput as Input } =
+    list;
 
   async function filtered(
     context: ReadContext,
     input: Input,
   ): Promise<Selection> {
-    let query = await list.matching(context, input);
+    let query: Selection = await list.matching(context, input);
     if (input.ids) query = query.where(isAmong(list.id, input.ids));
     if (dateColumn)
       query = query.where(withinDays(dateColumn, input, context.timeZone));
@@ -152,7 +177,8 @@ export function defineList<
   ): Promise<number[]> {
     if (offsetOf(input) >= total) return [];
     const shortcut = await list.shortcut?.(context, input, total);
-    const page = await orderedIds(shortcut?.rows ?? matching, input)
+    const rows = shortcut ? await filtered(context, shortcut.input) : matching;
+    const page = await orderedIds(rows, input)
       .limit(input.limit)
       .offset(offsetOf(input) - (shortcut?.skipped ?? 0))
       .execute();
@@ -177,9 +203,10 @@ export function defineList<
 
   async function* everyItem(
     context: ReadContext,
-    input: Input,
+    parsed: Parsed,
     idsOf: IdCursor,
   ): AsyncGenerator<Item[]> {
+    const input = await prepare(context, parsed);
     const ordered = orderedIds(await filtered(context, input), input);
     let ids: number[] = [];
     for (const id of idsOf(ordered)) {
@@ -192,7 +219,7 @@ export function defineList<
     yield itemsFor(ids, context, input);
   }
 
-  return defineQuery<Input, Paged<Item> & Summary, GivenListInput<Filters>>({
+  return defineQuery<Parsed, Paged<Item> & Summary, GivenListInput<Filters>>({
     name,
     summary,
     heavy,
@@ -201,7 +228,8 @@ export function defineList<
       Object.keys(list.sorts),
       list.defaultSortType,
     ),
-    async run(context, input) {
+    async run(context, parsed) {
+      const input = await prepare(context, parsed);
       const { pageNo, limit, sortBy, sortType } = input;
       const matching = await filtered(context, input);
       const extra = (await list.summarise?.(

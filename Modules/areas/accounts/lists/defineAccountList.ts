@@ -1,9 +1,9 @@
+import type { AliasableExpression } from "kysely";
 import { z } from "zod";
 import { waitingRequests } from "#Modules/areas/accounts/waitingRequests";
-import { isAmong } from "#Modules/platform/database/conditions";
 import { walletOf, type Wallet } from "#Modules/platform/ledger/balances";
 import type { CsvColumn } from "#Modules/platform/lists/csv";
-import { defineList, type Selection } from "#Modules/platform/lists/defineList";
+import { defineList } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery, type Query } from "#Modules/platform/operations/define";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
@@ -17,19 +17,15 @@ import { notFound } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { sumOf } from "#Modules/shared/basics/sums";
 import { toLabel } from "#Modules/shared/basics/text";
-import { matchingRows } from "./matching";
-import { shortcutTo } from "./shortcuts";
-import { SOURCES, inBook, type AccountListInput } from "./source";
-import { totalsByDay, totalsOf, type DayTotal, type Total } from "./totals";
+import type { AccountListInput, Filter, Matching, MoneyRow } from "./filter";
+import { INDEXES, suitsWalk } from "./indexes";
+import { lookUp } from "./search";
+import { skipDays, totalsOf, type DayTotal, type Total } from "./totals";
 import type { Trail } from "./trail";
 
-export interface AccountRow {
-  id: number;
+export interface AccountRow extends MoneyRow {
   userId: number;
   userName: string;
-  amount: number;
-  currency: string;
-  createdAt: string;
   status?: string;
   kind?: string;
 }
@@ -45,123 +41,124 @@ export type Detailed<Item> = Item &
       };
   };
 
-interface BookDefinition<Stored, Item> {
-  book: AccountList;
+interface Definition<List extends AccountList, Stored, Item> {
+  name: List;
   /** What its rows are, as in "Lists deposits". */
   contents: string;
-  rows(context: ReadContext): Selection<Stored>;
+  /** Its filters beyond those that every list has. */
+  filters?: { [Name in keyof AccountListInput]?: z.ZodType };
+  matching: Matching<(typeof ACCOUNT_LISTS)[List]["states"][number]>;
+  /** Every row of the list, with the columns to show. It is read for a few ids at a time. */
+  rows(context: ReadContext): AliasableExpression<Stored>;
   present?(row: Stored, context: ReadContext): Item;
-  /** The export's columns beyond those that every book has. */
+  /** The export's columns beyond those that every list has. */
   csv: CsvColumn<NoInfer<Item>>[];
   trail(context: ReadContext, item: NoInfer<Item>): Promise<Trail>;
 }
 
-interface BookQueries<Item> {
+interface Queries<Item> {
   list: Query<AccountListInput, AccountPage<Item>, Partial<AccountListInput>>;
   daily: Query<AccountListInput, DayTotal[], Partial<AccountListInput>>;
   read: Query<{ id: number }, Detailed<Item>, { id: number }>;
 }
 
-function filtersOf(book: AccountList): object {
-  const { state, states } = ACCOUNT_LISTS[book];
-  const bound = field.wholeNumber(0, MAX_AMOUNT).optional();
-  const links = ["userId", ...SOURCES[book].ownFilters];
-  return {
-    [state]: field.oneOf(states).optional(),
-    currency: field.currency.optional(),
-    minAmount: bound,
-    maxAmount: bound,
-    ...Object.fromEntries(links.map((name) => [name, field.id.optional()])),
-  };
-}
-
-function csvColumns<Item extends AccountRow>(
-  book: AccountList,
-  own: CsvColumn<Item>[],
-): CsvColumn<Item>[] {
-  const { state } = ACCOUNT_LISTS[book];
-  return [
-    { header: "Id", value: (row) => row.id },
-    { header: "Time", time: (row) => row.createdAt },
-    { header: "User id", value: (row) => row.userId },
-    { header: "User", value: (row) => row.userName },
-    { header: toLabel(state), value: (row) => row[state] },
-    {
-      header: "Amount",
-      amount: (row) => row.amount,
-      currency: (row) => row.currency,
-    },
-    { header: "Currency", value: (row) => row.currency },
-    ...own,
-  ];
-}
-
-/** The three reads of an account book: its list with totals and export, its totals by day, and one row in full. */
+/** The three reads of an Accounts list: a page with totals and export, its totals by day, and one row in full. */
 export function defineAccountList<
+  List extends AccountList,
   Stored extends AccountRow,
   Item extends AccountRow = Stored,
->(definition: BookDefinition<Stored, Item>): BookQueries<Item> {
-  const {
-    book,
-    contents,
-    rows,
-    trail,
-    present = (row) => row as AccountRow as Item,
-  } = definition;
-  const { area, state, noun } = ACCOUNT_LISTS[book];
-  const { table, amount, ledgerBook } = SOURCES[book];
-  const idColumn = `${table}.id`;
+>(definition: Definition<List, Stored, Item>): Queries<Item> {
+  const { name, contents, trail } = definition;
+  const { present = (row) => row as AccountRow as Item } = definition;
+  const { area, state, states, noun } = ACCOUNT_LISTS[name as AccountList];
+  const { table } = INDEXES[name];
+  // The schema lets only the list's own statuses through.
+  const matching = definition.matching as Matching;
+  const rows: (context: ReadContext) => AliasableExpression<AccountRow> =
+    definition.rows;
+  const prepare = async (
+    context: ReadContext,
+    input: Filter,
+  ): Promise<Filter> =>
+    input.search
+      ? { ...input, found: await lookUp(context, table, input.search) }
+      : input;
 
-  const list: BookQueries<Item>["list"] = defineList({
-    name: `${book}.list`,
+  const list: Queries<Item>["list"] = defineList({
+    name: `${name}.list`,
     summary: `Lists ${contents}, with totals per currency and ${state} over the whole filter.`,
     area,
     heavy: true,
-    filters: filtersOf(book) as Record<never, never>,
-    id: idColumn,
-    matching: (context, input) => matchingRows(context, book, input),
-    rows,
+    filters: {
+      [state]: field.oneOf(states).optional(),
+      currency: field.currency.optional(),
+      minAmount: field.wholeNumber(0, MAX_AMOUNT).optional(),
+      maxAmount: field.wholeNumber(0, MAX_AMOUNT).optional(),
+      userId: field.id.optional(),
+      ...definition.filters,
+    } as Record<never, never>,
+    id: "id",
+    prepare,
+    matching: (context, filter) =>
+      context.db.selectFrom(matching(context, filter).as("listed")),
+    rows: (context) =>
+      context.db.selectFrom(rows(context).as("shown")).selectAll(),
     sorts: {
       createdAt: "createdAt",
-      amount,
-      [state]: [state, "createdAt"],
+      amount: "amount",
+      [state]: ["state", "createdAt"],
       // The ledger's ids rise with its times, so one index serves both orders.
-      id: ledgerBook ? "createdAt" : idColumn,
+      id: table === "ledger" ? "createdAt" : "id",
     },
     defaultSortType: "desc",
-    present: (found, context) => found.map((row) => present(row, context)),
-    summarise: (context, input, matching) =>
-      totalsOf(context, book, input, matching),
-    shortcut: (context, input, total) =>
-      shortcutTo(context, book, input, total),
-    csv: csvColumns(book, definition.csv),
+    present: (page, context) =>
+      page.map((row) => present(row as Stored, context)),
+    async summarise(context, filter) {
+      const totals = await totalsOf(context, name, matching, filter, "whole");
+      return { totals, total: sumOf(totals, ({ count }) => count) };
+    },
+    shortcut: async (context, filter, total) =>
+      suitsWalk(filter, total)
+        ? { skipped: 0, input: { ...filter, goal: "walk" as const } }
+        : skipDays(context, name, filter),
+    csv: [
+      { header: "Id", value: (row) => row.id },
+      { header: "Time", time: (row) => row.createdAt },
+      { header: "User id", value: (row) => row.userId },
+      { header: "User", value: (row) => row.userName },
+      { header: toLabel(state), value: (row) => row[state] },
+      {
+        header: "Amount",
+        amount: (row) => row.amount,
+        currency: (row) => row.currency,
+      },
+      { header: "Currency", value: (row) => row.currency },
+      ...definition.csv,
+    ],
   });
 
   const daily = defineQuery({
-    name: `${book}.daily`,
+    name: `${name}.daily`,
     summary: `Totals ${contents} by day, currency and ${state}, under the list's filters.`,
     heavy: true,
     input: list.input,
     async run(context, input) {
-      const matching = await matchingRows(context, book, input);
-      return totalsByDay(
-        context,
-        book,
-        input,
-        input.ids ? matching.where(isAmong(idColumn, input.ids)) : matching,
-      );
+      const filter = await prepare(context, input);
+      const days = await totalsOf(context, name, matching, filter, "daily");
+      return days as DayTotal[];
     },
   });
 
   const read = defineQuery({
-    name: `${book}.read`,
+    name: `${name}.read`,
     summary: `Gives one of the ${contents}, with its user, history and ledger lines.`,
     heavy: true,
     input: z.object({ id: field.id }),
     async run(context, { id }): Promise<Detailed<Item>> {
-      const row = await rows(context)
-        .where(inBook(book))
-        .where(idColumn, "=", id)
+      const row = await context.db
+        .selectFrom(rows(context).as("shown"))
+        .selectAll()
+        .where("id", "=", id)
         .executeTakeFirst();
       if (!row) throw notFound(noun);
       const item = present(row as Stored, context);

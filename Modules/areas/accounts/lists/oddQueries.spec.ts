@@ -7,7 +7,7 @@ import { listPayouts } from "./payouts";
 import { listDffTransactions, listSffTransactions } from "./transactions";
 import { listWithdrawals } from "./withdrawals";
 
-test("any query of any book gets an answer or a plain refusal", async () => {
+test("any query of any list gets an answer or a plain refusal", async () => {
   const { bench, addPayout } = await openAccounts({ balance: 500_00 });
   await addPayout(100_00);
   const sound = {

@@ -1,5 +1,9 @@
 import { matches } from "#Modules/platform/database/conditions";
+import { withinDays } from "#Modules/platform/lists/listInput";
+import * as field from "#Modules/shared/api/schemas";
 import { defineAccountList } from "./defineAccountList";
+import { LISTED, hasAmountRange } from "./filter";
+import { inAmountRange, indexed, isFound } from "./indexes";
 import { historyOf, ledgerLinesOf } from "./trail";
 
 export const {
@@ -7,8 +11,21 @@ export const {
   daily: paymentsByDay,
   read: readPayment,
 } = defineAccountList({
-  book: "payments",
+  name: "payments",
   contents: "deposits",
+  filters: { gatewayId: field.id.optional() },
+  matching({ db, timeZone }, filter) {
+    const { status, currency, userId, gatewayId } = filter;
+    return db
+      .selectFrom(indexed("payments", filter))
+      .select([...LISTED, "status as state", "amount"])
+      .where((eb) => eb.and({ status, currency, userId, gatewayId }))
+      .where(withinDays("createdAt", filter, timeZone))
+      .$if(hasAmountRange(filter), (rows) =>
+        rows.where((eb) => inAmountRange(eb.ref("amount"), filter)),
+      )
+      .$if(Boolean(filter.search), (rows) => rows.where(isFound(filter)));
+  },
   rows: ({ db }) =>
     db
       .selectFrom("payments")

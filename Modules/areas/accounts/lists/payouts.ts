@@ -1,6 +1,10 @@
 import { requireRow } from "#Modules/platform/operations/rows";
 import { shownTo } from "#Modules/areas/accounts/destinations";
+import { withinDays } from "#Modules/platform/lists/listInput";
+import * as field from "#Modules/shared/api/schemas";
 import { defineAccountList } from "./defineAccountList";
+import { LISTED, hasAmountRange } from "./filter";
+import { inAmountRange, indexed, isFound } from "./indexes";
 import { historyOf, ledgerLinesOf, ofWithdrawal } from "./trail";
 
 export const {
@@ -8,8 +12,21 @@ export const {
   daily: payoutsByDay,
   read: readPayout,
 } = defineAccountList({
-  book: "payouts",
+  name: "payouts",
   contents: "payouts",
+  filters: { bankFileId: field.id.optional() },
+  matching({ db, timeZone }, filter) {
+    const { status, currency, userId, bankFileId } = filter;
+    return db
+      .selectFrom(indexed("payouts", filter))
+      .select([...LISTED, "status as state", "amount"])
+      .where((eb) => eb.and({ status, currency, userId, bankFileId }))
+      .where(withinDays("createdAt", filter, timeZone))
+      .$if(hasAmountRange(filter), (rows) =>
+        rows.where((eb) => inAmountRange(eb.ref("amount"), filter)),
+      )
+      .$if(Boolean(filter.search), (rows) => rows.where(isFound(filter)));
+  },
   rows: ({ db }) =>
     db
       .selectFrom("payouts")

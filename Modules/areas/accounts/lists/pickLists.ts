@@ -1,7 +1,7 @@
-import { sql } from "kysely";
+import { sql, type AliasedExpression } from "kysely";
 import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
-import { defineList, type Selection } from "#Modules/platform/lists/defineList";
-import type { ReadContext } from "#Modules/platform/operations/context";
+import { defineList } from "#Modules/platform/lists/defineList";
+import type { Database } from "#Modules/platform/database/connection";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { userIdsMatching } from "#Modules/areas/users/search";
 
@@ -23,16 +23,16 @@ export const pickDepositors = defineList({
   sorts: { name: "foldedName" },
 });
 
-const namedGames = ({ db }: ReadContext): Selection =>
-  db.selectFrom(
-    db
-      .selectFrom("games")
-      .innerJoin("fixtures", "fixtures.id", "games.fixtureId")
-      .innerJoin("clubs as home", "home.id", "fixtures.homeClubId")
-      .innerJoin("clubs as away", "away.id", "fixtures.awayClubId")
-      .select(["games.id", "fixtures.date", MATCH_NAME.as("name")])
-      .as("namedGames"),
-  );
+type NamedGame = { id: number; date: string; name: string };
+
+const namedGames = (db: Database): AliasedExpression<NamedGame, "named"> =>
+  db
+    .selectFrom("games")
+    .innerJoin("fixtures", "fixtures.id", "games.fixtureId")
+    .innerJoin("clubs as home", "home.id", "fixtures.homeClubId")
+    .innerJoin("clubs as away", "away.id", "fixtures.awayClubId")
+    .select(["games.id", "fixtures.date", MATCH_NAME.as("name")])
+    .as("named");
 
 export const pickGames = defineList({
   name: "transactionGames.list",
@@ -40,11 +40,8 @@ export const pickGames = defineList({
   area: ACCOUNT_LISTS.dffTransactions.area,
   heavy: true,
   id: "id",
-  matching: namedGames,
-  rows: (context) =>
-    namedGames(context)
-      .selectAll()
-      .$castTo<{ id: number; name: string; date: string }>(),
+  matching: ({ db }) => db.selectFrom(namedGames(db)),
+  rows: ({ db }) => db.selectFrom(namedGames(db)).selectAll(),
   search: ["name"],
   sorts: { date: "date" },
   defaultSortType: "desc",

@@ -1,22 +1,17 @@
-import { sql } from "kysely";
-import { matches } from "#Modules/platform/database/conditions";
-import type { Selection } from "#Modules/platform/lists/defineList";
+import { sql, type AliasableExpression } from "kysely";
+import { isAmong } from "#Modules/platform/database/conditions";
+import type { Shortcut } from "#Modules/platform/lists/defineList";
+import { offsetOf } from "#Modules/platform/lists/listInput";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import {
   ACCOUNT_LISTS,
   type AccountList,
 } from "#Modules/shared/money/accountLists";
 import { MOVEMENTS } from "#Modules/shared/money/movements";
-import { sumOf } from "#Modules/shared/basics/sums";
-import {
-  SOURCES,
-  hasAmountRange,
-  inAmountRange,
-  ownerColumn,
-  type AccountListInput,
-} from "./source";
+import { hasAmountRange, type Filter, type Matching } from "./filter";
+import { ownerOf } from "./indexes";
 
-/** It has a `status` or a `kind`, as its book's rows do. */
+/** It has a `status` or a `kind`, as its list's rows do. */
 export interface Total {
   status?: string;
   kind?: string;
@@ -27,128 +22,98 @@ export interface Total {
 
 export type DayTotal = Total & { day: string };
 
-/** The stored daily totals that cover exactly the matching rows, if the filters allow any. */
-export function storedTotals(
-  { db }: ReadContext,
-  book: AccountList,
-  input: AccountListInput,
-): Selection | undefined {
-  const { table, ledgerBook, ownFilters } = SOURCES[book];
-  const { currency, gatewayId, startDate, endDate } = input;
-  const finer = [...ownFilters, "userId", "search", "ids"] as const;
-  if (
-    hasAmountRange(input) ||
-    finer.some((name) => name !== "gatewayId" && input[name])
-  )
-    return undefined;
-  const whole = ledgerBook ? `ledger.${ledgerBook}` : table;
-  const source = gatewayId ? `gateway.${gatewayId}` : whole;
-  return db
-    .selectFrom("dailyTotals")
-    .where(matches({ source, currency, state: input.status ?? input.kind }))
-    .$if(Boolean(startDate), (query) =>
-      query.where("day", ">=", startDate as string),
-    )
-    .$if(Boolean(endDate), (query) =>
-      query.where("day", "<=", endDate as string),
-    );
-}
+type Subtotals = AliasableExpression<Total & { state: string; day?: string }>;
 
-function sumStored(book: AccountList, stored: Selection): Selection {
+// Up to here, stepping over rows is quicker than adding up days.
+const SHALLOW_OFFSET = 10_000;
+const BOOKS: Partial<Record<AccountList, string>> = {
+  dffTransactions: "dff",
+  sffTransactions: "sff",
+};
+
+/** The stored daily totals that cover exactly the matching rows, unless some filter is finer than they are. */
+function storedTotals(
+  { db }: ReadContext,
+  list: AccountList,
+  { pageNo, limit, sortBy, sortType, startDate, endDate, ...filter }: Filter,
+): Subtotals | undefined {
+  const { status, kind, currency, gatewayId, ...finer } = filter;
+  if (Object.values(finer).some((value) => value !== undefined)) return;
+  const whole = BOOKS[list] ? `ledger.${BOOKS[list]}` : list;
+  const source = gatewayId ? `gateway.${gatewayId}` : whole;
   // Stored sums have no sign, and a transaction's is negative when it leaves the wallet.
   const leaving = Object.values(MOVEMENTS)
-    .filter(
-      (rule) =>
-        rule.book === SOURCES[book].ledgerBook && rule.from === "wallet",
-    )
-    .map(({ kind }) => sql.lit(kind));
-  const sign =
-    leaving.length > 0
-      ? sql`iif(state in (${sql.join(leaving)}), -1, 1)`
-      : sql`1`;
-  return stored
-    .select([
-      `state as ${ACCOUNT_LISTS[book].state}`,
-      "currency",
-      sql`sum(count)`.as("count"),
-      sql`${sign} * sum(amount)`.as("amount"),
-    ])
+    .filter(({ book, from }) => book === BOOKS[list] && from === "wallet")
+    .map((movement) => sql.lit(movement.kind));
+  const signed = sql<number>`iif(state in (${sql.join(leaving)}), -amount, amount)`;
+  return db
+    .selectFrom("dailyTotals")
+    .select(["day", "state", "currency", "count", signed.as("amount")])
+    .where((eb) => eb.and({ source, currency, state: status ?? kind }))
+    .$if(Boolean(startDate), (days) => days.where("day", ">=", startDate!))
+    .$if(Boolean(endDate), (days) => days.where("day", "<=", endDate!));
+}
+
+/** The count and sum for each currency and status or kind, over the whole filter or for each of its days. */
+export function totalsOf(
+  context: ReadContext,
+  list: AccountList,
+  matching: Matching,
+  filter: Filter,
+  period: "whole" | "daily",
+): Promise<(Total & { day?: string })[]> {
+  const { db, timeZone } = context;
+  const daily = period === "daily";
+  const { state, states } = ACCOUNT_LISTS[list];
+  const day = sql<string>`dayOf(createdAt, ${timeZone})`.as("day");
+  // An index by user or contest gives each one's sums without sorting, which leaves far fewer rows to sort.
+  const owner = daily ? null : ownerOf(filter);
+  const subtotals: Subtotals =
+    storedTotals(context, list, filter) ??
+    db
+      .selectFrom(matching(context, { ...filter, goal: "totals" }).as("listed"))
+      .select(["state", "currency", db.fn.countAll<number>().as("count")])
+      .select(({ fn }) => fn.sum<number>("amount").as("amount"))
+      .$if(Boolean(filter.ids), (rows) =>
+        rows.where(isAmong("id", filter.ids!)),
+      )
+      // With every state named, the index by state and amount serves a range.
+      .$if(hasAmountRange(filter), (rows) => rows.where("state", "in", states))
+      .groupBy([...(owner ? [owner] : []), "state", "currency"])
+      .$if(daily, (rows) => rows.select(day).groupBy("day"));
+  return db
+    .selectFrom(subtotals.as("subtotals"))
+    .select([`state as ${state}`, "currency"])
+    .select(({ fn }) => fn.sum<number>("count").as("count"))
+    .select(({ fn }) => fn.sum<number>("amount").as("amount"))
     .groupBy(["state", "currency"])
-    .having(sql`sum(count)`, ">", 0);
-}
-
-function sumRows(
-  book: AccountList,
-  input: AccountListInput,
-  matching: Selection,
-): Selection {
-  const { state, states } = ACCOUNT_LISTS[book];
-  // With every state named, the index by state and amount serves a range.
-  const rows = hasAmountRange(input)
-    ? matching
-        .where(state, "in", states)
-        .where(inAmountRange(book, input, { byIndex: true }))
-    : matching;
-  return rows
-    .select([
-      state,
-      "currency",
-      sql`count(*)`.as("count"),
-      sql`sum(${sql.ref(SOURCES[book].amount)})`.as("amount"),
-    ])
-    .groupBy([state, "currency"]);
-}
-
-/** An index by user or contest gives each one's sums without sorting, which leaves far fewer rows to sort. */
-function sumByOwner(
-  { db }: ReadContext,
-  book: AccountList,
-  input: AccountListInput,
-  matching: Selection,
-): Selection {
-  const owner = ownerColumn(input);
-  if (!owner) return sumRows(book, input, matching);
-  const groups = [ACCOUNT_LISTS[book].state, "currency"];
-  const owners = sumRows(book, input, matching.groupBy(owner)).as("owners");
-  return (db.selectFrom(owners) as Selection)
-    .select([
-      ...groups,
-      sql`sum(count)`.as("count"),
-      sql`sum(amount)`.as("amount"),
-    ])
-    .groupBy(groups);
-}
-
-/** The count and sum for each currency and status or kind, over the whole filter. */
-export async function totalsOf(
-  context: ReadContext,
-  book: AccountList,
-  input: AccountListInput,
-  matching: Selection,
-): Promise<{ total: number; totals: Total[] }> {
-  const stored = storedTotals(context, book, input);
-  const sums = stored
-    ? sumStored(book, stored)
-    : sumByOwner(context, book, input, matching);
-  const totals = await sums
-    .orderBy("currency")
-    .orderBy(ACCOUNT_LISTS[book].state)
-    .$castTo<Total>()
+    .having(({ fn }) => fn.sum("count"), ">", 0)
+    .$if(daily, (sums) => sums.select("day").groupBy("day"))
+    .orderBy(daily ? sql`day, state, currency` : sql`currency, state`)
     .execute();
-  return { totals, total: sumOf(totals, ({ count }) => count) };
 }
 
-export function totalsByDay(
+/** Finds the day on which a deep page begins from the daily counts, without stepping over the rows before it. */
+export async function skipDays(
   context: ReadContext,
-  book: AccountList,
-  input: AccountListInput,
-  matching: Selection,
-): Promise<DayTotal[]> {
-  const stored = storedTotals(context, book, input);
-  const sums: Selection = stored
-    ? sumStored(book, stored).select("day")
-    : sumRows(book, input, matching).select(
-        sql`dayOf(createdAt, ${context.timeZone})`.as("day"),
-      );
-  return sums.groupBy("day").orderBy("day").$castTo<DayTotal>().execute();
+  list: AccountList,
+  filter: Filter,
+): Promise<Shortcut<Filter> | undefined> {
+  const offset = offsetOf(filter);
+  const isDeep = offset > SHALLOW_OFFSET && filter.sortBy === "createdAt";
+  const stored = isDeep && storedTotals(context, list, filter);
+  if (!stored) return;
+  const days = await context.db
+    .selectFrom(stored.as("stored"))
+    .select(({ fn }) => ["day", fn.sum<number>("count").as("count")])
+    .groupBy("day")
+    .orderBy("day", filter.sortType)
+    .execute();
+  const bound = filter.sortType === "asc" ? "startDate" : "endDate";
+  let skipped = 0;
+  for (const { day, count } of days) {
+    if (skipped + count > offset)
+      return { skipped, input: { ...filter, [bound]: day } };
+    skipped += count;
+  }
 }

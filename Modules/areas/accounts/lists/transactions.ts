@@ -1,8 +1,18 @@
+import { sql } from "kysely";
 import { matches } from "#Modules/platform/database/conditions";
 import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
 import type { ReadContext } from "#Modules/platform/operations/context";
+import { withinDays } from "#Modules/platform/lists/listInput";
+import * as field from "#Modules/shared/api/schemas";
 import { defineAccountList } from "./defineAccountList";
+import { LISTED, hasAmountRange } from "./filter";
+import { inAmountRange, indexed, isFound } from "./indexes";
 import { ledgerLinesOf, type Trail } from "./trail";
+
+// A book is named by a literal, not a parameter, so that SQLite can use its partial indexes.
+
+/** A range bounds an amount's size, whichever way the money went. */
+const SIZE = sql<number>`abs(walletChange)`;
 
 const COLUMNS = [
   "ledger.id",
@@ -40,8 +50,33 @@ export const {
   daily: dffTransactionsByDay,
   read: readDffTransaction,
 } = defineAccountList({
-  book: "dffTransactions",
+  name: "dffTransactions",
   contents: "wallet movements of daily fantasy",
+  filters: { gameId: field.id.optional(), gameContestId: field.id.optional() },
+  matching({ db, timeZone }, filter) {
+    const { kind, currency, userId, gameContestId, gameId } = filter;
+    return db
+      .selectFrom(indexed("dffTransactions", filter))
+      .select([...LISTED, "kind as state", "walletChange as amount"])
+      .select("gameContestId")
+      .where("book", "=", sql.lit("dff"))
+      .where((eb) => eb.and({ kind, currency, userId, gameContestId }))
+      .where(withinDays("createdAt", filter, timeZone))
+      .$if(Boolean(gameId), (rows) =>
+        rows.where(
+          "gameContestId",
+          "in",
+          db
+            .selectFrom("gameContests")
+            .select("id")
+            .where("gameId", "=", gameId!),
+        ),
+      )
+      .$if(hasAmountRange(filter), (rows) =>
+        rows.where(inAmountRange(SIZE, filter)),
+      )
+      .$if(Boolean(filter.search), (rows) => rows.where(isFound(filter)));
+  },
   rows: ({ db }) =>
     db
       .selectFrom("ledger")
@@ -51,6 +86,7 @@ export const {
       .innerJoin("fixtures", "fixtures.id", "games.fixtureId")
       .innerJoin("clubs as home", "home.id", "fixtures.homeClubId")
       .innerJoin("clubs as away", "away.id", "fixtures.awayClubId")
+      .where("book", "=", sql.lit("dff"))
       .select(COLUMNS)
       .select([
         "ledger.gameContestId",
@@ -73,14 +109,29 @@ export const {
   daily: sffTransactionsByDay,
   read: readSffTransaction,
 } = defineAccountList({
-  book: "sffTransactions",
+  name: "sffTransactions",
   contents: "wallet movements of season-long fantasy",
+  filters: { sffSeasonId: field.id.optional(), packId: field.id.optional() },
+  matching({ db, timeZone }, filter) {
+    const { kind, currency, userId, sffSeasonId, packId } = filter;
+    return db
+      .selectFrom(indexed("sffTransactions", filter))
+      .select([...LISTED, "kind as state", "walletChange as amount"])
+      .where("book", "=", sql.lit("sff"))
+      .where((eb) => eb.and({ kind, currency, userId, sffSeasonId, packId }))
+      .where(withinDays("createdAt", filter, timeZone))
+      .$if(hasAmountRange(filter), (rows) =>
+        rows.where(inAmountRange(SIZE, filter)),
+      )
+      .$if(Boolean(filter.search), (rows) => rows.where(isFound(filter)));
+  },
   rows: ({ db }) =>
     db
       .selectFrom("ledger")
       .innerJoin("users", "users.id", "ledger.userId")
       .leftJoin("sffSeasons", "sffSeasons.id", "ledger.sffSeasonId")
       .leftJoin("packs", "packs.id", "ledger.packId")
+      .where("book", "=", sql.lit("sff"))
       .select(COLUMNS)
       .select([
         "ledger.sffSeasonId",

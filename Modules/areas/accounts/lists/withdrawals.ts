@@ -1,7 +1,10 @@
 import { sql, type RawBuilder } from "kysely";
 import { shownTo } from "#Modules/areas/accounts/destinations";
 import { approveWithdrawal } from "#Modules/areas/accounts/withdrawals";
+import { withinDays } from "#Modules/platform/lists/listInput";
 import { defineAccountList } from "./defineAccountList";
+import { LISTED, hasAmountRange } from "./filter";
+import { inAmountRange, indexed, isFound } from "./indexes";
 import { historyOf, ledgerLinesOf, ofWithdrawal } from "./trail";
 
 const earlierOnes = (figure: string): RawBuilder<number> => sql`(
@@ -47,8 +50,20 @@ export const {
   daily: withdrawalsByDay,
   read: readWithdrawal,
 } = defineAccountList({
-  book: "withdrawals",
+  name: "withdrawals",
   contents: "withdrawal requests",
+  matching({ db, timeZone }, filter) {
+    const { status, currency, userId } = filter;
+    return db
+      .selectFrom(indexed("withdrawals", filter))
+      .select([...LISTED, "status as state", "amount"])
+      .where((eb) => eb.and({ status, currency, userId }))
+      .where(withinDays("createdAt", filter, timeZone))
+      .$if(hasAmountRange(filter), (rows) =>
+        rows.where((eb) => inAmountRange(eb.ref("amount"), filter)),
+      )
+      .$if(Boolean(filter.search), (rows) => rows.where(isFound(filter)));
+  },
   rows: ({ db }) =>
     db
       .selectFrom("withdrawals")

@@ -1,8 +1,8 @@
-import { Paper } from "@mui/material";
+import { Alert, Paper } from "@mui/material";
 import { useRouter } from "next/router";
 import type { ReactNode } from "react";
 import { Facts } from "#components/common/Facts";
-import { moneyColumn } from "#components/common/list/columns";
+
 import { DataList } from "#components/common/list/DataList";
 import { Person } from "#components/common/Person";
 import { Screen } from "#components/common/Screen";
@@ -27,17 +27,17 @@ function Balances({ currency, ...sums }: StatementBalance): ReactNode {
     >
       <Facts
         facts={{
-          "Opening balance": (
+          "Opening balance": sums.opening !== null && (
             <Money amount={sums.opening} currency={currency} />
           ),
           In: <Money signed amount={sums.moneyIn} currency={currency} />,
           Out: <Money amount={sums.moneyOut} currency={currency} />,
-          "Closing balance": (
+          "Closing balance": sums.closing !== null && (
             <b>
               <Money amount={sums.closing} currency={currency} />
             </b>
           ),
-          "Also held for withdrawals": sums.held > 0 && (
+          "Also held for withdrawals": sums.held !== null && sums.held > 0 && (
             <Money amount={sums.held} currency={currency} />
           ),
         }}
@@ -59,6 +59,7 @@ export function StatementScreen(): ReactNode {
       <Screen title="Not Found" subtitle="There is no such user." back={back} />
     );
   const user = data?.user;
+  const partial = data?.balances.some(({ closing }) => closing === null);
   return (
     <Screen
       title="Statement"
@@ -71,6 +72,12 @@ export function StatementScreen(): ReactNode {
         )
       }
     >
+      {partial && (
+        <Alert severity="info">
+          These are only the movements of the Accounts screens that your role
+          opens, so there is no balance.
+        </Alert>
+      )}
       <DataList
         label="Movements"
         call={STATEMENT}
@@ -90,7 +97,11 @@ export function StatementScreen(): ReactNode {
             <Balances key={balance.currency} {...balance} />
           ))
         }
-        empty="No money has moved in this wallet yet."
+        empty={
+          partial
+            ? "None of this user's movements is on your screens."
+            : "No money has moved in this wallet yet."
+        }
         columns={[
           ...LINE_COLUMNS,
           {
@@ -98,7 +109,16 @@ export function StatementScreen(): ReactNode {
             align: "right",
             cell: (line) => <Money signed {...line} />,
           },
-          moneyColumn("Balance", "balance"),
+          {
+            title: "Balance",
+            align: "right",
+            cell: ({ balance, currency }) =>
+              balance === null ? (
+                "–"
+              ) : (
+                <Money amount={balance} currency={currency} />
+              ),
+          },
         ]}
       />
     </Screen>

@@ -10,7 +10,7 @@ import {
 import type { Row } from "#Modules/platform/operations/rows";
 import { LIMITS } from "#Modules/shared/api/limits";
 import * as field from "#Modules/shared/api/schemas";
-import { seesPrivateDetails } from "#Modules/areas/users/list";
+import { seesWholeWallets } from "#Modules/areas/users/privacy";
 import { userIdsNamed } from "#Modules/areas/users/search";
 import type { Notice } from "./notices";
 
@@ -61,11 +61,11 @@ export const listOutbox = defineList({
   // A notice that is no notification is about the user's own money.
   present: (notices, { actor }) =>
     notices.map((notice) =>
-      notice.notificationId || seesPrivateDetails(actor)
+      notice.notificationId || seesWholeWallets(actor)
         ? notice
         : {
             ...notice,
-            body: "Its text shows only to staff who see Users or Accounts.",
+            body: "Its text shows only to staff who see the Users list or all of Accounts.",
           },
     ),
   search: (text) => sql`userId in ${userIdsNamed(text)}`,

@@ -15,6 +15,11 @@ import { MOVEMENTS } from "#Modules/shared/money/movements";
 import * as field from "#Modules/shared/api/schemas";
 import { sumOf } from "#Modules/shared/basics/sums";
 import { requireCustomer, type Customer } from "#Modules/areas/users/customer";
+import {
+  isMovementShownTo,
+  seesUsersList,
+  seesWholeWallets,
+} from "#Modules/areas/users/privacy";
 import { ledgerLines, toLedgerLine, type LedgerLine } from "./movementRows";
 
 interface Period extends DayRange {
@@ -22,26 +27,28 @@ interface Period extends DayRange {
   currency?: string;
 }
 
+/** Balances are null for staff who see only some of the movements. */
 export interface StatementBalance {
   currency: string;
-  opening: number;
+  opening: number | null;
   moneyIn: number;
   /** Zero or less. */
   moneyOut: number;
-  closing: number;
+  closing: number | null;
   /** Held for withdrawals when the period ended, on top of the closing balance. */
-  held: number;
+  held: number | null;
   count: number;
 }
 
 /** The amount is negative when it leaves the wallet. */
-export type StatementLine = LedgerLine & { balance: number };
+export type StatementLine = LedgerLine & { balance: number | null };
 
 const UNUSED = { opening: 0, moneyIn: 0, moneyOut: 0, held: 0, count: 0 };
+const HIDDEN = { opening: null, closing: null, held: null };
 
 /** The zone's currency comes first, whether or not it has moved. */
 async function balancesOf(
-  { db, timeZone }: ReadContext,
+  { db, timeZone, actor }: ReadContext,
   user: Customer,
   { startDate, endDate, currency }: Period,
 ): Promise<StatementBalance[]> {
@@ -49,6 +56,7 @@ async function balancesOf(
   const sums = await db
     .selectFrom("ledger")
     .where("userId", "=", user.id)
+    .where(isMovementShownTo(actor))
     .where(withinDays("createdAt", { endDate }, timeZone))
     .groupBy("currency")
     .select([
@@ -71,12 +79,13 @@ async function balancesOf(
       ...sum,
       currency: code,
       closing: sum.opening + sum.moneyIn + sum.moneyOut,
+      ...(!seesWholeWallets(actor) && HIDDEN),
     };
   });
 }
 
 async function linesOf(
-  { db, timeZone }: ReadContext,
+  { db, timeZone, actor }: ReadContext,
   period: Period,
   order: SortType,
   page?: { limit: number; offset: number },
@@ -85,6 +94,7 @@ async function linesOf(
     .selectFrom("ledger")
     .where(matches({ userId: period.id, currency: period.currency }))
     .where("walletChange", "!=", 0)
+    .where(isMovementShownTo(actor))
     .select([
       "id",
       "createdAt",
@@ -109,15 +119,16 @@ async function linesOf(
       sql<number>`running.balance`.as("balance"),
     ])
     .execute();
-  return rows.map(({ change, ...row }) =>
-    toLedgerLine({ ...row, amount: change }),
+  const whole = seesWholeWallets(actor);
+  return rows.map(({ change, balance, ...row }) =>
+    toLedgerLine({ ...row, amount: change, balance: whole ? balance : null }),
   );
 }
 
 type CsvLine = Partial<StatementLine> & {
   label: string;
   currency: string;
-  balance: number;
+  balance: number | null;
 };
 
 const CSV_COLUMNS: CsvColumn<CsvLine>[] = [
@@ -152,33 +163,35 @@ async function* csvLines(
   )) {
     const whose = { userId: user.id, userName: user.name, currency };
     const lines = await linesOf(context, { ...period, currency }, "asc");
-    yield [
-      {
-        ...whose,
-        label: "Opening balance",
-        detail: period.startDate,
-        balance: opening,
-      },
-    ];
+    if (opening !== null)
+      yield [
+        {
+          ...whose,
+          label: "Opening balance",
+          detail: period.startDate,
+          balance: opening,
+        },
+      ];
     yield lines.map((line) => ({
       ...line,
       label: MOVEMENTS[line.movement].label,
     }));
-    yield [
-      {
-        ...whose,
-        label: "Closing balance",
-        detail: period.endDate,
-        balance: closing,
-      },
-    ];
+    if (closing !== null)
+      yield [
+        {
+          ...whose,
+          label: "Closing balance",
+          detail: period.endDate,
+          balance: closing,
+        },
+      ];
   }
 }
 
 export const showStatement = defineQuery({
   name: "statement.show",
   summary:
-    "Gives a user's wallet movements with a running balance, and each currency's opening and closing balance.",
+    "Gives a user's wallet movements with a running balance, and each currency's opening and closing balance. Without the Users list or all of Accounts, it gives only the movements of the caller's screens.",
   heavy: true,
   input: listInput({ id: field.id, currency: field.currency.optional() }, [
     "createdAt",
@@ -195,7 +208,7 @@ export const showStatement = defineQuery({
       user: {
         id: user.id,
         name: user.name,
-        email: user.email,
+        email: seesUsersList(context.actor) ? user.email : null,
         currency: user.zone.currency,
       },
       balances,

@@ -1,0 +1,35 @@
+import { sql, type Expression, type SqlBool } from "kysely";
+import { isAmong } from "#Modules/platform/database/conditions";
+import type { Actor } from "#Modules/platform/operations/context";
+import { keysUnder } from "#Modules/shared/access/menus";
+import {
+  allows,
+  canView,
+  type Access,
+} from "#Modules/shared/access/permissions";
+import { LEDGER_ACCESS } from "#Modules/shared/money/reports";
+
+const USERS_LIST: Access = { view: "dff.users.list" };
+// An Accounts screen's key ends in the book that it shows.
+const ACCOUNTS_PREFIX = "dff.accounts.";
+
+export const seesUsersList = ({ grants }: Actor): boolean =>
+  allows(grants, USERS_LIST);
+
+/** Accounts screens search by email and phone too, though they list neither. */
+export const searchesContacts = (actor: Actor): boolean =>
+  seesUsersList(actor) ||
+  allows(actor.grants, { view: keysUnder(ACCOUNTS_PREFIX) });
+
+/** A customer's own page shows every movement of their money, and so does the ledger. */
+export const seesWholeWallets = (actor: Actor): boolean =>
+  seesUsersList(actor) || allows(actor.grants, LEDGER_ACCESS);
+
+/** True for the ledger rows that the actor's screens show. */
+export function isMovementShownTo(actor: Actor): Expression<SqlBool> {
+  if (seesWholeWallets(actor)) return sql`true`;
+  const books = keysUnder(ACCOUNTS_PREFIX)
+    .filter((key) => canView(actor.grants, key))
+    .map((key) => key.slice(ACCOUNTS_PREFIX.length));
+  return isAmong("book", books);
+}

@@ -8,12 +8,15 @@ import { Person } from "#components/common/Person";
 import { Screen } from "#components/common/Screen";
 import { useAddressState } from "#Modules/client/listState";
 import { usePageContext } from "#Modules/client/pageContext";
+import type { ItemOf } from "#Modules/shared/api/calls";
 import {
   CONFIRMATION_REFRESH_MS,
   CONFIRMATION_STATES,
 } from "#Modules/shared/api/confirmations";
 import { toLabel } from "#Modules/shared/basics/text";
-import { DecideMany, DecideOne, type WaitingRequest } from "./DecisionButtons";
+import { DecideMany, Decisions } from "./DecisionButtons";
+
+type WaitingRequest = ItemOf<"GET /v1/admin/confirmation/list">;
 
 const KEEP_CURRENT = { refreshInterval: CONFIRMATION_REFRESH_MS };
 
@@ -40,7 +43,7 @@ const REQUEST_COLUMNS: Column<WaitingRequest>[] = [
       <div style={{ minWidth: 220, overflowWrap: "anywhere" }}>
         <Link href={row.link}>{row.summary}</Link>
         <Reason label="Reason" text={row.requestReason} />
-        <Reason label="Declined" text={row.reason} />
+        <Reason label={toLabel(row.status)} text={row.reason} />
       </div>
     ),
   },
@@ -57,21 +60,11 @@ const DECISION_COLUMNS: Column<WaitingRequest>[] = [
 ];
 
 function queueFor(viewerId: number): Partial<RowsProps<WaitingRequest>> {
-  const isAnothers = (row: WaitingRequest): boolean =>
-    row.requestedById !== viewerId;
   return {
     columns: REQUEST_COLUMNS,
     empty: "Nothing waits for a second person.",
-    selectable: isAnothers,
-    rowActions: (row) =>
-      isAnothers(row) ? (
-        <>
-          <DecideOne row={row} decision="confirm" />
-          <DecideOne row={row} decision="decline" />
-        </>
-      ) : (
-        <DecideOne row={row} decision="withdraw" />
-      ),
+    selectable: (row) => row.requestedById !== viewerId,
+    rowActions: (row) => <Decisions request={row} />,
     bulkActions: (rows, clear) => (
       <>
         <DecideMany rows={rows} decision="decline" onDone={clear} />

@@ -6,10 +6,11 @@ import {
   REASON,
   ConfirmDialog,
 } from "#components/common/form/ConfirmDialog";
-import type { ItemOf } from "#Modules/shared/api/calls";
+import { usePageContext } from "#Modules/client/pageContext";
+import type { StandingRequest } from "#Modules/shared/api/confirmations";
 import { countOf, toLabel } from "#Modules/shared/basics/text";
 
-export type WaitingRequest = ItemOf<"GET /v1/admin/confirmation/list">;
+type WaitingRequest = Pick<StandingRequest, "id" | "summary" | "requestedById">;
 
 const DECISIONS = {
   confirm: {
@@ -52,7 +53,7 @@ function Subjects({
   );
 }
 
-export function DecideOne({
+function DecideOne({
   row,
   decision,
 }: {
@@ -75,6 +76,19 @@ export function DecideOne({
     <DialogButton color={colourFor(decision)} dialog={dialog}>
       {label}
     </DialogButton>
+  );
+}
+
+/** Confirm and Decline, or Withdraw for whoever asked. */
+export function Decisions({ request }: { request: WaitingRequest }): ReactNode {
+  const { viewer } = usePageContext();
+  return request.requestedById === viewer.id ? (
+    <DecideOne row={request} decision="withdraw" />
+  ) : (
+    <>
+      <DecideOne row={request} decision="confirm" />
+      <DecideOne row={request} decision="decline" />
+    </>
   );
 }
 

@@ -94,7 +94,10 @@ async function countCredit(
     userId,
     amount,
     link,
-    subject: `${gatewayId}:${reference.toLowerCase()}`,
+    subject: {
+      kind: "newDeposit",
+      id: `${gatewayId}:${reference.toLowerCase()}`,
+    },
     summary: `Credit ${user.name} with a deposit of ${formatMoney(amount, currency)}, reference ${reference}.`,
   });
 }

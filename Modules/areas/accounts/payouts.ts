@@ -37,7 +37,7 @@ async function returnToWallet(
     kind: "credit",
     userId,
     amount,
-    subject: String(id),
+    subject: { kind: "payout", id },
     summary: `Mark ${user.name}'s ${from} payout of ${sum} as ${status}, and return it to the wallet.`,
     link: accountRowPath("payouts", id),
     // A bank file made during the wait would pay the money that the confirmation then returns.

@@ -114,7 +114,7 @@ export const approveWithdrawal = defineCommand({
       kind: "approval",
       userId,
       amount,
-      subject: String(id),
+      subject: { kind: "withdrawal", id },
       summary: `Approve ${user.name}'s withdrawal of ${sum}.`,
       link: accountRowPath("withdrawals", id),
     });

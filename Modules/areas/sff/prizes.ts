@@ -46,7 +46,7 @@ export const recordSeasonPrize = defineCommand({
       kind: "credit",
       userId,
       amount,
-      subject: `seasonEntry ${id}`,
+      subject: { kind: "seasonEntry", id },
       summary: `Pay ${user.name} a prize of ${payment} for ${season.name}: ${reason}`,
       link: withQuery(PATHS[area], { search: season.name }),
     });

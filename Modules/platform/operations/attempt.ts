@@ -116,12 +116,8 @@ export async function attempt(
     for (const event of events) invocation.events.push(event);
     return { outcome: "done", answer: toAnswer(result) };
   } catch (error) {
-    if (error instanceof SecondPersonNeeded) {
-      return {
-        outcome: "held",
-        answer: { items: [await storeRequest(context, command, input, error)] },
-      };
-    }
+    if (error instanceof SecondPersonNeeded)
+      return storeRequest(context, command, input, error);
     const refusal = explainFault(error);
     // A fault of the machine ends the whole transaction, not this step alone.
     if (!refusal || refusal.status >= 500) throw error;

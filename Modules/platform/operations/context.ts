@@ -1,5 +1,6 @@
 import type { Database } from "#Modules/platform/database/connection";
 import type { Answer, Waiting } from "#Modules/shared/api/answers";
+import type { Subject } from "#Modules/shared/api/confirmations";
 import type { LiveEvent } from "#Modules/shared/api/liveEvents";
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import type { Refusal } from "#Modules/shared/api/refusal";
@@ -52,8 +53,7 @@ interface AuditEntry {
 }
 
 export interface SecondPersonRequest {
-  /** Names what is acted on, so that a repeated request waits once. */
-  subject: string;
+  subject: Subject;
   /** What the second person reads before confirming. */
   summary: string;
   /** The page where it can be checked. */

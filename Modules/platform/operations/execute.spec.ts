@@ -100,7 +100,7 @@ test("in a bulk action, a refused or held row leaves no write and no event", asy
     if (id === 2) throw conflict("no", "Not this one.");
     if (id === 3)
       await context.needSecondPerson({
-        subject: "3",
+        subject: { kind: "deposit", id },
         summary: "Add row 3.",
         link: "/",
       });

@@ -1,8 +1,12 @@
-import type { Waiting } from "#Modules/shared/api/answers";
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import { canEdit } from "#Modules/shared/access/permissions";
 import { activeStaff } from "./actors";
-import type { ReadContext, SecondPersonRequest, WriteContext } from "./context";
+import type {
+  Attempt,
+  ReadContext,
+  SecondPersonRequest,
+  WriteContext,
+} from "./context";
 import type { Command } from "./define";
 
 /** Thrown through a command to undo it, so that it can wait. */
@@ -29,8 +33,15 @@ export async function storeRequest(
   { db, now, audit }: WriteContext,
   command: Command,
   commandInput: object,
-  { request: { pin, ...request }, requestedById }: SecondPersonNeeded,
-): Promise<Waiting> {
+  { request: { pin, subject, ...words }, requestedById }: SecondPersonNeeded,
+): Promise<Attempt> {
+  const request = { ...words, subject: String(subject.id) };
+  const waitingAs = (confirmationId: number): Attempt => ({
+    outcome: "held",
+    answer: {
+      items: [{ held: true, confirmationId, summary: request.summary }],
+    },
+  });
   const input = { ...commandInput, ...pin };
   const earlier = await db
     .selectFrom("heldActions")
@@ -44,7 +55,7 @@ export async function storeRequest(
     )
     .executeTakeFirst();
   if (earlier && JSON.stringify(earlier.input) === JSON.stringify(input)) {
-    return { held: true, confirmationId: earlier.id, summary: request.summary };
+    return waitingAs(earlier.id);
   }
   if (earlier) {
     await db
@@ -71,5 +82,5 @@ export async function storeRequest(
     entityId: id,
     after: { status: "waiting", summary: request.summary },
   });
-  return { held: true, confirmationId: id, summary: request.summary };
+  return waitingAs(id);
 }

@@ -149,6 +149,16 @@ const plainWording: z.core.$ZodErrorMap = (issue) => {
   return `Give at ${side} ${unit ? countOf(Number(bound), unit) : formatCount(Number(bound))}.`;
 };
 
+const byField = (
+  issue: z.core.$ZodIssue,
+): Pick<z.core.$ZodIssue, "path" | "message">[] =>
+  issue.code === "unrecognized_keys"
+    ? issue.keys.map((key) => ({
+        path: [...issue.path, key],
+        message: "This call does not take that field.",
+      }))
+    : [issue];
+
 /** Reads input by its schema, or refuses it with a message for each field. */
 export function parseInput<Output>(
   schema: z.ZodType<Output>,
@@ -157,8 +167,11 @@ export function parseInput<Output>(
   const result = schema.safeParse(input, { error: plainWording });
   if (result.success) return result.data;
   const fields: FieldErrors = {};
-  for (const issue of result.error.issues.slice(0, 50)) {
-    fields[issue.path.join(".") || "input"] ??= issue.message;
+  for (const { path, message } of result.error.issues
+    .flatMap(byField)
+    .slice(0, 50)) {
+    const name = path.join(".") || "input";
+    if (!Object.hasOwn(fields, name)) fields[name] = message;
   }
   const summary = Object.entries(fields)
     .slice(0, 5)

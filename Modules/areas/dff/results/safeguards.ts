@@ -151,7 +151,7 @@ export async function clearForPayment(
   if (!(await wroteStatistics(context, game))) return;
   const { matchName } = await fixtureOf(context.db, game.fixtureId);
   await context.needSecondPerson({
-    subject: `game ${game.id}`,
+    subject: { kind: "game", id: game.id },
     summary: `${request.verb} ${matchName}, paying ${describePayment(preview.items)}, on statistics that ${context.actor.name} corrected or uploaded.`,
     link: `${matchPath(game.fixtureId)}?tab=points`,
     pin: { version: preview.version },

@@ -10,6 +10,7 @@ import engagement from "./009_engagement";
 import accounts from "./010_accounts";
 import ledger from "./011_ledger";
 import namedChecks from "./012_namedChecks";
+import sheets from "./013_sheets";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
 export const MIGRATIONS: Record<string, string> = {
@@ -25,4 +26,5 @@ export const MIGRATIONS: Record<string, string> = {
   "010_accounts": accounts,
   "011_ledger": ledger,
   "012_namedChecks": namedChecks,
+  "013_sheets": sheets,
 };

@@ -45,6 +45,13 @@ export async function fetchReply<Data>(
   return { data: body.data, waiting: response.status === 202 };
 }
 
+function formOf(files: File[], answers: unknown = {}): FormData {
+  const form = new FormData();
+  for (const file of files) form.append("file", file);
+  form.append("answers", JSON.stringify(answers));
+  return form;
+}
+
 /** Makes a call that changes nothing on the page, such as a preview. */
 export function request<C extends WriteCall>(
   call: C,
@@ -53,12 +60,13 @@ export function request<C extends WriteCall>(
 ): Promise<Reply<DataOf<C>>> {
   const { method } = partsOf(call);
   const { path, rest } = fillPath(call, input as object);
-  const { file, ...fields } = rest;
-  return file instanceof Blob
+  const { file, files, answers, ...fields } = rest;
+  const upload = Array.isArray(files) ? formOf(files, answers) : file;
+  return upload instanceof Blob || upload instanceof FormData
     ? fetchReply(withQuery(path, fields as QueryValues), {
         method,
         headers,
-        body: file,
+        body: upload,
       })
     : fetchReply(path, {
         method,

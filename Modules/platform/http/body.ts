@@ -1,11 +1,20 @@
+import { createHash } from "node:crypto";
 import type { IncomingMessage } from "node:http";
 import readStream from "raw-body";
 import { decodeText, parseJson } from "#Modules/shared/api/json";
 import { LIMITS } from "#Modules/shared/api/limits";
 import { refusal } from "#Modules/shared/api/refusal";
+import { tooManyBytes } from "#Modules/shared/api/uploads";
+import { readParts } from "./multipart";
 
-/** `json` gives the body's own fields, `text` gives `{text}` and `bytes` gives `{bytes}`. */
+/** `json` gives the body's own fields, `text` gives `{text}`, `bytes` gives `{bytes}` and `upload` gives `{files, answers}`. */
 export type BodyKind = "json" | "text" | "bytes";
+
+interface Body {
+  /** The same for every repeat of a request. */
+  bytes: Buffer;
+  fields: object;
+}
 
 export async function readBytes(
   request: IncomingMessage,
@@ -18,19 +27,46 @@ export async function readBytes(
     });
   } catch (error) {
     throw (error as readStream.RawBodyError).status === 413
-      ? refusal(
-          413,
-          "tooLarge",
-          `That is larger than the limit of ${limit / 1024 / 1024} MB.`,
-        )
+      ? tooManyBytes(limit)
       : refusal(400, "incomplete", "The request's body did not arrive whole.");
   }
 }
 
+/** One file as the whole body, or a form with `file` parts and perhaps `answers`. */
+async function readUpload(request: IncomingMessage): Promise<Body> {
+  const whole = await readBytes(request, LIMITS.uploadBytes);
+  const type = request.headers["content-type"] ?? "";
+  if (!/^multipart\/form-data/i.test(type))
+    return { bytes: whole, fields: { files: [{ name: "", bytes: whole }] } };
+
+  const files: object[] = [];
+  const fields = new Map<string, unknown>();
+  // Each sending draws a new boundary, so a repeat is known by its parts.
+  const digest = createHash("sha256");
+  for (const { field, name, bytes } of await readParts(whole, type)) {
+    digest.update(`${field} ${bytes.length} `).update(bytes);
+    if (field === "file") files.push({ name, bytes });
+    else if (bytes.length > LIMITS.jsonBytes)
+      throw tooManyBytes(LIMITS.jsonBytes);
+    else if (bytes.length > 0) {
+      const text = decodeText(bytes);
+      fields.set(
+        field,
+        field === "answers" ? parseJson(text, "The answers part") : text,
+      );
+    }
+  }
+  return {
+    bytes: digest.digest(),
+    fields: { ...Object.fromEntries(fields), files },
+  };
+}
+
 export async function readBody(
   request: IncomingMessage,
-  kind: BodyKind,
-): Promise<{ bytes: Buffer; fields: object }> {
+  kind: BodyKind | "upload",
+): Promise<Body> {
+  if (kind === "upload") return readUpload(request);
   const bytes = await readBytes(
     request,
     kind === "json" ? LIMITS.jsonBytes : LIMITS.fileBytes,

@@ -36,7 +36,9 @@ export async function serveOperation(
       operation.csv,
     );
   }
-  const idempotency = body && idempotencyOf(request, body.bytes);
+  const isPreview = operation.kind === "command" && operation.savesNothing;
+  const idempotency =
+    body && !isPreview ? idempotencyOf(request, body.bytes) : undefined;
   if (endpoint.needsIdempotencyKey && !idempotency) {
     throw refusal(
       400,

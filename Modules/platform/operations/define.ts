@@ -31,6 +31,8 @@ export interface Command<Input = unknown, Result = unknown, Given = unknown>
   kind: "command";
   /** Housekeeping, such as a token refresh, that gets no audit row unless it writes one. */
   routine?: boolean;
+  /** A preview. Not even its answer is kept under an Idempotency-Key. */
+  savesNothing?: boolean;
   /** Also run by the timer, every second. It should cost next to nothing when nothing is due. */
   timed?: boolean;
   /** Runs once a refused command has been undone. What it writes is kept. */

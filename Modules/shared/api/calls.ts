@@ -10,7 +10,9 @@ export type WriteCall = Exclude<Call, ReadCall>;
 
 type Given<Endpoint> = Endpoint extends { operation: { input: infer Schema } }
   ? Endpoint extends { body: infer Body extends string }
-    ? Omit<z.input<Schema>, Body> & { file: Blob }
+    ? Body extends "upload"
+      ? Omit<z.input<Schema>, "files"> & { files: File[] }
+      : Omit<z.input<Schema>, Body> & { file: Blob }
     : z.input<Schema>
   : Record<string, never>;
 
@@ -20,7 +22,7 @@ type Data<Endpoint> = Endpoint extends
   ? AnswerFor<Result>
   : never;
 
-/** The path's parameters and the other fields, as one object. An upload's has `file`. */
+/** The path's parameters and the other fields, as one object. An upload's has `file` or `files`. */
 export type InputOf<C extends Call> = Given<Api[C]>;
 /** The `data` of the answer. */
 export type DataOf<C extends Call> = Data<Api[C]>;

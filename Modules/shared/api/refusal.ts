@@ -1,3 +1,5 @@
+import type { Question } from "./uploads";
+
 export type FieldErrors = Record<string, string>;
 
 /** The `error` member of an API answer. */
@@ -7,6 +9,8 @@ export interface ErrorBody {
   fields?: FieldErrors;
   /** The row as it now stands, when it has moved on. */
   current?: unknown;
+  /** What an import needs answered. */
+  questions?: Question[];
   requestId?: string;
 }
 

@@ -63,24 +63,37 @@ export function formatSums(sums: Map<string, number>): string {
 const TYPED_AMOUNT =
   /^(\d*|[1-9]\d{0,2}(?:[, ]\d{3})+|[1-9]\d?(?:,\d{2})+,\d{3})(?:\.(\d*))?$/;
 
+const marks = new Map<string, string[]>();
+
+/** What people write beside an amount in the currency, in capitals. */
+export function currencyMarks(currency: string): string[] {
+  if (!marks.has(currency)) {
+    const symbol = currencySymbol(currency);
+    marks.set(currency, [
+      currency,
+      symbol,
+      symbol.replace(/^[A-Z]+/, ""),
+      ...(currency === "INR" ? ["RS.", "RS", "/-"] : []),
+    ]);
+  }
+  return marks.get(currency) as string[];
+}
+
+type ParsedAmount = { amount: number } | { problem: string };
+
 /** Reads an amount as people type it. Whatever could mean two things gets a message instead. */
-export function parseAmount(
-  typed: string,
-  currency: string,
-): { amount: number } | { problem: string } {
-  const symbol = currencySymbol(currency);
-  const marks = [
-    currency,
-    symbol,
-    symbol.replace(/^[A-Z]+/, ""),
-    ...(currency === "INR" ? ["RS.", "RS", "/-"] : []),
-  ];
-  const bare = marks
+export function parseAmount(typed: string, currency: string): ParsedAmount {
+  const bare = currencyMarks(currency)
     .reduce(
       (text, mark) => text.replace(mark, " "),
       typed.normalize("NFKC").toUpperCase(),
     )
     .trim();
+  return parseBareAmount(bare, currency);
+}
+
+/** As `parseAmount`, for a figure with no currency's mark beside it. */
+export function parseBareAmount(bare: string, currency: string): ParsedAmount {
   const digits = minorDigits(currency);
   const match = TYPED_AMOUNT.exec(bare);
   if (!match || !/\d/.test(bare)) {

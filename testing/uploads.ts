@@ -1,0 +1,4 @@
+export const fileOf = (content: string | Uint8Array, name = "") => ({
+  name,
+  bytes: Buffer.from(content),
+});

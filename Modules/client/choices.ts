@@ -3,6 +3,7 @@ import type { ReadCall, InputOf, ItemOf } from "#Modules/shared/api/calls";
 import { LIMITS } from "#Modules/shared/api/limits";
 import type { Refusal } from "#Modules/shared/api/refusal";
 import { searchForm, toLabel } from "#Modules/shared/basics/text";
+import { timeZoneNames } from "#Modules/shared/basics/timeZones";
 import { useAnswer } from "./useAnswer";
 
 export type ChoiceValue = string | number;
@@ -77,22 +78,8 @@ export function currencyChoices(): Choice[] {
   );
 }
 
-// Intl leaves out UTC, and lists these cities under their former names.
-const UNLISTED_ZONES = [
-  "UTC",
-  "Asia/Kolkata",
-  "Asia/Kathmandu",
-  "Asia/Ho_Chi_Minh",
-  "Asia/Yangon",
-  "Europe/Kyiv",
-];
-
 export function timeZoneChoices(): Choice[] {
-  const names = new Set([
-    ...Intl.supportedValuesOf("timeZone"),
-    ...UNLISTED_ZONES,
-  ]);
-  return choicesOf([...names].sort(), (name) => name.replaceAll("_", " "));
+  return choicesOf(timeZoneNames(), (name) => name.replaceAll("_", " "));
 }
 
 /** All the items of a list call, or undefined while they load. */

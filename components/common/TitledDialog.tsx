@@ -21,9 +21,9 @@ interface Props {
   title: string;
   width?: Breakpoint;
   actions?: ReactNode;
-  /** Makes the dialog a form, which a stray click beside it does not close. */
+  /** Makes the dialog a form. */
   onSubmit?(event: SyntheticEvent): void;
-  /** For what cannot be shown again: only its buttons close it. */
+  /** A stray click beside it does not close it. That is so for every form. */
   persistent?: boolean;
   children: ReactNode;
 }
@@ -34,7 +34,7 @@ export function TitledDialog({
   width = "sm",
   actions,
   onSubmit,
-  persistent,
+  persistent = Boolean(onSubmit),
   children,
 }: Props): ReactNode {
   const close = useCloseDialog();
@@ -70,7 +70,7 @@ export function TitledDialog({
       aria-labelledby={titleId}
       onClickCapture={dropStrayClick}
       onClose={(_event, cause) => {
-        if (!persistent && !(onSubmit && cause === "backdropClick")) close();
+        if (!persistent || cause !== "backdropClick") close();
       }}
       slotProps={{
         paper: {

@@ -42,7 +42,7 @@ export function DefaultsDialog({ settings }: { settings: object }): ReactNode {
           label: "Calling code",
           kind: "choice",
           choices: callingCodeChoices(countries),
-          help: "Given to a phone that is typed without one.",
+          help: "For a phone that is typed without one, and is no number of its user's zone.",
         },
         {
           name: "referralReward",

@@ -12,6 +12,7 @@ import { PATHS } from "#Modules/shared/access/menus";
 import { COIN } from "#Modules/shared/money/amounts";
 import { DefaultsDialog } from "./DefaultsDialog";
 import { SetupChecklist } from "./SetupChecklist";
+import { TimeZoneWarnings } from "./TimeZoneWarnings";
 import { ZONE_COLUMNS } from "./zoneColumns";
 
 function ZonesOverview(): ReactNode {
@@ -57,6 +58,7 @@ export function DefaultsScreen(): ReactNode {
             </DialogButton>
           }
         >
+          <TimeZoneWarnings />
           <Facts
             facts={{
               "Time zone": settings.timeZone,

@@ -2,6 +2,7 @@ import type { ReactNode } from "react";
 import { RecordScreen } from "#components/common/RecordScreen";
 import { Status } from "#components/common/Values";
 import { timeZoneChoices } from "#Modules/client/choices";
+import { faultInTimeZone } from "#Modules/shared/basics/timeZones";
 import type { FeedName } from "#store/feedNames";
 
 const FEEDS: Record<FeedName, { label: string; help: string }> = {
@@ -38,7 +39,10 @@ export function LeaguesScreen(): ReactNode {
           sort: "country",
           cell: (row) => row.country ?? "–",
         },
-        { title: "Time zone", cell: (row) => row.timeZone },
+        {
+          title: "Time zone",
+          cell: (row) => faultInTimeZone(row.timeZone) ?? row.timeZone,
+        },
         { title: "Feed", cell: (row) => FEEDS[row.feed].label },
         {
           title: "Status",
@@ -47,6 +51,7 @@ export function LeaguesScreen(): ReactNode {
           ),
         },
       ]}
+      tint={(row) => (faultInTimeZone(row.timeZone) ? "warning" : undefined)}
       defaults={{ feed: "openfootball", enabled: true }}
       fields={(entered) => [
         { name: "name", label: "Name" },

@@ -20,7 +20,7 @@ const canChange = (row: MatchDay): boolean => isUnfinished(row.seasonStatus);
 
 const isLate = (row: MatchDay): boolean =>
   canChange(row) &&
-  row.fixtures.some(({ kickoff }) => kickoff && kickoff < row.deadline);
+  row.fixtures.some(({ earliestStart }) => earliestStart < row.deadline);
 
 function fieldsFor({
   id,
@@ -137,7 +137,7 @@ export function MatchDaysScreen(): ReactNode {
           cell: (row) => (
             <>
               <Time value={row.deadline} />
-              {isLate(row) && <div>A fixture now starts earlier.</div>}
+              {isLate(row) && <div>A fixture may start earlier.</div>}
             </>
           ),
         },

@@ -101,6 +101,12 @@ export function UserScreen(): ReactNode {
           {user.blocked && (
             <Alert severity="error">Blocked: {user.blockedReason}</Alert>
           )}
+          {user.phoneAtHome && (
+            <Alert severity="warning">
+              This phone has a calling code from outside {user.zoneName}. Check
+              whether {user.phoneAtHome} was meant.
+            </Alert>
+          )}
           <Facts
             facts={{
               Email: user.email,

@@ -39,6 +39,12 @@ export function UsersScreen(): ReactNode {
             { value: "true", label: "Blocked" },
           ],
         },
+        {
+          kind: "choice",
+          name: "foreignPhone",
+          label: "Phone",
+          choices: [{ value: "true", label: "From outside the zone" }],
+        },
       ]}
       columns={[
         {

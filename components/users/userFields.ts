@@ -18,7 +18,7 @@ export const USER_FIELDS: FieldOf<"POST /v1/admin/user">[] = [
     name: "phone",
     label: "Phone",
     optional: true,
-    help: "Without a calling code it gets the one in Settings > Default.",
+    help: "Without a calling code it is read as a number of the prize zone.",
   },
   { ...ZONE_CHOICE, span: 6, help: "It freezes once money has moved." },
   { ...KYC_CHOICE, span: 6 },

@@ -83,3 +83,11 @@ test("an edit that began from an older version is refused", async () => {
     current: { name: "First" },
   });
 });
+
+test("a currency with other decimals needs both limits again", async () => {
+  const { edit } = await withGateway();
+  const { fields } = await refusalOf(edit({ currency: "JPY" }));
+  expect(Object.keys(fields!)).toEqual(["minDeposit", "maxDeposit"]);
+  const restated = { currency: "JPY", minDeposit: 10, maxDeposit: 500 };
+  expect(await edit(restated)).toMatchObject(restated);
+});

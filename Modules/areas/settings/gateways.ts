@@ -9,6 +9,8 @@ import {
 } from "#Modules/platform/operations/rows";
 import { conflict, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
+import { minorDigits } from "#Modules/shared/money/amounts";
+import { requireRestated } from "#Modules/shared/money/restated";
 
 const area = "settings.gateways";
 
@@ -79,6 +81,8 @@ export const editGateway = defineCommand({
         gateway,
       );
     }
+    if (minorDigits(edited.currency) !== minorDigits(gateway.currency))
+      requireRestated(input, ["minDeposit", "maxDeposit"], edited.currency);
     return updateRow(context, "gateways", input);
   },
 });

@@ -14,6 +14,7 @@ import {
 } from "#Modules/platform/operations/rows";
 import { invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
+import { requireRestated } from "#Modules/shared/money/restated";
 import { countryField, countryName } from "./countries";
 import { refuseIfCurrencyFrozen } from "./zoneCurrency";
 
@@ -21,11 +22,11 @@ type Zone = Row<"prizeZones">;
 
 const area = "settings.core.prizone";
 const status = field.oneOf(["active", "inactive"]);
-const amounts = {
+const amounts = z.object({
   minWithdrawal: field.amount,
   maxWithdrawal: field.positiveAmount,
   secondPersonThreshold: field.amount,
-};
+});
 
 const zoneFields = z.object({
   name: field.text(),
@@ -33,7 +34,7 @@ const zoneFields = z.object({
     .listOf(countryField)
     .transform((codes): string[] => [...new Set(codes)]),
   currency: field.fiatCurrency,
-  ...amounts,
+  ...amounts.shape,
   paidContests: field.flag.optional(),
   status: status.optional(),
 });
@@ -131,11 +132,7 @@ export const editPrizeZone = defineCommand({
     const edited = { ...zone, ...input };
     if (edited.currency !== zone.currency) {
       await refuseIfCurrencyFrozen(context.db, zone);
-      const unstated = Object.keys(amounts).find((name) => !(name in input));
-      if (unstated)
-        throw invalid({
-          [unstated]: `Give ${unstated} anew in ${edited.currency}.`,
-        });
+      requireRestated(input, amounts.keyof().options, edited.currency);
     }
     await checkZone(context, edited);
     return updateRow(context, "prizeZones", input);

@@ -109,3 +109,15 @@ test("a late deadline, an unknown fixture, a stale edit and a finished season ar
   await bench.call(sff.cancelSffSeason, { id: sffSeasonId, reason: "Strike" });
   expect((await refusalOf(edit({ name: "Late" }))).code).toBe("seasonState");
 });
+
+test("a deadline cannot fall after the day of a fixture without a time has begun", async () => {
+  const { bench, second } = await seasonWithRounds();
+  const setTo = (deadline: string) =>
+    bench.one(sff.editMatchDay, { id: second.id, deadline });
+  expect(
+    (await refusalOf(setTo("2025-08-15T23:01:00Z"))).fields!.deadline,
+  ).toContain("has no time yet");
+  expect((await setTo("2025-08-15T23:00:00Z")).deadline).toBe(
+    "2025-08-15T23:00:00.000Z",
+  );
+});

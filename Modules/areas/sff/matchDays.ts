@@ -15,9 +15,9 @@ import * as field from "#Modules/shared/api/schemas";
 import { fold } from "#Modules/shared/basics/text";
 import {
   MINUTE,
+  formatDay,
   formatTime,
   shiftTime,
-  startOfDay,
 } from "#Modules/shared/basics/time";
 import { seasonFixtures, type SeasonFixture } from "./seasonFixtures";
 import { UNFINISHED, requireSeasonIn, type Season } from "./seasonState";
@@ -64,14 +64,17 @@ async function placeFixtures(
   );
   if (fixtures.length < fixtureIds.length)
     throw invalid({ fixtureIds: "Choose fixtures of the season's league." });
-  for (const { id, name, kickoff, matchDayName } of fixtures) {
+  for (const fixture of fixtures) {
+    const { id, name, date, kickoff, earliestStart, matchDayName } = fixture;
     if (matchDayName !== null)
       throw invalid({
         fixtureIds: `${name} is in ${matchDayName}. Take it out of there first.`,
       });
-    if (kickoff && kickoff < deadline)
+    if (earliestStart < deadline)
       throw invalid({
-        deadline: `${name} kicks off before this, on ${formatTime(kickoff, timeZone)}.`,
+        deadline: kickoff
+          ? `${name} kicks off before this, on ${formatTime(kickoff, timeZone)}.`
+          : `${name} is on ${formatDay(date)} and has no time yet, so the latest deadline is ${formatTime(earliestStart, timeZone)}.`,
       });
     await db
       .insertInto("matchDayFixtures")
@@ -213,9 +216,7 @@ export const makeMatchDays = defineCommand({
     const made: MatchDay[] = [];
     for (const [round, fixtures] of rounds) {
       const first = fixtures
-        .map(
-          ({ kickoff, date }) => kickoff ?? startOfDay(date, league.timeZone),
-        )
+        .map(({ earliestStart }) => earliestStart)
         .reduce((one, other) => (one < other ? one : other));
       made.push(
         await addMatchDay(context, {

@@ -2,24 +2,28 @@ import { sql, type Expression, type SqlBool } from "kysely";
 import type { Database } from "#Modules/platform/database/connection";
 import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
 import type { Row } from "#Modules/platform/operations/rows";
+import { startOfDay } from "#Modules/shared/basics/time";
 
 export type SeasonFixture = Pick<
   Row<"fixtures">,
   "id" | "round" | "date" | "kickoff" | "status"
 > & {
   name: string;
+  /** Its kick-off, or without one the start of its day in the league's time zone. */
+  earliestStart: string;
   matchDayId: number | null;
   matchDayName: string | null;
 };
 
 /** Fixtures of a season's league in order of play, each with the match day that holds it in that season. */
-export function seasonFixtures(
+export async function seasonFixtures(
   db: Database,
   sffSeasonId: number,
   condition: Expression<SqlBool> = sql`true`,
 ): Promise<SeasonFixture[]> {
-  return db
+  const fixtures = await db
     .selectFrom("sffSeasons")
+    .innerJoin("leagues", "leagues.id", "sffSeasons.leagueId")
     .innerJoin("fixtures", "fixtures.leagueId", "sffSeasons.leagueId")
     .innerJoin("clubs as home", "home.id", "homeClubId")
     .innerJoin("clubs as away", "away.id", "awayClubId")
@@ -35,6 +39,7 @@ export function seasonFixtures(
       "fixtures.round",
       "date",
       "kickoff",
+      "timeZone",
       "fixtures.status",
       "matchDayId",
       "matchDays.name as matchDayName",
@@ -44,4 +49,8 @@ export function seasonFixtures(
     .orderBy("date")
     .orderBy("kickoff")
     .execute();
+  return fixtures.map(({ timeZone, ...fixture }) => ({
+    ...fixture,
+    earliestStart: fixture.kickoff ?? startOfDay(fixture.date, timeZone),
+  }));
 }

@@ -6,6 +6,7 @@ import { COIN } from "#Modules/shared/money/amounts";
 import { MOVEMENTS, movementOf } from "#Modules/shared/money/movements";
 import * as field from "#Modules/shared/api/schemas";
 import { requireCustomer } from "./customer";
+import { phoneAtHome } from "./phones";
 
 export const readUser = defineQuery({
   name: "user.read",
@@ -16,6 +17,7 @@ export const readUser = defineQuery({
     return {
       ...user,
       zoneName: zone.name,
+      phoneAtHome: phoneAtHome(user.phone, zone.countries),
       wallet: await walletOf(context.db, id, zone.currency),
       coins: (await walletOf(context.db, id, COIN)).available,
     };

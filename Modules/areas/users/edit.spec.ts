@@ -49,8 +49,8 @@ test("a phone gets the calling code in force, and keeps it", async () => {
   const earlier = await create({ phone: "9876543210" });
   await bench.one(editPreferences, { callingCode: "+44" });
   expect(
-    (await create({ email: "b@example.com", phone: "07700 900123" })).phone,
-  ).toBe("+447700900123");
+    (await create({ email: "b@example.com", phone: "07911 123456" })).phone,
+  ).toBe("+447911123456");
   expect((await bench.one(editUser, earlier)).phone).toBe("+919876543210");
 });
 

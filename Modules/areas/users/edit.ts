@@ -1,4 +1,3 @@
-import { parsePhoneNumberFromString } from "libphonenumber-js";
 import { z } from "zod";
 import { hasRows } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
@@ -14,6 +13,7 @@ import { KYC_STATUSES } from "#Modules/shared/customers/kyc";
 import { conflict, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { fold } from "#Modules/shared/basics/text";
+import { readPhone } from "./phones";
 
 const area = "dff.users.list";
 
@@ -25,10 +25,10 @@ const userFields = z.object({
   kycStatus: field.oneOf(KYC_STATUSES).optional(),
 });
 
-/** A phone as `+` and digits. One without a calling code gets the console's. */
 async function storedPhone(
   context: ReadContext,
   typed: string | null | undefined,
+  prizeZoneId: number,
 ): Promise<string | null | undefined> {
   if (!typed) return typed === undefined ? undefined : null;
   const { callingCode } = await requireRow(
@@ -36,16 +36,10 @@ async function storedPhone(
     "preferences",
     PREFERENCES_ID,
   );
-  // A number copied from a contact card carries invisible marks, and a leading 00 stands for the plus.
-  const text = typed.replace(/\p{Cf}/gu, "").replace(/^00/, "+");
-  const phone = parsePhoneNumberFromString(text, {
-    defaultCallingCode: callingCode.slice(1),
-  });
-  // Only its length is judged, because new ranges open sooner than bundled data learns of them.
-  if (phone?.isPossible()) return phone.number;
-  throw invalid({
-    phone: `Enter a whole phone number, with its calling code unless that is ${callingCode}.`,
-  });
+  const { countries } = await requireRow(context, "prizeZones", prizeZoneId);
+  const read = readPhone(typed, countries, callingCode);
+  if ("problem" in read) throw invalid({ phone: read.problem });
+  return read.phone;
 }
 
 async function requireActiveZone(
@@ -88,14 +82,15 @@ async function refuseIfZoneFrozen(
 
 export const createUser = defineCommand({
   name: "user.create",
-  summary: "Adds a customer. A phone without a calling code gets the default.",
+  summary:
+    "Adds a customer. A phone without a calling code is read by their prize zone.",
   area,
   input: userFields,
   async run(context, input) {
     await requireActiveZone(context, input.prizeZoneId);
     return insertRow(context, "users", {
       ...input,
-      phone: await storedPhone(context, input.phone),
+      phone: await storedPhone(context, input.phone, input.prizeZoneId),
       foldedName: fold(input.name),
       createdAt: context.now,
     });
@@ -121,7 +116,11 @@ export const editUser = defineCommand({
     }
     return updateRow(context, "users", {
       ...changes,
-      phone: await storedPhone(context, input.phone),
+      phone: await storedPhone(
+        context,
+        input.phone,
+        input.prizeZoneId ?? user.prizeZoneId,
+      ),
       foldedName: input.name && fold(input.name),
     });
   },

@@ -9,7 +9,7 @@ import {
   type Access,
 } from "#Modules/shared/access/permissions";
 import * as field from "#Modules/shared/api/schemas";
-import { userIdsMatching, userIdsNamed } from "./search";
+import { hasForeignPhone, userIdsMatching, userIdsNamed } from "./search";
 
 const CONTACT_KEYS = keysUnder("dff.users.list", "dff.accounts.");
 
@@ -34,11 +34,16 @@ export const listUsers = defineList({
     prizeZoneId: field.id.optional(),
     kycStatus: field.oneOf(KYC_STATUSES).optional(),
     blocked: field.flag.optional(),
+    foreignPhone: field.flag
+      .optional()
+      .describe(
+        "Whether the phone's calling code is from outside the user's zone.",
+      ),
   },
   id: "users.id",
-  matching(
+  async matching(
     { db, actor },
-    { _matchId, prizeZoneId, kycStatus, blocked, search },
+    { _matchId, prizeZoneId, kycStatus, blocked, foreignPhone, search },
   ) {
     let users = db
       .selectFrom("users")
@@ -47,6 +52,8 @@ export const listUsers = defineList({
       const find = seesPrivateDetails(actor) ? userIdsMatching : userIdsNamed;
       users = users.where("users.id", "in", find(search));
     }
+    if (foreignPhone !== undefined)
+      users = users.where(await hasForeignPhone(db), "=", foreignPhone);
     if (_matchId) {
       const owners = db
         .selectFrom("games")

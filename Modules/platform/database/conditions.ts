@@ -1,5 +1,5 @@
 import { sql, type RawBuilder, type SqlBool } from "kysely";
-import { fold } from "#Modules/shared/basics/text";
+import { searchForm } from "#Modules/shared/basics/text";
 
 /** `IN` for any number of values, with one statement however many there are. */
 export function isAmong(
@@ -9,13 +9,14 @@ export function isAmong(
   return sql`${sql.ref(column)} in (select value from json_each(${JSON.stringify(values)}))`;
 }
 
-/** True where any of the columns contains the text, whatever the case and accents. Reads every row. */
+/** True where any of the columns contains the text, whatever the case, accents and hyphens. Reads every row. */
 export function containsText(
   columns: readonly string[],
   text: string,
 ): RawBuilder<SqlBool> {
   const tests = columns.map(
-    (column) => sql`instr(fold(${sql.ref(column)}), ${fold(text)}) > 0`,
+    (column) =>
+      sql`instr(searchForm(${sql.ref(column)}), ${searchForm(text)}) > 0`,
   );
   return sql`(${sql.join(tests, sql` or `)})`;
 }

@@ -1,7 +1,7 @@
 import Sqlite from "better-sqlite3";
 import { Kysely, SqliteDialect, type SqliteStatement } from "kysely";
 import { LRUCache } from "lru-cache";
-import { fold } from "#Modules/shared/basics/text";
+import { fold, searchForm } from "#Modules/shared/basics/text";
 import { dayOf } from "#Modules/shared/basics/time";
 import type { DB } from "#types/db";
 import { convertingStatement } from "./statement";
@@ -16,7 +16,7 @@ export interface Connection {
 const BUSY_WAIT_MS = 1000;
 const PAGE_CACHE_KIB = { read: 16_000, write: 64_000 };
 
-/** Opens the one connection of a thread. Its SQL can call `fold(text)` and `dayOf(instant, timeZone)`. */
+/** Opens the one connection of a thread. Its SQL can call `fold(text)`, `searchForm(text)` and `dayOf(instant, timeZone)`. */
 export function openDatabase(file: string, mode: "read" | "write"): Connection {
   const sqlite = new Sqlite(file, {
     readonly: mode === "read",
@@ -31,9 +31,11 @@ export function openDatabase(file: string, mode: "read" | "write"): Connection {
     sqlite.pragma("journal_size_limit = 67108864");
   }
   sqlite.pragma(`cache_size = -${PAGE_CACHE_KIB[mode]}`);
-  sqlite.function("fold", { deterministic: true }, (text: unknown) =>
-    text === null ? null : fold(String(text)),
-  );
+  for (const [name, tidy] of Object.entries({ fold, searchForm })) {
+    sqlite.function(name, { deterministic: true }, (text: unknown) =>
+      text === null ? null : tidy(String(text)),
+    );
+  }
   sqlite.function("dayOf", { deterministic: true }, dayOf);
 
   // kysely prepares a statement for every query; most of ours repeat.

@@ -2,8 +2,11 @@ import { z } from "zod";
 import { LIMITS } from "./limits";
 import { COIN, MAX_AMOUNT } from "#Modules/shared/money/amounts";
 import { invalid, type FieldErrors } from "./refusal";
-import { countOf, formatCount } from "#Modules/shared/basics/text";
-import { isTimeZone } from "#Modules/shared/basics/time";
+import { countOf, formatCount, trimUnseen } from "#Modules/shared/basics/text";
+import {
+  faultInTimeZone,
+  spellTimeZone,
+} from "#Modules/shared/basics/timeZones";
 
 // In a path or query every value is text; in a body it has its JSON type.
 const numeric = (value: unknown): unknown =>
@@ -62,7 +65,7 @@ export const flag = z.union([z.boolean(), z.stringbool()], {
 export const text = (max: number = 120): z.ZodString =>
   z
     .string()
-    .trim()
+    .overwrite(trimUnseen)
     .min(1)
     .max(max)
     .regex(/^[^\0]*$/, "Remove the null character.");
@@ -70,16 +73,23 @@ export const text = (max: number = 120): z.ZodString =>
 export const reason = text(500);
 export const email = z
   .string()
-  .trim()
+  .overwrite(trimUnseen)
   .toLowerCase()
   .max(254)
   .pipe(z.email("Enter an email address."));
 
-const MINOR_UNITS = "Give a whole number of minor units.";
+const TOO_LARGE = "That amount is too large.";
+// Forms send whole minor units, so only a program is told about them.
+const amountFault: z.core.$ZodErrorMap = ({ code, input }) => {
+  if (code === "too_big") return TOO_LARGE;
+  return input === undefined || input === null
+    ? undefined
+    : "Give a whole number of minor units.";
+};
 export const amount = z
-  .int(MINOR_UNITS)
+  .int({ error: amountFault })
   .min(0, "Enter zero or more.")
-  .max(MAX_AMOUNT, "That amount is too large.");
+  .max(MAX_AMOUNT, TOO_LARGE);
 export const positiveAmount = amount.min(1, "Enter an amount above zero.");
 
 /** A budget or a player's price. */
@@ -116,10 +126,11 @@ export const instant = z.iso
   .refine(isModern, MODERN_HINT)
   .transform((value) => new Date(value).toISOString());
 
-export const timeZone = text(64).refine(
-  isTimeZone,
-  "Use a time zone name, such as Europe/London.",
-);
+export const timeZone = text(64)
+  .overwrite(spellTimeZone)
+  .refine((name) => !faultInTimeZone(name), {
+    error: ({ input }) => faultInTimeZone(String(input)),
+  });
 
 /** The version of the row that an edit started from. Without it, the edit applies to whatever is there. */
 export const version = wholeNumber(1, Number.MAX_SAFE_INTEGER).optional();

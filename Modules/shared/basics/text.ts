@@ -12,6 +12,15 @@ const PLAIN_LETTERS: Record<string, string> = {
   "’": "'",
 };
 
+const UNSEEN = String.raw`[\s\p{Bidi_Control}\u200b\u2060]`;
+// The look-behind keeps the work linear, however long a run of spaces is.
+const UNSEEN_ENDS = new RegExp(`^${UNSEEN}+|(?<!${UNSEEN})${UNSEEN}+$`, "gu");
+
+/** Trims spaces, and the invisible marks that text brings along from a chat or a contact card. */
+export function trimUnseen(text: string): string {
+  return text.replace(UNSEEN_ENDS, "");
+}
+
 /** The form in which names are compared and searched: no case, accents or doubled spaces. */
 export function fold(text: string): string {
   return text

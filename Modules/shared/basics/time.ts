@@ -100,11 +100,3 @@ export function formatTime(instant: string, timeZone: string): string {
   const wallClock = toWallClock(instant, timeZone);
   return `${formatDay(wallClock)}, ${wallClock.slice(11, 16)}`;
 }
-
-export function isTimeZone(name: string): boolean {
-  try {
-    return Boolean(new Intl.DateTimeFormat("en", { timeZone: name }));
-  } catch {
-    return false;
-  }
-}

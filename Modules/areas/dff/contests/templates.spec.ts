@@ -73,3 +73,24 @@ test.each([
     message,
   });
 });
+
+test("a move to a currency with other decimals needs the fee and the prizes again", async () => {
+  const { bench, create } = await setUp();
+  const { id } = await create();
+  const move = {
+    id,
+    contestId: id,
+    prizeZoneId: (await addZone(bench, { currency: "JPY" })).id,
+  };
+  for (const operation of [cloneContest, editContest]) {
+    const { fields } = await refusalOf(bench.call(operation, move));
+    expect(Object.keys(fields!)).toEqual(["entryFee", "prizeBands"]);
+  }
+  expect(
+    await bench.one(editContest, {
+      ...move,
+      entryFee: 10,
+      prizeBands: [band(1, 1, 80)],
+    }),
+  ).toMatchObject({ prizePool: 80, currency: "JPY" });
+});

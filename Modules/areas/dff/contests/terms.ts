@@ -6,10 +6,15 @@ import {
   MAX_SEATS,
   type ContestTerms,
 } from "#Modules/shared/dff/contestTerms";
-import { MAX_AMOUNT, formatMoney } from "#Modules/shared/money/amounts";
+import {
+  MAX_AMOUNT,
+  formatMoney,
+  minorDigits,
+} from "#Modules/shared/money/amounts";
 import { faultInBands, poolOf } from "#Modules/shared/dff/prizeBands";
 import { invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
+import { requireRestated } from "#Modules/shared/money/restated";
 
 const seats = field.wholeNumber(1, MAX_SEATS);
 
@@ -45,6 +50,11 @@ export async function soundTerms(
     terms.prizeZoneId,
     "prizeZoneId",
   );
+  if (terms.prizeZoneId !== base.prizeZoneId) {
+    const former = await requireRow(context, "prizeZones", base.prizeZoneId);
+    if (minorDigits(former.currency) !== minorDigits(currency))
+      requireRestated(changes, ["entryFee", "prizeBands"], currency);
+  }
   const prizePool = poolOf(terms.prizeBands);
   const fault = faultInBands(terms.prizeBands, terms.maxEntries);
   const most = formatMoney(MAX_AMOUNT, currency);

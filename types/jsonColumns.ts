@@ -8,6 +8,7 @@ import type { Report } from "#store/feed";
 
 /** What each JSON_TEXT column holds. The generated table types refer to these. */
 interface JsonColumns {
+  "askedQuestions.options": string[];
   "auditLog.after": object;
   "auditLog.before": object;
   "contests.prizeBands": PrizeBand[];

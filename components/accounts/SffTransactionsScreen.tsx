@@ -32,9 +32,10 @@ export function SffTransactionsScreen(): ReactNode {
         stateColumn("sffTransactions"),
         amountColumn("sffTransactions"),
       ]}
-      facts={({ seasonName, packName, packType }) => ({
+      facts={({ seasonName, presentPackName, packType }) => ({
         Season: linkByName("dff.sff.seasons", seasonName),
-        Pack: packType && linkByName(PACK_TYPES[packType].area, packName),
+        Pack:
+          packType && linkByName(PACK_TYPES[packType].area, presentPackName),
       })}
     />
   );

@@ -18,13 +18,20 @@ const KIND = {
 } as const;
 
 function fieldsFor({
+  id,
   kind,
   answered,
 }: FormValues): FieldOf<"POST /v1/admin/question">[] {
-  const text = { name: "text", label: "Question" } as const;
+  const help = id
+    ? "Published questionnaires keep this question as it was."
+    : undefined;
+  const text = { name: "text", label: "Question", help } as const;
   if (answered)
     return [
-      { ...text, help: "A question with answers keeps its kind and options." },
+      {
+        ...text,
+        help: `${help} It has answers, so its kind and options stay.`,
+      },
     ];
   return hasOptions(kind)
     ? [

@@ -1,6 +1,7 @@
 import { sql, type RawBuilder, type SqlBool } from "kysely";
 import type { Database } from "#Modules/platform/database/connection";
 import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
+import { BOUGHT_PACK_NAME } from "#Modules/areas/subscription/boughtPackName";
 import type { Selection } from "#Modules/platform/lists/defineList";
 import {
   MOVEMENTS,
@@ -43,7 +44,7 @@ export type LedgerLine = Omit<StoredLine, "book" | "kind"> & {
 export function ledgerLines(db: Database): Selection<StoredLine> {
   const detail = sql<string | null>`coalesce(
     ${MATCH_NAME} || ', ' || gameContests.name,
-    (select name from packs where id = ledger.packId),
+    ${BOUGHT_PACK_NAME},
     (select name from sffSeasons where id = ledger.sffSeasonId),
     case ledger.book
       when 'payments' then (select reference from payments where id = ledger.sourceId)

@@ -75,6 +75,7 @@ export const buyPack = defineCommand({
       context.audit({ ...entry, area: PACK_TYPES[type].area });
     const purchase = await insertRow({ ...context, audit }, "purchases", {
       packId,
+      packName: pack.name,
       userId,
       quantity,
       leagueId,

@@ -1,5 +1,8 @@
 import { expect, test } from "@jest/globals";
+import { listSffTransactions } from "#Modules/areas/accounts/lists/transactions";
+import { ledgerLines } from "#Modules/areas/reports/movementRows";
 import { verifyLedger } from "#Modules/areas/reports/verify";
+import { listUserTransactions } from "#Modules/areas/users/details";
 import { openMarket } from "#testing/market";
 import { refusalOf } from "#testing/workbench";
 import * as packs from "./operations";
@@ -113,4 +116,19 @@ test("each type's calls and audit rows keep to its own packs", async () => {
       .where("action", "=", "pack.buy")
       .execute(),
   ).toEqual([{ area: "dff.subscription.transferpack" }]);
+});
+
+test("a purchase keeps its pack's name wherever it shows", async () => {
+  const { bench, buy, pack, asha } = await openShop();
+  await buy();
+  await bench.call(packs.editCoinPack, { id: pack.id, name: "Vault" });
+  const { packName: inSales } = await bench.one(packs.listCoinPackSales);
+  const { packName: inAccounts } = await bench.one(listSffTransactions);
+  const { subject } = await bench.one(listUserTransactions, { id: asha.id });
+  const { detail } = await ledgerLines(bench.db)
+    .orderBy("ledger.id", "desc")
+    .executeTakeFirstOrThrow();
+  expect([inSales, inAccounts, subject, detail]).toEqual(
+    Array(4).fill("Kit bag"),
+  );
 });

@@ -15,7 +15,6 @@ import {
 
 export type Purchase = Row<"purchases"> & {
   type: PackType;
-  packName: string;
   userName: string;
   leagueName: string | null;
 };
@@ -53,7 +52,7 @@ export function definePurchaseList(
         .selectAll("purchases")
         .select([
           "type",
-          "packs.name as packName",
+
           "users.name as userName",
           "leagues.name as leagueName",
         ]),

@@ -14,7 +14,8 @@ import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import {
   MOST_QUESTIONS,
-  questionsOf,
+  copyQuestions,
+  requireQuestions,
   requireState,
   type Questionnaire,
 } from "./asking";
@@ -65,7 +66,7 @@ export const createQuestionnaire = defineCommand({
   area,
   input: questionnaireFields,
   async run(context, input) {
-    await questionsOf(context, input);
+    await requireQuestions(context, input.questionIds);
     return insertRow(context, "questionnaires", input);
   },
 });
@@ -90,7 +91,7 @@ export const editQuestionnaire = defineCommand({
         "Once published, a questionnaire keeps its questions. Add a new one instead.",
         questionnaire,
       );
-    await questionsOf(context, edited);
+    await requireQuestions(context, edited.questionIds);
     return updateRow(context, "questionnaires", input);
   },
 });
@@ -107,11 +108,9 @@ function defineMove(
     area,
     input: z.object({ id: field.id }),
     async run(context, { id }) {
-      requireState(
-        await requireRow(context, "questionnaires", id),
-        from,
-        `be ${status}`,
-      );
+      const questionnaire = await requireRow(context, "questionnaires", id);
+      requireState(questionnaire, from, `be ${status}`);
+      if (status === "published") await copyQuestions(context, questionnaire);
       return updateRow(context, "questionnaires", { id, status });
     },
   });
@@ -121,7 +120,7 @@ export const publishQuestionnaire = defineMove(
   "publish",
   "draft",
   "published",
-  "Offers a draft questionnaire to users.",
+  "Offers a draft questionnaire to users, with its questions as they now stand.",
 );
 
 export const closeQuestionnaire = defineMove(

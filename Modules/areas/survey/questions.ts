@@ -76,7 +76,8 @@ export const createQuestion = defineCommand({
 
 export const editQuestion = defineCommand({
   name: "question.edit",
-  summary: "Changes a question. One with answers keeps its kind and options.",
+  summary:
+    "Changes a question for questionnaires that are not yet published. One with answers keeps its kind and options.",
   area,
   input: questionFields
     .partial()

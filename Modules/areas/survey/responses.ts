@@ -54,7 +54,7 @@ export const listQuestionnaireOffers = defineQuery({
           .onRef("questionnaireId", "=", "questionnaires.id")
           .on("userId", "=", userId),
       )
-      .select(["questionnaires.id", "name", "questionIds"])
+      .select(["questionnaires.id", "name", "status", "questionIds"])
       .where("status", "=", "published")
       .where("surveyResponses.id", "is", null)
       .orderBy("questionnaires.id")

@@ -110,12 +110,16 @@ export const listSurveyAnswers = defineList({
       .selectFrom("surveyAnswers")
       .innerJoin("surveyResponses", "surveyResponses.id", "responseId")
       .innerJoin("users", "users.id", "userId")
-      .innerJoin("questions", "questions.id", "questionId")
+      .innerJoin("askedQuestions as asked", (join) =>
+        join
+          .onRef("asked.questionnaireId", "=", "surveyAnswers.questionnaireId")
+          .onRef("asked.questionId", "=", "surveyAnswers.questionId"),
+      )
       .select([
         "surveyAnswers.id",
         "userId",
         "name as userName",
-        "questionId",
+        "surveyAnswers.questionId",
         "text as question",
         "value",
         "surveyResponses.createdAt",

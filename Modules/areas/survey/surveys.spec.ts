@@ -124,3 +124,32 @@ test("results count each option and average the ratings, on screen and in the ex
     await bench.csv(survey.listSurveyAnswers, { questionnaireId: id }),
   ).toContain("Asha Rao,A text?,'=1+1");
 });
+
+test("a published questionnaire and its answers keep their words, and a draft takes the new ones", async () => {
+  const { bench, id, publish, answer, asha, ben } = await draftSurvey();
+  await publish();
+  await answer(asha, [SINGLE, "Red"]);
+  await bench.call(survey.editQuestion, {
+    id: SINGLE,
+    text: "Which do you dislike?",
+  });
+  const text = "A singleChoice?";
+  expect(await bench.one(survey.questionnaireResults, { id })).toMatchObject({
+    text,
+  });
+  expect(
+    await bench.one(survey.listSurveyAnswers, { questionnaireId: id }),
+  ).toMatchObject({ question: text });
+  const { questions } = await bench.one(survey.listQuestionnaireOffers, {
+    userId: ben.id,
+  });
+  expect(questions[0]).toMatchObject({ text });
+
+  const draft = await bench.one(survey.createQuestionnaire, {
+    name: "Later",
+    questionIds: [SINGLE],
+  });
+  expect((await bench.one(survey.questionnaireResults, draft)).text).toBe(
+    "Which do you dislike?",
+  );
+});

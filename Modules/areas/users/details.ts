@@ -1,4 +1,5 @@
 import { z } from "zod";
+import { BOUGHT_PACK_NAME } from "#Modules/areas/subscription/boughtPackName";
 import { walletOf } from "#Modules/platform/ledger/balances";
 import { defineList } from "#Modules/platform/lists/defineList";
 import { defineQuery } from "#Modules/platform/operations/define";
@@ -42,12 +43,12 @@ export const listUserTransactions = defineList({
       .leftJoin("gameContests", "gameContests.id", "ledger.gameContestId")
       .leftJoin("games", "games.id", "gameContests.gameId")
       .leftJoin("sffSeasons", "sffSeasons.id", "ledger.sffSeasonId")
-      .leftJoin("packs", "packs.id", "ledger.packId")
+
       .select(["ledger.id", "ledger.createdAt", "ledger.book", "ledger.kind"])
       .select(["walletChange as amount", "ledger.currency", "games.fixtureId"])
       .select((eb) =>
         eb.fn
-          .coalesce("gameContests.name", "sffSeasons.name", "packs.name")
+          .coalesce("gameContests.name", "sffSeasons.name", BOUGHT_PACK_NAME)
           .as("subject"),
       ),
   present: (rows) =>

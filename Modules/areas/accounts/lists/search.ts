@@ -7,6 +7,20 @@ const LAST_CHARACTER = "\u{10FFFF}";
 // Nearly every phone holds any few digits, so these are taken for an id or a reference alone.
 const NO_CUSTOMER = /^(#\d+|\d{1,3})$/;
 
+/** A reference is printed in groups, so it is compared without its spaces. Each test has its own index. */
+function referenceTests(table: string, text: string): Expression<SqlBool>[] {
+  const bare = text.replace(/\s/g, "");
+  const range = (first: string): Expression<unknown> =>
+    sql`between ${first} and ${bare.length < SHORTEST_REFERENCE_PREFIX ? first : first + LAST_CHARACTER}`;
+  return [
+    ...[...new Set([text, bare])].map(
+      (each) => sql<SqlBool>`reference ${range(each)}`,
+    ),
+    sql`id in (select id from ${sql.table(table)}
+      where instr(reference, ' ') > 0 and replace(reference, ' ', '') collate nocase ${range(bare)})`,
+  ];
+}
+
 /** True for the rows that the text names, and for those of the users whom it names. */
 export async function lookUp(
   { db }: ReadContext,
@@ -14,13 +28,11 @@ export async function lookUp(
   text: string,
 ): Promise<Expression<SqlBool>> {
   const id = Number(/^#?(\d{1,15})$/.exec(text)?.[1] ?? 0);
-  const last =
-    text.length < SHORTEST_REFERENCE_PREFIX ? text : text + LAST_CHARACTER;
   const named = db
     .selectFrom(table)
     .where((eb) =>
       table === "payments" || table === "payouts"
-        ? eb("id", "=", id).or(eb.between("reference", text, last))
+        ? eb.or([eb("id", "=", id), ...referenceTests(table, text)])
         : eb("id", "=", id),
     );
   const users = NO_CUSTOMER.test(text)

@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import { matches } from "#Modules/platform/database/conditions";
 import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
+import { BOUGHT_PACK_NAME } from "#Modules/areas/subscription/boughtPackName";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { withinDays } from "#Modules/platform/lists/listInput";
 import * as field from "#Modules/shared/api/schemas";
@@ -137,7 +138,8 @@ export const {
         "ledger.sffSeasonId",
         "sffSeasons.name as seasonName",
         "ledger.packId",
-        "packs.name as packName",
+        BOUGHT_PACK_NAME.as("packName"),
+        "packs.name as presentPackName",
         "packs.type as packType",
       ]),
   csv: [

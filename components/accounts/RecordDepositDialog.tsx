@@ -6,9 +6,9 @@ import { pickList, useItems } from "#Modules/client/choices";
 const USERS = pickList({
   call: "GET /v1/adminV2/rftBank/payments/users",
   searched: true,
-  toChoice: ({ id, name, email, currency }) => ({
+  toChoice: ({ id, name, email, phone, currency }) => ({
     value: id,
-    label: `${name}, ${email} (${currency})`,
+    label: `${[name, phone, email].filter(Boolean).join(", ")} (${currency})`,
   }),
 });
 

@@ -18,7 +18,7 @@ export const pickDepositors = defineList({
     db
       .selectFrom("users")
       .innerJoin("prizeZones", "prizeZones.id", "users.prizeZoneId")
-      .select(["users.id", "users.name", "email", "currency"]),
+      .select(["users.id", "users.name", "email", "phone", "currency"]),
   search: (text) => sql`users.id in ${userIdsMatching(text)}`,
   sorts: { name: "foldedName" },
 });

@@ -11,6 +11,7 @@ import accounts from "./010_accounts";
 import ledger from "./011_ledger";
 import namedChecks from "./012_namedChecks";
 import sheets from "./013_sheets";
+import sessions from "./023_sessions";
 import keptWords from "./026_keptWords";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
@@ -28,5 +29,6 @@ export const MIGRATIONS: Record<string, string> = {
   "011_ledger": ledger,
   "012_namedChecks": namedChecks,
   "013_sheets": sheets,
+  "023_sessions": sessions,
   "026_keptWords": keptWords,
 };

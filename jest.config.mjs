@@ -9,10 +9,10 @@ const withNext = nextJest({ dir: "./" })({
   maxWorkers: "100%",
 });
 
-// jose and d3-dsv ship as ES modules alone, which Jest has to transform.
+// jose and fs-capacitor ship as ES modules alone, which Jest has to transform.
 export default async function config() {
   return {
     ...(await withNext()),
-    transformIgnorePatterns: ["/node_modules/(?!jose/|d3-dsv/)"],
+    transformIgnorePatterns: ["/node_modules/(?!jose/|fs-capacitor/)"],
   };
 }

@@ -5,6 +5,7 @@ import {
 } from "#Modules/platform/database/connection";
 import { idCursor } from "#Modules/platform/database/statement";
 import { openEngine } from "#Modules/engine";
+import { csvChunks } from "#Modules/platform/lists/csv";
 import {
   commandNamed,
   type Engine,
@@ -77,10 +78,14 @@ export function runQuery(task: Task): Promise<Packed<string>> {
 export function runExport(task: ExportTask): Promise<Packed<void>> {
   return read(task, async (query, context) => {
     const writer = task.destination.getWriter();
-    const encoder = new TextEncoder();
     const idsOf = idCursor(readingConnection().sqlite);
-    const chunks = query.csv?.chunks(context, task.input, idsOf) ?? [];
-    for await (const chunk of chunks) await writer.write(encoder.encode(chunk));
+    const sheet = query.csv!.sheet(context, task.input, idsOf);
+    // The Excel library is large, so only a thread that needs it loads it.
+    const chunks =
+      task.format === "xlsx"
+        ? (await import("#Modules/platform/lists/xlsx")).xlsxChunks(sheet)
+        : csvChunks(sheet);
+    for await (const chunk of chunks) await writer.write(Buffer.from(chunk));
     await writer.close();
   });
 }

@@ -3,6 +3,7 @@ import { tmpdir } from "node:os";
 import path from "node:path";
 import { afterAll } from "@jest/globals";
 import { idCursor } from "#Modules/platform/database/statement";
+import { csvChunks } from "#Modules/platform/lists/csv";
 import { openEngine } from "#Modules/engine";
 import { TIMER, activeStaff } from "#Modules/platform/operations/actors";
 import type { Actor, WriteContext } from "#Modules/platform/operations/context";
@@ -110,13 +111,10 @@ export async function openWorkbench({ onDisk = false } = {}) {
         actor ?? bench.admin,
         bench.now,
       );
+      const input = parseInput(query.input, given);
+      const sheet = query.csv!.sheet(context, input, idCursor(engine.sqlite));
       let text = "";
-      for await (const chunk of query.csv!.chunks(
-        context,
-        parseInput(query.input, given),
-        idCursor(engine.sqlite),
-      ))
-        text += chunk;
+      for await (const chunk of csvChunks(sheet)) text += chunk;
       return text;
     },
 

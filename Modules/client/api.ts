@@ -19,30 +19,45 @@ interface Reply<Data> {
   waiting: boolean;
 }
 
+function unreachable(): never {
+  throw refusal(
+    503,
+    "unreachable",
+    "The server did not answer. Check the connection and try again.",
+  );
+}
+
 /** Throws a Refusal, as every function here does. */
-export async function fetchReply<Data>(
+async function fetchAccepted(
   address: string,
   init?: RequestInit,
-): Promise<Reply<Data>> {
-  let response: Response;
-  let body: { data: Data; error: ErrorBody };
-  try {
-    response = await fetch(address, init);
-    body = await response.json();
-  } catch {
-    throw refusal(
-      503,
-      "unreachable",
-      "The server did not answer. Check the connection and try again.",
-    );
-  }
+): Promise<Response> {
+  const response = await fetch(address, init).catch(unreachable);
+  if (response.ok) return response;
+  const body: { error: ErrorBody } = await response.json().catch(unreachable);
   // The server has already tried its one refresh.
   if (response.status === 401) {
     localStorage.clear();
     location.assign(signInAddress(location.pathname + location.search));
   }
-  if (!response.ok) throw new Refusal(response.status, body.error);
-  return { data: body.data, waiting: response.status === 202 };
+  throw new Refusal(response.status, body.error);
+}
+
+export async function fetchReply<Data>(
+  address: string,
+  init?: RequestInit,
+): Promise<Reply<Data>> {
+  const response = await fetchAccepted(address, init);
+  const { data } = await response.json().catch(unreachable);
+  return { data, waiting: response.status === 202 };
+}
+
+export async function fetchFile(address: string): Promise<File> {
+  const response = await fetchAccepted(address);
+  const disposition = response.headers.get("Content-Disposition") ?? "";
+  const [, name = ""] = /filename="?([^";]+)/.exec(disposition) ?? [];
+  const blob = await response.blob().catch(unreachable);
+  return new File([blob], name, { type: blob.type });
 }
 
 function formOf(files: File[], answers: unknown = {}): FormData {

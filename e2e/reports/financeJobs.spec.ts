@@ -1,6 +1,7 @@
 import AxeBuilder from "@axe-core/playwright";
 import { expect, test, type Page } from "@playwright/test";
 import { fill, rowWith, submitDialog, topDialog } from "../support/screens";
+import { exported } from "../support/exports";
 import { siteForFile } from "../support/site";
 import { openForBusiness, type Business } from "./customers";
 
@@ -15,13 +16,6 @@ test.beforeAll(async () => {
   await business.withdraw(asha.id, 49_50);
   await business.deposit(asha.id, 20_00, "UPI-2");
 });
-
-async function exported(page: Page) {
-  const address = await page
-    .getByRole("link", { name: "Export CSV" })
-    .getAttribute("href");
-  return (await site.admin.send("GET", address!)).text;
-}
 
 async function expectAccessible(page: Page) {
   const { violations } = await new AxeBuilder({ page })

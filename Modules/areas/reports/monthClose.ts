@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { csvChunks, type CsvColumn } from "#Modules/platform/lists/csv";
+import { sheetOf, type ExportColumn } from "#Modules/platform/lists/sheet";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
 import {
@@ -110,7 +110,7 @@ interface CsvLine {
   amount: number;
 }
 
-const CSV_COLUMNS: CsvColumn<CsvLine>[] = [
+const EXPORT_COLUMNS: ExportColumn<CsvLine>[] = [
   { header: "Month", value: (line) => line.month },
   { header: "Currency", value: (line) => line.currency },
   { header: "Account", value: (line) => ACCOUNT_LABELS[line.account] },
@@ -156,9 +156,9 @@ export const showMonthClose = defineQuery({
     area: "dff.accounts.payments",
     fileName: "monthClose",
     fileNameFor: ({ month = "present" }) => `monthClose-${month}-at`,
-    async *chunks(context, input) {
+    async *sheet(context, input) {
       const lines = csvLines(await figuresFor(context, input));
-      yield* csvChunks(CSV_COLUMNS, [lines], context.timeZone);
+      yield* sheetOf(EXPORT_COLUMNS, [lines], context.timeZone);
     },
   },
 });

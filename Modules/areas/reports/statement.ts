@@ -1,6 +1,8 @@
-import { sql } from "kysely";
-import { matches } from "#Modules/platform/database/conditions";
-import { csvChunks, type CsvColumn } from "#Modules/platform/lists/csv";
+import { sql, type Expression, type SqlBool } from "kysely";
+import { containsText, matches } from "#Modules/platform/database/conditions";
+import type { Database } from "#Modules/platform/database/connection";
+import { isMovementNamed } from "#Modules/platform/ledger/search";
+import { sheetOf, type ExportColumn } from "#Modules/platform/lists/sheet";
 import type { Selection } from "#Modules/platform/lists/defineList";
 import {
   listInput,
@@ -25,6 +27,7 @@ import { ledgerLines, toLedgerLine, type LedgerLine } from "./movementRows";
 interface Period extends DayRange {
   id: number;
   currency?: string;
+  search?: string;
 }
 
 /** Balances are null for staff who see only some of the movements. */
@@ -46,12 +49,26 @@ export type StatementLine = LedgerLine & { balance: number | null };
 const UNUSED = { opening: 0, moneyIn: 0, moneyOut: 0, held: 0, count: 0 };
 const HIDDEN = { opening: null, closing: null, held: null };
 
+/** A search hides lines, by their movement or by what they are for, and changes no balance. */
+function isSought(db: Database, { id, search }: Period): Expression<SqlBool> {
+  if (!search) return sql`true`;
+  const found = db
+    .selectFrom(ledgerLines(db).as("lines"))
+    .select("id")
+    .where("userId", "=", id)
+    .where((eb) =>
+      eb.or([isMovementNamed(search), containsText(["detail"], search)]),
+    );
+  return sql`id in ${found}`;
+}
+
 /** The zone's currency comes first, whether or not it has moved. */
 async function balancesOf(
   { db, timeZone, actor }: ReadContext,
   user: Customer,
-  { startDate, endDate, currency }: Period,
+  period: Period,
 ): Promise<StatementBalance[]> {
+  const { startDate, endDate, currency } = period;
   const inPeriod = sql`(${withinDays("createdAt", { startDate }, timeZone)})`;
   const sums = await db
     .selectFrom("ledger")
@@ -67,7 +84,9 @@ async function balancesOf(
       sql<number>`sum(amount * ((toAccount = 'hold') - (fromAccount = 'hold')))`.as(
         "held",
       ),
-      sql<number>`sum(walletChange <> 0 and ${inPeriod})`.as("count"),
+      sql<number>`sum(walletChange <> 0 and ${inPeriod} and ${isSought(db, period)})`.as(
+        "count",
+      ),
     ])
     .execute();
   const currencies = currency
@@ -109,7 +128,8 @@ async function linesOf(
     db
       .selectFrom(running.as("running"))
       .selectAll()
-      .where(withinDays("createdAt", period, timeZone)),
+      .where(withinDays("createdAt", period, timeZone))
+      .where(isSought(db, period)),
   );
   const shown = page ? within.limit(page.limit).offset(page.offset) : within;
   const rows = await inOrder(ledgerLines(db))
@@ -131,7 +151,7 @@ type CsvLine = Partial<StatementLine> & {
   balance: number | null;
 };
 
-const CSV_COLUMNS: CsvColumn<CsvLine>[] = [
+const EXPORT_COLUMNS: ExportColumn<CsvLine>[] = [
   { header: "User id", value: (line) => line.userId },
   { header: "User", value: (line) => line.userName },
   { header: "Ledger row", value: (line) => line.id },
@@ -223,7 +243,7 @@ export const showStatement = defineQuery({
     area: "dff.accounts.payments",
     fileName: "statement",
     fileNameFor: ({ id }) => `statement-${id}`,
-    chunks: (context, input) =>
-      csvChunks(CSV_COLUMNS, csvLines(context, input), context.timeZone),
+    sheet: (context, input) =>
+      sheetOf(EXPORT_COLUMNS, csvLines(context, input), context.timeZone),
   },
 });

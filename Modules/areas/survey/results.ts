@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { matches } from "#Modules/platform/database/conditions";
-import { csvChunks } from "#Modules/platform/lists/csv";
+import { sheetOf } from "#Modules/platform/lists/sheet";
 import { defineList } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
@@ -72,7 +72,7 @@ export const questionnaireResults = defineQuery({
   csv: {
     area,
     fileName: "surveyResults",
-    async *chunks(context, input) {
+    async *sheet(context, input) {
       const lines = (await resultsOf(context, input)).flatMap<
         QuestionResult & { option?: string; count?: number }
       >((result) =>
@@ -80,7 +80,7 @@ export const questionnaireResults = defineQuery({
           ? [result]
           : result.options.map((option) => ({ ...result, ...option })),
       );
-      yield* csvChunks(
+      yield* sheetOf(
         [
           { header: "Question", value: (line) => line.text },
           { header: "Answered by", value: (line) => line.answered },

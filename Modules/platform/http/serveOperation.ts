@@ -1,6 +1,7 @@
 import type { NextApiRequest, NextApiResponse } from "next";
 import type { Actor } from "#Modules/platform/operations/context";
 import { dispatch } from "#Modules/platform/runtime/dispatch";
+import { EXPORT_FORMAT_NAMES } from "#Modules/shared/api/exportFormats";
 import { invalid, refusal } from "#Modules/shared/api/refusal";
 import { parseInput } from "#Modules/shared/api/schemas";
 import { readBody } from "./body";
@@ -8,7 +9,7 @@ import type { OperationEndpoint } from "./endpoints";
 import { idempotencyOf } from "./idempotency";
 import { filledIn } from "./query";
 import { sendJson } from "./respond";
-import { sendCsv } from "./sendCsv";
+import { sendExport } from "./sendExport";
 
 /** Reads a request's input, runs its operation and sends the answer. */
 export async function serveOperation(
@@ -27,13 +28,16 @@ export async function serveOperation(
     ...body?.fields,
     ...query,
   }) as object;
-  if (String(query.format).toLowerCase() === "csv") {
+  const asked = String(query.format).toLowerCase();
+  const format = EXPORT_FORMAT_NAMES.find((name) => name === asked);
+  if (format) {
     if (operation.kind !== "query" || !operation.csv)
-      throw invalid({ format: "This call has no CSV form." });
-    return sendCsv(
+      throw invalid({ format: "This call has no export." });
+    return sendExport(
       response,
       { name: operation.name, input, caller: { actor } },
       operation.csv,
+      format,
     );
   }
   const isPreview = operation.kind === "command" && operation.savesNothing;

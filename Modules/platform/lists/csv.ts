@@ -1,79 +1,32 @@
 import { stringify } from "csv-stringify/sync";
 import { toDecimal } from "#Modules/shared/money/amounts";
-import { toWallClock } from "#Modules/shared/basics/time";
-
-type Cell = string | number | null | undefined;
-
-export type CsvColumn<Row> = { header: string } & (
-  | { value(row: Row): Cell }
-  | { time(row: Row): string | null }
-  | { amount(row: Row): number | null; currency(row: Row): string }
-);
+import type { Cell, ExportSheet } from "./sheet";
 
 const BYTE_ORDER_MARK = "\uFEFF";
-// What a spreadsheet takes for the start of a formula, in full-width forms too.
+// What a spreadsheet takes for the start of a formula. The library's own guard would spoil negative amounts too.
 const FORMULA_START = /^[=+\-@\t\r＝＋－＠]/;
 
 function toText(cell: Cell): string {
-  if (typeof cell !== "string") return String(cell ?? "");
-  return FORMULA_START.test(cell) ? `'${cell}` : cell;
+  if (typeof cell === "string")
+    return FORMULA_START.test(cell) ? `'${cell}` : cell;
+  if (!cell || typeof cell === "number") return String(cell ?? "");
+  return "amount" in cell
+    ? toDecimal(cell.amount, cell.currency)
+    : cell.wallClock;
 }
 
-function writerOf<Row>(
-  column: CsvColumn<Row>,
-  timeZone: string,
-): (row: Row) => string {
-  if ("value" in column) return (row) => toText(column.value(row));
-  if ("time" in column)
-    return (row) => {
-      const time = column.time(row);
-      return time ? toWallClock(time, timeZone, " ") : "";
-    };
-  return (row) => {
-    const amount = column.amount(row);
-    return amount === null ? "" : toDecimal(amount, column.currency(row));
-  };
-}
+const toLines = (rows: Cell[][]): string =>
+  stringify(
+    rows.map((cells) => cells.map(toText)),
+    { record_delimiter: "windows", quote_record_delimiter: true },
+  );
 
-function ownColumns<Row>(row: Row | undefined): CsvColumn<Row>[] {
-  return Object.keys(row ?? { id: 0 }).map((name) => ({
-    header: name,
-    value(item) {
-      const value = item[name as keyof Row] ?? "";
-      return typeof value === "string" || typeof value === "number"
-        ? value
-        : JSON.stringify(value);
-    },
-  }));
-}
-
-const toLines = (records: string[][]): string =>
-  stringify(records, {
-    record_delimiter: "windows",
-    quote_record_delimiter: true,
-  });
-
-/**
- * A CSV file that a spreadsheet opens rightly: UTF-8 with its mark, text kept as text, amounts as numbers.
- * There is at least one batch, which may be empty.
- */
-export async function* csvChunks<Row>(
-  declared: CsvColumn<Row>[] | undefined,
-  batches: AsyncIterable<Row[]> | Iterable<Row[]>,
-  timeZone: string,
-): AsyncGenerator<string> {
-  let columns: CsvColumn<Row>[] | undefined;
-  for await (const rows of batches) {
-    if (!columns) {
-      columns = declared ?? ownColumns(rows[0]);
-      const headers = columns.map((column) =>
-        toText(
-          "time" in column ? `${column.header} (${timeZone})` : column.header,
-        ),
-      );
-      yield BYTE_ORDER_MARK + toLines([headers]);
-    }
-    const writers = columns.map((column) => writerOf(column, timeZone));
-    yield toLines(rows.map((row) => writers.map((write) => write(row))));
+/** A CSV file that a spreadsheet opens safely: UTF-8 with its mark, and no text that would run as a formula. */
+export async function* csvChunks(sheet: ExportSheet): AsyncGenerator<string> {
+  let begun = false;
+  for await (const { headings, rows } of sheet) {
+    if (!begun) yield BYTE_ORDER_MARK + toLines([headings]);
+    begun = true;
+    yield toLines(rows);
   }
 }

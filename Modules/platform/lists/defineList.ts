@@ -7,12 +7,11 @@ import {
 } from "kysely";
 import type { z } from "zod";
 import { containsText, isAmong } from "#Modules/platform/database/conditions";
-import type { IdCursor } from "#Modules/platform/database/statement";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery, type Query } from "#Modules/platform/operations/define";
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import type { Paged } from "#Modules/shared/api/answers";
-import { csvChunks, type CsvColumn } from "./csv";
+import { sheetOf, type ExportColumn } from "./sheet";
 import {
   listInput,
   offsetOf,
@@ -42,6 +41,14 @@ type ColumnOf<Rows> =
   Rows extends SelectQueryBuilder<infer Tables, infer From, object>
     ? StringReference<Tables, From>
     : never;
+
+/** Columns, or a function that first reads what they need for all the exported ids at once. */
+export type ExportColumns<Item> =
+  | ExportColumn<Item>[]
+  | ((
+      context: ReadContext,
+      ids: Expression<{ id: number }>,
+    ) => Promise<ExportColumn<Item>[]>);
 
 type Order<Column> = Column | Column[] | Expression<unknown>;
 
@@ -100,8 +107,8 @@ interface ListDefinition<
   ): Promise<Shortcut<NoInfer<Input>> | undefined>;
   /** The export's name, where the list's own would not tell two exports apart. */
   fileName?(input: ParsedListInput<Filters>): string;
-  /** The export's columns. Without them it has the items' own fields, as the API gives them. */
-  csv?: CsvColumn<NoInfer<Item>>[];
+  /** The export's columns, in either format. Without them it has the items' own fields, as the API gives them. */
+  csv?: ExportColumns<NoInfer<Item>>;
 }
 
 // Larger batches outlive the young generation, and so cost memory for no gain in speed.
@@ -120,7 +127,7 @@ export async function hasRows(matching: Selection): Promise<boolean> {
   return (await first.executeTakeFirst()) !== undefined;
 }
 
-/** A query that filters, sorts, counts and pages in SQL, and exports the same rows as CSV. */
+/** A query that filters, sorts, counts and pages in SQL, and exports the same rows. */
 export function defineList<
   Row extends { id: number },
   Filters extends z.ZodRawShape = Record<never, never>,
@@ -203,13 +210,11 @@ export function defineList<
 
   async function* everyItem(
     context: ReadContext,
-    parsed: Parsed,
-    idsOf: IdCursor,
+    input: Input,
+    ordered: Iterable<number>,
   ): AsyncGenerator<Item[]> {
-    const input = await prepare(context, parsed);
-    const ordered = orderedIds(await filtered(context, input), input);
     let ids: number[] = [];
-    for (const id of idsOf(ordered)) {
+    for (const id of ordered) {
       if (ids.length === EXPORT_BATCH_ROWS) {
         yield itemsFor(ids, context, input);
         ids = [];
@@ -246,8 +251,16 @@ export function defineList<
       area,
       fileName: name.replace(/\.list$/, ""),
       fileNameFor: list.fileName,
-      chunks: (context, input, idsOf) =>
-        csvChunks(csv, everyItem(context, input, idsOf), context.timeZone),
+      async *sheet(context, parsed, idsOf) {
+        const input = await prepare(context, parsed);
+        const ids = orderedIds(await filtered(context, input), input);
+        const columns =
+          typeof csv === "function"
+            ? await csv(context, ids.clearOrderBy())
+            : csv;
+        const items = everyItem(context, input, idsOf(ids));
+        yield* sheetOf(columns, items, context.timeZone);
+      },
     },
   });
 }

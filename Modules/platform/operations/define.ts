@@ -1,5 +1,6 @@
 import type { z } from "zod";
 import type { IdCursor } from "#Modules/platform/database/statement";
+import type { ExportSheet } from "#Modules/platform/lists/sheet";
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import type { Access } from "#Modules/shared/access/permissions";
 import type { Refusal } from "#Modules/shared/api/refusal";
@@ -43,17 +44,13 @@ export interface Command<Input = unknown, Result = unknown, Given = unknown>
   ): Promise<void>;
 }
 
-export interface CsvExport<Input> {
+export interface Export<Input> {
   area: ScreenKey;
   /** Without the date and the extension. */
   fileName: string;
   /** Takes its place, where the name depends on the input. */
   fileNameFor?(input: Input): string;
-  chunks(
-    context: ReadContext,
-    input: Input,
-    idsOf: IdCursor,
-  ): AsyncIterable<string>;
+  sheet(context: ReadContext, input: Input, idsOf: IdCursor): ExportSheet;
 }
 
 /** A read. It sees one snapshot of the database. */
@@ -65,8 +62,8 @@ export interface Query<
   kind: "query";
   /** May take more than a few milliseconds, so it runs on a reader thread. */
   heavy?: boolean;
-  /** What `format=csv` gives. */
-  csv?: CsvExport<Input>;
+  /** What `format=csv` and `format=xlsx` give. */
+  csv?: Export<Input>;
 }
 
 /** Slow work outside any transaction, such as hashing or resizing, that then calls commands. */

@@ -8,6 +8,7 @@ import { MINUTE } from "#Modules/shared/basics/time";
 import { runTimedCommands } from "./dispatch";
 import { databaseFile, type Environment } from "./environment";
 import { singleton, type Runtime } from "./runtime";
+import { clearSpools } from "./spool";
 
 const TICK_MS = 1000;
 const READER_THREADS = 2;
@@ -31,6 +32,7 @@ export function startRuntime(
   scriptsDir: string,
 ): () => Promise<void> {
   const { dataDir } = environment;
+  clearSpools(dataDir);
   const thread = {
     filename: path.join(scriptsDir, "thread.mjs"),
     name: "runQuery",

@@ -1,6 +1,7 @@
 import type { WritableStream } from "node:stream/web";
 import { explainFault } from "#Modules/platform/database/faults";
 import type { Caller } from "#Modules/platform/operations/context";
+import type { ExportFormat } from "#Modules/shared/api/exportFormats";
 import { Refusal, type ErrorBody } from "#Modules/shared/api/refusal";
 
 export interface Task {
@@ -10,6 +11,7 @@ export interface Task {
 }
 
 export interface ExportTask extends Task {
+  format: ExportFormat;
   destination: WritableStream<Uint8Array>;
 }
 

@@ -1,12 +1,18 @@
 import DownloadIcon from "@mui/icons-material/Download";
-import { Button } from "@mui/material";
-import type { ReactNode } from "react";
+import { Button, Menu, MenuItem } from "@mui/material";
+import { useState, type ReactNode } from "react";
+import { useDownload } from "#Modules/client/useDownload";
 import type { QueryValues } from "#Modules/shared/api/address";
 import {
   addressOf,
   type ReadCall,
   type InputOf,
 } from "#Modules/shared/api/calls";
+import {
+  EXPORT_FORMATS,
+  EXPORT_FORMAT_NAMES,
+  type ExportFormat,
+} from "#Modules/shared/api/exportFormats";
 
 export function ExportButton<C extends ReadCall>({
   call,
@@ -17,20 +23,36 @@ export function ExportButton<C extends ReadCall>({
   input?: NoInfer<Partial<InputOf<C>>>;
   query?: QueryValues;
 }): ReactNode {
-  const href = addressOf(call, input, {
-    ...query,
-    pageNo: undefined,
-    limit: undefined,
-    format: "csv",
-  });
+  const [anchor, setAnchor] = useState<HTMLElement>();
+  const { download, downloading } = useDownload();
+  const close = (): void => setAnchor(undefined);
+
+  function exportAs(format: ExportFormat): void {
+    close();
+    const everyRow = { ...query, pageNo: undefined, limit: undefined };
+    download(addressOf(call, input, { ...everyRow, format }));
+  }
+
   return (
-    <Button
-      href={href}
-      download
-      startIcon={<DownloadIcon />}
-      sx={{ ml: "auto" }}
-    >
-      Export CSV
-    </Button>
+    <>
+      <Button
+        aria-haspopup="menu"
+        aria-expanded={Boolean(anchor)}
+        onClick={(event) => setAnchor(event.currentTarget)}
+        loading={downloading}
+        loadingPosition="start"
+        startIcon={<DownloadIcon />}
+        sx={{ ml: "auto" }}
+      >
+        Export
+      </Button>
+      <Menu anchorEl={anchor} open={Boolean(anchor)} onClose={close}>
+        {EXPORT_FORMAT_NAMES.map((format) => (
+          <MenuItem key={format} onClick={() => exportAs(format)}>
+            {EXPORT_FORMATS[format].label}
+          </MenuItem>
+        ))}
+      </Menu>
+    </>
   );
 }

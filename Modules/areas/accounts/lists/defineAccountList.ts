@@ -2,8 +2,10 @@ import type { AliasableExpression } from "kysely";
 import { z } from "zod";
 import { waitingRequests } from "#Modules/areas/accounts/waitingRequests";
 import { walletOf, type Wallet } from "#Modules/platform/ledger/balances";
-import type { CsvColumn } from "#Modules/platform/lists/csv";
-import { defineList } from "#Modules/platform/lists/defineList";
+import {
+  defineList,
+  type ExportColumns,
+} from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery, type Query } from "#Modules/platform/operations/define";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
@@ -52,7 +54,7 @@ interface Definition<List extends AccountList, Stored, Item> {
   rows(context: ReadContext): AliasableExpression<Stored>;
   present?(row: Stored, context: ReadContext): Item;
   /** The export's columns beyond those that every list has. */
-  csv: CsvColumn<NoInfer<Item>>[];
+  csv: ExportColumns<NoInfer<Item>>;
   trail(context: ReadContext, item: NoInfer<Item>): Promise<Trail>;
 }
 
@@ -68,7 +70,7 @@ export function defineAccountList<
   Stored extends AccountRow,
   Item extends AccountRow = Stored,
 >(definition: Definition<List, Stored, Item>): Queries<Item> {
-  const { name, contents, trail } = definition;
+  const { name, contents, csv, trail } = definition;
   const { present = (row) => row as AccountRow as Item } = definition;
   const { area, state, states, noun } = ACCOUNT_LISTS[name as AccountList];
   const { table } = INDEXES[name];
@@ -121,7 +123,7 @@ export function defineAccountList<
       suitsWalk(filter, total)
         ? { skipped: 0, input: { ...filter, goal: "walk" as const } }
         : skipDays(context, name, filter),
-    csv: [
+    csv: async (context, ids) => [
       { header: "Id", value: (row) => row.id },
       { header: "Time", time: (row) => row.createdAt },
       { header: "User id", value: (row) => row.userId },
@@ -133,7 +135,7 @@ export function defineAccountList<
         currency: (row) => row.currency,
       },
       { header: "Currency", value: (row) => row.currency },
-      ...definition.csv,
+      ...(Array.isArray(csv) ? csv : await csv(context, ids)),
     ],
   });
 

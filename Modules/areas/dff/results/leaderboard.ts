@@ -1,5 +1,5 @@
 import { area } from "#Modules/areas/dff/games/game";
-import { csvChunks, type CsvColumn } from "#Modules/platform/lists/csv";
+import { sheetOf, type ExportColumn } from "#Modules/platform/lists/sheet";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
 import { requireRow } from "#Modules/platform/operations/rows";
@@ -72,7 +72,7 @@ async function* everyRow(
     yield rowsAt(places.slice(start, start + LIMITS.pageRows));
 }
 
-const CSV_COLUMNS: CsvColumn<LeaderboardRow>[] = [
+const EXPORT_COLUMNS: ExportColumn<LeaderboardRow>[] = [
   { header: "Instance", value: (row) => row.instanceNumber },
   { header: "Rank", value: (row) => row.rank },
   { header: "Team", value: (row) => row.teamName },
@@ -107,7 +107,7 @@ export const readLeaderboard = defineQuery({
   csv: {
     area,
     fileName: "leaderboard",
-    chunks: (context, input) =>
-      csvChunks(CSV_COLUMNS, everyRow(context, input), context.timeZone),
+    sheet: (context, input) =>
+      sheetOf(EXPORT_COLUMNS, everyRow(context, input), context.timeZone),
   },
 });

@@ -99,6 +99,7 @@ export const editClub = defineCommand({
         club,
       );
     }
-    return updateRow(context, "clubs", input);
+    const codeInvented = club.codeInvented && edited.code === club.code;
+    return updateRow(context, "clubs", { ...input, codeInvented });
   },
 });

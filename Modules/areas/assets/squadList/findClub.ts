@@ -1,8 +1,5 @@
 import { matches } from "#Modules/platform/database/conditions";
-import {
-  analyseName,
-  namesAgree,
-} from "#Modules/areas/dff/fixtures/files/clubNames";
+import { analyseName, namesAgree } from "#Modules/areas/assets/clubNames";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { requireRow } from "#Modules/platform/operations/rows";
 import { groupBy } from "#Modules/shared/basics/groupBy";

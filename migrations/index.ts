@@ -11,6 +11,7 @@ import accounts from "./010_accounts";
 import ledger from "./011_ledger";
 import namedChecks from "./012_namedChecks";
 import sheets from "./013_sheets";
+import sources from "./014_sources";
 import sessions from "./023_sessions";
 import keptWords from "./026_keptWords";
 
@@ -29,6 +30,7 @@ export const MIGRATIONS: Record<string, string> = {
   "011_ledger": ledger,
   "012_namedChecks": namedChecks,
   "013_sheets": sheets,
+  "014_sources": sources,
   "023_sessions": sessions,
   "026_keptWords": keptWords,
 };

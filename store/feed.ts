@@ -1,5 +1,9 @@
 import type { FixtureStatus } from "#Modules/shared/dff/matchFacts";
-import type { Position, StatisticsLine } from "#Modules/shared/dff/scoring";
+import type {
+  Position,
+  Statistic,
+  StatisticsLine,
+} from "#Modules/shared/dff/scoring";
 import type { FeedName } from "./feedNames";
 
 /** Home, then away. */
@@ -149,6 +153,10 @@ export interface FeedFile {
 }
 
 export interface Feed {
+  /** The statistics that it carries. Any other is unknown, and a fixture list has none. */
+  statistics: readonly Statistic[];
+  /** Its results are made up, so real money never follows them. */
+  invents?: true;
   /** The fixture as of now. */
   report(request: ReportRequest): Report;
   /** For a source that comes in files. Its refusal names the match and the field. */

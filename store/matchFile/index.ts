@@ -4,6 +4,7 @@ import {
   EXTRA_STATISTICS,
   STANDARD_STATISTICS,
   lineOf,
+  STATISTICS,
   type Statistic,
 } from "#Modules/shared/dff/scoring";
 import { SQUAD_SIZE } from "#Modules/shared/dff/squadRules";
@@ -128,4 +129,8 @@ function read(text: string): FeedFile {
 }
 
 /** Our own format, with squads, lineups, timeline and statistics. */
-export const matchFile = { read, report: ({ filed }) => filed } satisfies Feed;
+export const matchFile = {
+  statistics: STATISTICS,
+  read,
+  report: ({ filed }) => filed,
+} satisfies Feed;

@@ -123,6 +123,7 @@ function read(text: string): FeedFile {
 
 /** Fixtures and results in the formats of the openfootball project. */
 export const openfootball = {
+  statistics: [],
   read,
   report: ({ filed }) => filed,
 } satisfies Feed;

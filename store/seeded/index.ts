@@ -1,5 +1,6 @@
-import { isUnplayed } from "#Modules/shared/dff/matchFacts";
 import { MINUTE } from "#Modules/shared/basics/time";
+import { isUnplayed } from "#Modules/shared/dff/matchFacts";
+import { STATISTICS } from "#Modules/shared/dff/scoring";
 import { SIDES, type Feed, type Report, type ReportRequest } from "#store/feed";
 import { addOpenPlay } from "./openPlay";
 import { NORMAL_TIME, scoreAfter, writeScript } from "./script";
@@ -48,6 +49,8 @@ export function playSeeded(
 
 /** Plays each scheduled fixture in real time from its kick-off. It never replaces what a file has reported. */
 export const seeded: Feed = {
+  statistics: STATISTICS,
+  invents: true,
   report(request) {
     const { fixtureId, kickoff, status, filed, now } = request;
     const toBePlayed =

@@ -40,20 +40,22 @@ function lengthOf({ status, minute, lines, feed }: Sheet): number {
   return Math.max(longest, extraTime ? WITH_EXTRA_TIME : FULL_TIME);
 }
 
-/** Where the timeline has him come on and leave. */
+/** Where the timeline has him come on, be replaced, and be sent off. */
 function changesOf(
   { feed: { timeline } }: Sheet,
   line: Line,
-): { on?: Incident; off?: Incident } {
+): { on?: Incident; off?: Incident; card?: Incident } {
   return {
     on: timeline.find(
       ({ kind, playerId }) =>
         kind === "substitution" && playerId === line.playerId,
     ),
     off: timeline.find(
-      ({ kind, playerId, otherPlayerId }) =>
-        (kind === "substitution" && otherPlayerId === line.playerId) ||
-        (kind === "redCard" && playerId === line.playerId),
+      ({ kind, otherPlayerId }) =>
+        kind === "substitution" && otherPlayerId === line.playerId,
+    ),
+    card: timeline.find(
+      ({ kind, playerId }) => kind === "redCard" && playerId === line.playerId,
     ),
   };
 }
@@ -81,16 +83,17 @@ function concededByTimeline(sheet: Sheet, line: Line): number | undefined {
 
   // Where the timeline has no change for him, his minutes say when he played.
   const { minutes, redCards } = line.statistics;
-  const { on, off } = changesOf(sheet, line);
+  const { on, off, card } = changesOf(sheet, line);
   const cameOnUnseen = !on && !listed.starter;
-  if (cameOnUnseen && redCards && !off) return undefined;
+  if (cameOnUnseen && redCards && !off && !card) return undefined;
   const length = lengthOf(sheet);
   const from = cameOnUnseen
-    ? (off?.minute ?? length) - minutes
+    ? ((off ?? card)?.minute ?? length) - minutes
     : (on?.minute ?? 0);
   const until = from + minutes;
   // Sources differ by a minute in how they count a substitute's time.
-  const leftUnseen = !off && (redCards > 0 || until < length - (on ? 1 : 0));
+  // One who is sent off is charged with the later goals too.
+  const leftUnseen = !off && !redCards && until < length - (on ? 1 : 0);
   const unseen = [cameOnUnseen && from, leftUnseen && until];
   if (goals.some(({ minute }) => unseen.includes(minute))) return undefined;
   return timeline
@@ -103,7 +106,7 @@ function concededByTimeline(sheet: Sheet, line: Line): number | undefined {
     ).length;
 }
 
-/** The goals conceded while he played, where the score or the timeline settles it. */
+/** The goals conceded while he played or after he was sent off, where the score or the timeline settles it. */
 export function deriveConceded(sheet: Sheet, line: Line): number | undefined {
   const against = goalsAgainst(sheet, line);
   if (against === 0 || line.statistics.minutes === 0) return 0;

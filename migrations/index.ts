@@ -12,6 +12,7 @@ import ledger from "./011_ledger";
 import namedChecks from "./012_namedChecks";
 import sheets from "./013_sheets";
 import sources from "./014_sources";
+import requestSubjects from "./021_requestSubjects";
 import sessions from "./023_sessions";
 import keptWords from "./026_keptWords";
 
@@ -31,6 +32,7 @@ export const MIGRATIONS: Record<string, string> = {
   "012_namedChecks": namedChecks,
   "013_sheets": sheets,
   "014_sources": sources,
+  "021_requestSubjects": requestSubjects,
   "023_sessions": sessions,
   "026_keptWords": keptWords,
 };

@@ -4,18 +4,13 @@ import { defineBulk } from "#Modules/platform/operations/bulk";
 import type { Actor, WriteContext } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
-import type { ConfirmationState } from "#Modules/shared/api/confirmations";
+import { closeRequest } from "#Modules/platform/operations/secondPerson";
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import { canEdit } from "#Modules/shared/access/permissions";
 import { conflict, forbidden, refusal } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 
 type WaitingRequest = Row<"heldActions"> & { area: ScreenKey };
-
-interface Decision {
-  id: number;
-  status: ConfirmationState;
-}
 
 // A decision is audited under the area of the action that it is about, never under this one.
 const area = "dff.users.audit";
@@ -79,36 +74,17 @@ async function requesterOf(
   );
 }
 
-async function decide(
-  { db, now, actor, audit }: WriteContext,
-  { id, area, summary }: WaitingRequest,
-  status: ConfirmationState,
-  reason?: string,
-): Promise<Decision> {
-  await db
-    .updateTable("heldActions")
-    .set({ status, reason, decidedAt: now, decidedById: actor.id })
-    .where("id", "=", id)
-    .execute();
-  await audit({
-    area,
-    entity: "heldActions",
-    entityId: id,
-    before: { status: "waiting", summary },
-    after: { status, summary },
-  });
-  return { id, status };
-}
-
 export const confirmAction = defineCommand({
   name: "confirmation.confirm",
   summary: "Checks a waiting request again, and runs it for whoever asked.",
   area,
   anyStaff: true,
-  input: z.object({ id: field.id }),
+  input: z.strictObject({ id: field.id, reason: field.reason.nullish() }),
   async run(context, { id }) {
     const request = await requireAnothersRequest(context, id);
     const requester = await requesterOf(context, request);
+    // Closed first, or it would stand in the way of its own action. A refusal undoes this too.
+    const decision = await closeRequest(context, request, "confirmed");
     const result = await context.attempt(
       request.command,
       request.input,
@@ -122,13 +98,13 @@ export const confirmAction = defineCommand({
       throw conflict(code, `${message} ${advice}`, current);
     }
     return {
-      ...(await decide(context, request, "confirmed")),
+      ...decision,
       result: result.answer,
     };
   },
   async afterRefusal(context, { id }, { code, message }) {
     if (OVERTAKEN.has(code))
-      await decide(
+      await closeRequest(
         context,
         await requireWaiting(context, id),
         "declined",
@@ -144,7 +120,7 @@ export const declineAction = defineCommand({
   anyStaff: true,
   input: z.object({ id: field.id, reason: field.reason }),
   run: async (context, { id, reason }) =>
-    decide(
+    closeRequest(
       context,
       await requireAnothersRequest(context, id),
       "declined",
@@ -167,7 +143,7 @@ export const withdrawAction = defineCommand({
         "Only whoever asked for this can withdraw it. You can decline it.",
       );
     }
-    return decide(context, request, "withdrawn");
+    return closeRequest(context, request, "withdrawn");
   },
 });
 

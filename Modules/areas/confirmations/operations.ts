@@ -1,2 +1,6 @@
 export * from "./decide";
-export { countConfirmations, listConfirmations } from "./waiting";
+export {
+  countConfirmations,
+  listConfirmations,
+  listStandingRequests,
+} from "./waiting";

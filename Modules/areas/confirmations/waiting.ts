@@ -3,10 +3,18 @@ import { isAmong } from "#Modules/platform/database/conditions";
 import { countRows, defineList } from "#Modules/platform/lists/defineList";
 import type { Actor, ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
-import { CONFIRMATION_STATES } from "#Modules/shared/api/confirmations";
+import {
+  describeRequests,
+  standingOn,
+} from "#Modules/platform/operations/standingRequests";
+import {
+  CONFIRMATION_STATES,
+  SUBJECT_KINDS,
+} from "#Modules/shared/api/confirmations";
 import { SCREENS, type ScreenKey } from "#Modules/shared/access/menus";
-import { canEdit } from "#Modules/shared/access/permissions";
+import { canEdit, canView } from "#Modules/shared/access/permissions";
 import * as field from "#Modules/shared/api/schemas";
+import { DAY, shiftTime } from "#Modules/shared/basics/time";
 
 const editableAreas = ({ grants }: Actor): ScreenKey[] =>
   SCREENS.map(({ key }) => key).filter((key) => canEdit(grants, key));
@@ -32,6 +40,27 @@ export const countConfirmations = defineQuery({
   run: async (context) => ({ waiting: await countWaiting(context) }),
 });
 
+export const listStandingRequests = defineQuery({
+  name: "confirmations.standing",
+  summary:
+    "Gives the requests about one kind of subject that wait or were declined in the past week, on the screens that the caller may see.",
+  input: z.object({ subjectKind: field.oneOf(SUBJECT_KINDS) }),
+  async run({ db, actor, now }, { subjectKind }) {
+    const found = await describeRequests(
+      standingOn(db, subjectKind).where((eb) =>
+        eb("decidedAt", "is", null).or(
+          "decidedAt",
+          ">",
+          shiftTime(now, -7 * DAY),
+        ),
+      ),
+    );
+    return [...found.values()].filter(({ area }) =>
+      canView(actor.grants, area),
+    );
+  },
+});
+
 export const listConfirmations = defineList({
   name: "confirmations.list",
   summary:
@@ -52,7 +81,7 @@ export const listConfirmations = defineList({
       .selectAll("heldActions")
       .select(["requester.name as requestedBy", "decider.name as decidedBy"]),
   present: (rows) =>
-    rows.map(({ input, subject, ...row }) => ({
+    rows.map(({ input, subject, standing, ...row }) => ({
       ...row,
       requestReason: (input as { reason?: string }).reason ?? null,
     })),

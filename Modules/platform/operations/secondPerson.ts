@@ -1,5 +1,10 @@
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import { canEdit } from "#Modules/shared/access/permissions";
+import type {
+  ConfirmationState,
+  Subject,
+} from "#Modules/shared/api/confirmations";
+import { conflict, type Refusal } from "#Modules/shared/api/refusal";
 import { activeStaff } from "./actors";
 import type {
   Attempt,
@@ -8,6 +13,8 @@ import type {
   WriteContext,
 } from "./context";
 import type { Command } from "./define";
+import type { Row } from "./rows";
+import { standingOn } from "./standingRequests";
 
 /** Thrown through a command to undo it, so that it can wait. */
 export class SecondPersonNeeded extends Error {
@@ -28,59 +35,140 @@ export async function anotherCanConfirm(
   return others.some((other) => canEdit(other.grants, area));
 }
 
-/** Keeps the command for confirmation. The same request waits once; a changed one takes its place. */
+type StoredRequest = Row<"heldActions">;
+
+const findStanding = (
+  { db }: ReadContext,
+  { kind, id }: Subject,
+): Promise<StoredRequest | undefined> =>
+  standingOn(db, kind)
+    .where("subject", "=", String(id))
+    .selectAll()
+    .executeTakeFirst();
+
+const stillWaits = ({ id, summary }: StoredRequest): Refusal =>
+  conflict(
+    "requestWaiting",
+    `This waits for a second person: ${summary} That must be confirmed, declined or withdrawn first.`,
+    { confirmationId: id },
+  );
+
+/** Ends a request's wait. Only a declined one stays on its subject. */
+export async function closeRequest(
+  { db, now, actor, audit }: WriteContext,
+  { id, area, summary }: StoredRequest,
+  status: ConfirmationState,
+  reason?: string,
+): Promise<{ id: number; status: ConfirmationState }> {
+  await db
+    .updateTable("heldActions")
+    .set({
+      status,
+      reason,
+      standing: status === "declined",
+      decidedAt: now,
+      decidedById: actor.id,
+    })
+    .where("id", "=", id)
+    .execute();
+  await audit({
+    area: area as ScreenKey,
+    entity: "heldActions",
+    entityId: id,
+    before: { status: "waiting", summary },
+    after: { status, summary },
+  });
+  return { id, status };
+}
+
+async function takeOffSubject(
+  context: WriteContext,
+  request: StoredRequest,
+  status: "replaced" | "overtaken",
+  reason?: string,
+): Promise<void> {
+  if (request.status === "waiting")
+    await closeRequest(context, request, status, reason);
+  else
+    await context.db
+      .updateTable("heldActions")
+      .set({ standing: false })
+      .where("id", "=", request.id)
+      .execute();
+}
+
+/**
+ * Comes before anything that staff do to a subject, and refuses it while a request waits there.
+ * The command that `restates` names may take the place of its own request; the result says whether it did.
+ */
+export async function actOn(
+  context: WriteContext,
+  subject: Subject,
+  { restates }: { restates?: string } = {},
+): Promise<boolean> {
+  const request = await findStanding(context, subject);
+  if (!request) return false;
+  const waits = request.status === "waiting";
+  if (waits && request.command !== restates) throw stillWaits(request);
+  await takeOffSubject(context, request, "replaced");
+  return waits;
+}
+
+/** What the app, a gateway, a bank or a feed reports always applies, and ends the subject's request. */
+export async function overtakeRequest(
+  context: WriteContext,
+  subject: Subject,
+  reason: string,
+): Promise<void> {
+  const request = await findStanding(context, subject);
+  if (request) await takeOffSubject(context, request, "overtaken", reason);
+}
+
+/** Keeps the command for confirmation. The same request waits once, and only its asker's changed one takes its place. */
 export async function storeRequest(
-  { db, now, audit }: WriteContext,
+  context: WriteContext,
   command: Command,
   commandInput: object,
-  { request: { pin, subject, ...words }, requestedById }: SecondPersonNeeded,
+  {
+    request: { pin, subject, summary, link },
+    requestedById,
+  }: SecondPersonNeeded,
 ): Promise<Attempt> {
-  const request = { ...words, subject: String(subject.id) };
+  const input = { ...commandInput, ...pin };
   const waitingAs = (confirmationId: number): Attempt => ({
     outcome: "held",
-    answer: {
-      items: [{ held: true, confirmationId, summary: request.summary }],
-    },
+    answer: { items: [{ held: true, confirmationId, summary }] },
   });
-  const input = { ...commandInput, ...pin };
-  const earlier = await db
-    .selectFrom("heldActions")
-    .select(["id", "input"])
-    .where((eb) =>
-      eb.and({
-        command: command.name,
-        subject: request.subject,
-        status: "waiting",
-      }),
-    )
-    .executeTakeFirst();
-  if (earlier && JSON.stringify(earlier.input) === JSON.stringify(input)) {
-    return waitingAs(earlier.id);
+  const earlier = await findStanding(context, subject);
+  if (earlier?.status === "waiting") {
+    const sameCommand = earlier.command === command.name;
+    if (sameCommand && JSON.stringify(earlier.input) === JSON.stringify(input))
+      return waitingAs(earlier.id);
+    if (!sameCommand || earlier.requestedById !== requestedById)
+      return { outcome: "refused", refusal: stillWaits(earlier) };
   }
-  if (earlier) {
-    await db
-      .updateTable("heldActions")
-      .set({ status: "replaced", decidedAt: now, decidedById: requestedById })
-      .where("id", "=", earlier.id)
-      .execute();
-  }
-  const { id } = await db
+  if (earlier) await takeOffSubject(context, earlier, "replaced");
+  const { id } = await context.db
     .insertInto("heldActions")
     .values({
-      ...request,
+      subjectKind: subject.kind,
+      subject: String(subject.id),
+      standing: true,
+      summary,
+      link,
       command: command.name,
       area: command.area,
       input,
       requestedById,
-      createdAt: now,
+      createdAt: context.now,
     })
     .returning("id")
     .executeTakeFirstOrThrow();
-  await audit({
+  await context.audit({
     action: "confirmation.request",
     entity: "heldActions",
     entityId: id,
-    after: { status: "waiting", summary: request.summary },
+    after: { status: "waiting", summary },
   });
   return waitingAs(id);
 }

@@ -6,6 +6,7 @@ export const CONFIRMATION_STATES = [
   "declined",
   "withdrawn",
   "replaced",
+  "overtaken",
 ] as const;
 
 export type ConfirmationState = (typeof CONFIRMATION_STATES)[number];

@@ -12,6 +12,7 @@ import ledger from "./011_ledger";
 import namedChecks from "./012_namedChecks";
 import sheets from "./013_sheets";
 import sources from "./014_sources";
+import movingMatches from "./018_movingMatches";
 import requestSubjects from "./021_requestSubjects";
 import sessions from "./023_sessions";
 import keptWords from "./026_keptWords";
@@ -32,6 +33,7 @@ export const MIGRATIONS: Record<string, string> = {
   "012_namedChecks": namedChecks,
   "013_sheets": sheets,
   "014_sources": sources,
+  "018_movingMatches": movingMatches,
   "021_requestSubjects": requestSubjects,
   "023_sessions": sessions,
   "026_keptWords": keptWords,

@@ -12,7 +12,12 @@ interface JsonColumns {
   "auditLog.after": object;
   "auditLog.before": object;
   "contests.prizeBands": PrizeBand[];
-  "corrections.content": { value: unknown; untilPlay?: boolean };
+  "corrections.content": {
+    value: unknown;
+    /** It gives way to news of play that differs from what the feed said when it was made. */
+    untilPlay?: boolean;
+    feedSaid?: { status: Report["status"]; start: string };
+  };
   "dffSeasons.scoring": ScoringTable;
   "dffSeasons.squadRules": SquadRules;
   "fixtureReports.applied": Report;
@@ -22,6 +27,7 @@ interface JsonColumns {
   "games.squadRules": SquadRules;
   "heldActions.input": object;
   "idempotencyKeys.answer": Answer;
+  "keptParts.content": object;
   "playerLines.statistics": StatisticsLine;
   "prizeZones.countries": string[];
   "packs.prices": ZonePrice[];

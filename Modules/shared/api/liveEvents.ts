@@ -43,7 +43,8 @@ export const matchNameOf = ({ hTeamName, aTeamName }: MatchFields): string =>
 /** Such as `Northfield 1–1 Eastbrook (4–3 on penalties), full time`. */
 export function describeScore(match: MatchFields): string {
   const { penaltyScore, timings, status } = match;
-  const score = `${match.hTeamName} ${match.hTeamScore ?? 0}–${match.aTeamScore ?? 0} ${match.aTeamName}`;
+  if (match.hTeamScore === null) return `${matchNameOf(match)}, ${status}`;
+  const score = `${match.hTeamName} ${match.hTeamScore}–${match.aTeamScore} ${match.aTeamName}`;
   const shootOut = penaltyScore
     ? ` (${penaltyScore.homeTeamScore}–${penaltyScore.awayTeamScore} on penalties)`
     : "";

@@ -1,5 +1,6 @@
 import type { DB } from "#types/db";
 import type { Selectable } from "kysely";
+import type { StandingRequest } from "#Modules/shared/api/confirmations";
 import type { MatchFields } from "#Modules/shared/api/liveEvents";
 import type { FixtureStatus } from "./matchFacts";
 
@@ -12,8 +13,18 @@ export const MATCH_TYPES = [
 ] as const;
 export type MatchType = (typeof MATCH_TYPES)[number];
 
-/** The tab that the Matches screen opens on. */
-export const FIRST_MATCH_TYPE: MatchType = "upcoming";
+/** The Matches screen gives a tab of their own to the upcoming matches whose day has passed. */
+export type MatchesTab = MatchType | "noResult" | "all";
+
+/** The tab that it opens on. */
+export const FIRST_MATCHES_TAB: MatchesTab = "upcoming";
+
+export const filtersOfTab = (
+  tab: MatchesTab,
+): { type: MatchType | "all"; past?: boolean } =>
+  tab === "upcoming" || tab === "noResult"
+    ? { type: "upcoming", past: tab === "noResult" }
+    : { type: tab };
 
 type GameStatus = Selectable<DB["games"]>["status"];
 
@@ -44,4 +55,6 @@ export interface Match extends MatchFields {
   seats: number;
   /** What staff must look at, in words. */
   attention: string[];
+  /** What waits for a second person on its game, or was declined. */
+  request: StandingRequest | null;
 }

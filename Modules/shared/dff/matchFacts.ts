@@ -15,6 +15,13 @@ export type FixtureStatus = (typeof FIXTURE_STATUSES)[number];
 export const isUnplayed = (status: FixtureStatus): boolean =>
   status === "scheduled" || status === "postponed" || status === "cancelled";
 
+export const hasBegun = (status: FixtureStatus): boolean =>
+  status === "live" || status === "finished" || status === "abandoned";
+
+/** In these states a match can be put back on. */
+export const isOff = (status: FixtureStatus): boolean =>
+  status === "postponed" || status === "abandoned" || status === "cancelled";
+
 /** What staff can correct of the match itself, with the name that they know it by. */
 export const FACT_LABELS = {
   kickoff: "Kick-off",

@@ -149,7 +149,10 @@ function AttachDialog({
   zones: Zone[];
 }): ReactNode {
   const choices = useContestChoices(
-    zones.flatMap(({ contests }) => contests.map(({ contestId }) => contestId)),
+    zones
+      .flatMap(({ contests }) => contests)
+      .filter(({ status, frozen }) => status !== "cancelled" || frozen)
+      .map(({ contestId }) => contestId),
   );
   return (
     <FormDialog

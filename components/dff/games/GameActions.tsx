@@ -1,4 +1,3 @@
-import { Alert } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
 import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
@@ -11,7 +10,7 @@ import { PricesDialog } from "./PricesDialog";
 
 type Game = ItemOf<"GET /v1/admin/game">;
 
-function useGame({ id }: Match): Game | undefined {
+export function useGame({ id }: Match): Game | undefined {
   return useAnswer("GET /v1/admin/game", { fixtureId: id }).data?.items[0];
 }
 
@@ -38,18 +37,6 @@ function UnassignButton({ game }: { game: Game }): ReactNode {
 
 export function GameButtons({ match }: { match: Match }): ReactNode {
   const game = useGame(match);
-  if (match.gameId === null) {
-    return (
-      ["scheduled", "postponed"].includes(match.status) && (
-        <DialogButton
-          variant="contained"
-          dialog={<OpenGameDialog fixtureId={match.id} />}
-        >
-          Open game
-        </DialogButton>
-      )
-    );
-  }
   return (
     game && (
       <>
@@ -79,13 +66,21 @@ export function GameButtons({ match }: { match: Match }): ReactNode {
   );
 }
 
-export function EntriesNotice({ match }: { match: Match }): ReactNode {
-  const obstacle = useGame(match)?.obstacle;
+export function OpenGameButton({
+  match: { id, status, gameStatus },
+}: {
+  match: Match;
+}): ReactNode {
+  const free = gameStatus === null || gameStatus === "cancelled";
   return (
-    obstacle && (
-      <Alert severity="info">
-        This game takes no entries. {obstacle.message}
-      </Alert>
+    free &&
+    (status === "scheduled" || status === "postponed") && (
+      <DialogButton
+        variant="contained"
+        dialog={<OpenGameDialog fixtureId={id} />}
+      >
+        {gameStatus ? "Open a new game" : "Open game"}
+      </DialogButton>
     )
   );
 }

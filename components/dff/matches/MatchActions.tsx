@@ -1,5 +1,7 @@
 import type { ReactNode } from "react";
-import { EntriesNotice, GameButtons } from "#components/dff/games/GameActions";
+import { RequestNotice } from "#components/confirmations/RequestNotice";
+import { GameButtons, OpenGameButton } from "#components/dff/games/GameActions";
+import { GameNotice } from "#components/dff/games/GameNotice";
 import {
   SettleButton,
   TopUpNotice,
@@ -14,6 +16,7 @@ export function MatchActions({ match }: { match: Match }): ReactNode {
     <>
       <FeedButtons match={match} />
       <GameButtons match={match} />
+      <OpenGameButton match={match} />
       <SettleButton match={match} />
     </>
   );
@@ -23,8 +26,9 @@ export function MatchActions({ match }: { match: Match }): ReactNode {
 export function MatchNotices({ match }: { match: Match }): ReactNode {
   return (
     <>
+      <RequestNotice request={match.request} />
       <FeedNotices match={match} />
-      <EntriesNotice match={match} />
+      <GameNotice match={match} />
       <TopUpNotice match={match} />
     </>
   );

@@ -5,7 +5,6 @@ import { Loaded } from "#components/common/Loaded";
 import { Screen } from "#components/common/Screen";
 import { Status } from "#components/common/Values";
 import { useAllowed } from "#Modules/client/pageContext";
-import { useLiveRefresh } from "#Modules/client/useLiveRefresh";
 import { PATHS, matchPath } from "#Modules/shared/access/menus";
 import { withQuery } from "#Modules/shared/api/address";
 import { matchNameOf } from "#Modules/shared/api/liveEvents";
@@ -14,6 +13,7 @@ import type { Match } from "#Modules/shared/dff/match";
 import { MatchActions, MatchNotices } from "./MatchActions";
 import { MATCH_TABS } from "./matchTabs";
 import { Kickoff, PlayStatus, Scoreline } from "./Scoreline";
+import { useFollowedMatch } from "./useFollowedMatch";
 
 const BACK = { href: PATHS["dff.matches"], label: "Matches" };
 
@@ -82,7 +82,7 @@ function MatchPanels({ match }: { match: Match }): ReactNode {
 export function MatchScreen(): ReactNode {
   const id = String(useRouter().query.id);
   const editable = useAllowed({ edit: "dff.matches" });
-  useLiveRefresh(Number(id));
+  useFollowedMatch(Number(id));
   return (
     <Loaded
       call="GET /v1/admin/dffGameFixture/:id"

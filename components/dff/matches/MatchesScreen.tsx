@@ -14,13 +14,14 @@ import { useLiveRefresh } from "#Modules/client/useLiveRefresh";
 import { matchPath } from "#Modules/shared/access/menus";
 import { formatCount, toLabel } from "#Modules/shared/basics/text";
 import {
-  FIRST_MATCH_TYPE,
+  FIRST_MATCHES_TAB,
   MATCH_TYPES,
-  type MatchType,
+  filtersOfTab,
+  type MatchesTab,
 } from "#Modules/shared/dff/match";
 import { MATCH_COLUMNS } from "./matchColumns";
 
-const TABS = [...MATCH_TYPES, "all"] as const;
+const TABS: MatchesTab[] = [...MATCH_TYPES, "noResult", "all"];
 const LATEST_FIRST = ["completed", "calledOff"];
 
 const FILTERS: FilterOf<"GET /v1/admin/dffGameFixture/list">[] = [
@@ -53,6 +54,18 @@ const FILTERS: FilterOf<"GET /v1/admin/dffGameFixture/list">[] = [
   { kind: "dates" },
 ];
 
+function figuresOf(
+  tab: MatchesTab,
+  { counts, flagged, noResult }: MatchCounts,
+): MatchCounts["noResult"] {
+  if (tab === "noResult") return noResult;
+  const elsewhere = tab === "upcoming" ? noResult : { count: 0, flagged: 0 };
+  return {
+    count: counts[tab] - elsewhere.count,
+    flagged: flagged[tab] - elsewhere.flagged,
+  };
+}
+
 function TypeTabs({
   type,
   tally,
@@ -61,6 +74,9 @@ function TypeTabs({
   tally: MatchCounts;
 }): ReactNode {
   const { change } = useAddressState();
+  const tabs = TABS.map((tab) => ({ tab, ...figuresOf(tab, tally) })).filter(
+    ({ tab, count }) => tab !== "noResult" || tab === type || count > 0,
+  );
   return (
     <Tabs
       aria-label="Matches by state"
@@ -73,7 +89,7 @@ function TypeTabs({
         })
       }
     >
-      {TABS.map((tab) => (
+      {tabs.map(({ tab, count, flagged }) => (
         <Tab
           key={tab}
           value={tab}
@@ -83,10 +99,10 @@ function TypeTabs({
           icon={
             <Chip
               component="span"
-              label={formatCount(tally.counts[tab])}
-              {...(tally.flagged[tab] > 0 && {
+              label={formatCount(count)}
+              {...(flagged > 0 && {
                 color: "warning",
-                title: `${tally.flagged[tab]} to look at`,
+                title: `${flagged} to look at`,
               })}
             />
           }
@@ -97,7 +113,7 @@ function TypeTabs({
 }
 
 export function MatchesScreen(): ReactNode {
-  const { type = FIRST_MATCH_TYPE } = useAddressState().values;
+  const { type = FIRST_MATCHES_TAB } = useAddressState().values;
   const editable = useAllowed({ edit: "dff.matches" });
   const canOpenGames = editable && (type === "upcoming" || type === "all");
   useLiveRefresh();
@@ -106,7 +122,7 @@ export function MatchesScreen(): ReactNode {
       <DataList
         label="Matches"
         call="GET /v1/admin/dffGameFixture/list"
-        fixed={{ type: type as MatchType }}
+        fixed={filtersOfTab(type as MatchesTab)}
         filters={FILTERS}
         summary={(data) => <TypeTabs type={type} tally={data} />}
         columns={MATCH_COLUMNS}

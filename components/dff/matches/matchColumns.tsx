@@ -3,11 +3,18 @@ import NextLink from "next/link";
 import type { ReactNode } from "react";
 import type { Column } from "#components/common/list/RowTable";
 import { Status } from "#components/common/Values";
+import { RequestChip } from "#components/confirmations/RequestNotice";
 import { FillBar } from "#components/dff/FillBar";
 import type { Match } from "#Modules/shared/dff/match";
 import { matchPath } from "#Modules/shared/access/menus";
 import { countOf } from "#Modules/shared/basics/text";
 import { Kickoff, PlayStatus, Scoreline } from "./Scoreline";
+
+const REQUESTED: Record<string, string> = {
+  "game.settle": "Settlement",
+  "game.topUp": "Top-up",
+  "game.reopen": "Reopening",
+};
 
 function Aside({ children }: { children: ReactNode }): ReactNode {
   return (
@@ -74,6 +81,10 @@ export const MATCH_COLUMNS: Column<Match>[] = [
           />
         )}
         {match.simulated && <Status value="simulated" />}
+        <RequestChip
+          request={match.request}
+          noun={REQUESTED[match.request?.command ?? ""]}
+        />
       </Stack>
     ),
   },

@@ -2,22 +2,29 @@ import type { ReactNode } from "react";
 import { REASON } from "#components/common/form/ConfirmDialog";
 import type { FormValues, FieldOf } from "#components/common/form/fields";
 import { FormDialog } from "#components/common/form/FormDialog";
+import {
+  cellKey,
+  changedLines,
+  shownIn,
+} from "#components/dff/fixtures/typedLines";
 import type { PlayerPoints } from "#Modules/areas/dff/results/playerPoints";
 import { toLabel } from "#Modules/shared/basics/text";
 import type { Match } from "#Modules/shared/dff/match";
 import { COUNTED_STATISTICS } from "#Modules/shared/dff/matchFacts";
-import { EMPTY_LINE } from "#Modules/shared/dff/scoring";
+import type { Statistic } from "#Modules/shared/dff/scoring";
 
 const FIELDS = COUNTED_STATISTICS.map(
   (statistic): FieldOf<"POST /v1/admin/dffGameFixture/:id/correct"> => ({
     name: `players.0.statistics.${statistic}`,
     label: toLabel(statistic),
-    kind: "number",
+    optional: true,
     span: 4,
   }),
 );
 
-type Typed = FormValues & { players: [{ statistics: Record<string, number> }] };
+type Typed = FormValues & {
+  players: [{ statistics: Record<string, string | null> }];
+};
 
 export function CorrectLineDialog({
   match,
@@ -26,19 +33,21 @@ export function CorrectLineDialog({
   match: Match;
   player: PlayerPoints;
 }): ReactNode {
-  const statistics = player.statistics ?? EMPTY_LINE;
+  const line = { ...player, playerId: player.id };
+  const statistics = Object.fromEntries(
+    COUNTED_STATISTICS.map((name) => [name, shownIn(line, name)]),
+  );
 
   // Only what was changed becomes a correction; the rest keeps following the feed.
   function toInput(values: FormValues): object {
     const typed = (values as Typed).players[0].statistics;
-    const changes = COUNTED_STATISTICS.filter(
-      (name) => typed[name] !== statistics[name],
-    ).map((name) => [name, typed[name]]);
+    const cells = Object.entries(typed).map(([name, text]) => [
+      cellKey(line, name as Statistic),
+      text ?? "",
+    ]);
     return {
       ...values,
-      players: [
-        { playerId: player.id, statistics: Object.fromEntries(changes) },
-      ],
+      players: changedLines([line], Object.fromEntries(cells)),
     };
   }
 
@@ -47,7 +56,7 @@ export function CorrectLineDialog({
       title={`Correct ${player.name}`}
       call="POST /v1/admin/dffGameFixture/:id/correct"
       fixed={{ id: match.id }}
-      initial={{ version: match.version, players: [{ statistics }] }}
+      initial={{ players: [{ statistics }] }}
       fields={[...FIELDS, REASON]}
       toInput={toInput}
       success="The correction is in force, and points and ranks have followed."

@@ -1,6 +1,7 @@
 import type { ReadContext } from "#Modules/platform/operations/context";
 import type { Row } from "#Modules/platform/operations/rows";
 import { conflict, type Refusal } from "#Modules/shared/api/refusal";
+import { invents } from "#store/feeds";
 import { fixtureOf, type Game, type GameFixture } from "./game";
 import { offeredPlayers } from "./players";
 import {
@@ -26,10 +27,10 @@ export function leagueObstacle({
 
 /** What about its fixture keeps an open game from taking entries. */
 export function fixtureObstacle(
-  { sample }: ReadContext,
+  { sample, now }: ReadContext,
   fixture: GameFixture,
 ): Refusal | undefined {
-  const { status, kickoff, simulated, feed } = fixture;
+  const { status, kickoff, simulated, feed, entriesStopAt } = fixture;
   if (status === "postponed")
     return conflict(
       "fixturePostponed",
@@ -45,12 +46,17 @@ export function fixtureObstacle(
       "noKickoff",
       "The match has no kick-off time. Entries begin once it has one.",
     );
+  if (entriesStopAt !== null && entriesStopAt <= now)
+    return conflict(
+      "fixtureInDoubt",
+      "The match may have moved. Entries resume once staff have checked it.",
+    );
   if (simulated && !sample)
     return conflict(
       "fixtureSimulated",
       "The match is simulated. Entries begin once the simulation is reset.",
     );
-  if (feed === "seeded" && !sample)
+  if (invents(feed) && !sample)
     return conflict(
       "seededFeed",
       "The league's feed invents its results. Entries begin once it has a real feed.",

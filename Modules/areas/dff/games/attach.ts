@@ -10,7 +10,7 @@ import type { ContestTerms } from "#Modules/shared/dff/contestTerms";
 import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { zoneObstacle } from "./admission";
-import { area, requireOpenGame, type GameContest } from "./game";
+import { area, hasEntries, requireOpenGame, type GameContest } from "./game";
 
 type CopiedTerms = ContestTerms & { contestId: number; currency: string };
 
@@ -69,6 +69,28 @@ export async function addGameContest(
   return contest;
 }
 
+/** A game has each contest once, and only one that was cancelled before any entry gives up its place. */
+async function makeWay(
+  { db }: WriteContext,
+  attached: GameContest,
+): Promise<void> {
+  const { id, gameId, name, status } = attached;
+  if (status !== "cancelled")
+    throw conflict(
+      "alreadyAttached",
+      `${name} is already attached to this game.`,
+      attached,
+    );
+  if (await hasEntries(db, gameId, id))
+    throw conflict(
+      "alreadyAttached",
+      `${name} was cancelled with refunds, and stays on this game as their record. Clone it in DFF > Default, and attach the clone.`,
+      attached,
+    );
+  await db.deleteFrom("instances").where("gameContestId", "=", id).execute();
+  await db.deleteFrom("gameContests").where("id", "=", id).execute();
+}
+
 export const attachContest = defineCommand({
   name: "gameContest.attach",
   summary:
@@ -82,12 +104,7 @@ export const attachContest = defineCommand({
       .selectAll()
       .where((eb) => eb.and({ gameId, contestId }))
       .executeTakeFirst();
-    if (attached)
-      throw conflict(
-        "alreadyAttached",
-        `${attached.name} is already attached to this game.`,
-        attached,
-      );
+    if (attached) await makeWay(context, attached);
     return addGameContest(
       context,
       gameId,

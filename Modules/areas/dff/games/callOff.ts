@@ -7,6 +7,7 @@ import {
   defineQuery,
 } from "#Modules/platform/operations/define";
 import { requireRow, updateRow } from "#Modules/platform/operations/rows";
+import { actOn } from "#Modules/platform/operations/secondPerson";
 import * as field from "#Modules/shared/api/schemas";
 import { sumsBy } from "#Modules/shared/basics/sums";
 import {
@@ -37,9 +38,10 @@ export const cancelGame = defineCommand({
   summary:
     "Calls a game off for good: refunds each entry once, and writes a notice to its user.",
   area,
-  input: z.object({ id: field.id, reason: field.reason }),
+  input: z.strictObject({ id: field.id, reason: field.reason }),
   async run(context, { id, reason }) {
     refuseIfFinal(await requireRow(context, "games", id));
+    await actOn(context, { kind: "game", id });
     const contests = await context.db
       .selectFrom("gameContests")
       .selectAll()

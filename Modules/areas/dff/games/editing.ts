@@ -2,6 +2,7 @@ import { z } from "zod";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
 import { checkVersion, requireRow } from "#Modules/platform/operations/rows";
+import { actOn } from "#Modules/platform/operations/secondPerson";
 import { conflict, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { area, hasEntries, refuseIfFinal, requireOpenGame } from "./game";
@@ -99,6 +100,7 @@ export const unassignGame = defineCommand({
         game,
       );
 
+    await actOn(context, { kind: "game", id });
     const contests = db
       .selectFrom("gameContests")
       .select("id")

@@ -94,7 +94,7 @@ export const enterContest = defineCommand({
   summary:
     "Enters a team in a game contest. The fee and the seat are taken together or not at all.",
   area,
-  input: z.object({ teamId: field.id, gameContestId: field.id }),
+  input: z.strictObject({ teamId: field.id, gameContestId: field.id }),
   async run(context, { teamId, gameContestId }) {
     const team = await requireRow(context, "userTeams", teamId, "teamId");
     const contest = await requireRow(

@@ -33,13 +33,20 @@ function unfinishedGames(
 export async function followFixture(
   context: WriteContext,
   fixtureId: number,
+  { playReported = false } = {},
 ): Promise<void> {
   const game = await gameOf(context.db, fixtureId);
   if (!game || isFinal(game)) return;
   const fixture = await fixtureOf(context.db, fixtureId);
-  await followClock(context, game, fixture);
+  await followClock(context, game, fixture, playReported);
   await refreshPlayers(context, game, fixture);
 }
+
+/** Locks the fixture's game for good on a source's news of play, even where that news cannot be applied yet. */
+export const lockOnPlay = (
+  context: WriteContext,
+  fixtureId: number,
+): Promise<void> => followFixture(context, fixtureId, { playReported: true });
 
 /** Call after players of these clubs are added, changed or moved. */
 export async function followSquads(

@@ -1,4 +1,5 @@
 import type { Database } from "#Modules/platform/database/connection";
+import { ENTRIES_STOP_AT } from "#Modules/areas/dff/matches/doubts";
 import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
 import { hasRows } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
@@ -17,6 +18,7 @@ export type GameFixture = Row<"fixtures"> & {
   leagueEnabled: boolean;
   timeZone: string;
   feed: Row<"leagues">["feed"];
+  entriesStopAt: string | null;
 };
 
 export const FINAL_STATUSES = ["settled", "cancelled"] as const;
@@ -37,11 +39,13 @@ export function fixtureOf(
       "leagues.enabled as leagueEnabled",
       "leagues.timeZone",
       "leagues.feed",
+      ENTRIES_STOP_AT.as("entriesStopAt"),
     ])
     .where("fixtures.id", "=", fixtureId)
     .executeTakeFirstOrThrow();
 }
 
+/** The fixture's latest game. Any earlier one was called off. */
 export function gameOf(
   db: Database,
   fixtureId: number,
@@ -49,7 +53,7 @@ export function gameOf(
   return db
     .selectFrom("games")
     .selectAll()
-    .where("fixtureId", "=", fixtureId)
+    .where((eb) => eb.and({ fixtureId, replaced: false }))
     .executeTakeFirst();
 }
 
@@ -80,9 +84,22 @@ export function isLocked(
 
 export type Lock = Pick<Game, "locksAt" | "lockedAt" | "lockedBySimulation">;
 
-/** A simulation's lock can be lifted, so it does not show staff the picks of real users. */
-export function showsPicks({ now, sample }: ReadContext, game: Lock): boolean {
-  return isLocked(game, now) && (sample || !game.lockedBySimulation);
+/** Whether the game's lock may yet prove a mistake. */
+export const mayReopen = (
+  { reopensUntil }: Pick<Game, "reopensUntil">,
+  now: string,
+): boolean => reopensUntil !== null && now < reopensUntil;
+
+/** A lock that can be lifted shows nobody the picks of real users. */
+export function showsPicks(
+  { now, sample }: ReadContext,
+  game: Lock & Pick<Game, "reopensUntil">,
+): boolean {
+  return (
+    isLocked(game, now) &&
+    !mayReopen(game, now) &&
+    (sample || !game.lockedBySimulation)
+  );
 }
 
 export function isFinal({ status }: Game | GameContest): boolean {
@@ -105,10 +122,6 @@ export async function requireOpenGame(
   const game = await requireRow(context, "games", gameId, field);
   refuseIfFinal(game);
   if (isLocked(game, context.now))
-    throw conflict(
-      "gameLocked",
-      "This game locked at kick-off, and does not reopen.",
-      game,
-    );
+    throw conflict("gameLocked", "This game locked at kick-off.", game);
   return game;
 }

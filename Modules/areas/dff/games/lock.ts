@@ -1,6 +1,11 @@
-import { sql, type SqlBool } from "kysely";
+import { sql, type RawBuilder, type SqlBool } from "kysely";
+import { isAmong } from "#Modules/platform/database/conditions";
+import type { Database } from "#Modules/platform/database/connection";
+import { countRows, hasRows } from "#Modules/platform/lists/defineList";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { updateRow } from "#Modules/platform/operations/rows";
+import { overtakeRequest } from "#Modules/platform/operations/secondPerson";
+import { hasBegun } from "#Modules/shared/dff/matchFacts";
 import { endOfDay } from "#Modules/shared/basics/time";
 import {
   FINAL_STATUSES,
@@ -12,16 +17,17 @@ import {
 } from "./game";
 import { cancelInstances, refundEntries } from "./refunds";
 
-function playHasBegun({ status }: GameFixture): boolean {
-  return status === "live" || status === "finished" || status === "abandoned";
-}
-
 /** A fixture that is postponed, called off or without a time does not lock. */
 export function lockTimeOf({ status, kickoff }: GameFixture): string | null {
   return status === "scheduled" ? kickoff : null;
 }
 
-function nextLock(game: Game, fixture: GameFixture, now: string): Lock {
+function nextLock(
+  game: Game,
+  fixture: GameFixture,
+  now: string,
+  playReported: boolean,
+): Lock {
   const { locksAt, lockedAt, lockedBySimulation } = game;
   if (lockedAt && !lockedBySimulation)
     return { locksAt, lockedAt, lockedBySimulation };
@@ -39,9 +45,58 @@ function nextLock(game: Game, fixture: GameFixture, now: string): Lock {
     lockedAt: null,
     lockedBySimulation: false,
   };
-  return playHasBegun(fixture) || isLocked(moved, now)
+  return playReported || hasBegun(fixture.status) || isLocked(moved, now)
     ? { locksAt, lockedAt: now, lockedBySimulation: fixture.simulated }
     : moved;
+}
+
+/** A lock that comes early can be undone until the kick-off that it displaced, unless points have given picks away. */
+async function nextReopening(
+  { db }: WriteContext,
+  game: Game,
+  lock: Lock,
+): Promise<string | null> {
+  const { locksAt, reopensUntil, fixtureId } = game;
+  const locksEarly =
+    game.status === "open" &&
+    lock.lockedAt !== null &&
+    lock.lockedAt !== locksAt;
+  const until =
+    locksEarly || lock.locksAt !== locksAt
+      ? (locksAt ?? reopensUntil)
+      : reopensUntil;
+  const lines = db.selectFrom("playerLines").where("fixtureId", "=", fixtureId);
+  return until && !(await hasRows(lines)) ? until : null;
+}
+
+/** When play begins. With no time given, that is by the end of its day at the latest. */
+export const startOf = (
+  {
+    startedAt,
+    kickoff,
+    date,
+  }: Pick<GameFixture, "startedAt" | "kickoff" | "date">,
+  timeZone: string,
+): string => startedAt ?? kickoff ?? endOfDay(date, timeZone);
+
+const madeAfter = (start: string): RawBuilder<SqlBool> =>
+  sql`max(joinedAt, (select updatedAt from userTeams where id = teamId)) > ${start}`;
+
+/** How many of a game's standing entries were made, or had their picks changed, after that time. */
+export function countEntriesAfter(
+  db: Database,
+  gameId: number,
+  start: string,
+): Promise<number> {
+  return countRows(
+    db
+      .selectFrom("gameContests")
+      .innerJoin("instances", "instances.gameContestId", "gameContests.id")
+      .innerJoin("entries", "instanceId", "instances.id")
+      .where("gameId", "=", gameId)
+      .where("refundedAt", "is", null)
+      .where(madeAfter(start)),
+  );
 }
 
 /** When play truly began, if that was before entries closed. */
@@ -49,12 +104,8 @@ function earlyStartOf(
   fixture: GameFixture,
   { lockedAt }: Lock,
 ): string | undefined {
-  // With no time given, play had begun by the end of its day at the latest.
-  const start =
-    fixture.startedAt ??
-    fixture.kickoff ??
-    endOfDay(fixture.date, fixture.timeZone);
-  const real = playHasBegun(fixture) && !fixture.simulated;
+  const start = startOf(fixture, fixture.timeZone);
+  const real = hasBegun(fixture.status) && !fixture.simulated;
   return real && lockedAt && start < lockedAt ? start : undefined;
 }
 
@@ -63,12 +114,12 @@ function statusFor(fixture: GameFixture, { lockedAt }: Lock): Game["status"] {
   return fixture.status === "finished" ? "inReview" : "locked";
 }
 
-/** Gives the game's status to its contests. One that was paused before a lifted lock is paused again. */
-function moveContests(
+/** Gives the game's status to its contests. A lifted lock leaves each as it was before, but for its refunds. */
+export async function moveContests(
   { db }: WriteContext,
   { id, status }: Game,
 ): Promise<GameContest[]> {
-  return db
+  const contests = await db
     .updateTable("gameContests")
     .set({
       status: status === "open" ? sql`iif(paused, 'paused', 'open')` : status,
@@ -78,6 +129,18 @@ function moveContests(
     .where("status", "not in", FINAL_STATUSES)
     .returningAll()
     .execute();
+  if (status === "open")
+    await db
+      .updateTable("instances")
+      .set({ cancelled: false })
+      .where(
+        isAmong(
+          "gameContestId",
+          contests.map((contest) => contest.id),
+        ),
+      )
+      .execute();
+  return contests;
 }
 
 /** Brings a game's lock and status into step with its fixture and the clock, with the refunds that follow. */
@@ -85,27 +148,31 @@ export async function followClock(
   context: WriteContext,
   before: Game,
   fixture: GameFixture,
+  playReported: boolean,
 ): Promise<void> {
-  const lock = nextLock(before, fixture, context.now);
+  const lock = nextLock(before, fixture, context.now, playReported);
   const earlyStart = earlyStartOf(fixture, lock);
   const game = await updateRow(context, "games", {
     id: before.id,
     ...lock,
     lockedAt: earlyStart ?? lock.lockedAt,
     status: statusFor(fixture, lock),
+    reopensUntil: playReported
+      ? null
+      : await nextReopening(context, before, lock),
   });
+  if (before.reopensUntil && !game.reopensUntil)
+    await overtakeRequest(
+      context,
+      { kind: "game", id: game.id },
+      "Play has been reported, so the game stays locked.",
+    );
   if (game.status === before.status && !earlyStart) return;
 
+  const contests = await moveContests(context, game);
+  if (game.status === "open") return;
   const { matchName } = fixture;
-  for (const contest of await moveContests(context, game)) {
-    if (game.status === "open") {
-      await context.db
-        .updateTable("instances")
-        .set({ cancelled: false })
-        .where("gameContestId", "=", contest.id)
-        .execute();
-      continue;
-    }
+  for (const contest of contests) {
     if (earlyStart) {
       const late = sql<SqlBool>`max(joinedAt, (select updatedAt from userTeams where id = teamId)) > ${earlyStart}`;
       await refundEntries(context, contest, late, {

@@ -6,6 +6,7 @@ import {
   requireRow,
   updateRow,
 } from "#Modules/platform/operations/rows";
+import { actOn } from "#Modules/platform/operations/secondPerson";
 import type { ContestTerms } from "#Modules/shared/dff/contestTerms";
 import { conflict, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
@@ -52,12 +53,15 @@ export const manipulateGameContest = defineCommand({
   summary:
     "Edits a game contest until its first entry, pauses or resumes it until the lock, or cancels it with refunds.",
   area,
-  input: termsFields.partial().extend({
-    id: field.id,
-    version: field.version,
-    action: field.oneOf(["edit", "pause", "resume", "cancel"]),
-    reason: field.reason.optional().describe("Cancelling needs one."),
-  }),
+  input: termsFields
+    .partial()
+    .extend({
+      id: field.id,
+      version: field.version,
+      action: field.oneOf(["edit", "pause", "resume", "cancel"]),
+      reason: field.reason.optional().describe("Cancelling needs one."),
+    })
+    .strict(),
   async run(context, { id, version, action, reason, ...changes }) {
     const contest = await requireRow(context, "gameContests", id);
     const already = `This contest is already ${toWords(contest.status)}.`;
@@ -65,6 +69,7 @@ export const manipulateGameContest = defineCommand({
     checkVersion(contest, version);
     if (action === "cancel") {
       if (!reason) throw invalid({ reason: "Give the reason for cancelling." });
+      await actOn(context, { kind: "game", id: contest.gameId });
       return cancelContest(context, contest, reason);
     }
     if (

@@ -17,6 +17,7 @@ import {
   type GameFixture,
 } from "./game";
 import { offeredPlayers, type OfferedPlayer } from "./players";
+import { reopeningOf } from "./reopen";
 
 type GameDetails = Game &
   Pick<GameFixture, "matchName" | "leagueId" | "leagueName" | "kickoff"> & {
@@ -78,7 +79,12 @@ export const readGame = defineQuery({
     const game = await gameOf(context.db, fixtureId);
     if (!game) return [];
     const frozen = await hasEntries(context.db, game.id);
-    return [{ ...(await detailsOf(context, game)), frozen }];
+    const reopening = reopeningOf(
+      game,
+      await fixtureOf(context.db, fixtureId),
+      context.now,
+    );
+    return [{ ...(await detailsOf(context, game)), frozen, reopening }];
   },
 });
 

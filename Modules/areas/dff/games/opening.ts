@@ -35,7 +35,7 @@ async function openingObstacle(
   fixture: GameFixture,
 ): Promise<Refusal | undefined> {
   const game = await gameOf(db, fixture.id);
-  if (game)
+  if (game && game.status !== "cancelled")
     return conflict("alreadyAssigned", "This match already has a game.", game);
   if (fixture.status !== "scheduled" && fixture.status !== "postponed")
     return conflict(
@@ -73,6 +73,11 @@ export const createGame = defineCommand({
       "dffSeasons",
       dffSeasonId,
     );
+    await context.db
+      .updateTable("games")
+      .set({ replaced: true })
+      .where("fixtureId", "=", fixtureId)
+      .execute();
     const game = await insertRow(context, "games", {
       fixtureId,
       squadRules,

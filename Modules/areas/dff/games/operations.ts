@@ -13,3 +13,4 @@ export { listOfferedGames, readGame, readOfferedGame } from "./offer";
 export { createGame, openMatchDay, previewMatchDay } from "./opening";
 export { listUserTeams } from "./teamList";
 export { editTeam, saveTeam } from "./teams";
+export { reopenGame } from "./reopen";

@@ -60,6 +60,7 @@ export const listUserTeams = defineList({
         "locksAt",
         "lockedAt",
         "lockedBySimulation",
+        "reopensUntil",
         nameOfPlayer("captainId").as("captainName"),
         nameOfPlayer("viceCaptainId").as("viceCaptainName"),
         sql<number>`(select count(*) from entries where teamId = userTeams.id and refundedAt is null)`.as(
@@ -75,9 +76,15 @@ export const listUserTeams = defineList({
     updatedAt: "updatedAt",
   },
   present: (teams, context) =>
-    teams.map(({ locksAt, lockedAt, lockedBySimulation, ...team }) =>
-      showsPicks(context, { locksAt, lockedAt, lockedBySimulation })
-        ? team
-        : { ...team, ...HIDDEN_PICKS },
+    teams.map(
+      ({ locksAt, lockedAt, lockedBySimulation, reopensUntil, ...team }) =>
+        showsPicks(context, {
+          locksAt,
+          lockedAt,
+          lockedBySimulation,
+          reopensUntil,
+        })
+          ? team
+          : { ...team, ...HIDDEN_PICKS },
     ),
 });

@@ -10,8 +10,8 @@ import { withinDays, type ListInput } from "#Modules/platform/lists/listInput";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { MATCH_TYPES, type MatchType } from "#Modules/shared/dff/match";
 import * as field from "#Modules/shared/api/schemas";
-import { selectMatches, sumOfInstances, toMatch } from "./match";
-import { matchType, needsAttention } from "./standing";
+import { selectMatches, sumOfInstances, toMatches } from "./match";
+import { ITS_GAME, isPast, matchType, needsAttention } from "./standing";
 
 const scope = {
   dffSeasonId: field.id.optional(),
@@ -24,6 +24,9 @@ const filters = z.object({
   match: field.oneOf(["assigned", "unassigned"]).optional(),
   teamName: field.text().optional(),
   attention: field.flag.optional(),
+  past: field.flag
+    .optional()
+    .describe("Whether the match's day is before today."),
 });
 
 type Filters = Partial<ListInput & z.output<typeof filters>>;
@@ -44,7 +47,7 @@ function acrossTabs(
   } = input;
   let query = db
     .selectFrom("fixtures")
-    .leftJoin("games", "games.fixtureId", "fixtures.id")
+    .leftJoin("games", (join) => join.on(ITS_GAME))
     .where(matches({ dffSeasonId }));
   if (ids) query = query.where(isAmong("fixtures.id", ids));
   if (leagues) query = query.where(isAmong("leagueId", leagues));
@@ -79,6 +82,8 @@ export interface MatchCounts {
   counts: Record<MatchType | "all", number>;
   /** Those of them that need attention. */
   flagged: Record<MatchType | "all", number>;
+  /** Those of the upcoming ones whose day has passed with no result. */
+  noResult: { count: number; flagged: number };
 }
 
 export async function countMatches(
@@ -88,13 +93,19 @@ export async function countMatches(
   const groups = await acrossTabs(context, input)
     .select([
       matchType.as("tab"),
-      sql`count(*)`.as("counts"),
+      isPast(context).as("past"),
+      sql`count(*)`.as("count"),
       sql`sum(${needsAttention(context.now)})`.as("flagged"),
     ])
-    .groupBy("tab")
-    .$castTo<{ tab: MatchType; counts: number; flagged: number }>()
+    .groupBy(["tab", "past"])
+    .$castTo<{
+      tab: MatchType;
+      past: SqlBool;
+      count: number;
+      flagged: number;
+    }>()
     .execute();
-  const tally = (figure: keyof MatchCounts): MatchCounts["counts"] => {
+  const tally = (figure: "count" | "flagged"): MatchCounts["counts"] => {
     const byTab = {
       upcoming: 0,
       live: 0,
@@ -104,12 +115,18 @@ export async function countMatches(
       all: 0,
     };
     for (const group of groups) {
-      byTab[group.tab] = group[figure];
+      byTab[group.tab] += group[figure];
       byTab.all += group[figure];
     }
     return byTab;
   };
-  return { counts: tally("counts"), flagged: tally("flagged") };
+  const { count = 0, flagged = 0 } =
+    groups.find(({ tab, past }) => tab === "upcoming" && past) ?? {};
+  return {
+    counts: tally("count"),
+    flagged: tally("flagged"),
+    noResult: { count, flagged },
+  };
 }
 
 export const listMatches = defineList({
@@ -120,9 +137,13 @@ export const listMatches = defineList({
   filters: filters.shape,
   id: "fixtures.id",
   matching: (context, input) =>
-    acrossTabs(context, input).$if(input.type !== "all", (query) =>
-      query.where(matchType, "=", input.type as MatchType),
-    ),
+    acrossTabs(context, input)
+      .$if(input.type !== "all", (query) =>
+        query.where(matchType, "=", input.type as MatchType),
+      )
+      .$if(input.past !== undefined, (query) =>
+        query.where(isPast(context), "=", Boolean(input.past)),
+      ),
   rows: selectMatches,
   sorts: {
     kickoff: sql`coalesce(kickoff, date)`,
@@ -133,10 +154,12 @@ export const listMatches = defineList({
     entries: sumOfInstances("entries"),
     id: "fixtures.id",
   },
-  present: (rows) => rows.map(toMatch),
+  present: (rows, context) => toMatches(context, rows),
   async summarise(context, input) {
     const tabs = await countMatches(context, input);
-    return { ...tabs, total: tabs.counts[input.type] };
+    return input.past === undefined
+      ? { ...tabs, total: tabs.counts[input.type] }
+      : tabs;
   },
 });
 

@@ -3,4 +3,4 @@ export { listMatchMoney } from "./matchMoney";
 export { listPlayerPoints } from "./playerPoints";
 export { previewSettlement, settleGame } from "./settle";
 export { explainTeam } from "./teamResult";
-export { previewTopUp, topUpGame } from "./topUp";
+export { markUncheckedGames, previewTopUp, topUpGame } from "./topUp";

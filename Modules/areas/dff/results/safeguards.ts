@@ -1,4 +1,5 @@
 import { area, fixtureOf } from "#Modules/areas/dff/games/game";
+import { doubtsOf, isOverruled } from "#Modules/areas/dff/matches/doubts";
 import type {
   ReadContext,
   WriteContext,
@@ -63,7 +64,11 @@ async function faultsInResult(
     );
   const counted = `${goalsFor(fixture.homeClubId)}–${goalsFor(fixture.awayClubId)}`;
   const score = `${fixture.homeScore ?? "?"}–${fixture.awayScore ?? "?"}`;
+  const overruled = (await doubtsOf(context, fixture.id)).find(isOverruled);
   return blockersOf({
+    feedOverruled:
+      overruled !== undefined &&
+      `${overruled.message} Follow the feed, or keep the correction.`,
     statisticsNotFinal:
       (!fixture.statisticsFinal || lines.length === 0) &&
       "The match has no full-time statistics. Sync it, upload a match file, or enter them and mark them as full-time.",

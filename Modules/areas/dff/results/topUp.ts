@@ -1,7 +1,11 @@
 import { z } from "zod";
 import { area } from "#Modules/areas/dff/games/game";
+import type { Database } from "#Modules/platform/database/connection";
 import { post } from "#Modules/platform/ledger/post";
-import type { ReadContext } from "#Modules/platform/operations/context";
+import type {
+  ReadContext,
+  WriteContext,
+} from "#Modules/platform/operations/context";
 import {
   defineCommand,
   defineQuery,
@@ -32,6 +36,62 @@ const NOT_SETTLED: Blocker = {
   message: "Only a settled game can be topped up.",
 };
 
+/** What each entry of a game contest is still due, with what the contest has paid so far. */
+async function stillOwed(
+  db: Database,
+  due: ContestAwards,
+): Promise<{ owed: ContestAwards; paid: number }> {
+  const paidTo = await paidByEntry(db, due.contest.id);
+  const awards = due.awards
+    .map((award) => ({
+      ...award,
+      amount: award.amount - (paidTo.get(entryIdAt(award)) ?? 0),
+    }))
+    .filter(({ amount }) => amount > 0);
+  return {
+    owed: { ...due, awards },
+    paid: sumOf([...paidTo.values()], (amount) => amount),
+  };
+}
+
+/** Call after a settled game's result changes. Lists read the mark, since working it out ranks every entry. */
+export async function markTopUp(
+  context: WriteContext,
+  gameId: number,
+): Promise<void> {
+  const { db } = context;
+  let topUpDue = false;
+  for (const due of await prizesDue(
+    db,
+    await requireRow(context, "games", gameId),
+  ))
+    topUpDue ||= (await stillOwed(db, due)).owed.awards.length > 0;
+  await db
+    .updateTable("games")
+    .set({ topUpDue })
+    .where("id", "=", gameId)
+    .execute();
+}
+
+export const markUncheckedGames = defineCommand({
+  name: "game.checkTopUp",
+  summary:
+    "Works out whether a top-up is due, for a settled game that an upgrade left unchecked.",
+  area,
+  routine: true,
+  timed: true,
+  input: z.object({}),
+  async run(context) {
+    const unchecked = await context.db
+      .selectFrom("games")
+      .select("id")
+      .where("topUpDue", "is", null)
+      .limit(1)
+      .executeTakeFirst();
+    if (unchecked) await markTopUp(context, unchecked.id);
+  },
+});
+
 async function planTopUp(
   context: ReadContext,
   gameId: number,
@@ -43,20 +103,12 @@ async function planTopUp(
   const contests: ContestAwards[] = [];
   const items: ContestTopUp[] = [];
   for (const due of await prizesDue(db, game)) {
-    const paidTo = await paidByEntry(db, due.contest.id);
-    const awards = due.awards
-      .map((award) => ({
-        ...award,
-        amount: award.amount - (paidTo.get(entryIdAt(award)) ?? 0),
-      }))
-      .filter(({ amount }) => amount > 0);
-    const owed = { ...due, awards };
-    const paid = sumOf([...paidTo.values()], (amount) => amount);
+    const { owed, paid } = await stillOwed(db, due);
     contests.push(owed);
     items.push({
       ...(await describeAwards(db, owed)),
       paid,
-      overpaid: paid + totalOf(awards) - totalOf(due.awards),
+      overpaid: paid + totalOf(owed.awards) - totalOf(due.awards),
     });
   }
   const blockers = blockersOf({
@@ -86,6 +138,11 @@ export const topUpGame = defineCommand({
     const plan = await planTopUp(context, id);
     await clearForPayment(context, plan, { verb: "Top up", version });
     await post(context, "topUp", plan.contests.flatMap(postingsOf));
+    await context.db
+      .updateTable("games")
+      .set({ topUpDue: false })
+      .where("id", "=", id)
+      .execute();
     const { items } = plan.preview;
     await context.audit({
       entity: "games",

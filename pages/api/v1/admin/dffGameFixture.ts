@@ -8,7 +8,9 @@ import {
   importMatchFile,
 } from "#Modules/areas/dff/fixtures/files/importFile";
 import { listRefusedFiles } from "#Modules/areas/dff/fixtures/files/placedFiles";
-import { readLineups, readTimeline } from "#Modules/areas/dff/fixtures/lineups";
+import { readLineups } from "#Modules/areas/dff/fixtures/lineups";
+import { dismissDoubt } from "#Modules/areas/dff/fixtures/overruling";
+import { readTimeline } from "#Modules/areas/dff/fixtures/timeline";
 import {
   acceptPlayer,
   identifyPlayer,
@@ -60,6 +62,7 @@ export default resource({
   },
   "POST /v1/admin/dffGameFixture/:id/acceptPlayer": { operation: acceptPlayer },
   "POST /v1/admin/dffGameFixture/:id/correct": { operation: correctMatch },
+  "POST /v1/admin/dffGameFixture/:id/dismissDoubt": { operation: dismissDoubt },
   "POST /v1/admin/dffGameFixture/:id/matchPlayer": {
     operation: identifyPlayer,
   },

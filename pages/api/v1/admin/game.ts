@@ -6,6 +6,7 @@ import {
   openMatchDay,
   previewMatchDay,
 } from "#Modules/areas/dff/games/opening";
+import { reopenGame } from "#Modules/areas/dff/games/reopen";
 import {
   previewSettlement,
   settleGame,
@@ -39,6 +40,7 @@ export default resource({
   "POST /v1/admin/game/cancel/:id": { operation: cancelGame },
   "POST /v1/admin/game/create": { operation: createGame },
   "POST /v1/admin/game/matchDay": { operation: openMatchDay },
+  "POST /v1/admin/game/reopen/:id": { operation: reopenGame },
   "POST /v1/admin/game/settle/:id": { operation: settleGame },
   "POST /v1/admin/game/topUp/:id": { operation: topUpGame },
   "PUT /v1/admin/game/unassign/:id": { operation: unassignGame },

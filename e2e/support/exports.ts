@@ -6,9 +6,12 @@ export async function chooseExport(page: Page, format: string) {
   await page.getByRole("menuitem", { name: format }).click();
 }
 
-/** The text of the CSV file that the Export button saves. */
-export async function exported(page: Page) {
+/** The text of the file that the action saves. */
+export async function downloaded(page: Page, action: () => Promise<void>) {
   const download = page.waitForEvent("download");
-  await chooseExport(page, "CSV");
+  await action();
   return readFileSync(await (await download).path(), "utf8");
 }
+
+export const exported = (page: Page) =>
+  downloaded(page, () => chooseExport(page, "CSV"));

@@ -1,11 +1,14 @@
+import { sql } from "kysely";
 import { z } from "zod";
 import { BOUGHT_PACK_NAME } from "#Modules/areas/subscription/boughtPackName";
+import { containsText } from "#Modules/platform/database/conditions";
 import { walletOf } from "#Modules/platform/ledger/balances";
+import { isMovementNamed } from "#Modules/platform/ledger/search";
 import { defineList } from "#Modules/platform/lists/defineList";
 import { defineQuery } from "#Modules/platform/operations/define";
+import * as field from "#Modules/shared/api/schemas";
 import { COIN } from "#Modules/shared/money/amounts";
 import { MOVEMENTS, movementOf } from "#Modules/shared/money/movements";
-import * as field from "#Modules/shared/api/schemas";
 import { requireCustomer } from "./customer";
 import { phoneAtHome } from "./phones";
 
@@ -25,6 +28,11 @@ export const readUser = defineQuery({
   },
 });
 
+const SUBJECT = sql<string | null>`coalesce(
+  (select name from gameContests where id = ledger.gameContestId),
+  (select name from sffSeasons where id = ledger.sffSeasonId),
+  ${BOUGHT_PACK_NAME})`;
+
 export const listUserTransactions = defineList({
   name: "userTransactions.list",
   summary: "Lists what has reached or left a customer's wallet.",
@@ -42,20 +50,16 @@ export const listUserTransactions = defineList({
       .selectFrom("ledger")
       .leftJoin("gameContests", "gameContests.id", "ledger.gameContestId")
       .leftJoin("games", "games.id", "gameContests.gameId")
-      .leftJoin("sffSeasons", "sffSeasons.id", "ledger.sffSeasonId")
-
       .select(["ledger.id", "ledger.createdAt", "ledger.book", "ledger.kind"])
       .select(["walletChange as amount", "ledger.currency", "games.fixtureId"])
-      .select((eb) =>
-        eb.fn
-          .coalesce("gameContests.name", "sffSeasons.name", BOUGHT_PACK_NAME)
-          .as("subject"),
-      ),
+      .select(SUBJECT.as("subject")),
   present: (rows) =>
     rows.map((row) => ({
       ...row,
       label: MOVEMENTS[movementOf(row.book, row.kind)].label,
     })),
+  search: (text) => sql`(${isMovementNamed(text)}
+    or (select ${containsText(["subject"], text)} from (select ${SUBJECT} as subject)))`,
   // Ledger ids rise with time.
   sorts: { createdAt: "ledger.id" },
   defaultSortType: "desc",

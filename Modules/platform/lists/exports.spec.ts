@@ -2,6 +2,8 @@ import { buffer } from "node:stream/consumers";
 import { expect, test } from "@jest/globals";
 import { parse } from "csv-parse/sync";
 import ExcelJS from "exceljs";
+import { workbookGrids } from "#Modules/platform/files/sheet/workbook";
+import { fileOf } from "#testing/uploads";
 import { csvChunks } from "./csv";
 import { sheetOf } from "./sheet";
 import { xlsxChunks } from "./xlsx";
@@ -96,6 +98,17 @@ test("rows past a worksheet's limit go on in the next, and text past a cell's is
     ["c", `${"d".repeat(32_766)}…`],
   ]);
   expect(worksheets[1].getCell("A1").text).toBe("Text");
+});
+
+test("the console's own imports read an Excel export", async () => {
+  const row = { text: "000401234567", amount: 1234_56, currency: "INR" };
+  const bytes = await buffer(xlsxChunks(sheetWith([row])));
+  const [{ top }] = workbookGrids(fileOf(bytes));
+  expect(top.flat().filter(Boolean)).toEqual([
+    ...HEADINGS,
+    "000401234567",
+    "1234.56",
+  ]);
 });
 
 test("an Excel file of no rows has its headings", async () => {

@@ -108,5 +108,6 @@ export const listInstances = defineList({
   matching: ({ db }, { gameContestId }) =>
     db.selectFrom("instances").where("gameContestId", "=", gameContestId),
   rows: ({ db }) => db.selectFrom("instances").selectAll(),
+  search: ["number"],
   sorts: { number: "number" },
 });

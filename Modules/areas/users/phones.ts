@@ -88,14 +88,13 @@ export function phoneAtHome(
 
 /** The runs of digits by which a typed phone, or a part of one, may be stored. */
 export function phoneSearchTerms(typed: string): string[] {
-  const terms = [typed, typed.replace("(0)", "")].flatMap((text) => {
-    const digits = dialled(text) ?? "";
+  return [...new Set([typed, typed.replace("(0)", "")])].flatMap((text) => {
+    const digits = dialled(text);
+    if (!digits || digits === "+") return [];
     const whole = digits.startsWith("+")
       ? [parsePhoneNumberFromString(digits)?.number ?? digits]
       : readingsOf(digits, CODES_WITH_OTHER_PREFIXES);
-    return [digits, ...whole].map((term) =>
-      term.replace(/^\+|^0(?=[1-9]\d{3})/, ""),
-    );
+    const part = digits.replace(/^\+|^0(?=[1-9]\d{3})/, "");
+    return [part, ...whole.filter((phone) => !phone.includes(part))];
   });
-  return terms.filter(Boolean);
 }

@@ -46,7 +46,9 @@ export function useContestChoices(attachedIds: number[] = []): {
           contest.prizeZoneName,
           feeOf(contest),
           countOf(contest.maxEntries, "seat"),
-          `pays ${formatMoney(contest.prizePool, contest.currency)}`,
+          contest.prizePool > 0
+            ? `pays ${formatMoney(contest.prizePool, contest.currency)}`
+            : "no prizes",
         ].join(" · "),
       })),
     help:

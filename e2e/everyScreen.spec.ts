@@ -1,10 +1,10 @@
 import AxeBuilder from "@axe-core/playwright";
-import { expect, test } from "@playwright/test";
+import { expect } from "@playwright/test";
 import { SCREENS } from "#Modules/shared/access/menus";
 import { screenAddresses } from "../scripts/tools/routeFiles";
-import { siteForFile } from "./support/site";
+import { readingTest as test } from "./support/site";
 
-const site = siteForFile({ sample: true });
+test.describe.configure({ mode: "parallel" });
 
 const matchTabs = [
   "timeline",
@@ -22,6 +22,7 @@ for (const template of new Set([
 ])) {
   test(`${template} loads from this host alone, is accessible in both palettes and fits a phone`, async ({
     page,
+    sample: site,
   }) => {
     const match = await site.admin.one(
       "/v1/admin/dffGameFixture/list?type=toSettle",

@@ -5,7 +5,8 @@ import { rowWith, submitDialog, toast, topDialog } from "../support/screens";
 import { signIn } from "../support/signIn";
 import { siteForFile, untilInteractive } from "../support/site";
 
-const site = siteForFile({ sample: true });
+// As at a first start, the server invents the sample itself.
+const site = siteForFile({ variables: { SAMPLE_DATA: "true" } });
 
 /** The paid contest with the most entries among those that kick off in an hour or more. */
 async function busiestContest() {

@@ -1,8 +1,16 @@
 import { randomUUID } from "node:crypto";
-import { mkdtempSync, rmSync } from "node:fs";
+import {
+  copyFileSync,
+  existsSync,
+  mkdirSync,
+  mkdtempSync,
+  renameSync,
+  rmSync,
+} from "node:fs";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { expect, test, type Page } from "@playwright/test";
+import { databaseFile } from "#Modules/platform/runtime/environment";
 import {
   runCli,
   startServer,
@@ -12,15 +20,29 @@ import { apiClient, type Api } from "./api";
 
 export const ADMIN_EMAIL = "admin@example.com";
 
+/** The sample's database file, seeded by whichever test needs it first. Each run starts with an empty output folder. */
+async function seededSample() {
+  const { outputDir } = test.info().project;
+  const file = path.join(outputDir, "sample.db");
+  if (!existsSync(file)) {
+    const dataDir = path.join(outputDir, `seeding-${process.pid}`);
+    mkdirSync(dataDir, { recursive: true });
+    await runCli(dataDir, ["seed"]);
+    renameSync(databaseFile(dataDir), file);
+  }
+  return file;
+}
+
 /** The production build on a database of its own, empty unless `sample`. */
 export async function startSite({
   sample = false,
   variables = {} as Variables,
 } = {}) {
   const dataDir = mkdtempSync(path.join(tmpdir(), "ffadmin-"));
+  if (sample) copyFileSync(await seededSample(), databaseFile(dataDir));
   const password = randomUUID();
   const settings = {
-    SAMPLE_DATA: String(sample),
+    SAMPLE_DATA: "false",
     ADMIN_EMAIL,
     ADMIN_PASSWORD: password,
     ...variables,
@@ -88,11 +110,23 @@ export function siteForFile(options?: Parameters<typeof startSite>[0]) {
   test.beforeAll(
     async () => void Object.setPrototypeOf(site, await startSite(options)),
   );
-  test.afterAll(async () => {
-    await site.close();
-    expect(site.server.output()).not.toMatch(
-      /"status":500|timed command failed/,
-    );
-  });
+  test.afterAll(() => closeAndCheckLog(site));
   return site;
 }
+
+async function closeAndCheckLog(site: Site) {
+  await site.close();
+  expect(site.server.output()).not.toMatch(/"status":500|timed command failed/);
+}
+
+/** For tests that change nothing. Those of every file share one site with the sample. */
+export const readingTest = test.extend<object, { sample: Site }>({
+  sample: [
+    async ({}, provide) => {
+      const site = await startSite({ sample: true });
+      await provide(site);
+      await closeAndCheckLog(site);
+    },
+    { scope: "worker" },
+  ],
+});

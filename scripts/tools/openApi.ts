@@ -9,6 +9,7 @@ import { editGrant, type Access } from "#Modules/shared/access/permissions";
 import { partsOf } from "#Modules/shared/api/calls";
 import { groupBy } from "#Modules/shared/basics/groupBy";
 import { description, version } from "../../package.json";
+import { answerSchemas } from "./answerSchemas";
 import { everyEndpoint, bracedPath } from "./routeFiles";
 
 const FILE_TYPES = { text: "text/plain", bytes: "application/octet-stream" };
@@ -123,10 +124,22 @@ function describeInput(
   return { parameters: headers, requestBody: { content: json(schema) } };
 }
 
+/** Such as `getAppUsersByIdWallet`, the name that a generated client gives the call. */
+function operationIdOf(method: string, address: string): string {
+  const words = address
+    .replace(/^\/(v1|api)/, "")
+    .replace(/\{(\w+)\}/g, "by/$1");
+  return (
+    method.toLowerCase() +
+    words.replace(/\/(\w)/g, (_match, first: string) => first.toUpperCase())
+  );
+}
+
 function describeEndpoint(
   address: string,
   method: string,
   endpoint: Endpoint,
+  answer: object | undefined,
 ): object {
   const inPath = [...address.matchAll(/(?<=\{)\w+/g)].map(([name]) => name);
   const input =
@@ -139,7 +152,11 @@ function describeEndpoint(
     required: true,
     schema: { type: /id$/i.test(name) ? "integer" : "string" },
   }));
+  const success = answer
+    ? { description: "A single record is `items[0]`.", content: json(answer) }
+    : { $ref: "#/components/responses/Answer" };
   return {
+    operationId: operationIdOf(method, address),
     summary:
       "operation" in endpoint ? endpoint.operation.summary : endpoint.summary,
     description: describeAccess(accessTo(endpoint)),
@@ -147,9 +164,7 @@ function describeEndpoint(
     ...input,
     parameters: [...pathParameters, ...(input?.parameters ?? [])],
     responses: {
-      "2XX": input
-        ? { $ref: "#/components/responses/Answer" }
-        : { description: "As the summary says." },
+      "2XX": input ? success : { description: "As the summary says." },
       default: { $ref: "#/components/responses/Refusal" },
     },
   };
@@ -157,13 +172,14 @@ function describeEndpoint(
 
 /** One line for each path, so that a change of a route changes one line. */
 export function describeApi(): string {
+  const answers = answerSchemas();
   const byPath = groupBy(everyEndpoint(), ([call]) => bracedPath(call));
   const paths = [...byPath].map(([address, rows]) => {
     const methods = rows.map(([call, endpoint]) => {
       const { method } = partsOf(call);
       return [
         method.toLowerCase(),
-        describeEndpoint(address, method, endpoint),
+        describeEndpoint(address, method, endpoint, answers[call]),
       ];
     });
     return `${JSON.stringify(address)}:${JSON.stringify(Object.fromEntries(methods))}`;

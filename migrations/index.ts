@@ -14,6 +14,7 @@ import sheets from "./013_sheets";
 import sources from "./014_sources";
 import movingMatches from "./018_movingMatches";
 import requestSubjects from "./021_requestSubjects";
+import refundsAndBankFiles from "./022_refundsAndBankFiles";
 import sessions from "./023_sessions";
 import keptWords from "./026_keptWords";
 
@@ -35,6 +36,7 @@ export const MIGRATIONS: Record<string, string> = {
   "014_sources": sources,
   "018_movingMatches": movingMatches,
   "021_requestSubjects": requestSubjects,
+  "022_refundsAndBankFiles": refundsAndBankFiles,
   "023_sessions": sessions,
   "026_keptWords": keptWords,
 };

@@ -1,13 +1,14 @@
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import { inventGames } from "./games";
 import { inventLeagues } from "./leagues";
+import { inventMistakes } from "./mistakes";
 import { inventNotifications } from "./notifications";
 import { inventPacks } from "./packs";
 import { inventPayments } from "./payments";
 import type { SamplePart } from "./plan";
-import { inventStaff } from "./staff";
 import { inventReferrals } from "./referrals";
 import { inventSffSeasons } from "./seasonLong";
+import { inventStaff } from "./staff";
 import { inventSurveys } from "./surveys";
 import { inventUsers } from "./users";
 import { inventWithdrawals } from "./withdrawals";
@@ -27,4 +28,5 @@ export const PARTS: { area: ScreenKey; part: SamplePart }[] = [
   { area: "dff.survey.questionnaire", part: inventSurveys },
   { area: "dff.refer.list", part: inventReferrals },
   { area: "dff.notification.global", part: inventNotifications },
+  { area: "dff.accounts.payments", part: inventMistakes },
 ];

@@ -1,7 +1,4 @@
-import {
-  advanceDeposit,
-  type Payment,
-} from "#Modules/areas/accounts/depositMoves";
+import { postRefund, type Payment } from "#Modules/areas/accounts/depositMoves";
 import { post } from "#Modules/platform/ledger/post";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { DAY, MINUTE, shiftTime } from "#Modules/shared/basics/time";
@@ -47,7 +44,11 @@ async function addBatch(
     })),
   );
   for (const payment of succeeded.filter(({ id }) => id % REFUND_EVERY === 0))
-    await advanceDeposit(context, payment, "refunded");
+    await postRefund(
+      context,
+      payment,
+      payment.id % 2 === 0 ? payment.amount : Math.floor(payment.amount / 4),
+    );
 }
 
 /** Deposits at a steady pace. Users who have no money yet go first, so that they can pay entry fees. */
@@ -85,6 +86,8 @@ export const inventPayments: SamplePart = async ({ db }, plan) => {
       currency,
       // A few users never manage to pay, which leaves their referrals pending.
       status: user.id % 20 === 7 ? "failed" : status,
+      refundedAmount: 0,
+      restsOn: "report",
       createdAt,
     };
   }

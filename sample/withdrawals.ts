@@ -1,7 +1,7 @@
 import {
   makeBankFile,
   previewBankFiles,
-} from "#Modules/areas/accounts/bankFiles";
+} from "#Modules/areas/accounts/bankFileMaking";
 import {
   failPayout,
   payPayout,

@@ -1,9 +1,10 @@
-import { reportDeposit } from "#Modules/areas/accounts/deposits";
+import { reportDeposit, recordDeposit } from "#Modules/areas/accounts/deposits";
 import { readWallet } from "#Modules/areas/accounts/wallets";
 import {
   approveWithdrawal,
   requestWithdrawal,
 } from "#Modules/areas/accounts/withdrawals";
+import type { Actor } from "#Modules/platform/operations/context";
 import { addGateway, addUser, addZone } from "./records";
 import { openWorkbench } from "./workbench";
 
@@ -43,6 +44,19 @@ export async function openAccounts({ balance = 0, ...zoneValues }: any = {}) {
           ...values,
         },
         app,
+      ),
+    record: (values = {}, actor?: Actor) =>
+      bench.one(
+        recordDeposit,
+        {
+          userId: user.id,
+          gatewayId: gateway.id,
+          amount: 500_00,
+          reference: `REF-${++serial}`,
+          reason: "Never reported",
+          ...values,
+        },
+        actor,
       ),
     /** The id of a new pending payout. */
     async addPayout(amount: number, values = {}): Promise<number> {

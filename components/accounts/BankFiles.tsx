@@ -1,6 +1,7 @@
 import DownloadIcon from "@mui/icons-material/Download";
-import { Alert, Button, Link } from "@mui/material";
+import { Alert, Button, Link, AlertTitle } from "@mui/material";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
 import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import {
   countColumn,
@@ -10,17 +11,19 @@ import {
 import { DataList } from "#components/common/list/DataList";
 import { Problem, RetryButton } from "#components/common/Loaded";
 import { TitledDialog } from "#components/common/TitledDialog";
+import { Status } from "#components/common/Values";
 import { useOpenDialog } from "#Modules/client/dialogs";
 import { useLocalState } from "#Modules/client/listState";
 import { useAllowed } from "#Modules/client/pageContext";
 import { useAnswer } from "#Modules/client/useAnswer";
 import { PATHS } from "#Modules/shared/access/menus";
 import { withQuery } from "#Modules/shared/api/address";
-import { addressOf } from "#Modules/shared/api/calls";
-import { sumOf } from "#Modules/shared/basics/sums";
-import { countOf } from "#Modules/shared/basics/text";
+import { addressOf, type ItemOf } from "#Modules/shared/api/calls";
+import { sumsBy } from "#Modules/shared/basics/sums";
+import { countOf, formatCount } from "#Modules/shared/basics/text";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { formatMoney } from "#Modules/shared/money/amounts";
+import { PAYOUT_STOPS } from "#Modules/shared/money/payoutStops";
 
 const { area } = ACCOUNT_LISTS.payouts;
 
@@ -33,20 +36,66 @@ export function BankFileLink({ id }: { id: number }): ReactNode {
   );
 }
 
-function downloadButton({ id }: { id: number }): ReactNode {
+type BankFile = ItemOf<"GET /v1/adminV2/rftBank/bankFiles/list">;
+
+function DownloadLink({
+  id,
+  children,
+}: {
+  id: number;
+  children: string;
+}): ReactNode {
   return (
     <Button
       size="small"
       download
       href={addressOf(
-        "GET /v1/adminV2/rftBank/bankFiles/:id",
+        "GET /v1/adminV2/rftBank/bankFiles/:id/download",
+        {},
         { id },
-        { format: "csv" },
       )}
       startIcon={<DownloadIcon />}
     >
-      Download
+      {children}
     </Button>
+  );
+}
+
+/** A file that the bank has begun to answer would pay twice, so it says so first. */
+function downloadButton({ id, count, unanswered }: BankFile): ReactNode {
+  if (unanswered === count)
+    return <DownloadLink id={id}>Download</DownloadLink>;
+  const finished = unanswered === 0;
+  const warning = (
+    <TitledDialog
+      title={`Bank file ${id} is ${finished ? "finished" : "partly answered"}`}
+      actions={<DownloadLink id={id}>Download a copy</DownloadLink>}
+    >
+      <Alert severity="warning">
+        An outcome has been entered for{" "}
+        {finished ? "all" : formatCount(count - unanswered)} of its payouts.
+        Keep this copy for your records: given to the bank again, it would pay
+        people twice.
+      </Alert>
+    </TitledDialog>
+  );
+  return (
+    <DialogButton startIcon={<DownloadIcon />} dialog={warning}>
+      Download
+    </DialogButton>
+  );
+}
+
+function progressOf({ count, unanswered }: BankFile): ReactNode {
+  if (unanswered === 0) return <Status value="done" label="Finished" />;
+  const answered = count - unanswered;
+  return (
+    <Status
+      value="sent"
+      label={
+        answered > 0 ? `${formatCount(answered)} answered` : "Awaits the bank"
+      }
+    />
   );
 }
 
@@ -66,6 +115,7 @@ export function BankFilesDialog(): ReactNode {
           { title: "By", cell: (file) => file.madeBy },
           countColumn("Payouts", "count"),
           moneyColumn("Amount", "amount"),
+          { title: "Status", cell: progressOf },
         ]}
         rowActions={editable ? downloadButton : undefined}
       />
@@ -80,7 +130,11 @@ export function MakeBankFileDialog(): ReactNode {
   );
   const batches = data?.items ?? [];
   const ready = batches.filter(({ count }) => count > 0);
-  const skipped = sumOf(batches, (batch) => batch.skipped);
+  const skipped = sumsBy(
+    batches.flatMap((batch) => batch.skippedFor),
+    ({ reason }) => reason,
+    ({ count }) => count,
+  );
   const choices = ready.map(({ currency, count, amount }) => ({
     value: currency,
     label: `${currency}: ${countOf(count, "payout")}, ${formatMoney(amount, currency)}`,
@@ -104,12 +158,21 @@ export function MakeBankFileDialog(): ReactNode {
       {error && <Problem error={error} action={<RetryButton />} />}
       {data && ready.length === 0 && (
         <Alert severity="info" sx={{ mt: 1.5 }}>
-          No payout is ready. Approve a withdrawal request first.
+          No payout is ready.
+          {skipped.size === 0 && " Approve a withdrawal request first."}
         </Alert>
       )}
-      {skipped > 0 && (
+      {skipped.size > 0 && (
         <Alert severity="warning" sx={{ mt: 1.5 }}>
-          Left out because the user is blocked: {countOf(skipped, "payout")}.
+          <AlertTitle>Left out</AlertTitle>
+          {[...skipped].map(([reason, count]) => (
+            <div key={reason}>
+              {countOf(count, "payout")}{" "}
+              {reason === "byHand"
+                ? "to pay by hand"
+                : `stopped: ${PAYOUT_STOPS[reason].label}`}
+            </div>
+          ))}
         </Alert>
       )}
     </ConfirmDialog>

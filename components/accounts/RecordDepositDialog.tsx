@@ -1,4 +1,6 @@
-import type { ReactNode } from "react";
+import { Alert } from "@mui/material";
+import { useState, type ReactNode } from "react";
+import { RowLink } from "#components/accounts/list/RowLink";
 import { REASON } from "#components/common/form/ConfirmDialog";
 import { FormDialog } from "#components/common/form/FormDialog";
 import { pickList, useItems } from "#Modules/client/choices";
@@ -17,11 +19,19 @@ export function RecordDepositDialog(): ReactNode {
     useItems("GET /v1/admin/gateway/list", {
       enabled: true,
     }) ?? [];
+  const [earlierId, setEarlierId] = useState<number>();
   return (
     <FormDialog
       title="Record deposit"
       call="POST /v1/adminV2/rftBank/payments"
       submitLabel="Record"
+      onRefused={({ code, body }) =>
+        setEarlierId(
+          code === "duplicate"
+            ? (body.current as { id: number } | undefined)?.id
+            : undefined,
+        )
+      }
       success="The deposit is recorded."
       fields={({ gatewayId }) => [
         {
@@ -68,6 +78,13 @@ export function RecordDepositDialog(): ReactNode {
         For money that reached a gateway and was never reported. It is credited
         to the wallet.
       </div>
+      {earlierId && (
+        <Alert severity="warning">
+          This deposit is already known, and recording it again could credit it
+          twice. Open <RowLink list="payments" id={earlierId} /> to resolve it,
+          or to void it if it was recorded wrongly.
+        </Alert>
+      )}
     </FormDialog>
   );
 }

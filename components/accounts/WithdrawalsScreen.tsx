@@ -1,10 +1,9 @@
-import { Stack, Tab, Tabs, Link } from "@mui/material";
+import { Stack, Tab, Tabs } from "@mui/material";
 import type { ReactNode } from "react";
 import { REASON } from "#components/common/form/ConfirmDialog";
 import type { Column } from "#components/common/list/RowTable";
 import { Status } from "#components/common/Values";
 import { useAddressState } from "#Modules/client/listState";
-import { CONFIRMATIONS_PATH } from "#Modules/shared/access/menus";
 import { showsQueue } from "#Modules/shared/money/accountLists";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import { AccountListScreen } from "./list/AccountListScreen";
@@ -60,15 +59,11 @@ function requestActions(row: Withdrawal): ReactNode {
           whiteSpace: "normal",
         }}
       >
-        {row.confirmationId ? (
-          <Link href={CONFIRMATIONS_PATH}>Awaits a second person</Link>
-        ) : (
-          <RowButton
-            call="POST /v1/adminV2/rftBank/withdrawals/:id/approve"
-            action={APPROVE}
-            row={row}
-          />
-        )}
+        <RowButton
+          call="POST /v1/adminV2/rftBank/withdrawals/:id/approve"
+          action={APPROVE}
+          row={row}
+        />
         <RowButton
           call="POST /v1/adminV2/rftBank/withdrawals/:id/reject"
           action={REJECT}

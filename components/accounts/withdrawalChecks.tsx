@@ -1,5 +1,6 @@
 import { Chip, Stack } from "@mui/material";
 import type { ReactNode } from "react";
+import { RowRequest } from "#components/accounts/list/RowRequest";
 import type { Column } from "#components/common/list/RowTable";
 import { Money, Status } from "#components/common/Values";
 import type { ItemOf } from "#Modules/shared/api/calls";
@@ -53,5 +54,12 @@ export const STANDING_COLUMNS: Column<Withdrawal>[] = [
   figure("Deposits", "lifetimeDeposits"),
   figure("Winnings", "winnings"),
   figure("Withdrawn", "earlierWithdrawn"),
-  { title: "Checks", cell: (row) => <Checks {...row} /> },
+  {
+    title: "Checks",
+    cell: (row) => (
+      <RowRequest request={row.request}>
+        <Checks {...row} />
+      </RowRequest>
+    ),
+  },
 ];

@@ -1,4 +1,4 @@
-import { Typography } from "@mui/material";
+import { Typography, Box } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
 import {
@@ -10,7 +10,10 @@ import { usePageContext } from "#Modules/client/pageContext";
 import type { StandingRequest } from "#Modules/shared/api/confirmations";
 import { countOf, toLabel } from "#Modules/shared/basics/text";
 
-type WaitingRequest = Pick<StandingRequest, "id" | "summary" | "requestedById">;
+type WaitingRequest = Pick<
+  StandingRequest,
+  "id" | "summary" | "requestedById" | "requestedBy" | "requestReason"
+>;
 
 const DECISIONS = {
   confirm: {
@@ -41,10 +44,14 @@ function Subjects({
 }): ReactNode {
   return (
     <>
-      {rows.map(({ id, summary }) => (
-        <Typography key={id} gutterBottom sx={{ fontWeight: 500 }}>
-          {summary}
-        </Typography>
+      {rows.map(({ id, summary, requestedBy, requestReason }) => (
+        <Box key={id} sx={{ mb: 1.5, overflowWrap: "anywhere" }}>
+          <Typography sx={{ fontWeight: 500 }}>{summary}</Typography>
+          <Typography variant="body2">
+            Asked by {requestedBy}
+            {requestReason && `: “${requestReason}”`}
+          </Typography>
+        </Box>
       ))}
       <Typography color="textSecondary">
         {DECISIONS[decision].effect}

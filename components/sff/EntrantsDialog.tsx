@@ -1,4 +1,5 @@
 import type { ReactNode } from "react";
+import { RowRequest } from "#components/accounts/list/RowRequest";
 import { DialogButton } from "#components/common/DialogButton";
 import { ConfirmDialog, REASON } from "#components/common/form/ConfirmDialog";
 import {
@@ -9,16 +10,37 @@ import {
 import { DataList } from "#components/common/list/DataList";
 import { TitledDialog } from "#components/common/TitledDialog";
 import { Money } from "#components/common/Values";
+import { Decisions } from "#components/confirmations/DecisionButtons";
 import { useLocalState } from "#Modules/client/listState";
-import { useAllowed } from "#Modules/client/pageContext";
+import { useAllowed, usePageContext } from "#Modules/client/pageContext";
 import type { ItemOf } from "#Modules/shared/api/calls";
+import { isWaiting } from "#Modules/shared/api/confirmations";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import { SeasonFacts } from "./SeasonFacts";
 import type { ListedSeason } from "./seasonTotals";
 
 type Entrant = ItemOf<"GET /v1/admin/seasonEntry/list">;
 
-function prizeButton({ id, userName, prize, currency }: Entrant): ReactNode {
+function PrizeActions(entrant: Entrant): ReactNode {
+  const { viewer } = usePageContext();
+  const { request } = entrant;
+  if (request?.status !== "waiting") return prizeButton(entrant);
+  return (
+    <>
+      {request.requestedById === viewer.id && prizeButton(entrant)}
+      <Decisions request={request} />
+    </>
+  );
+}
+
+function prizeButton({
+  id,
+  userName,
+  prize,
+  currency,
+  request,
+}: Entrant): ReactNode {
+  const verb = prize > 0 ? "Raise" : "Record";
   return (
     <DialogButton
       dialog={
@@ -32,13 +54,14 @@ function prizeButton({ id, userName, prize, currency }: Entrant): ReactNode {
           ]}
           submitLabel="Pay prize"
         >
+          {isWaiting(request) && "This replaces the request that waits. "}
           {prize > 0 &&
             `${formatMoney(prize, currency)} has been paid, so only the rest is added. `}
           It goes into their wallet and cannot be taken back.
         </ConfirmDialog>
       }
     >
-      {prize > 0 ? "Raise prize" : "Record prize"}
+      {isWaiting(request) ? "Restate" : verb} prize
     </DialogButton>
   );
 }
@@ -79,8 +102,12 @@ export function EntrantsDialog({
                 "–"
               ),
           },
+          {
+            title: "Request",
+            cell: (row) => <RowRequest request={row.request} />,
+          },
         ]}
-        rowActions={paysPrizes ? prizeButton : undefined}
+        rowActions={paysPrizes ? (row) => <PrizeActions {...row} /> : undefined}
       />
     </TitledDialog>
   );

@@ -2,6 +2,7 @@ import type { ReactNode } from "react";
 import { STATUS_COLUMN } from "#components/common/list/columns";
 import { LEAGUE_CHOICE, statusFilter } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
+import { StandingRequests } from "#components/confirmations/StandingRequests";
 import { useZonePricing } from "#components/subscription/zonePrices";
 import { formatCount } from "#Modules/shared/basics/text";
 import { formatDay } from "#Modules/shared/basics/time";
@@ -65,6 +66,7 @@ export function SeasonsScreen(): ReactNode {
         },
         STATUS_COLUMN,
       ]}
+      summary={() => <StandingRequests subjectKind="seasonEntry" />}
       rowActions={(season) => <SeasonActions season={season} />}
       canChange={(season) => isUnfinished(season.status)}
       fields={[

@@ -34,15 +34,27 @@ test("finds a missing deposit by phone, resolves it, and refunds it", async ({
   );
   expect((await asha.wallet()).available).toBe(500_00);
 
+  const refund = () =>
+    topDialog(page).getByRole("button", { name: "Refund" }).click();
+  await refund();
+  await submitDialog(page, { Amount: "150", Reason: "Paid too much" });
+  await expect(topDialog(page)).toContainText("Refunded₹150.00");
+
+  // The customer moves money while the dialog is open, so it asks again.
+  await refund();
+  await expect(topDialog(page)).toContainText("Wallet now₹350.00");
+  await fill(topDialog(page), { Reason: "Chargeback" });
   await asha.withdraw(200_00);
-  await topDialog(page).getByRole("button", { name: "Refund" }).click();
+  await refund();
   await expect(topDialog(page)).toContainText(
-    "requests will be rejected to cover ₹200.00",
+    "1 withdrawal request for ₹200.00 will be rejected",
   );
-  await submitDialog(page, { Reason: "Chargeback" });
-  await expect(rowWith(topDialog(page), "Deposit refund")).toContainText(
-    "₹500.00",
-  );
+  await expect(topDialog(page)).toContainText("nothing was changed");
+  await submitDialog(page);
+  await expect(rowWith(topDialog(page), "Deposit refund")).toContainText([
+    "₹150.00",
+    "₹350.00",
+  ]);
   expect(await asha.wallet()).toMatchObject({ available: 0, held: 0 });
 });
 
@@ -69,6 +81,10 @@ test("records a deposit; a doubtful amount gets a message, and the wheel changes
   await submitDialog(page);
   await expect(rowWith(page, "BANK-77")).toContainText("₹1,000.50");
   expect((await vikram.wallet()).available).toBe(1000_50);
+
+  await rowWith(page, "BANK-77").getByRole("button", { name: "Void" }).click();
+  await submitDialog(page, { Reason: "It was 100.50" });
+  await expect(rowWith(page, "BANK-77")).toContainText("Voided");
 });
 
 test("the address holds a view, whose days are the console's whatever the browser's zone", async ({

@@ -85,13 +85,42 @@ test("pays out through a bank file, then marks payouts paid, failed and reversed
   await payout("₹410.00").getByRole("button", { name: "Reverse" }).click();
   await submitDialog(page, { Reason: "Returned by the bank" });
   await expect(payout("₹410.00")).toContainText("Reversed");
-  expect((await site.admin.send("GET", file)).text).toBe(text);
+  await site.admin.put(`/v1/admin/user/${dev.userId}`, { name: "Dev Iyer Jr" });
+  for (const address of [file, file.replace("/download", "?format=csv")])
+    expect((await site.admin.send("GET", address)).text).toBe(text);
+  await page.getByRole("button", { name: "Bank files" }).click();
+  await topDialog(page).getByRole("button", { name: "Download" }).click();
+  await expect(topDialog(page)).toContainText("it would pay people twice");
 
   const support = await site.addStaff("SUPPORT");
   await site.open(page, address, support);
   await expect(payout("₹410.00")).toContainText("••••2233");
   expect(await page.content()).not.toContain("SMPL 5010");
   expect((await support.send("GET", file)).status).toBe(403);
+});
+
+test("a payout shows its waiting or declined request, and a colleague decides it there", async ({
+  page,
+}) => {
+  const gita = await addCustomer("Gita Bose", { balance: 30_000_00 });
+  const clerk = await site.addStaff("FINANCE");
+  const { data } = await gita.withdraw(20_000_00);
+  await clerk.post(`${BANK}/withdrawals/${data.items[0].id}/approve`);
+  const row = rowWith(page, "Gita Bose");
+  await site.open(page, QUEUE);
+  await row.getByRole("button", { name: "Confirm" }).click();
+  await submitDialog(page);
+
+  const { id } = await clerk.one(`${BANK}/payouts/list?userId=${gita.userId}`);
+  await clerk.post(`${BANK}/payouts/${id}/fail`, { reason: "Do not send" });
+  await site.open(page, `/accounts/payout?userId=${gita.userId}`);
+  await expect(row).toContainText(/Stopped.*Mark failed waits.*Do not send/);
+  await expect(page.getByLabel("Select all rows")).toBeDisabled();
+  await page.getByRole("button", { name: `Open payout ${id}` }).click();
+  await topDialog(page).getByRole("button", { name: "Decline" }).click();
+  await submitDialog(page, { Reason: "The account is hers" });
+  await page.keyboard.press("Escape");
+  await expect(row).toContainText(/Pending.*declined.*The account is hers/);
 });
 
 test("calls that race have one effect", async () => {

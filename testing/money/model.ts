@@ -8,9 +8,32 @@ export interface ModelUser {
   wallet: number;
   held: number;
   coins: number;
-  requests: { amount: number; status: string }[];
-  /** Still to be rewarded for this user's first deposit. */
+  /** What the house lost on their deposits, and has not got back. */
+  loss: number;
+  deposits: Deposit[];
+  withdrawals: Transfer[];
+  payouts: Transfer[];
   referrer?: ModelUser;
+  rewarded?: boolean;
+}
+
+/** A row on which a request for a second person can wait. */
+export interface Awaitable {
+  waiting?: { id: number; command: string };
+}
+
+export interface Transfer extends Awaitable {
+  id: number;
+  user: ModelUser;
+  amount: number;
+  status: string;
+  stoppedByLoss?: boolean;
+}
+
+export interface Deposit extends Transfer {
+  reference: string;
+  refunded: number;
+  unreported?: boolean;
 }
 
 export interface ModelEntry {
@@ -40,31 +63,99 @@ export const canPay = (user: ModelUser, amount: number) =>
 
 export const DEPOSIT_STEPS = ["pending", "failed", "succeeded", "refunded"];
 
-export function moveDeposit(
-  deposit: { user: ModelUser; amount: number; status: string },
-  status: string,
-) {
-  const { user, amount } = deposit;
+export function advance(deposit: Deposit, status: string) {
+  const { user } = deposit;
   if (DEPOSIT_STEPS.indexOf(status) <= DEPOSIT_STEPS.indexOf(deposit.status))
     return;
-  if (status !== "failed" && deposit.status !== "succeeded")
-    user.wallet += amount;
-  if (status === "succeeded" && user.referrer) {
-    user.referrer.coins += TERMS.referralReward;
-    user.referrer = undefined;
-  }
-  if (status === "refunded") {
-    for (const request of user.requests.toReversed()) {
-      if (request.status !== "requested" || user.wallet >= amount) continue;
-      request.status = "returned";
-      user.held -= request.amount;
-      user.wallet += request.amount;
-    }
-    user.blocked ||= user.wallet < amount;
-    user.wallet = Math.max(0, user.wallet - amount);
-  }
   deposit.status = status;
+  if (status !== "succeeded") return;
+  user.wallet += deposit.amount;
+  if (user.referrer && !user.referrer.blocked && !user.rewarded) {
+    user.referrer.coins += TERMS.referralReward;
+    user.rewarded = true;
+  }
 }
+
+function shortfallOf({ user }: Deposit, amount: number) {
+  let missing = amount - user.wallet;
+  const rejected = user.withdrawals.toReversed().filter((row) => {
+    const needed = row.status === "requested" && missing > 0;
+    if (needed) missing -= row.amount;
+    return needed;
+  });
+  return { rejected, loss: Math.max(0, missing) };
+}
+
+export function effectsOf(deposit: Deposit, amount: number) {
+  const { rejected, loss } = shortfallOf(deposit, amount);
+  return {
+    refundedAmount: deposit.refunded,
+    rejected: sum(rejected.map((row) => row.amount)),
+    loss,
+  };
+}
+
+export function undoDeposit(
+  deposit: Deposit,
+  amount: number,
+  way: "refunded" | "voided",
+) {
+  const { user } = deposit;
+  const { rejected, loss } = shortfallOf(deposit, amount);
+  rejected.forEach(giveBack);
+  user.wallet -= amount - loss;
+  user.loss += loss;
+  if (loss > 0) user.payouts.forEach((row) => (row.stoppedByLoss = true));
+  if (way === "refunded") {
+    user.blocked ||= loss > 0;
+    deposit.refunded += amount;
+  }
+  if (way === "voided" || deposit.refunded === deposit.amount)
+    deposit.status = way;
+  if (
+    user.rewarded &&
+    user.deposits.every(({ status }) => status !== "succeeded")
+  ) {
+    user.referrer!.coins -= TERMS.referralReward;
+    user.rewarded = false;
+  }
+}
+
+export function hearOf(deposit: Deposit, status: string, refunds: number) {
+  const known = () =>
+    [deposit.status, deposit.refunded, !deposit.unreported].join();
+  const before = known();
+  const step = status === "refunded" ? "succeeded" : status;
+  advance(deposit, step);
+  if (step === "succeeded") deposit.unreported = false;
+  if (refunds > deposit.refunded)
+    undoDeposit(deposit, refunds - deposit.refunded, "refunded");
+  if (known() !== before) deposit.waiting = undefined;
+}
+
+export function giveBack(row: Transfer) {
+  if (row.status !== "paid") row.user.held -= row.amount;
+  row.user.wallet += row.amount;
+  row.status = "returned";
+  row.waiting = undefined;
+}
+
+export function bringBackPayout(payout: Transfer) {
+  const { user } = payout;
+  const repaid = Math.min(payout.amount, user.loss);
+  giveBack(payout);
+  user.wallet -= repaid;
+  user.loss -= repaid;
+  if (user.loss === 0)
+    user.payouts.forEach((row) => (row.stoppedByLoss = false));
+}
+
+export const mayLeave = ({ status, waiting, stoppedByLoss, user }: Transfer) =>
+  status === "pending" &&
+  !waiting &&
+  !stoppedByLoss &&
+  !user.blocked &&
+  user.deposits.every((row) => row.waiting?.command !== "deposit.void");
 
 function prizesByPlace(entries: number, guaranteed: boolean) {
   if (guaranteed) return TERMS.prizes.slice(0, entries);

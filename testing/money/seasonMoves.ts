@@ -1,4 +1,4 @@
-import { TERMS, canPay, type ModelUser } from "./model";
+import { TERMS, canPay, type ModelUser, type Awaitable } from "./model";
 import type { Chooser, World } from "./world";
 
 interface Season {
@@ -23,6 +23,7 @@ export async function seasonMoves({
     user: ModelUser;
     season: Season;
     prize: number;
+    waiting?: Awaitable["waiting"];
   }[] = [];
   const pack = await bench.insert("packs", {
     type: "coins",
@@ -83,7 +84,10 @@ export async function seasonMoves({
       return {
         command: "seasonEntry.recordPrize",
         input: { id: entry.id, prize, reason },
-        allowed: entry.season.status === "closed" && prize > entry.prize,
+        subject: entry,
+        allowed:
+          entry.season.status === "closed" &&
+          prize >= entry.prize + Number(!entry.waiting),
         apply() {
           entry.user.wallet += prize - entry.prize;
           entry.prize = prize;

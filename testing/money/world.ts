@@ -2,7 +2,7 @@ import { seededRandom } from "#Modules/shared/basics/random";
 import { addFixture } from "../fixtures";
 import { addGateway, addUser, addZone } from "../records";
 import { openWorkbench } from "../workbench";
-import { TERMS, type ModelUser } from "./model";
+import { TERMS, type ModelUser, type Awaitable } from "./model";
 
 /** One call, whether the model expects it to succeed, and what the model then does. */
 export interface Move {
@@ -10,6 +10,10 @@ export interface Move {
   input: object;
   allowed: boolean;
   apply(item: any): unknown;
+  /** The row on which staff act. A request that waits there refuses the move, unless the move restates it. */
+  subject?: Awaitable;
+  /** Whether it could still be confirmed, after other moves. By default it can. */
+  confirmable?(): boolean;
 }
 
 /** Chooses what to act on. What it returns judges that same action afresh, so that it can be repeated. */
@@ -51,7 +55,10 @@ export async function openWorld(seed: number) {
         wallet: 0,
         held: 0,
         coins: 0,
-        requests: [],
+        loss: 0,
+        deposits: [],
+        withdrawals: [],
+        payouts: [],
       });
     }
   }
@@ -62,6 +69,10 @@ export async function openWorld(seed: number) {
     zones,
     users,
     clubs: { league, home, away },
+    /** The moves that were left waiting, by their requests' ids. */
+    undecided: new Map<number, Move>(),
+    /** The commands that have posted to the ledger. */
+    posters: new Set<string>(),
     colleague: await bench.addStaff("SUPER_ADMIN"),
     pricesOf: (amount: number) =>
       zones.map(({ id, currency }) => ({ prizeZoneId: id, currency, amount })),

@@ -3,7 +3,8 @@ import { verifyLedger } from "#Modules/areas/reports/verify";
 import { openAccounts } from "#testing/accounts";
 import { addGateway, addUser } from "#testing/records";
 import { refusalOf } from "#testing/workbench";
-import { recordDeposit, refundDeposit, resolveDeposit } from "./deposits";
+import { recordDeposit, resolveDeposit } from "./deposits";
+import { refundDeposit } from "./refunds";
 import { readPayment } from "./lists/payments";
 
 const reason = "Checked at the gateway";

@@ -1,48 +1,58 @@
 import { z } from "zod";
+import { requireCustomer } from "#Modules/areas/users/customer";
 import type {
   ReadContext,
   WriteContext,
+  SecondPersonRequest,
 } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
-import { insertRow, requireRow } from "#Modules/platform/operations/rows";
+import { requireRow, updateRow } from "#Modules/platform/operations/rows";
+import {
+  overtakeRequest,
+  actOn,
+} from "#Modules/platform/operations/secondPerson";
+import { PATHS } from "#Modules/shared/access/menus";
+import { withQuery } from "#Modules/shared/api/address";
+import type { Subject } from "#Modules/shared/api/confirmations";
+import { Refusal, conflict, invalid } from "#Modules/shared/api/refusal";
+import * as field from "#Modules/shared/api/schemas";
+import { MINUTE, shiftTime } from "#Modules/shared/basics/time";
 import {
   ACCOUNT_LISTS,
   accountRowPath,
 } from "#Modules/shared/money/accountLists";
-import { statementPath } from "#Modules/shared/access/menus";
 import { formatMoney } from "#Modules/shared/money/amounts";
-import { Refusal, conflict, invalid } from "#Modules/shared/api/refusal";
-import * as field from "#Modules/shared/api/schemas";
-import { MINUTE, shiftTime } from "#Modules/shared/basics/time";
-import { requireCustomer } from "#Modules/areas/users/customer";
-import { advanceDeposit, postDeposit, type Payment } from "./depositMoves";
+import {
+  advanceDeposit,
+  wasPaid,
+  REPORTED_STATES,
+  addDeposit,
+  applyDepositReport,
+  type Payment,
+  type DepositReport,
+} from "./depositMoves";
+import { depositsLike, recordingOf } from "./sameDeposit";
+import { statedCurrency, requireCurrency } from "./statedCurrency";
 import { requireStatus } from "./states";
 import { countTowardsThreshold } from "./threshold";
 
-const { area, states } = ACCOUNT_LISTS.payments;
+const { area } = ACCOUNT_LISTS.payments;
 const CLOCK_DRIFT = 5 * MINUTE;
 
-const depositFields = z.object({
+const depositFields = z.strictObject({
   userId: field.id,
   gatewayId: field.id,
   amount: field.positiveAmount,
+  currency: statedCurrency,
   reference: field.text(),
   createdAt: field.instant.nullish(),
 });
 
 type NewDeposit = z.output<typeof depositFields>;
-type SoundDeposit = Omit<Payment, "id" | "status">;
-
-function findDeposit(
-  { db }: ReadContext,
-  { gatewayId, reference }: NewDeposit,
-): Promise<Payment | undefined> {
-  return db
-    .selectFrom("payments")
-    .selectAll()
-    .where((eb) => eb.and({ gatewayId, reference }))
-    .executeTakeFirst();
-}
+type SoundDeposit = Omit<
+  Payment,
+  "id" | "status" | "refundedAmount" | "restsOn"
+>;
 
 async function soundDeposit(
   context: ReadContext,
@@ -53,6 +63,7 @@ async function soundDeposit(
   const gateway = await requireRow(context, "gateways", gatewayId, "gatewayId");
   const { name, currency, minDeposit, maxDeposit } = gateway;
   const createdAt = deposit.createdAt ?? context.now;
+  requireCurrency(deposit.currency, user.zone.currency);
   if (currency !== user.zone.currency) {
     throw invalid({
       gatewayId: `${name} takes ${currency}, and this user's money is in ${user.zone.currency}.`,
@@ -73,57 +84,80 @@ async function soundDeposit(
   return { userId, gatewayId, reference, amount, currency, createdAt };
 }
 
-async function addDeposit(
-  context: WriteContext,
-  deposit: SoundDeposit,
-  status: Payment["status"],
-): Promise<Payment> {
-  const payment = await insertRow(context, "payments", { ...deposit, status });
-  await postDeposit(context, payment, "pending");
-  return payment;
-}
-
 async function countCredit(
   context: WriteContext,
   { userId, gatewayId, reference, amount, currency }: SoundDeposit,
-  link: string,
+  request: Pick<SecondPersonRequest, "subject" | "link">,
 ): Promise<void> {
   const user = await requireRow(context, "users", userId);
+  const gateway = await requireRow(context, "gateways", gatewayId);
   await countTowardsThreshold(context, {
+    ...request,
     kind: "credit",
     userId,
     amount,
-    link,
-    subject: {
-      kind: "newDeposit",
-      id: `${gatewayId}:${reference.toLowerCase()}`,
-    },
-    summary: `Credit ${user.name} with a deposit of ${formatMoney(amount, currency)}, reference ${reference}.`,
+    summary: `Credit ${user.name} with a deposit of ${formatMoney(amount, currency)} at ${gateway.name}, reference ${reference}.`,
   });
+}
+
+function requireSoundRefund(report: DepositReport & { amount: number }): void {
+  const { amount, status, refundedAmount } = report;
+  if (refundedAmount === 0 && status === "refunded")
+    throw invalid({
+      refundedAmount: "A refunded deposit has refunds above zero.",
+    });
+  if (refundedAmount && !wasPaid(report))
+    throw invalid({ refundedAmount: `A ${status} deposit has no refunds.` });
+  if (refundedAmount && refundedAmount > amount)
+    throw invalid({ refundedAmount: "Refunds cannot exceed the deposit." });
 }
 
 export const reportDeposit = defineCommand({
   name: "deposit.report",
   summary:
-    "Reports a deposit. One reported again moves forward to the reported status, and never back.",
+    "Reports a deposit. One reported again moves forward to the reported status and refunds, and never back.",
   area,
-  input: depositFields.extend({ status: field.oneOf(states) }),
+  input: depositFields.extend({
+    status: field.oneOf(REPORTED_STATES),
+    refundedAmount: field.amount
+      .nullish()
+      .describe(
+        "All its refunds so far. Only the excess over those already posted moves.",
+      ),
+  }),
   async run(context, input) {
-    const known = await findDeposit(context, input);
-    if (!known)
-      return addDeposit(
+    const { userId, gatewayId, amount, status } = input;
+    requireSoundRefund(input);
+    const known = (await depositsLike(context, input)).find(
+      (payment) =>
+        payment.gatewayId === gatewayId || payment.restsOn === "staff",
+    );
+    if (!known) {
+      const deposit = await soundDeposit(context, input);
+      await overtakeRequest(
         context,
-        await soundDeposit(context, input),
-        input.status,
+        await recordingOf(context, deposit),
+        `The deposit was reported as ${status}.`,
       );
-    if (known.userId !== input.userId || known.amount !== input.amount) {
+      return addDeposit(context, { ...deposit, restsOn: "report" }, input);
+    }
+    if (known.userId !== userId || known.amount !== amount) {
       throw conflict(
         "depositDiffers",
         "That gateway and reference belong to a deposit with another user or amount.",
         known,
       );
     }
-    return advanceDeposit(context, known, input.status);
+    requireCurrency(input.currency, known.currency);
+    if (known.gatewayId === gatewayId)
+      return applyDepositReport(context, known, input);
+    // Staff recorded it under the wrong gateway.
+    await soundDeposit(context, input);
+    const moved = await updateRow(context, "payments", {
+      id: known.id,
+      gatewayId,
+    });
+    return applyDepositReport(context, moved, input);
   },
 });
 
@@ -134,9 +168,10 @@ export const recordDeposit = defineCommand({
   area,
   input: depositFields.extend({ reason: field.reason }),
   async run(context, input) {
-    const known = await findDeposit(context, input);
+    const [known] = await depositsLike(context, input);
     if (known) {
-      const message = `Deposit ${known.id} (${known.status}) already has this reference. Open that one instead.`;
+      const gateway = await requireRow(context, "gateways", known.gatewayId);
+      const message = `Deposit ${known.id} (${known.status}, at ${gateway.name}) already has this reference.`;
       throw new Refusal(409, {
         code: "duplicate",
         message,
@@ -145,8 +180,17 @@ export const recordDeposit = defineCommand({
       });
     }
     const deposit = await soundDeposit(context, input);
-    await countCredit(context, deposit, statementPath(deposit.userId));
-    return addDeposit(context, deposit, "succeeded");
+    const subject = await recordingOf(context, deposit);
+    await actOn(context, subject, { restates: "deposit.record" });
+    await countCredit(context, deposit, {
+      subject,
+      link: withQuery(PATHS[area], { userId: deposit.userId }),
+    });
+    return addDeposit(
+      context,
+      { ...deposit, restsOn: "staff" },
+      { status: "succeeded" },
+    );
   },
 });
 
@@ -155,34 +199,25 @@ export const resolveDeposit = defineCommand({
   summary:
     "Marks a pending or failed deposit as succeeded, or a pending one as failed.",
   area,
-  input: z.object({
+  input: z.strictObject({
     id: field.id,
     status: field.oneOf(["succeeded", "failed"]),
     reason: field.reason,
   }),
   async run(context, { id, status }) {
     const payment = await requireRow(context, "payments", id);
-    const credits = status === "succeeded";
-    requireStatus(
-      "payments",
-      payment,
-      credits ? ["pending", "failed"] : ["pending"],
-    );
-    if (credits)
-      await countCredit(context, payment, accountRowPath("payments", id));
+    const subject: Subject = { kind: "deposit", id };
+    if (status === "succeeded") {
+      requireStatus("payments", payment, ["pending", "failed"]);
+      await actOn(context, subject, { restates: "deposit.resolve" });
+      await countCredit(context, payment, {
+        subject,
+        link: accountRowPath("payments", id),
+      });
+    } else {
+      requireStatus("payments", payment, ["pending"]);
+      await actOn(context, subject);
+    }
     return advanceDeposit(context, payment, status);
-  },
-});
-
-export const refundDeposit = defineCommand({
-  name: "deposit.refund",
-  summary:
-    "Refunds a deposit. What is already spent is booked as the house's loss, and blocks the user.",
-  area,
-  input: z.object({ id: field.id, reason: field.reason }),
-  async run(context, { id }) {
-    const payment = await requireRow(context, "payments", id);
-    requireStatus("payments", payment, ["succeeded"]);
-    return advanceDeposit(context, payment, "refunded");
   },
 });

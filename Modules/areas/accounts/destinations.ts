@@ -1,8 +1,22 @@
 import type { Actor } from "#Modules/platform/operations/context";
-import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { canEdit } from "#Modules/shared/access/permissions";
+import * as field from "#Modules/shared/api/schemas";
+import { startsLikeFormula } from "#Modules/shared/basics/formulas";
+import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 
 const SHOWN_CHARACTERS = 4;
+const PHONE = /^\+(?:[ ().-]*\d){7,15}$/;
+
+/** A bank file gives destinations exactly, so it carries none that a spreadsheet would run. */
+export const fitsBankFile = (destination: string): boolean =>
+  !startsLikeFormula(destination) || PHONE.test(destination);
+
+export const destinationField = field
+  .text(200)
+  .refine(
+    fitsBankFile,
+    "A destination cannot begin with =, @ or -, and only a phone number with +.",
+  );
 
 /** Keeps the last few characters, and never more than a third of them all. */
 export function maskDestination(destination: string): string {

@@ -1,3 +1,4 @@
+export * from "./bankFileMaking";
 export * from "./bankFiles";
 export * from "./deposits";
 export * from "./lists/payments";
@@ -6,5 +7,12 @@ export * from "./lists/pickLists";
 export * from "./lists/transactions";
 export * from "./lists/withdrawals";
 export * from "./payouts";
+export * from "./refunds";
 export * from "./wallets";
-export * from "./withdrawals";
+export {
+  approveWithdrawal,
+  approveWithdrawals,
+  rejectWithdrawal,
+  rejectWithdrawals,
+  requestWithdrawal,
+} from "./withdrawals";

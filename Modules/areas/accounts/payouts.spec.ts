@@ -3,38 +3,44 @@ import { verifyLedger } from "#Modules/areas/reports/verify";
 import { DESTINATION, openAccounts } from "#testing/accounts";
 import { addUser, addZone } from "#testing/records";
 import { refusalOf } from "#testing/workbench";
-import { makeBankFile, previewBankFiles, readBankFile } from "./bankFiles";
+import { storedBankFile } from "./bankFileContents";
+import { makeBankFile, previewBankFiles } from "./bankFileMaking";
+import { readBankFile } from "./bankFiles";
 import { readPayout } from "./lists/payouts";
 import { failPayout, failPayouts, payPayout, reversePayout } from "./payouts";
 
-const words = { reason: "The bank said so", reference: "UTR1" };
+const reason = "The bank said so";
+const reference = "UTR1";
+const inputFor = (command: object, id: number) =>
+  command === payPayout ? { id, reference } : { id, reason };
 const rupees = { currency: "INR" };
 
 test("a payout is paid once and reversed once, and its details tell the story", async () => {
   const { bench, addPayout, wallet } = await openAccounts({ balance: 500_00 });
-  const input = { id: await addPayout(300_00), ...words };
-  expect((await refusalOf(bench.one(reversePayout, input))).code).toBe(
+  const id = await addPayout(300_00);
+  expect((await refusalOf(bench.one(reversePayout, { id, reason }))).code).toBe(
     "wrongState",
   );
   await bench.one(makeBankFile, rupees);
-  await bench.one(payPayout, input);
+  await bench.one(payPayout, { id, reference });
   for (const command of [payPayout, failPayout])
-    expect(await refusalOf(bench.one(command, input))).toMatchObject({
+    expect(
+      await refusalOf(bench.one(command, inputFor(command, id))),
+    ).toMatchObject({
       status: 409,
       current: { status: "paid" },
     });
   expect(await wallet()).toEqual([200_00, 0]);
 
-  await bench.one(reversePayout, input);
-  expect((await refusalOf(bench.one(reversePayout, input))).code).toBe(
+  await bench.one(reversePayout, { id, reason });
+  expect((await refusalOf(bench.one(reversePayout, { id, reason }))).code).toBe(
     "wrongState",
   );
   expect(await wallet()).toEqual([500_00, 0]);
-  const { history, ledgerLines, reference } = await bench.one(
-    readPayout,
-    input,
-  );
-  expect(reference).toBe("UTR1");
+  const { history, ledgerLines, ...payout } = await bench.one(readPayout, {
+    id,
+  });
+  expect(payout.reference).toBe(reference);
   expect(history.map(({ status }: any) => status)).toEqual([
     "pending",
     "sent",
@@ -51,12 +57,12 @@ test("a payout is paid once and reversed once, and its details tell the story", 
 
 test("a failed payout returns its money once, and is final", async () => {
   const { bench, addPayout, wallet } = await openAccounts({ balance: 500_00 });
-  const input = { id: await addPayout(300_00), ...words };
-  await bench.one(failPayout, input);
+  const id = await addPayout(300_00);
+  await bench.one(failPayout, { id, reason });
   for (const command of [payPayout, failPayout, reversePayout])
-    expect((await refusalOf(bench.one(command, input))).code).toBe(
-      "wrongState",
-    );
+    expect(
+      (await refusalOf(bench.one(command, inputFor(command, id)))).code,
+    ).toBe("wrongState");
   expect(await wallet()).toEqual([500_00, 0]);
   expect(await verifyLedger(bench.db)).toEqual([]);
 });
@@ -70,17 +76,17 @@ test("blocking a user holds their pending payouts, but not one that the bank alr
   const id = await addPayout(200_00);
   await changeUser({ blocked: true });
   expect((await bench.one(readPayout, { id })).onHold).toBe(true);
-  expect((await refusalOf(bench.one(payPayout, { id, ...words }))).code).toBe(
+  expect((await refusalOf(bench.one(payPayout, { id, reference }))).code).toBe(
     "payoutHeld",
   );
   expect((await refusalOf(bench.one(makeBankFile, rupees))).code).toBe(
     "nothingToSend",
   );
-  expect((await bench.one(payPayout, { id: sent, ...words })).status).toBe(
+  expect((await bench.one(payPayout, { id: sent, reference })).status).toBe(
     "paid",
   );
   await changeUser({ blocked: false });
-  expect((await bench.one(payPayout, { id, ...words })).status).toBe("paid");
+  expect((await bench.one(payPayout, { id, reference })).status).toBe("paid");
 });
 
 test("a bank file takes each ready payout of its currency once, and reads the same later", async () => {
@@ -97,30 +103,34 @@ test("a bank file takes each ready payout of its currency once, and reads the sa
   const heldId = await addPayout(70_00, { userId: blocked.id });
   await addPayout(9_00, { userId: abroad.id });
   await changeUser({ blocked: true }, blocked.id);
-  const contents = { currency: "INR", count: 1, amount: 100_50, skipped: 1 };
+  const contents = {
+    currency: "INR",
+    count: 1,
+    amount: 100_50,
+    skipped: 1,
+    skippedFor: [{ reason: "blocked", count: 1 }],
+  };
   expect((await bench.call(previewBankFiles)).items).toEqual([
-    { currency: "GBP", count: 1, amount: 9_00, skipped: 0 },
+    { currency: "GBP", count: 1, amount: 9_00, skipped: 0, skippedFor: [] },
     contents,
   ]);
 
   const first = await bench.one(makeBankFile, rupees);
-  const text = await bench.csv(readBankFile, { id: first.id });
+  const text = String(await storedBankFile(bench, first.id));
   expect(first).toMatchObject(contents);
   expect(text.split("\r\n").slice(1)).toEqual([
     `${id},${user.name},${DESTINATION},100.50,INR`,
     "",
   ]);
 
-  await bench.one(payPayout, { id, ...words });
+  await bench.one(payPayout, { id, reference });
   await changeUser({ blocked: false }, blocked.id);
   const second = await bench.one(makeBankFile, rupees);
   expect(
     (await bench.call(readBankFile, { id: second.id })).items,
   ).toMatchObject([{ id: heldId }]);
-  expect(await bench.csv(readBankFile, { id: first.id })).toBe(text);
-  expect((await refusalOf(bench.csv(readBankFile, { id: 99 }))).status).toBe(
-    404,
-  );
+  expect(String(await storedBankFile(bench, first.id))).toBe(text);
+  expect((await refusalOf(storedBankFile(bench, 99))).status).toBe(404);
 });
 
 test("failing many refuses a payout that was sent since staff saw it pending", async () => {
@@ -129,7 +139,7 @@ test("failing many refuses a payout that was sent since staff saw it pending", a
   await bench.one(makeBankFile, rupees);
   ids.push(await addPayout(400_00));
   const { items } = await bench.call(failPayouts, {
-    ...words,
+    reason,
     ids,
     pendingIds: ids.slice(1),
   });

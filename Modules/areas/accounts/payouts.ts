@@ -1,98 +1,83 @@
 import { z } from "zod";
-import { findPosted, post } from "#Modules/platform/ledger/post";
-import { writeNotice } from "#Modules/areas/notification/notices";
 import { defineBulk } from "#Modules/platform/operations/bulk";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
-import {
-  requireRow,
-  updateRow,
-  type Row,
-} from "#Modules/platform/operations/rows";
+import { requireRow, updateRow } from "#Modules/platform/operations/rows";
+import { actOn } from "#Modules/platform/operations/secondPerson";
+import { LIMITS } from "#Modules/shared/api/limits";
+import { conflict } from "#Modules/shared/api/refusal";
+import * as field from "#Modules/shared/api/schemas";
 import {
   ACCOUNT_LISTS,
   accountRowPath,
 } from "#Modules/shared/money/accountLists";
-import { LIMITS } from "#Modules/shared/api/limits";
 import { formatMoney } from "#Modules/shared/money/amounts";
-import { conflict } from "#Modules/shared/api/refusal";
-import * as field from "#Modules/shared/api/schemas";
+import { unrepaidLoss } from "./losses";
+import {
+  statusOnReturn,
+  returnPayout,
+  markPaid,
+  type Payout,
+} from "./payoutMoves";
+import { refuseIfStopped } from "./payoutStops";
 import { requireStatus } from "./states";
 import { countTowardsThreshold } from "./threshold";
 
-type Payout = Row<"payouts">;
-
 const { area } = ACCOUNT_LISTS.payouts;
 const UNPAID: Payout["status"][] = ["pending", "sent"];
-const withReason = z.object({ id: field.id, reason: field.reason });
+const withReason = z.strictObject({ id: field.id, reason: field.reason });
 
-async function returnToWallet(
+/** The payout, once its status and any request on it let staff act. */
+async function payoutToActOn(
   context: WriteContext,
-  { id, withdrawalId, userId, amount, currency, status: from }: Payout,
-  status: "failed" | "reversed",
+  id: number,
+  allowed: Payout["status"][],
+  restates?: string,
 ): Promise<Payout> {
-  const user = await requireRow(context, "users", userId);
-  const sum = formatMoney(amount, currency);
-  await countTowardsThreshold(context, {
-    kind: "credit",
-    userId,
-    amount,
-    subject: { kind: "payout", id },
-    summary: `Mark ${user.name}'s ${from} payout of ${sum} as ${status}, and return it to the wallet.`,
-    link: accountRowPath("payouts", id),
-    // A bank file made during the wait would pay the money that the confirmation then returns.
-    pin: { from },
-  });
-  // A failed payout's money is still on hold; a reversed one's had left for the bank.
-  const failed = status === "failed";
-  const reversesId = failed
-    ? await findPosted(context, "hold", { userId, sourceId: withdrawalId })
-    : await findPosted(context, "payout", { userId, sourceId: id });
-  await post(context, failed ? "payoutFailure" : "payoutReversal", {
-    userId,
-    amount,
-    currency,
-    sourceId: id,
-    reversesId,
-  });
-  await writeNotice(context, [userId], {
-    title: `Payout ${status}`,
-    body: `Your payout of ${sum} did not go through, and the money is back in your wallet.`,
-  });
-  return updateRow(context, "payouts", { id, status });
+  const payout = await requireRow(context, "payouts", id);
+  requireStatus("payouts", payout, allowed);
+  await actOn(context, { kind: "payout", id }, { restates });
+  return payout;
+}
+
+/** Only what reaches the wallet is a credit, so a payout that just repays a loss needs nobody else. */
+async function returnOnStaffsWord(
+  context: WriteContext,
+  payout: Payout,
+): Promise<Payout> {
+  const { id, userId, amount, currency, status: from } = payout;
+  const credit = amount - (await unrepaidLoss(context, userId));
+  if (credit > 0) {
+    const { name } = await requireRow(context, "users", userId);
+    const returned = credit < amount ? formatMoney(credit, currency) : "it";
+    await countTowardsThreshold(context, {
+      kind: "credit",
+      userId,
+      amount: credit,
+      subject: { kind: "payout", id },
+      summary: `Mark ${name}'s ${from} payout of ${formatMoney(amount, currency)} as ${statusOnReturn(payout)}, and return ${returned} to the wallet.`,
+      link: accountRowPath("payouts", id),
+    });
+  }
+  return returnPayout(context, payout);
 }
 
 export const payPayout = defineCommand({
   name: "payout.pay",
   summary: "Marks a pending or sent payout as paid, with the bank's reference.",
   area,
-  input: z.object({ id: field.id, reference: field.text() }),
+  input: z.strictObject({ id: field.id, reference: field.text() }),
   async run(context, { id, reference }) {
-    const payout = await requireRow(context, "payouts", id);
-    const { userId, amount, currency } = payout;
-    requireStatus("payouts", payout, UNPAID);
-    const user = await requireRow(context, "users", userId);
-    // A sent payout is already with the bank, so its outcome is recorded whatever became of the user.
-    if (user.blocked && payout.status === "pending") {
-      throw conflict(
-        "payoutHeld",
-        `${user.name} is blocked, which holds this payout until they are unblocked.`,
-        payout,
-      );
-    }
-    await post(context, "payout", { userId, amount, currency, sourceId: id });
-    await writeNotice(context, [userId], {
-      title: "Payout paid",
-      body: `Your payout of ${formatMoney(amount, currency)} was paid, with the reference ${reference}.`,
-    });
-    return updateRow(context, "payouts", { id, status: "paid", reference });
+    const payout = await payoutToActOn(context, id, UNPAID);
+    await refuseIfStopped(context, payout);
+    return markPaid(context, payout, reference);
   },
 });
 
 export const failPayout = defineCommand({
   name: "payout.fail",
   summary:
-    "Marks a pending or sent payout as failed, and returns its money to the wallet.",
+    "Marks a pending or sent payout as failed. Its money repays any loss on the user's deposits, and the rest returns to the wallet.",
   area,
   input: withReason.extend({
     from: field
@@ -102,22 +87,37 @@ export const failPayout = defineCommand({
         "The status that staff saw. When it has changed since, the call answers 409.",
       ),
   }),
-  async run(context, { id, from }) {
-    const payout = await requireRow(context, "payouts", id);
-    requireStatus("payouts", payout, from ? [from] : UNPAID);
-    return returnToWallet(context, payout, "failed");
-  },
+  run: async (context, { id, from }) =>
+    returnOnStaffsWord(
+      context,
+      await payoutToActOn(context, id, from ? [from] : UNPAID, "payout.fail"),
+    ),
 });
 
 export const reversePayout = defineCommand({
   name: "payout.reverse",
-  summary: "Reverses a paid payout, and returns its money to the wallet.",
+  summary:
+    "Reverses a paid payout. Its money repays any loss on the user's deposits, and the rest returns to the wallet.",
+  area,
+  input: withReason,
+  run: async (context, { id }) =>
+    returnOnStaffsWord(
+      context,
+      await payoutToActOn(context, id, ["paid"], "payout.reverse"),
+    ),
+});
+
+export const resumePayout = defineCommand({
+  name: "payout.resume",
+  summary:
+    "Lets a payout that a loss had stopped go on. The loss stays with the house.",
   area,
   input: withReason,
   async run(context, { id }) {
-    const payout = await requireRow(context, "payouts", id);
-    requireStatus("payouts", payout, ["paid"]);
-    return returnToWallet(context, payout, "reversed");
+    const payout = await payoutToActOn(context, id, ["pending"]);
+    if (!payout.lossPaymentId)
+      throw conflict("notStopped", "No loss stops this payout.", payout);
+    return updateRow(context, "payouts", { id, lossPaymentId: null });
   },
 });
 

@@ -1,9 +1,16 @@
 import { z } from "zod";
+import { writeNotice } from "#Modules/areas/notification/notices";
+import {
+  refuseIfBlocked,
+  requireCustomer,
+} from "#Modules/areas/users/customer";
 import { requireFunds } from "#Modules/platform/ledger/balances";
 import { findPosted, post } from "#Modules/platform/ledger/post";
-import { writeNotice } from "#Modules/areas/notification/notices";
 import { defineBulk } from "#Modules/platform/operations/bulk";
-import type { ReadContext } from "#Modules/platform/operations/context";
+import type {
+  ReadContext,
+  WriteContext,
+} from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
 import {
   insertRow,
@@ -12,17 +19,19 @@ import {
   type Row,
 } from "#Modules/platform/operations/rows";
 import {
+  actOn,
+  overtakeRequest,
+} from "#Modules/platform/operations/secondPerson";
+import type { Subject } from "#Modules/shared/api/confirmations";
+import { conflict, invalid } from "#Modules/shared/api/refusal";
+import * as field from "#Modules/shared/api/schemas";
+import {
   ACCOUNT_LISTS,
   accountRowPath,
 } from "#Modules/shared/money/accountLists";
 import { formatMoney } from "#Modules/shared/money/amounts";
-import { conflict, invalid } from "#Modules/shared/api/refusal";
-import * as field from "#Modules/shared/api/schemas";
-import {
-  refuseIfBlocked,
-  requireCustomer,
-} from "#Modules/areas/users/customer";
-import { maskDestination, shownTo } from "./destinations";
+import { maskDestination, shownTo, destinationField } from "./destinations";
+import { statedCurrency, requireCurrency } from "./statedCurrency";
 import { requireStatus } from "./states";
 import { countTowardsThreshold } from "./threshold";
 
@@ -52,15 +61,18 @@ export const requestWithdrawal = defineCommand({
   name: "withdrawal.request",
   summary: "Asks for a withdrawal, and holds its money from that moment.",
   area,
-  input: z.object({
+  input: z.strictObject({
     userId: field.id,
     amount: field.positiveAmount,
-    destination: field.text(200),
+    currency: statedCurrency,
+    destination: destinationField,
   }),
-  async run(context, { userId, amount, destination }) {
+  async run(context, input) {
+    const { userId, amount, destination } = input;
     const { db, now, actor } = context;
     const user = await requireCustomer(context, userId, "userId");
     const { currency, minWithdrawal, maxWithdrawal } = user.zone;
+    requireCurrency(input.currency, currency);
     refuseIfBlocked(user);
     if (amount < minWithdrawal || amount > maxWithdrawal) {
       throw invalid({
@@ -97,10 +109,12 @@ export const approveWithdrawal = defineCommand({
   summary:
     "Approves the request of a verified, unblocked user, which creates a pending payout.",
   area,
-  input: z.object({ id: field.id, reason: field.reason.nullish() }),
+  input: z.strictObject({ id: field.id, reason: field.reason.nullish() }),
   async run(context, { id }) {
     const request = await requireWaiting(context, id);
     const { userId, amount, currency } = request;
+    const subject: Subject = { kind: "withdrawal", id };
+    await actOn(context, subject, { restates: "withdrawal.approve" });
     const user = await requireRow(context, "users", userId);
     refuseIfBlocked(user);
     if (user.kycStatus !== "verified") {
@@ -114,7 +128,7 @@ export const approveWithdrawal = defineCommand({
       kind: "approval",
       userId,
       amount,
-      subject: { kind: "withdrawal", id },
+      subject,
       summary: `Approve ${user.name}'s withdrawal of ${sum}.`,
       link: accountRowPath("withdrawals", id),
     });
@@ -138,26 +152,37 @@ export const approveWithdrawal = defineCommand({
   },
 });
 
+/** Rejects an undecided withdrawal, whatever request waits on it. */
+export async function releaseWithdrawal(
+  context: WriteContext,
+  id: number,
+  reason: string,
+): Promise<Row<"withdrawals">> {
+  const request = await requireWaiting(context, id);
+  const { userId, amount, currency } = request;
+  const source = { userId, sourceId: id };
+  await overtakeRequest(context, { kind: "withdrawal", id }, reason);
+  const { status } = await updateRow(context, "withdrawals", {
+    id,
+    status: "rejected",
+  });
+  const reversesId = await findPosted(context, "hold", source);
+  await post(context, "release", { ...source, amount, currency, reversesId });
+  await writeNotice(context, [userId], {
+    title: "Withdrawal rejected",
+    body: `Your withdrawal of ${formatMoney(amount, currency)} was rejected, and the money is back in your wallet. Reason: ${reason}`,
+  });
+  return { ...request, status };
+}
+
 export const rejectWithdrawal = defineCommand({
   name: "withdrawal.reject",
   summary: "Rejects a request, releases its hold and tells the user why.",
   area,
-  input: z.object({ id: field.id, reason: field.reason }),
+  input: z.strictObject({ id: field.id, reason: field.reason }),
   async run(context, { id, reason }) {
-    const request = await requireWaiting(context, id);
-    const { userId, amount, currency } = request;
-    const source = { userId, sourceId: id };
-    const { status } = await updateRow(context, "withdrawals", {
-      id,
-      status: "rejected",
-    });
-    const reversesId = await findPosted(context, "hold", source);
-    await post(context, "release", { ...source, amount, currency, reversesId });
-    await writeNotice(context, [userId], {
-      title: "Withdrawal rejected",
-      body: `Your withdrawal of ${formatMoney(amount, currency)} was rejected, and the money is back in your wallet. Reason: ${reason}`,
-    });
-    return { ...request, status };
+    await actOn(context, { kind: "withdrawal", id });
+    return releaseWithdrawal(context, id, reason);
   },
 });
 

@@ -1,7 +1,6 @@
 import { expect, test } from "@jest/globals";
 import {
   approveWithdrawal,
-  rejectWithdrawal,
   requestWithdrawal,
 } from "#Modules/areas/accounts/withdrawals";
 import { addUser, addZone } from "#testing/records";
@@ -143,7 +142,7 @@ test.each([{ active: false }, { roleCode: "SUPPORT" }])(
 
 test("an action is checked again when confirmed, and stops waiting if its row has moved on", async () => {
   const { bench, id, request, payouts } = await waitingApproval();
-  await bench.call(rejectWithdrawal, { id: request.id, reason });
+  await bench.alter("withdrawals", request, { status: "rejected" });
   expect(await refusalOf(bench.call(confirmAction, { id }))).toMatchObject({
     status: 409,
     current: { status: "rejected" },
@@ -184,7 +183,7 @@ test("the same request waits once, and a changed one takes its place", async () 
 test("confirming many says what happened to each", async () => {
   const { bench, id, request, ask, payouts } = await waitingApproval();
   const second = await ask();
-  await bench.call(rejectWithdrawal, { id: request.id, reason });
+  await bench.alter("withdrawals", request, { status: "rejected" });
   const { items } = await bench.call(confirmActions, {
     ids: [id, second.id, second.id, 99],
   });

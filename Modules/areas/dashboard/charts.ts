@@ -43,7 +43,7 @@ const MONEY_LINES: MoneyLine[] = [
     label: "Deposits",
     screen: "dff.accounts.payments",
     plus: ["deposit"],
-    minus: ["depositRefund", "depositLoss"],
+    minus: ["depositRefund", "depositLoss", "depositVoid", "voidLoss"],
   },
   {
     label: "Payouts",

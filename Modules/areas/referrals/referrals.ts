@@ -1,13 +1,14 @@
 import { sql } from "kysely";
 import { z } from "zod";
+import { refuseIfBlocked } from "#Modules/areas/users/customer";
+import { userIdsNamed } from "#Modules/areas/users/search";
 import { matches } from "#Modules/platform/database/conditions";
-import { defineList, hasRows } from "#Modules/platform/lists/defineList";
+import { defineList } from "#Modules/platform/lists/defineList";
 import { defineCommand } from "#Modules/platform/operations/define";
 import { insertRow, requireRow } from "#Modules/platform/operations/rows";
 import { conflict, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
-import { refuseIfBlocked } from "#Modules/areas/users/customer";
-import { userIdsNamed } from "#Modules/areas/users/search";
+import { creditedDeposits } from "./reward";
 
 const area = "dff.refer.list";
 
@@ -95,10 +96,7 @@ export const reportReferral = defineCommand({
         "mutualReferral",
         `${name} referred ${referrer.name}, and two users cannot refer each other.`,
       );
-    const deposits = db
-      .selectFrom("ledger")
-      .where(matches({ userId: referredId, kind: "deposit" }));
-    if (await hasRows(deposits))
+    if ((await creditedDeposits(context, referredId)).length > 0)
       throw conflict(
         "alreadyDeposited",
         `${name} has already deposited. Report a referral before the first deposit.`,

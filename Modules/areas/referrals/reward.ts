@@ -1,40 +1,133 @@
+import { balanceOf } from "#Modules/platform/ledger/balances";
 import { post } from "#Modules/platform/ledger/post";
-import type { WriteContext } from "#Modules/platform/operations/context";
+import type {
+  ReadContext,
+  WriteContext,
+} from "#Modules/platform/operations/context";
+import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import { COIN } from "#Modules/shared/money/amounts";
 
-/** Pays whoever referred the user, once. It follows each successful deposit of that user. */
-export async function rewardReferral(
-  context: WriteContext,
-  userId: number,
-): Promise<void> {
-  const { db, now } = context;
-  const referral = await db
-    .updateTable("referrals")
-    .set({
-      status: "rewarded",
-      rewardedAt: now,
-      reward: db.selectFrom("preferences").select("referralReward"),
-    })
-    .where("referredId", "=", userId)
-    .where("status", "=", "pending")
-    .returning(["id", "referrerId", "status", "reward"])
-    .$narrowType<{ reward: number }>()
-    .executeTakeFirst();
-  if (!referral) return;
+type Referral = Row<"referrals">;
+type Deposit = Pick<Row<"payments">, "id" | "userId">;
 
-  const { id, referrerId, status, reward } = referral;
-  await post(context, "referralReward", {
+/** The user's deposits that were credited, and not by mistake. */
+export function creditedDeposits(
+  { db }: ReadContext,
+  userId: number,
+): Promise<Pick<Row<"payments">, "id" | "status">[]> {
+  return db
+    .selectFrom("payments")
+    .select(["id", "status"])
+    .where(
+      "id",
+      "in",
+      db
+        .selectFrom("ledger")
+        .select("sourceId")
+        .where((eb) => eb.and({ userId, book: "payments", kind: "deposit" })),
+    )
+    .where("status", "!=", "voided")
+    .execute();
+}
+
+const referralOf = (
+  { db }: ReadContext,
+  referredId: number,
+  status: Referral["status"],
+): Promise<Referral | undefined> =>
+  db
+    .selectFrom("referrals")
+    .selectAll()
+    .where((eb) => eb.and({ referredId, status }))
+    .executeTakeFirst();
+
+/** `reward` is all that the referrer has kept of it, so only the difference moves. */
+async function setReward(
+  context: WriteContext,
+  referral: Referral,
+  status: Referral["status"],
+  reward: number,
+): Promise<void> {
+  const { id, referrerId } = referral;
+  const rewarded = status === "rewarded";
+  await context.db
+    .updateTable("referrals")
+    .set(
+      rewarded
+        ? { status, reward, rewardedAt: context.now }
+        : { status, reward: reward || null, rewardedAt: null },
+    )
+    .where("id", "=", id)
+    .execute();
+  await post(context, rewarded ? "referralReward" : "referralReturn", {
     userId: referrerId,
     sourceId: id,
-    amount: reward,
+    amount: Math.abs(reward - (referral.reward ?? 0)),
     currency: COIN,
   });
   await context.audit({
     area: "dff.refer.list",
     entity: "referrals",
     entityId: id,
-    before: { status: "pending" },
+    before: { status: referral.status, reward: referral.reward },
     after: { status, reward },
-    reason: "The referred user's first deposit succeeded.",
+    reason: `The referred user's deposit ${rewarded ? "succeeded" : "was taken back"}.`,
   });
+}
+
+/** Pays whoever referred the user, once, unless they are blocked. It follows each successful deposit of that user. */
+export async function rewardReferral(
+  context: WriteContext,
+  userId: number,
+): Promise<void> {
+  const referral = await referralOf(context, userId, "pending");
+  if (!referral) return;
+  const referrer = await requireRow(context, "users", referral.referrerId);
+  if (referrer.blocked) return;
+  const { referralReward } = await context.db
+    .selectFrom("preferences")
+    .select("referralReward")
+    .executeTakeFirstOrThrow();
+  await setReward(
+    context,
+    referral,
+    "rewarded",
+    Math.max(referralReward, referral.reward ?? 0),
+  );
+}
+
+/** The user's rewarded referral, unless another of their deposits would have earned it too. */
+export async function referralRestingOn(
+  context: ReadContext,
+  deposit: Deposit,
+): Promise<Referral | undefined> {
+  const referral = await referralOf(context, deposit.userId, "rewarded");
+  if (!referral) return undefined;
+  const deposits = await creditedDeposits(context, deposit.userId);
+  return deposits.some(
+    ({ id, status }) => id !== deposit.id && status === "succeeded",
+  )
+    ? undefined
+    : referral;
+}
+
+/** Follows a void or a whole refund. Coins that are already spent count towards the reward for a later deposit. */
+export async function takeBackReward(
+  context: WriteContext,
+  deposit: Deposit,
+): Promise<void> {
+  const referral = await referralRestingOn(context, deposit);
+  if (!referral) return;
+  const coins = await balanceOf(
+    context.db,
+    "wallet",
+    referral.referrerId,
+    COIN,
+  );
+  await setReward(
+    context,
+    referral,
+    "pending",
+    Math.max(0, (referral.reward ?? 0) - coins),
+  );
 }

@@ -31,6 +31,18 @@ test("the runs make every kind of movement", async () => {
   );
 });
 
+test("every call that moved money refuses a field that it does not know", () => {
+  const lenient = [...worlds.values()].flatMap(({ bench, posters }) =>
+    [...posters].filter((name) => {
+      const { error } = bench.engine.operations
+        .get(name)!
+        .input.safeParse({ fee: 1 });
+      return !error?.issues.some(({ code }) => code === "unrecognized_keys");
+    }),
+  );
+  expect([...new Set(lenient)]).toEqual([]);
+});
+
 describe.each(SEEDS)("after random money actions from seed %i", (seed) => {
   const world = () => worlds.get(seed)!;
 

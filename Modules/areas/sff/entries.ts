@@ -1,5 +1,16 @@
 import { sql } from "kysely";
 import { z } from "zod";
+import {
+  LEAGUE_ON_SALE,
+  requireLeagueOnSale,
+} from "#Modules/areas/subscription/leaguesOnSale";
+import {
+  offerIn,
+  payablePrice,
+  shownAmount,
+} from "#Modules/areas/subscription/prices";
+import { requireCustomer, type Customer } from "#Modules/areas/users/customer";
+import { userIdsNamed } from "#Modules/areas/users/search";
 import { matches } from "#Modules/platform/database/conditions";
 import { post } from "#Modules/platform/ledger/post";
 import { defineList } from "#Modules/platform/lists/defineList";
@@ -8,17 +19,11 @@ import {
   defineQuery,
 } from "#Modules/platform/operations/define";
 import { insertRow } from "#Modules/platform/operations/rows";
+import { withRequests } from "#Modules/platform/operations/standingRequests";
 import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { dayOf } from "#Modules/shared/basics/time";
 import { priceIn, type ZonePrice } from "#Modules/shared/money/zonePrice";
-import {
-  offerIn,
-  payablePrice,
-  shownAmount,
-} from "#Modules/areas/subscription/prices";
-import { requireCustomer, type Customer } from "#Modules/areas/users/customer";
-import { userIdsNamed } from "#Modules/areas/users/search";
 import { requireSeasonIn } from "./seasonState";
 
 const area = "dff.sff.seasons";
@@ -51,6 +56,7 @@ export const listSeasonOffers = defineQuery({
         "seasonEntries.id as entryId",
       ])
       .where("status", "=", "open")
+      .where(LEAGUE_ON_SALE)
       .where("endDate", ">=", dayOf(context.now, context.timeZone))
       .orderBy("startDate")
       .execute();
@@ -66,7 +72,7 @@ export const enterSffSeason = defineCommand({
   summary:
     "Enters a user in an open season, once, and takes the fee from their wallet.",
   area,
-  input: z.object({
+  input: z.strictObject({
     userId: field.id,
     sffSeasonId: field.id,
     amount: shownAmount,
@@ -82,6 +88,7 @@ export const enterSffSeason = defineCommand({
     );
     if (season.endDate < dayOf(context.now, context.timeZone))
       throw conflict("seasonOver", `${season.name} has ended.`, season);
+    await requireLeagueOnSale(context, season);
     const earlier = await context.db
       .selectFrom("seasonEntries")
       .selectAll()
@@ -133,6 +140,7 @@ export const listSeasonEntries = defineList({
       .innerJoin("users", "users.id", "userId")
       .selectAll("seasonEntries")
       .select("name as userName"),
+  present: (rows, context) => withRequests(context, "seasonEntry", rows),
   search: (text) => sql`userId in ${userIdsNamed(text)}`,
   sorts: { prize: "prize", createdAt: "id" },
   defaultSortType: "desc",

@@ -14,7 +14,7 @@ export const openSffSeason = defineCommand({
   name: "sffSeason.open",
   summary: "Opens a draft season for entries.",
   area,
-  input: z.object({ id: field.id }),
+  input: z.strictObject({ id: field.id }),
   async run(context, { id }) {
     const season = await requireSeasonIn(context, id, ["draft"], "be opened");
     if (season.endDate < dayOf(context.now, context.timeZone))
@@ -32,7 +32,7 @@ export const closeSffSeason = defineCommand({
   summary:
     "Closes a season for good. Its fees go to the house, and its prizes can be recorded.",
   area,
-  input: z.object({ id: field.id }),
+  input: z.strictObject({ id: field.id }),
   async run(context, { id }) {
     await requireSeasonIn(context, id, ["open"], "be closed");
     const pots = await context.db
@@ -49,7 +49,7 @@ export const cancelSffSeason = defineCommand({
   name: "sffSeason.cancel",
   summary: "Cancels a season, refunds each fee once and tells every entrant.",
   area,
-  input: z.object({ id: field.id, reason: field.reason }),
+  input: z.strictObject({ id: field.id, reason: field.reason }),
   async run(context, { id }) {
     const { name } = await requireSeasonIn(
       context,

@@ -1,4 +1,5 @@
 import { z } from "zod";
+import { requireCustomer } from "#Modules/areas/users/customer";
 import { post } from "#Modules/platform/ledger/post";
 import type {
   ReadContext,
@@ -13,12 +14,12 @@ import {
   requireRow,
   type Row,
 } from "#Modules/platform/operations/rows";
-import { COIN } from "#Modules/shared/money/amounts";
-import { PACK_TYPES } from "#Modules/shared/customers/packs";
 import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { DAY, shiftTime } from "#Modules/shared/basics/time";
-import { requireCustomer } from "#Modules/areas/users/customer";
+import { PACK_TYPES } from "#Modules/shared/customers/packs";
+import { COIN } from "#Modules/shared/money/amounts";
+import { LEAGUE_ON_SALE, requireLeagueOnSale } from "./leaguesOnSale";
 import { offerIn, payablePrice, shownAmount } from "./prices";
 
 export const listPackOffers = defineQuery({
@@ -31,6 +32,7 @@ export const listPackOffers = defineQuery({
       .selectFrom("packs")
       .select(["id", "type", "name", "quantity", "leagueId", "prices"])
       .where("status", "=", "active")
+      .where(LEAGUE_ON_SALE)
       .orderBy("type")
       .orderBy("quantity")
       .execute();
@@ -62,12 +64,17 @@ export const buyPack = defineCommand({
   name: "pack.buy",
   summary: "Buys a pack from a user's wallet.",
   area: "dff.subscription.rftc",
-  input: z.object({ userId: field.id, packId: field.id, amount: shownAmount }),
+  input: z.strictObject({
+    userId: field.id,
+    packId: field.id,
+    amount: shownAmount,
+  }),
   async run(context, { userId, packId, amount }) {
     const user = await requireCustomer(context, userId, "userId");
     const pack = await requireRow(context, "packs", packId, "packId");
     if (pack.status === "retired")
       throw conflict("packRetired", `${pack.name} is no longer on sale.`, pack);
+    await requireLeagueOnSale(context, pack);
     const price = await payablePrice(context, user, pack.prices, amount);
 
     const { quantity, leagueId, type } = pack;

@@ -1,14 +1,12 @@
 import { stringify } from "csv-stringify/sync";
+import { keptAsText } from "#Modules/shared/basics/formulas";
 import { toDecimal } from "#Modules/shared/money/amounts";
 import type { Cell, ExportSheet } from "./sheet";
 
 const BYTE_ORDER_MARK = "\uFEFF";
-// What a spreadsheet takes for the start of a formula. The library's own guard would spoil negative amounts too.
-const FORMULA_START = /^[=+\-@\t\r＝＋－＠]/;
-
 function toText(cell: Cell): string {
-  if (typeof cell === "string")
-    return FORMULA_START.test(cell) ? `'${cell}` : cell;
+  // The library's own guard against formulas would spoil negative amounts too.
+  if (typeof cell === "string") return keptAsText(cell);
   if (!cell || typeof cell === "number") return String(cell ?? "");
   return "amount" in cell
     ? toDecimal(cell.amount, cell.currency)

@@ -36,11 +36,14 @@ export const MOVEMENTS = {
   deposit:        rule("Deposit",                "payments",    "deposit",        "gateway",   "wallet"),
   depositRefund:  rule("Deposit refund",         "payments",    "refund",         "wallet",    "gateway"),
   depositLoss:    rule("Loss on a refund",       "payments",    "loss",           "house",     "gateway"),
+  depositVoid:    rule("Deposit voided",         "payments",    "void",           "wallet",    "gateway"),
+  voidLoss:       rule("Loss on a void",         "payments",    "voidLoss",       "house",     "gateway"),
   hold:           rule("Withdrawal requested",   "withdrawals", "hold",           "wallet",    "hold"),
   release:        rule("Withdrawal rejected",    "withdrawals", "release",        "hold",      "wallet"),
   payout:         rule("Payout",                 "payouts",     "payout",         "hold",      "bank"),
   payoutFailure:  rule("Failed payout",          "payouts",     "failure",        "hold",      "wallet"),
   payoutReversal: rule("Reversed payout",        "payouts",     "reversal",       "bank",      "wallet"),
+  lossRepayment:  rule("Loss repaid",            "payouts",     "repayment",      "wallet",    "house"),
   entryFee:       rule("Entry fee",              "dff",         "entryFee",       "wallet",    "pot"),
   entryRefund:    rule("Entry refund",           "dff",         "refund",         "pot",       "wallet"),
   prize:          rule("Prize",                  "dff",         "prize",          "pot",       "wallet"),
@@ -54,6 +57,7 @@ export const MOVEMENTS = {
   packPurchase:   rule("Pack purchase",          "sff",         "packPurchase",   "wallet",    "house"),
   packCoins:      rule("Coins bought",           "coins",       "packCoins",      "house",     "wallet"),
   referralReward: rule("Referral reward",        "coins",       "referralReward", "house",     "wallet"),
+  referralReturn: rule("Reward taken back",      "coins",       "referralReturn", "wallet",    "house"),
 };
 
 export type Movement = keyof typeof MOVEMENTS;

@@ -4,10 +4,12 @@ import type { ReactNode } from "react";
 import { DataList, type RowsProps } from "#components/common/list/DataList";
 import type { FilterOf } from "#components/common/list/FilterInput";
 import { Screen } from "#components/common/Screen";
+import { Decisions } from "#components/confirmations/DecisionButtons";
 import type { AccountRow } from "#Modules/areas/accounts/lists/defineAccountList";
 import { CloseDialogContext } from "#Modules/client/dialogs";
 import { useAddressState } from "#Modules/client/listState";
 import { useAllowed } from "#Modules/client/pageContext";
+import { isWaiting } from "#Modules/shared/api/confirmations";
 import {
   ACCOUNT_LISTS,
   listQueryOf,
@@ -50,6 +52,8 @@ export function AccountListScreen<List extends AccountList>(
     facts,
     rowActions,
     bulkActions,
+    selectable = () => true,
+    tint,
     ...rest
   } = props as Props<never> as Props<AccountList>;
   const address = useAddressState();
@@ -64,6 +68,13 @@ export function AccountListScreen<List extends AccountList>(
   const openId = address.values.open;
   const open = (row?: AccountRow): void =>
     address.change({ open: row?.id, pageNo: query.pageNo });
+  // While a request waits, deciding it is all that staff can do with its row.
+  const actionsOrDecisions = (row: RowIn<AccountList>): ReactNode =>
+    row.request?.status === "waiting" ? (
+      <Decisions request={row.request} />
+    ) : (
+      rowActions?.(row)
+    );
 
   return (
     <Screen
@@ -86,7 +97,12 @@ export function AccountListScreen<List extends AccountList>(
       {children}
       <DataList
         {...rest}
-        {...(editable && { rowActions, bulkActions })}
+        {...(editable && {
+          rowActions: rowActions && actionsOrDecisions,
+          bulkActions,
+        })}
+        selectable={(row) => !isWaiting(row.request) && selectable(row)}
+        tint={(row) => (isWaiting(row.request) ? "warning" : tint?.(row))}
         exportable
         label={title}
         call={`GET /v1/adminV2/rftBank/${list}/list`}

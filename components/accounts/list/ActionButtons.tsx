@@ -100,6 +100,7 @@ export function BulkButton<C extends BulkCall>({
     <DialogButton
       variant={form.destructive ? "outlined" : "contained"}
       color={form.destructive ? "error" : "success"}
+      disabled={rows.length === 0}
       dialog={dialog}
     >
       {label} ({rows.length})

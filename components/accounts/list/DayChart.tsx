@@ -32,6 +32,7 @@ const TONES: Record<string, LineColour> = {
   refunded: "purple",
   reversed: "purple",
   refund: "purple",
+  voided: "cyan",
   topUp: "cyan",
   packPurchase: "cyan",
 };

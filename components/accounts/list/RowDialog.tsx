@@ -5,6 +5,7 @@ import { Problem, RetryButton } from "#components/common/Loaded";
 import { Person } from "#components/common/Person";
 import { TitledDialog } from "#components/common/TitledDialog";
 import { Money, Status, Time } from "#components/common/Values";
+import { RequestNotice } from "#components/confirmations/RequestNotice";
 import type {
   AccountRow,
   Detailed,
@@ -12,12 +13,13 @@ import type {
 import { useAnswer } from "#Modules/client/useAnswer";
 import { statementPath } from "#Modules/shared/access/menus";
 import type { ItemOf } from "#Modules/shared/api/calls";
+import { isWaiting } from "#Modules/shared/api/confirmations";
 import { toLabel } from "#Modules/shared/basics/text";
 import {
   ACCOUNT_LISTS,
   type AccountList,
 } from "#Modules/shared/money/accountLists";
-import { amountColumn, stateColumn } from "./columns";
+import { amountColumn } from "./columns";
 import { RowTrail } from "./RowTrail";
 
 export type AccountListCall<List extends AccountList = AccountList> =
@@ -89,10 +91,11 @@ export function RowDialog<Row extends AccountRow>({
     if (!row) return <Skeleton variant="rounded" height={320} />;
     return (
       <>
+        <RequestNotice request={row.request} />
         <Facts
           facts={{
             Amount: <strong>{amountColumn(list).cell(row)}</strong>,
-            [toLabel(state)]: stateColumn(list).cell(row),
+            [toLabel(state)]: <Status value={String(row[state])} />,
             Time: <Time value={row.createdAt} />,
             ...facts(row),
           }}
@@ -108,7 +111,7 @@ export function RowDialog<Row extends AccountRow>({
     <TitledDialog
       title={`${toLabel(noun)} ${id}`}
       width="md"
-      actions={row && rowActions?.(row)}
+      actions={row && !isWaiting(row.request) && rowActions?.(row)}
     >
       {body()}
     </TitledDialog>

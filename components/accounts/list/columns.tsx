@@ -8,6 +8,7 @@ import {
   ACCOUNT_LISTS,
   type AccountList,
 } from "#Modules/shared/money/accountLists";
+import { RowRequest } from "./RowRequest";
 
 /** The columns with which every list begins. */
 export function openingColumns<Row extends AccountRow>(
@@ -51,6 +52,10 @@ export function stateColumn(list: AccountList): Column<AccountRow> {
   return {
     title: toLabel(state),
     sort: state,
-    cell: (row) => <Status value={String(row[state])} />,
+    cell: (row) => (
+      <RowRequest request={row.request}>
+        <Status value={String(row[state])} />
+      </RowRequest>
+    ),
   };
 }

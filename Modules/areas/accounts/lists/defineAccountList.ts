@@ -9,16 +9,21 @@ import {
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery, type Query } from "#Modules/platform/operations/define";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
-import {
-  ACCOUNT_LISTS,
-  type AccountList,
-} from "#Modules/shared/money/accountLists";
+import { withRequests } from "#Modules/platform/operations/standingRequests";
 import type { Paged } from "#Modules/shared/api/answers";
-import { MAX_AMOUNT } from "#Modules/shared/money/amounts";
+import type {
+  StandingRequest,
+  SubjectKind,
+} from "#Modules/shared/api/confirmations";
 import { notFound } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { sumOf } from "#Modules/shared/basics/sums";
 import { toLabel } from "#Modules/shared/basics/text";
+import {
+  ACCOUNT_LISTS,
+  type AccountList,
+} from "#Modules/shared/money/accountLists";
+import { MAX_AMOUNT } from "#Modules/shared/money/amounts";
 import type { AccountListInput, Filter, Matching, MoneyRow } from "./filter";
 import { INDEXES, suitsWalk } from "./indexes";
 import { lookUp } from "./search";
@@ -30,11 +35,14 @@ export interface AccountRow extends MoneyRow {
   userName: string;
   status?: string;
   kind?: string;
+  request?: StandingRequest | null;
 }
 
-export type AccountPage<Item> = Paged<Item> & { totals: Total[] };
+type Shown<Item> = Item & Pick<AccountRow, "request">;
 
-export type Detailed<Item> = Item &
+export type AccountPage<Item> = Paged<Shown<Item>> & { totals: Total[] };
+
+export type Detailed<Item> = Shown<Item> &
   Trail & {
     user: Wallet &
       Pick<Row<"users">, "email" | "phone" | "kycStatus" | "blocked"> & {
@@ -47,6 +55,8 @@ interface Definition<List extends AccountList, Stored, Item> {
   name: List;
   /** What its rows are, as in "Lists deposits". */
   contents: string;
+  /** What its rows are to a request for a second person. */
+  subject?: SubjectKind;
   /** Its filters beyond those that every list has. */
   filters?: { [Name in keyof AccountListInput]?: z.ZodType };
   matching: Matching<(typeof ACCOUNT_LISTS)[List]["states"][number]>;
@@ -70,7 +80,7 @@ export function defineAccountList<
   Stored extends AccountRow,
   Item extends AccountRow = Stored,
 >(definition: Definition<List, Stored, Item>): Queries<Item> {
-  const { name, contents, csv, trail } = definition;
+  const { name, contents, subject, csv, trail } = definition;
   const { present = (row) => row as AccountRow as Item } = definition;
   const { area, state, states, noun } = ACCOUNT_LISTS[name as AccountList];
   const { table } = INDEXES[name];
@@ -85,6 +95,14 @@ export function defineAccountList<
     input.search
       ? { ...input, found: await lookUp(context, table, input.search) }
       : input;
+
+  async function toItems(
+    found: AccountRow[],
+    context: ReadContext,
+  ): Promise<Item[]> {
+    const items = found.map((row) => present(row as Stored, context));
+    return subject ? withRequests(context, subject, items) : items;
+  }
 
   const list: Queries<Item>["list"] = defineList({
     name: `${name}.list`,
@@ -113,8 +131,7 @@ export function defineAccountList<
       id: table === "ledger" ? "createdAt" : "id",
     },
     defaultSortType: "desc",
-    present: (page, context) =>
-      page.map((row) => present(row as Stored, context)),
+    present: toItems,
     async summarise(context, filter) {
       const totals = await totalsOf(context, name, matching, filter, "whole");
       return { totals, total: sumOf(totals, ({ count }) => count) };
@@ -157,13 +174,13 @@ export function defineAccountList<
     heavy: true,
     input: z.object({ id: field.id }),
     async run(context, { id }): Promise<Detailed<Item>> {
-      const row = await context.db
+      const found = await context.db
         .selectFrom(rows(context).as("shown"))
         .selectAll()
         .where("id", "=", id)
-        .executeTakeFirst();
-      if (!row) throw notFound(noun);
-      const item = present(row as Stored, context);
+        .execute();
+      const [item] = await toItems(found, context);
+      if (!item) throw notFound(noun);
       const { email, phone, kycStatus, blocked } = await requireRow(
         context,
         "users",

@@ -13,6 +13,7 @@ export const {
 } = defineAccountList({
   name: "payments",
   contents: "deposits",
+  subject: "deposit",
   filters: { gatewayId: field.id.optional() },
   matching({ db, timeZone }, filter) {
     const { status, currency, userId, gatewayId } = filter;
@@ -36,6 +37,11 @@ export const {
   csv: [
     { header: "Gateway", value: (row) => row.gatewayName },
     { header: "Reference", value: (row) => row.reference },
+    {
+      header: "Refunded",
+      amount: (row) => row.refundedAmount,
+      currency: (row) => row.currency,
+    },
   ],
   trail: async (context, { id, userId }) => ({
     history: await historyOf(context, "payments", id),

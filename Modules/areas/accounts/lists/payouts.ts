@@ -1,6 +1,8 @@
-import { requireRow } from "#Modules/platform/operations/rows";
-import { shownTo } from "#Modules/areas/accounts/destinations";
+import { shownTo, fitsBankFile } from "#Modules/areas/accounts/destinations";
+import { unrepaidLossOf } from "#Modules/areas/accounts/losses";
+import { payoutStop } from "#Modules/areas/accounts/payoutStops";
 import { withinDays } from "#Modules/platform/lists/listInput";
+import { requireRow } from "#Modules/platform/operations/rows";
 import * as field from "#Modules/shared/api/schemas";
 import { defineAccountList } from "./defineAccountList";
 import { LISTED, hasAmountRange } from "./filter";
@@ -14,6 +16,7 @@ export const {
 } = defineAccountList({
   name: "payouts",
   contents: "payouts",
+  subject: "payout",
   filters: { bankFileId: field.id.optional() },
   matching({ db, timeZone }, filter) {
     const { status, currency, userId, bankFileId } = filter;
@@ -33,10 +36,18 @@ export const {
       .innerJoin("users", "users.id", "payouts.userId")
       .innerJoin("withdrawals", "withdrawals.id", "payouts.withdrawalId")
       .selectAll("payouts")
-      .select(["users.name as userName", "blocked", "destination"]),
-  present: ({ blocked, ...row }, { actor }) => ({
+      .select([
+        "users.name as userName",
+        "destination",
+        payoutStop(db).as("stop"),
+      ])
+      .select((eb) =>
+        unrepaidLossOf(eb.ref("payouts.userId")).as("unrepaidLoss"),
+      ),
+  present: (row, { actor }) => ({
     ...shownTo(actor, row),
-    onHold: blocked && row.status === "pending",
+    onHold: row.stop !== null,
+    byHand: row.status === "pending" && !fitsBankFile(row.destination),
   }),
   csv: [
     { header: "Destination", value: (row) => row.destination },
@@ -46,14 +57,15 @@ export const {
   ],
   async trail(context, { id, userId, withdrawalId, bankFileId }) {
     const history = await historyOf(context, "payouts", id);
-    // A bank file is audited once, not for each payout. Sending can only be a payout's second step.
+    // A bank file is audited once, not for each payout. Sending ends a payout's pending steps.
     if (bankFileId) {
       const { createdAt, madeBy } = await requireRow(
         context,
         "bankFiles",
         bankFileId,
       );
-      history.splice(1, 0, {
+      const pending = history.filter(({ status }) => status === "pending");
+      history.splice(pending.length, 0, {
         createdAt,
         status: "sent",
         actorName: madeBy,

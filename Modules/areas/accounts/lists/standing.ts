@@ -5,7 +5,6 @@ import {
   type RawBuilder,
   type SqlBool,
 } from "kysely";
-import { approveWithdrawal } from "#Modules/areas/accounts/withdrawals";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
 
@@ -47,7 +46,9 @@ function turnovers(
   asked: Expression<SqlBool>,
 ): AliasedExpression<Turnover & { requestId: number }, "turnovers"> {
   const deposited = sql<number>`(select coalesce(sum(amount), 0) from payments indexed by paymentsByUser
-    where userId = withdrawals.userId and status = 'succeeded')`;
+    where userId = withdrawals.userId and status = 'succeeded')
+    - (select coalesce(sum(refundedAmount), 0) from payments indexed by refundsByUser
+    where userId = withdrawals.userId and status = 'succeeded' and refundedAmount > 0)`;
   const spent = inPlay(["entryFee", "seasonEntry", "packPurchase", "refund"]);
   const owners = db
     .selectFrom("withdrawals")
@@ -84,8 +85,8 @@ export async function withStanding<Request extends { id: number }>(
       WITHDRAWN.as("earlierWithdrawn"),
       UNPLAYED.as("unplayed"),
       sql<number | null>`(select id from heldActions
-        where command = ${approveWithdrawal.name} and subject = cast(withdrawals.id as text)
-          and heldActions.status = 'waiting' and withdrawals.status = 'requested')`.as(
+        where subjectKind = 'withdrawal' and subject = cast(withdrawals.id as text)
+          and standing and heldActions.status = 'waiting')`.as(
         "confirmationId",
       ),
     ])

@@ -29,6 +29,14 @@ export interface Trail {
   ledgerLines: LedgerLine[];
 }
 
+/** Words for the changes that leave a row's status as it is. */
+const NOTES: Record<string, string> = {
+  refundedAmount: "Part refund.",
+  restsOn: "Confirmed by a report.",
+  gatewayId: "Moved to the gateway that the report names.",
+  lossPaymentId: "Resumed.",
+};
+
 export async function historyOf(
   { db }: ReadContext,
   entity: "payments" | "withdrawals" | "payouts",
@@ -40,10 +48,17 @@ export async function historyOf(
     .where((eb) => eb.and({ entity, entityId }))
     .orderBy("id")
     .execute();
-  return changes.map(({ after, ...step }) => ({
-    ...step,
-    status: (after as { status: string }).status,
-  }));
+  let status = "";
+  return changes.map(({ after, ...step }) => {
+    const change = after as { status?: string };
+    const notes = Object.keys(change).map((name) => NOTES[name]);
+    status = change.status ?? status;
+    return {
+      ...step,
+      status,
+      note: change.status ? step.note : notes.join(" "),
+    };
+  });
 }
 
 /** Those of a user's ledger rows that meet the condition, in the order posted. */

@@ -14,6 +14,7 @@ const SHARED_DESTINATION = sql<number>`exists (select 1 from withdrawals as othe
 const { list, daily, read } = defineAccountList({
   name: "withdrawals",
   contents: "withdrawal requests",
+  subject: "withdrawal",
   matching({ db, timeZone }, filter) {
     const { status, currency, userId } = filter;
     return db

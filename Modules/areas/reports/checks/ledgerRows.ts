@@ -44,6 +44,7 @@ export const LEDGER_ROW_CHECKS: Check[] = [
   isBalanced,
   namesItsOwners,
   undoes("depositRefund", "deposit"),
+  undoes("depositVoid", "deposit"),
   undoes("release", "hold"),
   undoes("payoutFailure", "hold"),
   undoes("payoutReversal", "payout"),

@@ -9,14 +9,22 @@ interface Source {
   noun: string;
   /** `linkId` is the game contest, season or pack that its ledger rows must name. */
   rows: RawBuilder<unknown>;
+  /** Movements that count against what is posted. */
+  less?: Movement[];
 }
 
-const table = (noun: string, name: string): Source => ({
+const table = (
+  noun: string,
+  name: string,
+  amount: string = "amount",
+): Source => ({
   noun,
-  rows: sql`select id, userId, currency, amount, status, null as linkId from ${sql.table(name)}`,
+  rows: sql`select id, userId, currency, ${sql.raw(amount)} as amount, status, null as linkId from ${sql.table(name)}`,
 });
 
 const payments = table("Payment", "payments");
+const refunds = table("Payment", "payments", "refundedAmount");
+const unrefunded = table("Payment", "payments", "amount - refundedAmount");
 const withdrawals = table("Withdrawal", "withdrawals");
 const payouts = table("Payout", "payouts");
 const entries: Source = {
@@ -46,13 +54,14 @@ const coinPurchases: Source = {
 const referrals: Source = {
   noun: "Referral",
   rows: sql`
-    select id, referrerId as userId, ${COIN} as currency, reward as amount, status, null as linkId
+    select id, referrerId as userId, ${COIN} as currency, coalesce(reward, 0) as amount, null as linkId
     from referrals`,
+  less: ["referralReturn"],
 };
 
 /** A source's amount is posted under these movements when it is in one of the states, and nothing else is. */
 function posts(
-  { noun, rows }: Source,
+  { noun, rows, less = [] }: Source,
   movements: [Movement, ...Movement[]],
   states?: string[],
 ): Check {
@@ -66,13 +75,42 @@ function posts(
       from (${rows})
       where ${states ? sql`status in (${sql.join(states)})` : sql`true`}
       union all
-      select sourceId, userId, currency, coalesce(gameContestId, packId, sffSeasonId), 0, amount, id
+      select sourceId, userId, currency, coalesce(gameContestId, packId, sffSeasonId), 0,
+        iif(${isMovement(less)}, -amount, amount), id
       from ledger
-      where ${isMovement(movements)}
+      where ${isMovement([...movements, ...less])}
     )
     group by sourceId, userId, currency, linkId
     having sum(due) <> sum(posted)`;
 }
+
+const refundsFitStatus: Check = sql`
+  select format('Payment %d is %s, but %d of its %d is refunded.', id, status, refundedAmount, amount) as fault
+  from payments
+  where case status
+    when 'refunded' then refundedAmount < amount
+    when 'succeeded' then refundedAmount = amount
+    when 'voided' then false
+    else refundedAmount > 0 end`;
+
+const repaymentsHavePayouts: Check = sql`
+  select format('Ledger row %s repays more than payout %d brought back.',
+    group_concat(ledger.id, ' with '), sourceId) as fault
+  from ledger left join payouts
+    on payouts.id = sourceId and payouts.userId = ledger.userId and status in ('failed', 'reversed')
+  where ${isMovement(["lossRepayment"])}
+  group by sourceId, ledger.userId
+  having sum(ledger.amount) > coalesce(payouts.amount, 0)`;
+
+const repaymentsHaveLosses: Check = sql`
+  select format('User %d has repaid %d %s more than the house lost on their deposits.',
+    userId, excess, currency) as fault
+  from (
+    select userId, currency, sum(iif(toAccount = 'house', amount, -amount)) as excess from ledger
+    where ${isMovement(["depositLoss", "voidLoss", "lossRepayment"])}
+    group by userId, currency
+  )
+  where excess > 0`;
 
 const approvalsHavePayouts: Check = sql`
   select format('Withdrawal %d is %s, %s.', withdrawals.id, withdrawals.status,
@@ -101,14 +139,18 @@ const prizesArePaidOnce: Check = sql`
   having count(*) > 1`;
 
 export const SOURCE_CHECKS: Check[] = [
-  posts(payments, ["deposit"], ["succeeded", "refunded"]),
-  posts(payments, ["depositRefund", "depositLoss"], ["refunded"]),
+  posts(payments, ["deposit"], ["succeeded", "refunded", "voided"]),
+  posts(refunds, ["depositRefund", "depositLoss"]),
+  posts(unrefunded, ["depositVoid", "voidLoss"], ["voided"]),
+  refundsFitStatus,
   posts(withdrawals, ["hold"]),
   posts(withdrawals, ["release"], ["rejected"]),
   approvalsHavePayouts,
   posts(payouts, ["payout"], ["paid", "reversed"]),
   posts(payouts, ["payoutFailure"], ["failed"]),
   posts(payouts, ["payoutReversal"], ["reversed"]),
+  repaymentsHavePayouts,
+  repaymentsHaveLosses,
   posts(entries, ["entryFee"]),
   posts(entries, ["entryRefund"], ["refunded"]),
   prizesHaveWinners,
@@ -118,5 +160,5 @@ export const SOURCE_CHECKS: Check[] = [
   posts(seasonEntries("prize"), ["seasonPrize"]),
   posts(purchases, ["packPurchase"]),
   posts(coinPurchases, ["packCoins"]),
-  posts(referrals, ["referralReward"], ["rewarded"]),
+  posts(referrals, ["referralReward"]),
 ];

@@ -91,6 +91,11 @@ const bankFilesMatchPayouts: Check = sql`
     select count(*), sum(payouts.amount) from payouts
     where bankFileId = bankFiles.id and payouts.currency = bankFiles.currency and status <> 'pending')`;
 
+const bankFilesAreStored: Check = sql`
+  select format('Bank file %d has no stored contents.', id) as fault
+  from bankFiles
+  where id not in (select bankFileId from bankFileContents)`;
+
 const dailyTotalsMatchRows: Check = sql`
   with found (source, day, currency, state, count, amount) as (${TOTALS_FROM_ROWS})
   select format('The stored total of %s (%s, %s) on %s is off by %d in count and %d in amount.',
@@ -112,5 +117,6 @@ export const STORED_TOTAL_CHECKS: Check[] = [
   calledOffEntriesAreRefunded,
   settlementsMatchLedger,
   bankFilesMatchPayouts,
+  bankFilesAreStored,
   dailyTotalsMatchRows,
 ];

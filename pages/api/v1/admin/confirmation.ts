@@ -8,6 +8,7 @@ import {
 import {
   countConfirmations,
   listConfirmations,
+  listStandingRequests,
 } from "#Modules/areas/confirmations/waiting";
 import { resource } from "#Modules/platform/http/resource";
 
@@ -21,6 +22,10 @@ export default resource({
   "GET /v1/admin/confirmation/count": {
     access: "staff",
     operation: countConfirmations,
+  },
+  "GET /v1/admin/confirmation/standing": {
+    access: "staff",
+    operation: listStandingRequests,
   },
   "POST /v1/admin/confirmation/:id/confirm": { operation: confirmAction },
   "POST /v1/admin/confirmation/:id/decline": { operation: declineAction },

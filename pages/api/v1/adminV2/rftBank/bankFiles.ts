@@ -1,9 +1,12 @@
 import {
-  listBankFiles,
-  makeBankFile,
   previewBankFiles,
-  readBankFile,
-} from "#Modules/areas/accounts/bankFiles";
+  makeBankFile,
+} from "#Modules/areas/accounts/bankFileMaking";
+import { listBankFiles } from "#Modules/areas/accounts/bankFiles";
+import {
+  sendBankFileOrPayouts,
+  sendBankFile,
+} from "#Modules/areas/accounts/sendBankFile";
 import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
@@ -15,7 +18,14 @@ export default resource({
   },
   "GET /v1/adminV2/rftBank/bankFiles/:id": {
     access: { edit: "dff.accounts.payouts" },
-    operation: readBankFile,
+    summary:
+      "Lists a bank file's payouts, a page at a time. With format=csv it is the file itself.",
+    handle: sendBankFileOrPayouts,
+  },
+  "GET /v1/adminV2/rftBank/bankFiles/:id/download": {
+    access: { edit: "dff.accounts.payouts" },
+    summary: "Gives a bank file, byte for byte as it was made.",
+    handle: sendBankFile,
   },
   "GET /v1/adminV2/rftBank/bankFiles/preview": {
     access: { edit: "dff.accounts.payouts" },

@@ -1,6 +1,5 @@
 import {
   recordDeposit,
-  refundDeposit,
   resolveDeposit,
 } from "#Modules/areas/accounts/deposits";
 import {
@@ -9,6 +8,11 @@ import {
   readPayment,
 } from "#Modules/areas/accounts/lists/payments";
 import { pickDepositors } from "#Modules/areas/accounts/lists/pickLists";
+import {
+  previewRefund,
+  refundDeposit,
+  voidDeposit,
+} from "#Modules/areas/accounts/refunds";
 import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
@@ -31,7 +35,12 @@ export default resource({
     operation: pickDepositors,
   },
   "POST /v1/adminV2/rftBank/payments": { operation: recordDeposit },
+  "GET /v1/adminV2/rftBank/payments/:id/refund": {
+    access: { edit: "dff.accounts.payments" },
+    operation: previewRefund,
+  },
   "POST /v1/adminV2/rftBank/payments/:id/refund": { operation: refundDeposit },
+  "POST /v1/adminV2/rftBank/payments/:id/void": { operation: voidDeposit },
   "POST /v1/adminV2/rftBank/payments/:id/resolve": {
     operation: resolveDeposit,
   },

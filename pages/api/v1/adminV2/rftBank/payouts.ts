@@ -9,6 +9,7 @@ import {
   payPayout,
   payPayouts,
   reversePayout,
+  resumePayout,
 } from "#Modules/areas/accounts/payouts";
 import { resource } from "#Modules/platform/http/resource";
 
@@ -29,6 +30,7 @@ export default resource({
   },
   "POST /v1/adminV2/rftBank/payouts/:id/fail": { operation: failPayout },
   "POST /v1/adminV2/rftBank/payouts/:id/pay": { operation: payPayout },
+  "POST /v1/adminV2/rftBank/payouts/:id/resume": { operation: resumePayout },
   "POST /v1/adminV2/rftBank/payouts/:id/reverse": { operation: reversePayout },
   "POST /v1/adminV2/rftBank/payouts/fail": { operation: failPayouts },
   "POST /v1/adminV2/rftBank/payouts/pay": { operation: payPayouts },

@@ -1,0 +1,44 @@
+import { sql, type RawBuilder } from "kysely";
+import type { Database } from "#Modules/platform/database/connection";
+import type { ReadContext } from "#Modules/platform/operations/context";
+import { awaitedIds } from "#Modules/platform/operations/standingRequests";
+import { conflict } from "#Modules/shared/api/refusal";
+import {
+  PAYOUT_STOPS,
+  type PayoutStop,
+} from "#Modules/shared/money/payoutStops";
+import type { Payout } from "./payoutMoves";
+
+/** What stops a payout, for a query that joins `payouts` and `users`. Stopping money never needs a second person. */
+export function payoutStop(db: Database): RawBuilder<PayoutStop | null> {
+  const awaitedVoids = awaitedIds(db, "deposit").where(
+    "command",
+    "=",
+    "deposit.void",
+  );
+  return sql`case
+    when payouts.status <> 'pending' then null
+    when payouts.id in ${awaitedIds(db, "payout")} then 'failureWaits'
+    when payouts.lossPaymentId is not null then 'loss'
+    when payouts.userId in (select userId from payments where id in ${awaitedVoids}) then 'voidWaits'
+    when users.blocked then 'blocked'
+  end`;
+}
+
+export async function refuseIfStopped(
+  { db }: ReadContext,
+  payout: Payout,
+): Promise<void> {
+  const { stop } = await db
+    .selectFrom("payouts")
+    .innerJoin("users", "users.id", "payouts.userId")
+    .select(payoutStop(db).as("stop"))
+    .where("payouts.id", "=", payout.id)
+    .executeTakeFirstOrThrow();
+  if (stop)
+    throw conflict(
+      "payoutHeld",
+      `This payout is stopped. ${PAYOUT_STOPS[stop].advice}`,
+      payout,
+    );
+}

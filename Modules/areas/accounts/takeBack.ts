@@ -1,0 +1,63 @@
+import { takeBackReward } from "#Modules/areas/referrals/reward";
+import { balanceOf } from "#Modules/platform/ledger/balances";
+import { findPosted, post } from "#Modules/platform/ledger/post";
+import type {
+  ReadContext,
+  WriteContext,
+} from "#Modules/platform/operations/context";
+import type { Row } from "#Modules/platform/operations/rows";
+import { planTakeBack, type Cover } from "#Modules/shared/money/takeBack";
+import { setLossStop } from "./losses";
+import { waitingRequests } from "./waitingRequests";
+import { releaseWithdrawal } from "./withdrawals";
+
+const WAYS = {
+  refunded: { fromWallet: "depositRefund", fromHouse: "depositLoss" },
+  voided: { fromWallet: "depositVoid", fromHouse: "voidLoss" },
+} as const;
+
+export async function coverFor(
+  context: ReadContext,
+  { userId, currency }: Row<"payments">,
+): Promise<Cover> {
+  return {
+    available: await balanceOf(context.db, "wallet", userId, currency),
+    withdrawals: await waitingRequests(context, userId),
+  };
+}
+
+/** Takes that much of a deposit back, and returns what was gone: the house's loss, which stops the user's pending payouts. */
+export async function takeBack(
+  context: WriteContext,
+  payment: Row<"payments">,
+  amount: number,
+  way: keyof typeof WAYS,
+): Promise<number> {
+  const { id, userId, currency } = payment;
+  const source = { userId, sourceId: id };
+  const { rejectedIds, loss } = planTakeBack(
+    amount,
+    await coverFor(context, payment),
+  );
+  for (const withdrawalId of rejectedIds)
+    await releaseWithdrawal(
+      context,
+      withdrawalId,
+      `A deposit that it drew on was ${way}.`,
+    );
+  await post(context, WAYS[way].fromWallet, {
+    ...source,
+    currency,
+    amount: amount - loss,
+    reversesId: await findPosted(context, "deposit", source),
+  });
+  await post(context, WAYS[way].fromHouse, {
+    ...source,
+    currency,
+    amount: loss,
+  });
+  if (loss > 0) await setLossStop(context, userId, id);
+  if (payment.refundedAmount + amount === payment.amount)
+    await takeBackReward(context, payment);
+  return loss;
+}

@@ -1,0 +1,37 @@
+import { Stack, Typography } from "@mui/material";
+import type { ReactNode } from "react";
+import { RequestChip } from "#components/confirmations/RequestNotice";
+import type { StandingRequest } from "#Modules/shared/api/confirmations";
+
+const NOUNS: Record<string, string> = {
+  "deposit.resolve": "Resolve",
+  "deposit.void": "Void",
+  "withdrawal.approve": "Approval",
+  "payout.fail": "Mark failed",
+  "payout.reverse": "Reversal",
+  "seasonEntry.recordPrize": "Prize",
+};
+
+/** A cell's content, and under it the row's request with the reason that was last given. */
+export function RowRequest({
+  request,
+  children,
+}: {
+  request?: StandingRequest | null;
+  children?: ReactNode;
+}): ReactNode {
+  if (!request) return children;
+  const { command, decidedBy, requestedBy, reason, requestReason } = request;
+  const word = [decidedBy ?? requestedBy, reason ?? requestReason]
+    .filter(Boolean)
+    .join(": ");
+  return (
+    <Stack sx={{ alignItems: "start", gap: 0.5, py: 0.5 }}>
+      {children}
+      <RequestChip request={request} noun={NOUNS[command]} />
+      <Typography variant="caption" noWrap title={word} sx={{ maxWidth: 220 }}>
+        {word}
+      </Typography>
+    </Stack>
+  );
+}

@@ -1,70 +1,55 @@
-import { Skeleton, Typography } from "@mui/material";
+import { Alert, Typography } from "@mui/material";
 import type { ReactNode } from "react";
-import { useWatch } from "react-hook-form";
-import useSWRImmutable from "swr/immutable";
-import { FieldGrid } from "#components/common/form/FieldInput";
-import type { FieldOf } from "#components/common/form/fields";
-import { FormDialog } from "#components/common/form/FormDialog";
-import { Problem } from "#components/common/Loaded";
+import { RowTable } from "#components/common/list/RowTable";
 import { LEAGUE_CHOICE } from "#components/common/pickers";
-import { request } from "#Modules/client/api";
-import type { InputOf } from "#Modules/shared/api/calls";
-import { countOf } from "#Modules/shared/basics/text";
-import { CLUB_CHOICES } from "./assetParts";
-import { SquadListPreview } from "./SquadListPreview";
+import { SHEET_FILES, UploadDialog } from "#components/common/upload/UploadDialog";
+import type { DataOf } from "#Modules/shared/api/calls";
+import { countOf, formatCount } from "#Modules/shared/basics/text";
+import { CLUB_CHOICES, formatPrice } from "./assetParts";
 
-const FIELDS: FieldOf<"POST /v1/admin/player/import">[] = [
-  { name: "file", label: "CSV file", kind: "file", accept: ".csv,.tsv,.txt" },
-  {
-    ...LEAGUE_CHOICE,
-    optional: true,
-    span: 6,
-    help: "Needed where leagues share a club's name.",
-  },
-  {
-    name: "clubId",
-    label: "Club",
-    kind: "choice",
-    choices: CLUB_CHOICES,
-    optional: true,
-    span: 6,
-    help: "For rows that name no club.",
-  },
-];
+const SHOWN_CHANGES = 500;
 
-function ChosenFile(): ReactNode {
-  const entered = useWatch() as InputOf<"POST /v1/admin/player/import">;
-  const { data, error, isLoading } = useSWRImmutable(
-    entered.file ? entered : null,
-    async (input) =>
-      (await request("POST /v1/admin/player/import/preview", input)).data,
-    { shouldRetryOnError: false },
+function Changes({ items, added, changed, unchanged }: DataOf<"POST /v1/admin/player/import">): ReactNode {
+  const rows = items.filter((item) => "row" in item).filter(({ outcome }) => outcome !== "unchanged");
+  return (
+    <>
+      <Alert severity="info">
+        This adds {countOf(added, "player")}, changes {formatCount(changed)} and leaves {formatCount(unchanged)} unchanged.
+      </Alert>
+      {rows.length > 0 && (
+        <RowTable
+          label="Changes"
+          rows={rows.slice(0, SHOWN_CHANGES)}
+          columns={[
+            { title: "Row", cell: ({ row }) => row },
+            { title: "Name", cell: ({ name }) => name },
+            { title: "Club", cell: ({ clubName }) => clubName },
+            { title: "Position", cell: ({ position }) => position },
+            { title: "Price", align: "right", cell: ({ price }) => formatPrice(price) },
+            { title: "Change", cell: ({ changes }) => changes.join(", ") || "new player" },
+          ]}
+        />
+      )}
+      {rows.length > SHOWN_CHANGES && (
+        <Typography variant="body2">And {formatCount(rows.length - SHOWN_CHANGES)} more.</Typography>
+      )}
+    </>
   );
-  if (error) return <Problem error={error} />;
-  if (isLoading) return <Skeleton variant="rounded" height={120} />;
-  return data && <SquadListPreview {...data} />;
 }
 
 export function SquadListDialog(): ReactNode {
   return (
-    <FormDialog
+    <UploadDialog
       title="Import squad list"
-      width="md"
       call="POST /v1/admin/player/import"
-      fields={FIELDS}
-      ownLayout
-      submitLabel="Import"
-      success={({ items: [counts] }) =>
-        `Added ${countOf(counts?.added ?? 0, "player")} and changed ${counts?.changed}.`
-      }
-    >
-      <Typography variant="body2">
-        The list needs the columns Name and Position, and may have Price, Club,
-        League, Reference and Active. Known players are updated, and those who
-        are not listed stay as they are.
-      </Typography>
-      <FieldGrid fields={FIELDS} />
-      <ChosenFile />
-    </FormDialog>
+      accept={SHEET_FILES}
+      hint="CSV files or workbooks with a name and a position, and perhaps a price, club, league and reference. Known players are updated, and those who are not listed stay as they are."
+      fields={[
+        { ...LEAGUE_CHOICE, optional: true, span: 6, help: "Where the list's clubs are looked for." },
+        { name: "clubId", label: "Club", kind: "choice", choices: CLUB_CHOICES, optional: true, span: 6, help: "For rows that name no club." },
+      ]}
+      preview={(result) => <Changes {...result} />}
+      success={({ added, changed }) => `Added ${countOf(added, "player")} and changed ${formatCount(changed)}.`}
+    />
   );
 }

@@ -8,7 +8,7 @@ import { tooManyBytes } from "#Modules/shared/api/uploads";
 import { readParts } from "./multipart";
 
 /** `json` gives the body's own fields, `text` gives `{text}`, `bytes` gives `{bytes}` and `upload` gives `{files, answers}`. */
-export type BodyKind = "json" | "text" | "bytes";
+export type BodyKind = "json" | "text" | "bytes" | "upload";
 
 interface Body {
   /** The same for every repeat of a request. */
@@ -64,7 +64,7 @@ async function readUpload(request: IncomingMessage): Promise<Body> {
 
 export async function readBody(
   request: IncomingMessage,
-  kind: BodyKind | "upload",
+  kind: BodyKind,
 ): Promise<Body> {
   if (kind === "upload") return readUpload(request);
   const bytes = await readBytes(

@@ -1,82 +1,113 @@
-import { matches } from "#Modules/platform/database/conditions";
-import { analyseName, namesAgree } from "#Modules/areas/assets/clubNames";
-import type { ReadContext } from "#Modules/platform/operations/context";
-import { requireRow } from "#Modules/platform/operations/rows";
+import { analyseName, codeFor, namesAgree } from "#Modules/areas/assets/clubNames";
+import { likelyClubs } from "#Modules/areas/assets/likeness";
+import type { Upload } from "#Modules/platform/files/upload";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import { insertRow, requireRow, type Row } from "#Modules/platform/operations/rows";
+import { NEW_RECORD, type Question } from "#Modules/shared/api/uploads";
 import { groupBy } from "#Modules/shared/basics/groupBy";
-import { invalid } from "#Modules/shared/api/refusal";
 import { fold } from "#Modules/shared/basics/text";
-import type { SheetRow } from "./readRows";
+import { leagueNamed } from "./findLeague";
+import type { ListedPlayer } from "./readPlayer";
 
-interface ImportScope {
+export interface ImportScope {
   /** Takes the rows that name no club. */
   clubId?: number;
-  /** Where clubs are looked for. */
+  /** Where clubs are looked for, whatever league the rows name. */
   leagueId?: number;
 }
 
-export interface FoundClub {
-  id: number;
-  name: string;
-  leagueId: number;
+type Club = Row<"clubs">;
+type KnownClub = Club & { names: string[] };
+
+const LEAVE_OUT = "leaveOut";
+const MOST_CHOICES = 200;
+
+async function knownClubs({ db }: WriteContext): Promise<KnownClub[]> {
+  const aliases = groupBy(await db.selectFrom("clubAliases").selectAll().execute(), ({ clubId }) => clubId);
+  const clubs = await db.selectFrom("clubs").selectAll().orderBy("name").execute();
+  return clubs.map((club) => ({ ...club, names: [club, ...(aliases.get(club.id) ?? [])].map(({ name }) => name) }));
 }
 
-/** Finds a row's club by its name, else its code, else a name that agrees as in feeds. The finder throws a Refusal unless exactly one fits. */
-export async function clubFinder(
-  context: ReadContext,
-  scope: ImportScope,
-): Promise<(row: SheetRow) => FoundClub> {
-  const chosen = scope.clubId
-    ? await requireRow(context, "clubs", scope.clubId, "clubId")
-    : undefined;
-  if (scope.leagueId)
-    await requireRow(context, "leagues", scope.leagueId, "leagueId");
-  const leagueId = chosen?.leagueId ?? scope.leagueId;
-  const clubs = await context.db
-    .selectFrom("clubs")
-    .innerJoin("leagues", "leagues.id", "clubs.leagueId")
-    .select([
-      "clubs.id",
-      "clubs.name",
-      "code",
-      "leagueId",
-      "leagues.name as leagueName",
-    ])
-    .where(matches({ leagueId }))
-    .execute();
-  const byName = groupBy(clubs, ({ name }) => fold(name));
-  const byCode = groupBy(clubs, ({ code }) => fold(code));
-  const byCore = groupBy(clubs, ({ name }) => analyseName(name).core);
+/** By its own name, else one that it has gone by, else a code that a person or a source gave it, else a name that only adds FC and the like. */
+function clubsCalled(given: string, clubs: KnownClub[], likely: KnownClub[]): KnownClub[] {
+  const isGiven = (text: string): boolean => fold(text) === fold(given);
+  const found = [
+    likely.filter(({ name }) => isGiven(name)),
+    likely.filter(({ names }) => names.some(isGiven)),
+    clubs.filter(({ code, codeInvented }) => !codeInvented && code === given.toUpperCase()),
+    likely.filter(({ name }) => namesAgree(analyseName(given), analyseName(name), false)),
+  ];
+  return found.find((each) => each.length > 0) ?? [];
+}
 
-  function clubsCalled(given: string, league?: string): FoundClub[] {
-    const parts = analyseName(given);
-    const alike = byCore
-      .get(parts.core)
-      ?.filter(({ name }) => namesAgree(parts, analyseName(name), false));
-    return (
-      [byName.get(fold(given)), byCode.get(fold(given)), alike]
-        .map((found = []) =>
-          found.filter(
-            ({ leagueName }) => !league || fold(leagueName) === fold(league),
-          ),
-        )
-        .find((found) => found.length > 0) ?? []
-    );
+/** Finds a row's club, and asks once about each spelling in doubt. Undefined leaves the row out. */
+export async function clubFinder(
+  context: WriteContext,
+  upload: Upload,
+  scope: ImportScope,
+): Promise<(player: ListedPlayer) => Promise<Club | undefined>> {
+  const { db } = context;
+  const chosenClub = scope.clubId ? await requireRow(context, "clubs", scope.clubId, "clubId") : undefined;
+  if (scope.leagueId) await requireRow(context, "leagues", scope.leagueId, "leagueId");
+  const chosenLeagueId = chosenClub?.leagueId ?? scope.leagueId;
+  const allLeagues = await db.selectFrom("leagues").select(["id", "name"]).orderBy("name").execute();
+  const allClubs = await knownClubs(context);
+
+  async function add(name: string, leagueId: number): Promise<Club> {
+    const codes = allClubs.filter((club) => club.leagueId === leagueId).map(({ code }) => code);
+    const club = await insertRow(context, "clubs", { leagueId, name, code: codeFor(name, new Set(codes)), codeInvented: true });
+    allClubs.push({ ...club, names: [name] });
+    return club;
   }
 
-  return ({ cells: { club, league } }) => {
-    if (!club) {
-      if (chosen) return chosen;
-      throw invalid({
-        club: "It names no club. Fill in its Club column, or choose a club for the list.",
-      });
-    }
-    const [found, another] = clubsCalled(club, league);
-    if (found && !another) return found;
-    const place = league ?? (leagueId ? "the chosen league" : "any league");
-    throw invalid({
-      club: found
-        ? `Several clubs go by "${club}". Choose the league, or give the club's full name.`
-        : `There is no club "${club}" in ${place}. Check its spelling, or add it under Clubs.`,
+  async function find(name: string, leagueId: number | undefined): Promise<Club | undefined> {
+    const leagues = allLeagues.filter(({ id }) => id === (leagueId ?? id));
+    const clubs = allClubs.filter((club) => club.leagueId === (leagueId ?? club.leagueId));
+    const likely = likelyClubs(name, clubs);
+    const called = clubsCalled(name, clubs, likely);
+    if (called.length === 1) return called[0];
+
+    const onlyLeagueId = leagueId ?? (leagues.length === 1 ? leagues[0]?.id : undefined);
+    const where = (id: number): string => (onlyLeagueId ? "" : ` (${leagues.find((league) => league.id === id)?.name ?? "a new league"})`);
+    const toChoices = (some: KnownClub[]): Question["choices"] =>
+      some.slice(0, MOST_CHOICES).map((club) => ({ id: choiceIdOf(club), name: club.name + where(club.leagueId) }));
+    const homes = new Map(
+      (onlyLeagueId ? [onlyLeagueId] : leagues.map(({ id }) => id))
+        .filter((id) => !called.some((club) => club.leagueId === id && fold(club.name) === fold(name)))
+        .map((id) => [onlyLeagueId ? NEW_RECORD : `${NEW_RECORD}:${id}`, id]),
+    );
+    const likeliest = new Set([...called, ...likely]);
+    const chosen = upload.ask({
+      key: `club:${leagueId ?? "any"}:${fold(name)}`,
+      kind: "club",
+      name,
+      choices: [
+        ...toChoices([...likeliest]),
+        ...[...homes].map(([id, home]) => ({ id, name: `A new club${where(home)}` })),
+        { id: LEAVE_OUT, name: "Leave its players out" },
+        ...toChoices(clubs.filter((club) => !likeliest.has(club))),
+      ],
     });
+    const home = homes.get(String(chosen));
+    if (home) return add(name, home);
+    const club = clubs.find((each) => choiceIdOf(each) === chosen);
+    if (club) await db.insertInto("clubAliases").orIgnore().values({ clubId: club.id, name }).execute();
+    return club;
+  }
+
+  // The id of a club that this upload adds changes with the other answers.
+  const storedIds = new Set(allClubs.map(({ id }) => id));
+  const choiceIdOf = ({ id, name }: Club): number | string => (storedIds.has(id) ? id : `added:${name}`);
+
+  const found = new Map<string, Club | undefined>();
+  return async ({ club, league }) => {
+    if (!club) return chosenClub;
+    const named = chosenLeagueId ? undefined : league;
+    const spelling = JSON.stringify([fold(club), fold(named ?? "")]);
+    if (!found.has(spelling)) {
+      const leagueId = named ? await leagueNamed(context, upload, named) : chosenLeagueId;
+      found.set(spelling, named && !leagueId ? undefined : await find(club, leagueId));
+    }
+    return found.get(spelling);
   };
 }

@@ -1,55 +1,62 @@
 import { z } from "zod";
 import { followSquads } from "#Modules/areas/dff/games/follow";
-import type { ReadContext } from "#Modules/platform/operations/context";
-import {
-  defineCommand,
-  defineQuery,
-} from "#Modules/platform/operations/define";
+import { tooMuch } from "#Modules/platform/files/allowance";
+import { defineImport } from "#Modules/platform/files/defineImport";
+import { badCell, readSheet } from "#Modules/platform/files/sheet/readSheet";
+import type { Upload } from "#Modules/platform/files/upload";
+import type { WriteContext } from "#Modules/platform/operations/context";
 import { insertRow, updateRow } from "#Modules/platform/operations/rows";
-import { invalid, isRefusal } from "#Modules/shared/api/refusal";
+import { LIMITS } from "#Modules/shared/api/limits";
 import * as field from "#Modules/shared/api/schemas";
-import { countOf, fold } from "#Modules/shared/basics/text";
-import { clubFinder } from "./findClub";
-import { playerFinder, type KnownPlayer, type Listing } from "./findPlayer";
-import { readPlayer } from "./readPlayer";
-import { readRows } from "./readRows";
+import { fold } from "#Modules/shared/basics/text";
+import { clubFinder, type ImportScope } from "./findClub";
+import { identifyPlayers, type Identified, type Listing } from "./findPlayer";
+import { SQUAD_LIST, playerReader } from "./readPlayer";
 
-const input = z.object({
-  text: z.string(),
-  clubId: field.id.optional(),
-  leagueId: field.id.optional(),
-});
-
-interface BadRow {
-  row: number;
-  name: string;
-  problem: string;
-}
-
-interface PlannedRow extends Listing {
-  known?: KnownPlayer;
+interface PlannedRow extends Identified {
   outcome: "added" | "changed" | "unchanged";
   /** Such as `price 8.5 → 9`. */
   changes: string[];
 }
 
-interface ImportPlan {
-  rows: PlannedRow[];
-  badRows: BadRow[];
-  ignoredColumns: string[];
+async function readListings(
+  context: WriteContext,
+  upload: Upload,
+  scope: ImportScope,
+): Promise<{ listings: Listing[]; ignoredColumns: string[] }> {
+  const findClub = await clubFinder(context, upload, scope);
+  const sheets = upload.files.map((file) => readSheet(upload, file, SQUAD_LIST));
+  if (sheets.flatMap(({ rows }) => rows).length > LIMITS.importRows) throw tooMuch(LIMITS.importRows, "rows");
+  const listings: Listing[] = [];
+  for (const sheet of sheets) {
+    const readPlayer = playerReader(upload, sheet);
+    const rows = sheet.map((row) => {
+      const listed = readPlayer(row);
+      if (!listed.club && !scope.clubId)
+        throw badCell("It names no club. Fill in its Club column, or choose a club for the list.");
+      return { row, listed };
+    });
+    for (const { row, listed } of rows) {
+      const { club: clubName, league, ...player } = listed;
+      const club = await findClub(listed);
+      if (club) listings.push({ sheet, row, club, player: { ...player, clubId: club.id } });
+    }
+  }
+  return { listings, ignoredColumns: [...new Set(sheets.flatMap((sheet) => sheet.ignoredColumns))] };
 }
 
-const SHOWN_CHARACTERS = 200;
-
-function planRow(listing: Listing, known: KnownPlayer | undefined): PlannedRow {
-  if (!known) return { ...listing, outcome: "added", changes: [] };
+function planRow(identified: Identified): PlannedRow {
+  const { known, club } = identified;
+  if (!known) return { ...identified, outcome: "added", changes: [] };
   const { price, feedRef, active } = known;
-  // Neither an empty cell nor a name in other case or accents overwrites anything.
-  const player = { price, feedRef, active, ...listing.player };
-  if (fold(player.name) === fold(known.name)) player.name = known.name;
+  // An empty cell overwrites nothing, but one who joins a club is there to be picked.
+  const player = { price, feedRef, active: active || known.clubId !== club.id, ...identified.player };
+  // Only his reference can give him a new name.
+  const referred = feedRef && feedRef === identified.player.feedRef;
+  if (!referred || fold(player.name) === fold(known.name)) player.name = known.name;
   const changes = Object.entries({
     name: [known.name, player.name],
-    club: [known.clubName, listing.club.name],
+    club: [known.clubName, club.name],
     position: [known.position, player.position],
     price: [price, player.price],
     reference: [feedRef, player.feedRef],
@@ -57,102 +64,44 @@ function planRow(listing: Listing, known: KnownPlayer | undefined): PlannedRow {
   })
     .filter(([, [before, after]]) => before !== after)
     .map(([what, [before, after]]) => `${what} ${before ?? "none"} → ${after}`);
-  const outcome = changes.length > 0 ? "changed" : "unchanged";
-  return { ...listing, player, known, outcome, changes };
+  return { ...identified, player, outcome: changes.length > 0 ? "changed" : "unchanged", changes };
 }
 
-async function planImport(
-  context: ReadContext,
-  { text, ...scope }: z.output<typeof input>,
-): Promise<ImportPlan> {
-  const sheet = readRows(text);
-  const problems = new Map(
-    sheet.rows.map(({ row, problem }) => [row, problem]),
-  );
-
-  /** Maps the rows that are sound so far. A refusal becomes that row's problem. */
-  function mapSound<From extends { row: number }, To>(
-    rows: From[],
-    map: (row: From) => To,
-  ): To[] {
-    return rows.flatMap((each) => {
-      try {
-        return problems.get(each.row) ? [] : [map(each)];
-      } catch (error) {
-        if (!isRefusal(error)) throw error;
-        problems.set(each.row, error.message);
-        return [];
-      }
-    });
+async function savePlayers(context: WriteContext, rows: PlannedRow[]): Promise<void> {
+  const clubIds = new Set<number>();
+  for (const { player, known, alias, outcome } of rows) {
+    if (known) await updateRow(context, "players", { ...player, id: known.id });
+    else await insertRow(context, "players", player);
+    if (known && alias)
+      await context.db.insertInto("playerAliases").orIgnore().values({ playerId: known.id, name: alias }).execute();
+    if (outcome !== "unchanged") clubIds.add(player.clubId).add((known ?? player).clubId);
   }
-
-  const findClub = await clubFinder(context, scope);
-  const listings = mapSound(sheet.rows, (each) => {
-    const club = findClub(each);
-    return { row: each.row, club, player: readPlayer(each, club.id) };
-  });
-  const findPlayer = await playerFinder(context.db, listings);
-  const rows = mapSound(listings, (each) => planRow(each, findPlayer(each)));
-  const badRows = sheet.rows.flatMap(({ row, cells: { name = "" } }) => {
-    const problem = problems.get(row)?.slice(0, SHOWN_CHARACTERS);
-    return problem
-      ? { row, name: name.slice(0, SHOWN_CHARACTERS), problem }
-      : [];
-  });
-  return { rows, badRows, ignoredColumns: sheet.ignoredColumns };
+  await followSquads(context, [...clubIds]);
 }
 
-function tally(rows: PlannedRow[]): Record<PlannedRow["outcome"], number> {
-  const counts = { added: 0, changed: 0, unchanged: 0 };
-  for (const { outcome } of rows) counts[outcome]++;
-  return counts;
-}
+const NO_PLAYERS = { added: 0, changed: 0, unchanged: 0 };
 
-export const previewSquadList = defineQuery({
-  name: "squadList.preview",
-  summary:
-    "Shows what importing a CSV squad list would do, and names each bad row.",
-  heavy: true,
-  input,
-  async run(context, given) {
-    const { rows, ...findings } = await planImport(context, given);
-    const items = rows.map(({ row, club, player, outcome, changes }) => ({
+export const [importSquadList, previewSquadList] = defineImport({
+  name: "squadList",
+  summary: "Adds, changes and moves players from squad lists in CSV or .xlsx: every row, or none.",
+  area: "dff.assets.players",
+  input: z.object({ clubId: field.id.optional(), leagueId: field.id.optional() }),
+  blank: { items: [], ...NO_PLAYERS, ignoredColumns: [] },
+  async run(context, scope, upload) {
+    const { listings, ignoredColumns } = await readListings(context, upload, scope);
+    const rows = (await identifyPlayers(context.db, upload, listings)).map(planRow);
+    const counts = { ...NO_PLAYERS };
+    for (const { outcome } of rows) counts[outcome]++;
+    if (!upload.previewing) await savePlayers(context, rows);
+    const shown = rows.map(({ row: { row }, club, player, outcome, changes }) => ({
       row,
       ...player,
       clubName: club.name,
       outcome,
       changes,
     }));
-    return { items, ...tally(rows), ...findings };
-  },
-});
-
-export const importSquadList = defineCommand({
-  name: "squadList.import",
-  summary:
-    "Adds and changes players from a CSV squad list: every row, or none.",
-  area: "dff.assets.players",
-  input,
-  async run(context, given) {
-    const { rows, badRows } = await planImport(context, given);
-    const [firstBad] = badRows;
-    if (firstBad) {
-      throw invalid(
-        Object.fromEntries(
-          badRows.map(({ row, problem }) => [`row ${row}`, problem]),
-        ),
-        `Nothing was imported, because of ${countOf(badRows.length, "bad row")}. Row ${firstBad.row}: ${firstBad.problem}`,
-      );
-    }
-    const clubIds = new Set<number>();
-    for (const { player, known, outcome } of rows) {
-      if (outcome === "unchanged") continue;
-      if (known)
-        await updateRow(context, "players", { ...player, id: known.id });
-      else await insertRow(context, "players", player);
-      clubIds.add(player.clubId).add((known ?? player).clubId);
-    }
-    await followSquads(context, [...clubIds]);
-    return tally(rows);
+    // Programs read the import's counts from its one item.
+    const items: ((typeof shown)[number] | typeof counts)[] = upload.previewing ? shown : [counts];
+    return { items, ...counts, ignoredColumns };
   },
 });

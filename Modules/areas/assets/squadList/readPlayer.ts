@@ -1,52 +1,58 @@
 import type { z } from "zod";
-import { invalid } from "#Modules/shared/api/refusal";
-import { parseInput } from "#Modules/shared/api/schemas";
-import { POSITIONS, type Position } from "#Modules/shared/dff/scoring";
-import { fold } from "#Modules/shared/basics/text";
 import { playerFields } from "#Modules/areas/assets/players";
-import type { SheetRow } from "./readRows";
+import { readPosition } from "#Modules/areas/assets/positions";
+import { plainHeading } from "#Modules/platform/files/sheet/layout";
+import { fullName, nameColumns } from "#Modules/platform/files/sheet/names";
+import { numberReader } from "#Modules/platform/files/sheet/numbers";
+import { badCell, type Sheet, type SheetLayout, type SheetRow } from "#Modules/platform/files/sheet/readSheet";
+import type { Upload } from "#Modules/platform/files/upload";
+import { LIMITS } from "#Modules/shared/api/limits";
+import { isRefusal } from "#Modules/shared/api/refusal";
+import * as field from "#Modules/shared/api/schemas";
+import { POSITIONS } from "#Modules/shared/dff/scoring";
 
-export type ListedPlayer = z.output<typeof playerFields>;
+export const SQUAD_LIST = {
+  kind: "squadList",
+  maxRows: LIMITS.importRows,
+  columns: {
+    ...nameColumns("player", "player name"),
+    position: { label: "Position", headings: ["position", "pos"], fallbacks: ["element type", "positions", "role"], required: true },
+    price: { label: "Price", headings: ["price", "credits", "cost"], fallbacks: ["now cost"] },
+    club: { label: "Club", headings: ["club", "club name", "team", "team name"], fallbacks: ["squad", "current club name"] },
+    league: { label: "League", headings: ["league", "league name"] },
+    feedRef: { label: "Reference", headings: ["reference", "ref", "feed ref", "feed reference"], exact: true },
+    listedId: { label: "Id in this list", headings: [], fallbacks: ["player id", "element", "id"] },
+    active: { label: "Active", headings: ["active"] },
+  },
+} satisfies SheetLayout;
 
-const POSITION_WORDS: Record<Position, RegExp> = {
-  GK: /^(g|gkp?|goalie|(goal)?keepers?)$/,
-  DEF: /^(d|de?f|defenders?|defen[cs]e|(centre|center|left|right|full|wing)back)$/,
-  MID: /^(m|mf|mid|midfield(ers?)?)$/,
-  FWD: /^(f|fwd?|st|(centre|center)?forwards?|strikers?|attack(ers?)?)$/,
-};
+export type SquadField = keyof typeof SQUAD_LIST.columns;
 
-function readPosition(cell?: string): Position {
-  const word = fold(cell ?? "").replace(/[ .-]/g, "");
-  const position = POSITIONS.find((each) => POSITION_WORDS[each].test(word));
-  if (position) return position;
-  const fault = cell
-    ? `"${cell}" is not a position`
-    : "The position is missing";
-  throw invalid({ position: `${fault}. Use GK, DEF, MID or FWD.` });
-}
+const optionalText = field.text().optional();
+const rowFields = playerFields
+  .omit({ clubId: true })
+  .extend({ club: optionalText, league: optionalText, listedId: optionalText });
 
-function readPrice(cell: string): number {
-  const bare = fold(cell).replace(/^\p{Sc} ?| ?\p{Sc}$/gu, "");
-  if (/^[1-9]\d{0,2}[.,]\d{3}$/.test(bare)) {
-    throw invalid({
-      price: `The price "${cell}" could be in thousands or have decimals. Write it with at most one decimal place.`,
-    });
-  }
-  if (!/^(\d+|\d*[.,]\d+)$/.test(bare))
-    throw invalid({
-      price: `"${cell}" is not a price. Write credits, such as 8.5.`,
-    });
-  // A spreadsheet's formula can leave 8.499999999999999 for 8.5.
-  return Number(Number(bare.replace(",", ".")).toFixed(6));
-}
+export type ListedPlayer = z.output<typeof rowFields>;
 
-/** A row's player, under the same rules as the form. Throws a Refusal that names the fault. */
-export function readPlayer({ cells }: SheetRow, clubId: number): ListedPlayer {
-  if (!cells.name) throw invalid({ name: "The name is missing." });
-  return parseInput(playerFields, {
-    ...cells,
-    clubId,
-    position: readPosition(cells.position),
-    ...(cells.price && { price: readPrice(cells.price) }),
-  });
+/** Reads a row under the same rules as the form. Its refusal names the fault. */
+export function playerReader(upload: Upload, sheet: Sheet<SquadField>): (row: SheetRow<SquadField>) => ListedPlayer {
+  const readPrice = numberReader(upload, sheet, "price");
+  // The Fantasy Premier League counts prices in tenths, and numbers the positions.
+  const inTenths = plainHeading(sheet.headings.price ?? "") === "nowcost";
+  const numbered = plainHeading(sheet.headings.position ?? "") === "elementtype";
+  return ({ cells }) => {
+    const name = fullName(cells);
+    if (!name) throw badCell("The name is missing.");
+    const position = (numbered && POSITIONS[Number(cells.position) - 1]) || readPosition(cells.position);
+    // A spreadsheet's formula can leave 8.499999999999999 for 8.5.
+    const price = cells.price && Number((readPrice(cells.price) / (inTenths ? 10 : 1)).toFixed(6));
+    try {
+      return field.parseInput(rowFields, { ...cells, name, position, ...(cells.price && { price }) });
+    } catch (error) {
+      if (!isRefusal(error)) throw error;
+      const faults = Object.entries(error.fields ?? {});
+      throw badCell(faults.map(([key, fault]) => `${SQUAD_LIST.columns[key as SquadField].label}: ${fault}`).join(" "));
+    }
+  };
 }

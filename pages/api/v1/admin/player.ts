@@ -23,10 +23,8 @@ export default resource({
     operation: uploadPlayerImage,
     body: "bytes",
   },
-  "POST /v1/admin/player/import": { operation: importSquadList, body: "text" },
+  "POST /v1/admin/player/import": { operation: importSquadList, body: "upload" },
   "POST /v1/admin/player/import/preview": {
-    access: { edit: "dff.assets.players" },
-    operation: previewSquadList,
-    body: "text",
+    operation: previewSquadList, body: "upload",
   },
 });

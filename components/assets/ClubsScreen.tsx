@@ -12,7 +12,7 @@ import {
   NameWithImage,
   REFERENCE_FIELD,
 } from "./assetParts";
-import { ImageButton } from "./ImageButton";
+import { AssetActions } from "./AssetActions";
 
 export function ClubsScreen(): ReactNode {
   const editable = useAllowed({ edit: "dff.assets.clubs" });
@@ -57,7 +57,7 @@ export function ClubsScreen(): ReactNode {
         ACTIVE_COLUMN,
       ]}
       rowActions={
-        editable ? (row) => <ImageButton noun="club" row={row} /> : undefined
+        editable ? (row) => <AssetActions noun="club" row={row} /> : undefined
       }
       defaults={{ active: true }}
       fields={[

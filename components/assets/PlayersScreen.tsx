@@ -15,7 +15,7 @@ import {
   REFERENCE_FIELD,
   formatPrice,
 } from "./assetParts";
-import { ImageButton } from "./ImageButton";
+import { AssetActions } from "./AssetActions";
 import { SquadListDialog } from "./SquadListDialog";
 
 const CLUB = {
@@ -80,7 +80,7 @@ export function PlayersScreen(): ReactNode {
         ACTIVE_COLUMN,
       ]}
       rowActions={
-        editable ? (row) => <ImageButton noun="player" row={row} /> : undefined
+        editable ? (row) => <AssetActions noun="player" row={row} /> : undefined
       }
       defaults={{ active: true }}
       fields={[

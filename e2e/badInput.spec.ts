@@ -1,6 +1,7 @@
 import { randomUUID } from "node:crypto";
 import { expect, test } from "@playwright/test";
 import { z } from "zod";
+import { takesFiles } from "#Modules/platform/http/body";
 import { partsOf } from "#Modules/shared/api/calls";
 import { seededRandom, type Random } from "#Modules/shared/basics/random";
 import { everyEndpoint } from "../scripts/tools/routeFiles";
@@ -88,7 +89,10 @@ test("no call answers bad input with a server error, and the books stay sound", 
     const { token } = endpoint.access === "app" ? app : staff;
     const input =
       "operation" in endpoint ? endpoint.operation.input : undefined;
-    const withQuery = method === "GET" || "body" in endpoint;
+    const withQuery =
+      method === "GET" ||
+      "body" in endpoint ||
+      ("operation" in endpoint && takesFiles(endpoint.operation));
     for (const values of inputsFor(random, input)) {
       const path = addressFor(address, values, withQuery);
       const body = method === "GET" ? undefined : JSON.stringify(values);

@@ -14,24 +14,38 @@ interface Props {
 
 const WHAT_MOVES = {
   club: "Its players and matches move to the club that you choose, which files then find under either name. Players of one name and matches of one day are merged as well.",
-  player: "His picks and statistics move to the player whom you choose, who stays at his own club. Files then find him under either name.",
+  player:
+    "His picks and statistics move to the player whom you choose, who stays at his own club. Files then find him under either name.",
 };
 
-export const MERGE_WARNING = "A merge cannot be undone, and you will need a second person to settle the games that it touches.";
+export const MERGE_WARNING =
+  "A merge cannot be undone, and you will need a second person to settle the games that it touches.";
 
 function MergeDialog({ noun, row: { id, name, leagueId } }: Props): ReactNode {
   const open = useOpenDialog();
-  const inLeague: { id: number; name: string; clubName?: string; position?: string }[] =
-    useItems(`GET /v1/admin/${noun}/list`, { leagueId }) ?? [];
+  const inLeague: {
+    id: number;
+    name: string;
+    clubName?: string;
+    position?: string;
+  }[] = useItems(`GET /v1/admin/${noun}/list`, { leagueId }) ?? [];
   const choices = inLeague
     .filter((other) => other.id !== id)
-    .map((other) => ({ value: other.id, label: other.clubName ? `${other.name} (${other.position}, ${other.clubName})` : other.name }));
+    .map((other) => ({
+      value: other.id,
+      label: other.clubName
+        ? `${other.name} (${other.position}, ${other.clubName})`
+        : other.name,
+    }));
   return (
     <ConfirmDialog
       title={`Merge ${name}`}
       call={`POST /v1/admin/${noun}/:id/merge`}
       fixed={{ id }}
-      fields={[{ name: "intoId", label: "Merge into", kind: "choice", choices }, REASON]}
+      fields={[
+        { name: "intoId", label: "Merge into", kind: "choice", choices },
+        REASON,
+      ]}
       submitLabel="Merge"
       destructive
       success="Merged."
@@ -39,7 +53,11 @@ function MergeDialog({ noun, row: { id, name, leagueId } }: Props): ReactNode {
         if (merged && "notes" in merged && merged.notes.length > 0)
           open(
             <TitledDialog title="Left to merge">
-              {merged.notes.map((note, index) => <Alert key={index} severity="warning">{note}</Alert>)}
+              {merged.notes.map((note, index) => (
+                <Alert key={index} severity="warning">
+                  {note}
+                </Alert>
+              ))}
             </TitledDialog>,
           );
       }}
@@ -50,10 +68,21 @@ function MergeDialog({ noun, row: { id, name, leagueId } }: Props): ReactNode {
 }
 
 export function AssetActions(props: Props): ReactNode {
-  const { noun, row: { id, name } } = props;
+  const {
+    noun,
+    row: { id, name },
+  } = props;
   const removal = (
-    <ConfirmDialog title={`Remove ${name}`} call={`DELETE /v1/admin/${noun}/:id`} fixed={{ id }} submitLabel="Remove" destructive success="Removed.">
-      Only a {noun} that nothing uses can be removed. A later file that lists {name} adds the {noun} again, so merge a duplicate instead.
+    <ConfirmDialog
+      title={`Remove ${name}`}
+      call={`DELETE /v1/admin/${noun}/:id`}
+      fixed={{ id }}
+      submitLabel="Remove"
+      destructive
+      success="Removed."
+    >
+      Only a {noun} that nothing uses can be removed. A later file that lists{" "}
+      {name} adds the {noun} again, so merge a duplicate instead.
     </ConfirmDialog>
   );
   return (

@@ -20,25 +20,48 @@ function MergeDialog({ match }: { match: Match }): ReactNode {
     leagues: [match.leagueId],
     teamName: match.hTeamName,
     search: match.aTeamName,
-  })?.filter(({ id, hTeamRef, aTeamRef }) => id !== match.id && hTeamRef === match.hTeamRef && aTeamRef === match.aTeamRef);
-  const choices = (twins ?? []).map(({ id, kickoff, date, round, status, entries }) => ({
-    value: id,
-    label: [kickoff ? formatTime(kickoff, timeZone) : formatDay(date), round, status, countOf(entries, "entry", "entries")].filter(Boolean).join(" · "),
-  }));
-  const help = twins?.length === 0 ? "No other match has these hosts and visitors. If a club is there twice, merge the clubs under Assets." : undefined;
+  })?.filter(
+    ({ id, hTeamRef, aTeamRef }) =>
+      id !== match.id &&
+      hTeamRef === match.hTeamRef &&
+      aTeamRef === match.aTeamRef,
+  );
+  const choices = (twins ?? []).map(
+    ({ id, kickoff, date, round, status, entries }) => ({
+      value: id,
+      label: [
+        kickoff ? formatTime(kickoff, timeZone) : formatDay(date),
+        round,
+        status,
+        countOf(entries, "entry", "entries"),
+      ]
+        .filter(Boolean)
+        .join(" · "),
+    }),
+  );
+  const help =
+    twins?.length === 0
+      ? "No other match has these hosts and visitors. If a club is there twice, merge the clubs under Assets."
+      : undefined;
   return (
     <ConfirmDialog
       title={`Merge ${matchNameOf(match)}`}
       call="POST /v1/admin/dffGameFixture/:id/merge"
       fixed={{ id: match.id }}
-      fields={[{ name: "intoId", label: "Merge into", kind: "choice", choices, help }, REASON]}
+      fields={[
+        { name: "intoId", label: "Merge into", kind: "choice", choices, help },
+        REASON,
+      ]}
       submitLabel="Merge"
       destructive
       success="Merged."
-      onDone={({ items: [merged] }) => merged && void router.replace(matchPath(merged.id))}
+      onDone={({ items: [merged] }) =>
+        merged && void router.replace(matchPath(merged.id))
+      }
     >
-      The two become one match, with the date and result of the one that you choose, unless this one has fuller facts. If
-      each has a game, the one with entries stays and the other is unassigned. {MERGE_WARNING}
+      The two become one match, with the date and result of the one that you
+      choose, unless this one has fuller facts. If each has a game, the one with
+      entries stays and the other is unassigned. {MERGE_WARNING}
     </ConfirmDialog>
   );
 }
@@ -59,17 +82,35 @@ export function DuplicateMatchMenu({ match }: { match: Match }): ReactNode {
       success="Removed."
       onDone={() => void router.replace(PATHS["dff.matches"])}
     >
-      The match goes, with its statistics and corrections. A later file that lists it adds it again, so merge a duplicate instead.
+      The match goes, with its statistics and corrections. A later file that
+      lists it adds it again, so merge a duplicate instead.
     </ConfirmDialog>
   );
   return (
     <>
-      <IconButton aria-label="More actions" aria-haspopup="menu" size="small" onClick={({ currentTarget }) => setAnchor(currentTarget)}>
+      <IconButton
+        aria-label="More actions"
+        aria-haspopup="menu"
+        size="small"
+        onClick={({ currentTarget }) => setAnchor(currentTarget)}
+      >
         <MoreVertIcon />
       </IconButton>
-      <Menu anchorEl={anchor} open={Boolean(anchor)} onClose={close} onClick={close}>
-        <MenuItem onClick={() => open(<MergeDialog match={match} />)}>Merge with a duplicate</MenuItem>
-        <MenuItem disabled={match.gameId !== null} onClick={() => open(removal)}>Remove match</MenuItem>
+      <Menu
+        anchorEl={anchor}
+        open={Boolean(anchor)}
+        onClose={close}
+        onClick={close}
+      >
+        <MenuItem onClick={() => open(<MergeDialog match={match} />)}>
+          Merge with a duplicate
+        </MenuItem>
+        <MenuItem
+          disabled={match.gameId !== null}
+          onClick={() => open(removal)}
+        >
+          Remove match
+        </MenuItem>
       </Menu>
     </>
   );

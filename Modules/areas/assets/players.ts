@@ -110,7 +110,11 @@ export const editPlayer = defineCommand({
   async run(context, input) {
     const before = await requireRow(context, "players", input.id);
     await checkPlayer(context, { ...before, ...input });
-    const player = await updateRow(context, "players", input);
+    const moves = input.clubId !== undefined && input.clubId !== before.clubId;
+    const player = await updateRow(context, "players", {
+      ...input,
+      listedAt: moves ? context.now : undefined,
+    });
     await followSquads(context, [before.clubId, player.clubId]);
     return player;
   },

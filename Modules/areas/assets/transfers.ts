@@ -54,9 +54,10 @@ export async function movePlayer(
   context: WriteContext,
   id: number,
   clubId: number,
+  listedAt: string = context.now,
 ): Promise<void> {
   const before = await requireRow(context, "players", id);
   if (before.clubId === clubId) return;
-  await updateRow(context, "players", { id, clubId });
+  await updateRow(context, "players", { id, clubId, listedAt });
   await followSquads(context, [before.clubId, clubId]);
 }

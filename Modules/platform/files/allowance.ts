@@ -5,6 +5,7 @@ import { formatCount } from "#Modules/shared/basics/text";
 const UNITS = {
   jsonObjects: "JSON objects and lists",
   jsonValues: "JSON values",
+  jsonNames: "different JSON field names",
   xmlParts: "XML elements and attributes",
   unpackedBytes: "bytes once unpacked",
   sheetRows: "rows",

@@ -27,7 +27,7 @@ const [importLeagues, previewLeagues] = defineImport({
       });
     context.emit({ channel: "Fixture", data: { id: null } });
     await context.needSecondPerson({
-      subject: "test",
+      subject: { kind: "game", id: 1 },
       summary: "Add leagues",
       link: "/",
     });
@@ -114,6 +114,12 @@ test.each([
     () => Array(3).fill(`[${"{},".repeat(LIMITS.jsonObjects / 2)}{}]`),
   ],
   ["JSON values", () => [`[${"0,".repeat(LIMITS.jsonValues + 1)}0]`]],
+  [
+    "field names",
+    () => [
+      `{${Array.from({ length: LIMITS.jsonNames + 1 }, (_, at) => `"${at}":0`)}}`,
+    ],
+  ],
   ["XML elements", () => [`<a>${"<b/>".repeat(LIMITS.xmlParts)}</a>`]],
   ["lines", () => ["\n".repeat(LIMITS.sheetLines + 1)]],
   ["once unpacked", () => [declaring(LIMITS.unpackedBytes)]],

@@ -13,13 +13,33 @@ function occurrences(bytes: Buffer, text: string): number {
   return count;
 }
 
+function weighJson(text: string, spend: Spend): void {
+  const names = new Set<string>();
+  let start = 0;
+  let end = 0;
+  for (let at = 0; at < text.length; at++) {
+    const mark = text[at];
+    if (mark === '"') {
+      for (start = ++at; at < text.length && text[at] !== '"'; at++)
+        if (text[at] === "\\") at++;
+      end = at;
+    } else if (mark === ",") spend("jsonValues", 1);
+    else if (mark === "{" || mark === "[") spend("jsonObjects", 1);
+    else if (mark === ":") {
+      const name = text.slice(start, end);
+      start = end;
+      if (!names.has(name)) spend("jsonNames", 1);
+      names.add(name);
+    }
+  }
+}
+
 /** Judges a file by its punctuation, before any parser builds anything from it. */
 export function weigh(file: UploadedFile, spend: Spend): void {
   const count = (text: string): number => occurrences(bufferOf(file), text);
   const kind = kindOf(file);
   if (kind === "json") {
-    for (const opener of "{[") spend("jsonObjects", count(opener));
-    spend("jsonValues", count(","));
+    weighJson(bufferOf(file).toString("latin1"), spend);
   } else if (kind === "xml") {
     const tags = count("<");
     spend("xmlParts", Math.max(tags / 2, tags - count("</")) + count("="));

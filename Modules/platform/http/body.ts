@@ -1,14 +1,20 @@
 import { createHash } from "node:crypto";
 import type { IncomingMessage } from "node:http";
 import readStream from "raw-body";
+import type { z } from "zod";
+import type { Operation } from "#Modules/platform/operations/define";
 import { decodeText, parseJson } from "#Modules/shared/api/json";
 import { LIMITS } from "#Modules/shared/api/limits";
 import { refusal } from "#Modules/shared/api/refusal";
 import { tooManyBytes } from "#Modules/shared/api/uploads";
 import { readParts } from "./multipart";
 
-/** `json` gives the body's own fields, `text` gives `{text}`, `bytes` gives `{bytes}` and `upload` gives `{files, answers}`. */
-export type BodyKind = "json" | "text" | "bytes" | "upload";
+/** `json` gives the body's own fields, `text` gives `{text}` and `bytes` gives `{bytes}`. */
+export type BodyKind = "json" | "text" | "bytes";
+
+/** An import needs no kind: its body gives `{files, answers}`. */
+export const takesFiles = ({ input }: Operation): boolean =>
+  "files" in ((input as z.ZodObject).shape ?? {});
 
 interface Body {
   /** The same for every repeat of a request. */
@@ -33,7 +39,7 @@ export async function readBytes(
 }
 
 /** One file as the whole body, or a form with `file` parts and perhaps `answers`. */
-async function readUpload(request: IncomingMessage): Promise<Body> {
+export async function readUpload(request: IncomingMessage): Promise<Body> {
   const whole = await readBytes(request, LIMITS.uploadBytes);
   const type = request.headers["content-type"] ?? "";
   if (!/^multipart\/form-data/i.test(type))
@@ -66,7 +72,6 @@ export async function readBody(
   request: IncomingMessage,
   kind: BodyKind,
 ): Promise<Body> {
-  if (kind === "upload") return readUpload(request);
   const bytes = await readBytes(
     request,
     kind === "json" ? LIMITS.jsonBytes : LIMITS.fileBytes,

@@ -4,7 +4,7 @@ import { dispatch } from "#Modules/platform/runtime/dispatch";
 import { EXPORT_FORMAT_NAMES } from "#Modules/shared/api/exportFormats";
 import { invalid, refusal } from "#Modules/shared/api/refusal";
 import { parseInput } from "#Modules/shared/api/schemas";
-import { readBody } from "./body";
+import { readBody, readUpload, takesFiles } from "./body";
 import type { OperationEndpoint } from "./endpoints";
 import { idempotencyOf } from "./idempotency";
 import { filledIn } from "./query";
@@ -22,7 +22,9 @@ export async function serveOperation(
   const body =
     request.method === "GET"
       ? undefined
-      : await readBody(request, endpoint.body ?? "json");
+      : await (takesFiles(operation)
+          ? readUpload(request)
+          : readBody(request, endpoint.body ?? "json"));
   const query = filledIn(request.query);
   const input = parseInput(operation.input, {
     ...body?.fields,

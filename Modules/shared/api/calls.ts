@@ -10,10 +10,10 @@ export type WriteCall = Exclude<Call, ReadCall>;
 
 type Given<Endpoint> = Endpoint extends { operation: { input: infer Schema } }
   ? Endpoint extends { body: infer Body extends string }
-    ? Body extends "upload"
+    ? Omit<z.input<Schema>, Body> & { file: Blob }
+    : z.input<Schema> extends { files: unknown[] }
       ? Omit<z.input<Schema>, "files"> & { files: File[] }
-      : Omit<z.input<Schema>, Body> & { file: Blob }
-    : z.input<Schema>
+      : z.input<Schema>
   : Record<string, never>;
 
 type Data<Endpoint> = Endpoint extends

@@ -10,6 +10,7 @@ export const LIMITS = {
   unpackedBytes: 150_000_000,
   jsonObjects: 400_000,
   jsonValues: 1_500_000,
+  jsonNames: 200_000,
   xmlParts: 1_000_000,
   xmlDepth: 32,
   sheetRows: 200_000,
@@ -22,7 +23,7 @@ export const LIMITS = {
   namedBadRows: 500,
   imagePixels: 120_000_000,
   importRows: 10_000,
-  squadListCharacters: 2_000_000,
+
   pageRows: 9999,
   bulkRows: 500,
   contestsPerOpening: 50,

@@ -1,4 +1,8 @@
-import { keepReports, loadFixtureRecord, recordAuthor } from "#Modules/areas/dff/fixtures/reports";
+import {
+  keepReports,
+  loadFixtureRecord,
+  recordAuthor,
+} from "#Modules/areas/dff/fixtures/reports";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import type { Report } from "#store/feed";
 
@@ -13,8 +17,13 @@ export async function renumberReports(
   to: number,
 ): Promise<void> {
   const renumbered = (report: Report): Report =>
-    JSON.parse(JSON.stringify(report), (name, value) => (value === from && ID_FIELDS[noun].includes(name) ? to : value));
+    JSON.parse(JSON.stringify(report), (name, value) =>
+      value === from && ID_FIELDS[noun].includes(name) ? to : value,
+    );
   const { filed, applied } = await loadFixtureRecord(context, fixtureId);
-  await keepReports(context, fixtureId, { filed: renumbered(filed), applied: renumbered(applied) });
+  await keepReports(context, fixtureId, {
+    filed: renumbered(filed),
+    applied: renumbered(applied),
+  });
   await recordAuthor(context, fixtureId);
 }

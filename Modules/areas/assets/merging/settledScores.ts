@@ -18,11 +18,22 @@ export async function guardSettledScores(
   const before = (await scorecardOf(db, game)).points;
   const { rows: picks } = await sql<{ playerId: number }>`
     select distinct value as playerId from userTeams, json_each(playerIds)
-    where gameId = ${game.id} and exists (select 1 from entries where teamId = userTeams.id and refundedAt is null)`.execute(db);
+    where gameId = ${game.id} and exists (select 1 from entries where teamId = userTeams.id and refundedAt is null)`.execute(
+    db,
+  );
   return async () => {
     const after = (await scorecardOf(db, game)).points;
-    if (picks.every(({ playerId }) => (before.get(playerId) ?? 0) === (after.get(nowIs(playerId)) ?? 0))) return;
+    if (
+      picks.every(
+        ({ playerId }) =>
+          (before.get(playerId) ?? 0) === (after.get(nowIs(playerId)) ?? 0),
+      )
+    )
+      return;
     const { matchName } = await fixtureOf(db, fixtureId);
-    throw conflict("settledScoreChanges", `This would change teams' points in ${matchName}, which is settled.`);
+    throw conflict(
+      "settledScoreChanges",
+      `This would change teams' points in ${matchName}, which is settled.`,
+    );
   };
 }

@@ -1,8 +1,16 @@
-import { analyseName, codeFor, namesAgree } from "#Modules/areas/assets/clubNames";
+import {
+  analyseName,
+  codeFor,
+  namesAgree,
+} from "#Modules/areas/assets/clubNames";
 import { likelyClubs } from "#Modules/areas/assets/likeness";
 import type { Upload } from "#Modules/platform/files/upload";
 import type { WriteContext } from "#Modules/platform/operations/context";
-import { insertRow, requireRow, type Row } from "#Modules/platform/operations/rows";
+import {
+  insertRow,
+  requireRow,
+  type Row,
+} from "#Modules/platform/operations/rows";
 import { NEW_RECORD, type Question } from "#Modules/shared/api/uploads";
 import { groupBy } from "#Modules/shared/basics/groupBy";
 import { fold } from "#Modules/shared/basics/text";
@@ -23,19 +31,37 @@ const LEAVE_OUT = "leaveOut";
 const MOST_CHOICES = 200;
 
 async function knownClubs({ db }: WriteContext): Promise<KnownClub[]> {
-  const aliases = groupBy(await db.selectFrom("clubAliases").selectAll().execute(), ({ clubId }) => clubId);
-  const clubs = await db.selectFrom("clubs").selectAll().orderBy("name").execute();
-  return clubs.map((club) => ({ ...club, names: [club, ...(aliases.get(club.id) ?? [])].map(({ name }) => name) }));
+  const aliases = groupBy(
+    await db.selectFrom("clubAliases").selectAll().execute(),
+    ({ clubId }) => clubId,
+  );
+  const clubs = await db
+    .selectFrom("clubs")
+    .selectAll()
+    .orderBy("name")
+    .execute();
+  return clubs.map((club) => ({
+    ...club,
+    names: [club, ...(aliases.get(club.id) ?? [])].map(({ name }) => name),
+  }));
 }
 
 /** By its own name, else one that it has gone by, else a code that a person or a source gave it, else a name that only adds FC and the like. */
-function clubsCalled(given: string, clubs: KnownClub[], likely: KnownClub[]): KnownClub[] {
+function clubsCalled(
+  given: string,
+  clubs: KnownClub[],
+  likely: KnownClub[],
+): KnownClub[] {
   const isGiven = (text: string): boolean => fold(text) === fold(given);
   const found = [
     likely.filter(({ name }) => isGiven(name)),
     likely.filter(({ names }) => names.some(isGiven)),
-    clubs.filter(({ code, codeInvented }) => !codeInvented && code === given.toUpperCase()),
-    likely.filter(({ name }) => namesAgree(analyseName(given), analyseName(name), false)),
+    clubs.filter(
+      ({ code, codeInvented }) => !codeInvented && code === given.toUpperCase(),
+    ),
+    likely.filter(({ name }) =>
+      namesAgree(analyseName(given), analyseName(name), false),
+    ),
   ];
   return found.find((each) => each.length > 0) ?? [];
 }
@@ -47,33 +73,66 @@ export async function clubFinder(
   scope: ImportScope,
 ): Promise<(player: ListedPlayer) => Promise<Club | undefined>> {
   const { db } = context;
-  const chosenClub = scope.clubId ? await requireRow(context, "clubs", scope.clubId, "clubId") : undefined;
-  if (scope.leagueId) await requireRow(context, "leagues", scope.leagueId, "leagueId");
+  const chosenClub = scope.clubId
+    ? await requireRow(context, "clubs", scope.clubId, "clubId")
+    : undefined;
+  if (scope.leagueId)
+    await requireRow(context, "leagues", scope.leagueId, "leagueId");
   const chosenLeagueId = chosenClub?.leagueId ?? scope.leagueId;
-  const allLeagues = await db.selectFrom("leagues").select(["id", "name"]).orderBy("name").execute();
+  const allLeagues = await db
+    .selectFrom("leagues")
+    .select(["id", "name"])
+    .orderBy("name")
+    .execute();
   const allClubs = await knownClubs(context);
 
   async function add(name: string, leagueId: number): Promise<Club> {
-    const codes = allClubs.filter((club) => club.leagueId === leagueId).map(({ code }) => code);
-    const club = await insertRow(context, "clubs", { leagueId, name, code: codeFor(name, new Set(codes)), codeInvented: true });
+    const codes = allClubs
+      .filter((club) => club.leagueId === leagueId)
+      .map(({ code }) => code);
+    const club = await insertRow(context, "clubs", {
+      leagueId,
+      name,
+      code: codeFor(name, new Set(codes)),
+      codeInvented: true,
+    });
     allClubs.push({ ...club, names: [name] });
     return club;
   }
 
-  async function find(name: string, leagueId: number | undefined): Promise<Club | undefined> {
+  async function find(
+    name: string,
+    leagueId: number | undefined,
+  ): Promise<Club | undefined> {
     const leagues = allLeagues.filter(({ id }) => id === (leagueId ?? id));
-    const clubs = allClubs.filter((club) => club.leagueId === (leagueId ?? club.leagueId));
+    const clubs = allClubs.filter(
+      (club) => club.leagueId === (leagueId ?? club.leagueId),
+    );
     const likely = likelyClubs(name, clubs);
     const called = clubsCalled(name, clubs, likely);
     if (called.length === 1) return called[0];
 
-    const onlyLeagueId = leagueId ?? (leagues.length === 1 ? leagues[0]?.id : undefined);
-    const where = (id: number): string => (onlyLeagueId ? "" : ` (${leagues.find((league) => league.id === id)?.name ?? "a new league"})`);
+    const onlyLeagueId =
+      leagueId ?? (leagues.length === 1 ? leagues[0]?.id : undefined);
+    const where = (id: number): string =>
+      onlyLeagueId
+        ? ""
+        : ` (${leagues.find((league) => league.id === id)?.name ?? "a new league"})`;
     const toChoices = (some: KnownClub[]): Question["choices"] =>
-      some.slice(0, MOST_CHOICES).map((club) => ({ id: choiceIdOf(club), name: club.name + where(club.leagueId) }));
+      some
+        .slice(0, MOST_CHOICES)
+        .map((club) => ({
+          id: choiceIdOf(club),
+          name: club.name + where(club.leagueId),
+        }));
     const homes = new Map(
       (onlyLeagueId ? [onlyLeagueId] : leagues.map(({ id }) => id))
-        .filter((id) => !called.some((club) => club.leagueId === id && fold(club.name) === fold(name)))
+        .filter(
+          (id) =>
+            !called.some(
+              (club) => club.leagueId === id && fold(club.name) === fold(name),
+            ),
+        )
         .map((id) => [onlyLeagueId ? NEW_RECORD : `${NEW_RECORD}:${id}`, id]),
     );
     const likeliest = new Set([...called, ...likely]);
@@ -83,7 +142,10 @@ export async function clubFinder(
       name,
       choices: [
         ...toChoices([...likeliest]),
-        ...[...homes].map(([id, home]) => ({ id, name: `A new club${where(home)}` })),
+        ...[...homes].map(([id, home]) => ({
+          id,
+          name: `A new club${where(home)}`,
+        })),
         { id: LEAVE_OUT, name: "Leave its players out" },
         ...toChoices(clubs.filter((club) => !likeliest.has(club))),
       ],
@@ -91,13 +153,19 @@ export async function clubFinder(
     const home = homes.get(String(chosen));
     if (home) return add(name, home);
     const club = clubs.find((each) => choiceIdOf(each) === chosen);
-    if (club) await db.insertInto("clubAliases").orIgnore().values({ clubId: club.id, name }).execute();
+    if (club)
+      await db
+        .insertInto("clubAliases")
+        .orIgnore()
+        .values({ clubId: club.id, name })
+        .execute();
     return club;
   }
 
   // The id of a club that this upload adds changes with the other answers.
   const storedIds = new Set(allClubs.map(({ id }) => id));
-  const choiceIdOf = ({ id, name }: Club): number | string => (storedIds.has(id) ? id : `added:${name}`);
+  const choiceIdOf = ({ id, name }: Club): number | string =>
+    storedIds.has(id) ? id : `added:${name}`;
 
   const found = new Map<string, Club | undefined>();
   return async ({ club, league }) => {
@@ -105,8 +173,13 @@ export async function clubFinder(
     const named = chosenLeagueId ? undefined : league;
     const spelling = JSON.stringify([fold(club), fold(named ?? "")]);
     if (!found.has(spelling)) {
-      const leagueId = named ? await leagueNamed(context, upload, named) : chosenLeagueId;
-      found.set(spelling, named && !leagueId ? undefined : await find(club, leagueId));
+      const leagueId = named
+        ? await leagueNamed(context, upload, named)
+        : chosenLeagueId;
+      found.set(
+        spelling,
+        named && !leagueId ? undefined : await find(club, leagueId),
+      );
     }
     return found.get(spelling);
   };

@@ -25,7 +25,8 @@ async function withClubs() {
     away,
     run: (text: string, scope = {}) =>
       bench.one(importSquadList, { files: [fileOf(text)], ...scope }),
-    preview: (text: string) => bench.call(previewSquadList, { files: [fileOf(text)] }),
+    preview: (text: string) =>
+      bench.call(previewSquadList, { files: [fileOf(text)] }),
     players: () => bench.rows("players"),
   };
 }
@@ -106,9 +107,9 @@ test("each bad row is named as a spreadsheet numbers it, and nothing is imported
     [",GK,8,Southport", "name is missing"],
     ["B,coach,8,Southport", '"coach" is not a position'],
     ["C,GK,cheap,Southport", '"cheap", under price, is not a number'],
-    
+
     ["E,GK,8.55,Southport", "one decimal"],
-    
+
     ["G,GK,8", "names no club"],
     ["SOUND,MID,8,Southport", "Row 4 has the same"],
     ["H,GK,8,5,Southport,h", "more cells"],
@@ -196,24 +197,41 @@ test("a club's name may add or leave out FC and the like, while only one club fi
     "Kirby",
     "AFC Westham",
   ]);
-  expect(questions).toMatchObject([{ name: "Westham" }, { name: "Southport 1904" }]);
+  expect(questions).toMatchObject([
+    { name: "Westham" },
+    { name: "Southport 1904" },
+  ]);
 });
 
 test("an unknown club is a known one, a new one or left out, as staff answer", async () => {
   const { bench, away, run, preview } = await withClubs();
-  const text = list("Al One,GK,8,S'port", "Bo Two,GK,8,Kirby", "Cy Three,GK,8,Free agent");
+  const text = list(
+    "Al One,GK,8,S'port",
+    "Bo Two,GK,8,Kirby",
+    "Cy Three,GK,8,Free agent",
+  );
   const [short, kirby, free] = (await preview(text)).questions;
   expect([short.choices[0].id, kirby.choices[0].id]).toEqual([away.id, "new"]);
-  const answers = { ...likeliestAnswers([short, kirby]), [free.key]: "leaveOut" };
+  const answers = {
+    ...likeliestAnswers([short, kirby]),
+    [free.key]: "leaveOut",
+  };
   expect((await run(text, { answers })).added).toBe(2);
   expect(await bench.rows("clubs")).toHaveLength(3);
-  expect(await preview(text)).toMatchObject({ unchanged: 2, questions: [{ name: "Free agent" }] });
+  expect(await preview(text)).toMatchObject({
+    unchanged: 2,
+    questions: [{ name: "Free agent" }],
+  });
 });
 
 test("a code finds its club only once a person has given it", async () => {
   const { bench, away, preview } = await withClubs();
   await bench.alter("clubs", away, { codeInvented: true });
-  await bench.one(editClub, { id: away.id, code: "SOU", name: "Southport Town" });
+  await bench.one(editClub, {
+    id: away.id,
+    code: "SOU",
+    name: "Southport Town",
+  });
   expect((await preview(list("Al One,GK,8,SOU"))).questions).toHaveLength(1);
   await bench.one(editClub, { id: away.id, code: "SPT" });
   expect((await preview(list("Al One,GK,8,spt"))).added).toBe(1);
@@ -226,16 +244,26 @@ test("a name that is known at another club is a transfer or a namesake, as staff
   const [roe, danilo] = (await preview(text)).questions;
   expect(roe.choices[0].name).toBe("Adam Roe, who moves from Southport");
   const answers = { ...likeliestAnswers([roe]), [danilo.key]: "new" };
-  expect(await run(text, { answers })).toEqual({ added: 1, changed: 1, unchanged: 0 });
-  expect((await players()).filter(({ name }) => name === "Adam Roe")).toMatchObject([{ clubId: home.id }]);
+  expect(await run(text, { answers })).toEqual({
+    added: 1,
+    changed: 1,
+    unchanged: 0,
+  });
+  expect(
+    (await players()).filter(({ name }) => name === "Adam Roe"),
+  ).toMatchObject([{ clubId: home.id }]);
   expect((await run(text)).unchanged).toBe(2);
 });
 
 test("the list's own id proves a transfer, and listing both proves namesakes", async () => {
   const { run } = await withClubs();
-  await run("name,pos,team,id\nAdam Roe,FWD,Southport,42\nDanilo,DEF,Southport,1");
+  await run(
+    "name,pos,team,id\nAdam Roe,FWD,Southport,42\nDanilo,DEF,Southport,1",
+  );
   expect(
-    await run("name,pos,team,id\nAdam Roe,FWD,Málaga Norte,42\nDanilo,MID,Málaga Norte,2\nDanilo,DEF,Southport,1"),
+    await run(
+      "name,pos,team,id\nAdam Roe,FWD,Málaga Norte,42\nDanilo,MID,Málaga Norte,2\nDanilo,DEF,Southport,1",
+    ),
   ).toEqual({ added: 1, changed: 1, unchanged: 1 });
 });
 
@@ -243,8 +271,13 @@ test("another spelling of a player is asked about once, and he keeps his name", 
   const { run, preview } = await withClubs();
   await run(list("José Lima,GK,7,Southport"));
   const text = list("J. Lima,GK,8,Southport");
-  await run(text, { answers: likeliestAnswers((await preview(text)).questions) });
-  expect(await preview(text)).toMatchObject({ questions: [], items: [{ name: "José Lima", price: 8, outcome: "unchanged" }] });
+  await run(text, {
+    answers: likeliestAnswers((await preview(text)).questions),
+  });
+  expect(await preview(text)).toMatchObject({
+    questions: [],
+    items: [{ name: "José Lima", price: 8, outcome: "unchanged" }],
+  });
 });
 
 test("an unknown league is asked about once", async () => {

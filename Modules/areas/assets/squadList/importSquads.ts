@@ -25,24 +25,40 @@ async function readListings(
   scope: ImportScope,
 ): Promise<{ listings: Listing[]; ignoredColumns: string[] }> {
   const findClub = await clubFinder(context, upload, scope);
-  const sheets = upload.files.map((file) => readSheet(upload, file, SQUAD_LIST));
-  if (sheets.flatMap(({ rows }) => rows).length > LIMITS.importRows) throw tooMuch(LIMITS.importRows, "rows");
+  const sheets = upload.files.map((file) =>
+    readSheet(upload, file, SQUAD_LIST),
+  );
+  if (sheets.flatMap(({ rows }) => rows).length > LIMITS.importRows)
+    throw tooMuch(LIMITS.importRows, "rows");
   const listings: Listing[] = [];
   for (const sheet of sheets) {
     const readPlayer = playerReader(upload, sheet);
     const rows = sheet.map((row) => {
       const listed = readPlayer(row);
       if (!listed.club && !scope.clubId)
-        throw badCell("It names no club. Fill in its Club column, or choose a club for the list.");
+        throw badCell(
+          "It names no club. Fill in its Club column, or choose a club for the list.",
+        );
       return { row, listed };
     });
     for (const { row, listed } of rows) {
       const { club: clubName, league, ...player } = listed;
       const club = await findClub(listed);
-      if (club) listings.push({ sheet, row, club, player: { ...player, clubId: club.id } });
+      if (club)
+        listings.push({
+          sheet,
+          row,
+          club,
+          player: { ...player, clubId: club.id },
+        });
     }
   }
-  return { listings, ignoredColumns: [...new Set(sheets.flatMap((sheet) => sheet.ignoredColumns))] };
+  return {
+    listings,
+    ignoredColumns: [
+      ...new Set(sheets.flatMap((sheet) => sheet.ignoredColumns)),
+    ],
+  };
 }
 
 function planRow(identified: Identified): PlannedRow {
@@ -50,10 +66,16 @@ function planRow(identified: Identified): PlannedRow {
   if (!known) return { ...identified, outcome: "added", changes: [] };
   const { price, feedRef, active } = known;
   // An empty cell overwrites nothing, but one who joins a club is there to be picked.
-  const player = { price, feedRef, active: active || known.clubId !== club.id, ...identified.player };
+  const player = {
+    price,
+    feedRef,
+    active: active || known.clubId !== club.id,
+    ...identified.player,
+  };
   // Only his reference can give him a new name.
   const referred = feedRef && feedRef === identified.player.feedRef;
-  if (!referred || fold(player.name) === fold(known.name)) player.name = known.name;
+  if (!referred || fold(player.name) === fold(known.name))
+    player.name = known.name;
   const changes = Object.entries({
     name: [known.name, player.name],
     club: [known.clubName, club.name],
@@ -64,17 +86,36 @@ function planRow(identified: Identified): PlannedRow {
   })
     .filter(([, [before, after]]) => before !== after)
     .map(([what, [before, after]]) => `${what} ${before ?? "none"} → ${after}`);
-  return { ...identified, player, outcome: changes.length > 0 ? "changed" : "unchanged", changes };
+  return {
+    ...identified,
+    player,
+    outcome: changes.length > 0 ? "changed" : "unchanged",
+    changes,
+  };
 }
 
-async function savePlayers(context: WriteContext, rows: PlannedRow[]): Promise<void> {
+async function savePlayers(
+  context: WriteContext,
+  rows: PlannedRow[],
+): Promise<void> {
   const clubIds = new Set<number>();
   for (const { player, known, alias, outcome } of rows) {
-    if (known) await updateRow(context, "players", { ...player, id: known.id });
+    const listedAt = known?.clubId === player.clubId ? undefined : context.now;
+    if (known)
+      await updateRow(context, "players", {
+        ...player,
+        id: known.id,
+        listedAt,
+      });
     else await insertRow(context, "players", player);
     if (known && alias)
-      await context.db.insertInto("playerAliases").orIgnore().values({ playerId: known.id, name: alias }).execute();
-    if (outcome !== "unchanged") clubIds.add(player.clubId).add((known ?? player).clubId);
+      await context.db
+        .insertInto("playerAliases")
+        .orIgnore()
+        .values({ playerId: known.id, name: alias })
+        .execute();
+    if (outcome !== "unchanged")
+      clubIds.add(player.clubId).add((known ?? player).clubId);
   }
   await followSquads(context, [...clubIds]);
 }
@@ -83,25 +124,39 @@ const NO_PLAYERS = { added: 0, changed: 0, unchanged: 0 };
 
 export const [importSquadList, previewSquadList] = defineImport({
   name: "squadList",
-  summary: "Adds, changes and moves players from squad lists in CSV or .xlsx: every row, or none.",
+  summary:
+    "Adds, changes and moves players from squad lists in CSV or .xlsx: every row, or none.",
   area: "dff.assets.players",
-  input: z.object({ clubId: field.id.optional(), leagueId: field.id.optional() }),
+  input: z.object({
+    clubId: field.id.optional(),
+    leagueId: field.id.optional(),
+  }),
   blank: { items: [], ...NO_PLAYERS, ignoredColumns: [] },
   async run(context, scope, upload) {
-    const { listings, ignoredColumns } = await readListings(context, upload, scope);
-    const rows = (await identifyPlayers(context.db, upload, listings)).map(planRow);
+    const { listings, ignoredColumns } = await readListings(
+      context,
+      upload,
+      scope,
+    );
+    const rows = (await identifyPlayers(context.db, upload, listings)).map(
+      planRow,
+    );
     const counts = { ...NO_PLAYERS };
     for (const { outcome } of rows) counts[outcome]++;
     if (!upload.previewing) await savePlayers(context, rows);
-    const shown = rows.map(({ row: { row }, club, player, outcome, changes }) => ({
-      row,
-      ...player,
-      clubName: club.name,
-      outcome,
-      changes,
-    }));
+    const shown = rows.map(
+      ({ row: { row }, club, player, outcome, changes }) => ({
+        row,
+        ...player,
+        clubName: club.name,
+        outcome,
+        changes,
+      }),
+    );
     // Programs read the import's counts from its one item.
-    const items: ((typeof shown)[number] | typeof counts)[] = upload.previewing ? shown : [counts];
+    const items: ((typeof shown)[number] | typeof counts)[] = upload.previewing
+      ? shown
+      : [counts];
     return { items, ...counts, ignoredColumns };
   },
 });

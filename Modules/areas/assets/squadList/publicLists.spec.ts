@@ -17,15 +17,24 @@ async function withClubsOf(number = "00") {
   const bench = await openWorkbench();
   const { id: leagueId } = await addLeague(bench);
   const clubs = new Map<number, string>();
-  for (const { team1, team2 } of JSON.parse(String(small(number).bytes)).matches) {
+  for (const { team1, team2 } of JSON.parse(String(small(number).bytes))
+    .matches) {
     for (const name of [team1, team2]) {
-      const club = await bench.insert("clubs", { leagueId, name, code: codeFor(name, new Set()), codeInvented: true });
+      const club = await bench.insert("clubs", {
+        leagueId,
+        name,
+        code: codeFor(name, new Set()),
+        codeInvented: true,
+      });
       clubs.set(club.id, name);
     }
   }
   return async (number: string, input = {}) => {
     await bench.one(importSquadList, { files: [small(number)], ...input });
-    return (await bench.rows("players")).map((player) => ({ ...player, club: clubs.get(player.clubId) }));
+    return (await bench.rows("players")).map((player) => ({
+      ...player,
+      club: clubs.get(player.clubId),
+    }));
   };
 }
 
@@ -33,7 +42,9 @@ async function withClubsOf(number = "00") {
   test("a transferred player moves", async () => {
     const run = await withClubsOf();
     await run("05a");
-    expect(await run("05b")).toMatchObject([{ name: "Adam Roe", club: "Arsenal FC" }]);
+    expect(await run("05b")).toMatchObject([
+      { name: "Adam Roe", club: "Arsenal FC" },
+    ]);
   });
 
   test("short names take one answer each, once", async () => {
@@ -41,23 +52,36 @@ async function withClubsOf(number = "00") {
     const { questions } = await refusalOf(run("06a"));
     await run("06a", { answers: likeliestAnswers(questions!) });
     expect((await run("06a")).map(({ club }) => club)).toEqual(
-      ["Manchester City", "Manchester United", "Newcastle United", "Leeds United", "Manchester City", "Manchester United"].map((name) => `${name} FC`),
+      [
+        "Manchester City",
+        "Manchester United",
+        "Newcastle United",
+        "Leeds United",
+        "Manchester City",
+        "Manchester United",
+      ].map((name) => `${name} FC`),
     );
   });
 
   test("MAR is a question", async () => {
     const run = await withClubsOf("06b");
-    expect((await refusalOf(run("06c"))).questions).toMatchObject([{ kind: "club", name: "MAR" }]);
+    expect((await refusalOf(run("06c"))).questions).toMatchObject([
+      { kind: "club", name: "MAR" },
+    ]);
   });
 
   test("positions are spelled out", async () => {
     const run = await withClubsOf();
-    expect((await run("07b")).map(({ position }) => position).join(" ")).toBe("MID MID MID FWD FWD MID FWD");
+    expect((await run("07b")).map(({ position }) => position).join(" ")).toBe(
+      "MID MID MID FWD FWD MID FWD",
+    );
   });
 
   test.each(["08a", "08b"])("%s is told how to be saved", async (number) => {
     const run = await withClubsOf();
-    expect((await refusalOf(run(number))).message).toContain('"CSV UTF-8" or as a workbook');
+    expect((await refusalOf(run(number))).message).toContain(
+      '"CSV UTF-8" or as a workbook',
+    );
   });
 
   test.each([
@@ -67,6 +91,8 @@ async function withClubsOf(number = "00") {
     ["09b", {}, null],
   ])("%s is read", async (number, scope, price) => {
     const run = await withClubsOf();
-    expect(await run(number, scope)).toMatchObject([{ name: "Jo Marsh", position: "GK", club: "Liverpool FC", price }]);
+    expect(await run(number, scope)).toMatchObject([
+      { name: "Jo Marsh", position: "GK", club: "Liverpool FC", price },
+    ]);
   });
 });

@@ -5,6 +5,7 @@ import {
   unreadable,
   type UploadedFile,
 } from "#Modules/platform/files/file";
+import { tooMuch } from "#Modules/platform/files/allowance";
 import { LIMITS } from "#Modules/shared/api/limits";
 import { TOP_ROWS, type Grid } from "./grid";
 import { SAVE_AS } from "./zip";
@@ -58,6 +59,9 @@ function gridOf(bytes: Buffer, delimiter: string): Grid {
         delimiter,
         skip_empty_lines: true,
         on_record(cells, read) {
+          // The parser is far slower on a row that is not as long as the headings.
+          if (read.invalid_field_length > LIMITS.sheetRows)
+            throw tooMuch(LIMITS.sheetRows, "rows");
           row = fromRow - 1 + read.records + read.empty_lines;
           visit(cells, row, cells.some(swallowsRows) ? STRAY_QUOTE : undefined);
           return null;

@@ -118,6 +118,7 @@ function rowCollector(
   let row = 0;
   let column = -1;
   let ended = false;
+  let emptyCells = 0;
 
   function valueOf(stored: string): string {
     const { t: type = "n", s: style = 0 } = cell;
@@ -142,6 +143,8 @@ function rowCollector(
     close(name, text) {
       if (name === "c") {
         const value = valueOf(gatherer.take());
+        if (!value && ++emptyCells > LIMITS.sheetCells)
+          throw tooMuch(LIMITS.sheetCells, "empty cells");
         if (value && column < LIMITS.sheetColumns) cells[column] = value;
       } else if (name === "row" && row <= lastRow)
         visit(

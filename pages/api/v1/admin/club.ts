@@ -9,7 +9,7 @@ export default resource({
   "GET /v1/admin/club/list": { access: "staff", operation: listClubs },
   "POST /v1/admin/club": { operation: createClub },
   "PUT /v1/admin/club/:id": { operation: editClub },
-"DELETE /v1/admin/club/:id": { operation: removeClub },
-"POST /v1/admin/club/:id/merge": { operation: mergeClubs },
+  "DELETE /v1/admin/club/:id": { operation: removeClub },
+  "POST /v1/admin/club/:id/merge": { operation: mergeClubs },
   "PUT /v1/admin/club/:id/image": { operation: uploadClubImage, body: "bytes" },
 });

@@ -8,7 +8,10 @@ import {
   importSquadList,
   previewSquadList,
 } from "#Modules/areas/assets/squadList/importSquads";
-import { mergePlayers, removePlayer } from "#Modules/areas/assets/merging/players";
+import {
+  mergePlayers,
+  removePlayer,
+} from "#Modules/areas/assets/merging/players";
 import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
@@ -20,14 +23,14 @@ export default resource({
   },
   "POST /v1/admin/player": { operation: createPlayer },
   "PUT /v1/admin/player/:id": { operation: editPlayer },
-"DELETE /v1/admin/player/:id": { operation: removePlayer },
-"POST /v1/admin/player/:id/merge": { operation: mergePlayers },
+  "DELETE /v1/admin/player/:id": { operation: removePlayer },
+  "POST /v1/admin/player/:id/merge": { operation: mergePlayers },
   "PUT /v1/admin/player/:id/image": {
     operation: uploadPlayerImage,
     body: "bytes",
   },
-  "POST /v1/admin/player/import": { operation: importSquadList, body: "upload" },
+  "POST /v1/admin/player/import": { operation: importSquadList },
   "POST /v1/admin/player/import/preview": {
-    operation: previewSquadList, body: "upload",
+    operation: previewSquadList,
   },
 });

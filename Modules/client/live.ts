@@ -7,13 +7,19 @@ import {
   type LiveEvent,
 } from "#Modules/shared/api/liveEvents";
 
+import { tellEveryTab } from "./session";
+
 type Listener = (event: LiveEvent) => void;
 
 const SHARED_NAME = "ffadmin-live";
 const listeners = new Set<Listener>();
 
 /** Keeps a stream open until the signal says stop, replacing one that fails or falls silent. */
-function holdStream(onEvent: Listener, signal: AbortSignal): Promise<void> {
+function holdStream(
+  address: string,
+  onEvent: Listener,
+  signal: AbortSignal,
+): Promise<void> {
   let source: EventSource | undefined;
   let timer: number | undefined;
 
@@ -24,10 +30,13 @@ function holdStream(onEvent: Listener, signal: AbortSignal): Promise<void> {
 
   function connect(): void {
     source?.close();
-    source = new EventSource("/v1/live");
+    source = new EventSource(address);
     reconnectIn(LIVE_TIMEOUT_MS);
     source.addEventListener(HEARTBEAT, () => reconnectIn(LIVE_TIMEOUT_MS));
+    // The server ends a stream whose access has changed, and one that opens may have missed a change.
+    source.addEventListener("open", () => tellEveryTab("changed"));
     source.addEventListener("error", () => {
+      tellEveryTab("changed");
       source?.close();
       reconnectIn(LIVE_RETRY_MS);
     });
@@ -49,8 +58,25 @@ function holdStream(onEvent: Listener, signal: AbortSignal): Promise<void> {
   });
 }
 
+function holdWhileVisible(
+  address: string,
+  onEvent: Listener,
+  signal: AbortSignal,
+): void {
+  let visit = new AbortController();
+  function follow(): void {
+    visit.abort();
+    visit = new AbortController();
+    if (!document.hidden && !signal.aborted)
+      void holdStream(address, onEvent, visit.signal);
+  }
+  document.addEventListener("visibilitychange", follow, { signal });
+  signal.addEventListener("abort", follow);
+  follow();
+}
+
 /** Starts this tab's live events, and returns the way to stop them. */
-export function connectLive(): () => void {
+export function connectLive(address: string): () => void {
   const stop = new AbortController();
   const relay = new BroadcastChannel(SHARED_NAME);
   const deliver: Listener = (event) =>
@@ -64,14 +90,14 @@ export function connectLive(): () => void {
   // A browser allows six connections to a host, so one tab streams for all. Electing it needs HTTPS or localhost.
   if (isSecureContext) {
     navigator.locks
-      .request(SHARED_NAME, { signal: stop.signal }, () =>
-        holdStream(deliverToEveryTab, stop.signal),
+      .request(SHARED_NAME + address, { signal: stop.signal }, () =>
+        holdStream(address, deliverToEveryTab, stop.signal),
       )
       .catch((error: unknown) => {
         if (!stop.signal.aborted) throw error;
       });
   } else {
-    void holdStream(deliver, stop.signal);
+    holdWhileVisible(address, deliver, stop.signal);
   }
   return () => {
     stop.abort();

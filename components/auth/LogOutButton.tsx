@@ -2,6 +2,7 @@ import LogoutIcon from "@mui/icons-material/Logout";
 import { Button } from "@mui/material";
 import { useEffect, useState, type ReactNode } from "react";
 import { request } from "#Modules/client/api";
+import { tellEveryTab } from "#Modules/client/session";
 import { useToast } from "#Modules/client/toasts";
 import { noticeAddress } from "#Modules/shared/access/signInNotices";
 import { isRefusal } from "#Modules/shared/api/refusal";
@@ -23,6 +24,7 @@ export function LogOutButton(): ReactNode {
 
   async function logOut(): Promise<void> {
     setLeaving(true);
+    tellEveryTab("loggingOut");
     try {
       const { data } = await request("POST /api/auth/logout", {});
       localStorage.clear();
@@ -32,6 +34,7 @@ export function LogOutButton(): ReactNode {
       }
     } catch (error) {
       setLeaving(false);
+      tellEveryTab("logOutFailed");
       if (!isRefusal(error)) throw error;
       toast({
         severity: "error",

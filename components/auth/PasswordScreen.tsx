@@ -5,12 +5,14 @@ import {
   Button,
   Chip,
   IconButton,
+  Link,
   Stack,
   Typography,
   TextField,
 } from "@mui/material";
 import { useState, type ReactNode } from "react";
 import type { PasswordPageProps } from "#Modules/areas/signIn/local/passwordPage";
+import { HOME_PATH } from "#Modules/shared/access/menus";
 import { NoticeScreen } from "./NoticeScreen";
 import { SignInFrame } from "./SignInFrame";
 
@@ -20,7 +22,7 @@ const RAISED_LABEL = { shrink: true, required: false };
 export function PasswordScreen({ form }: PasswordPageProps): ReactNode {
   const [revealed, setRevealed] = useState(false);
   if (!form) return <NoticeScreen reason="interrupted" />;
-  const { stage, email, problem } = form;
+  const { stage, email, signedInAs, problem } = form;
   const revealButton = (
     <IconButton
       edge="end"
@@ -36,6 +38,15 @@ export function PasswordScreen({ form }: PasswordPageProps): ReactNode {
       title="Sign in"
       aside={<Chip label={stage} variant="outlined" />}
     >
+      {signedInAs && (
+        <Alert severity="info">
+          This browser is signed in as {signedInAs}.{" "}
+          <Link href={HOME_PATH} color="inherit">
+            Go back to the console
+          </Link>
+          , or sign in below to end that session.
+        </Alert>
+      )}
       {problem && <Alert severity="error">{problem}</Alert>}
       <Stack component="form" method="post" spacing={2.5}>
         <TextField

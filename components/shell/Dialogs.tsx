@@ -9,6 +9,8 @@ import {
 } from "react";
 import { CloseDialogContext, OpenDialogContext } from "#Modules/client/dialogs";
 
+import { isReloadOf } from "#Modules/client/reloadPageContext";
+
 /** Holds the open dialogs, the latest on top. Leaving the page closes them. */
 export function Dialogs({ children }: { children: ReactNode }): ReactNode {
   const [stack, setStack] = useState<{ key: number; dialog: ReactElement }[]>(
@@ -22,10 +24,10 @@ export function Dialogs({ children }: { children: ReactNode }): ReactNode {
 
   useEffect(() => {
     const closeAll = (
-      _address: string,
+      address: string,
       { shallow }: { shallow: boolean },
     ): void => {
-      if (!shallow) setStack([]);
+      if (!shallow && !isReloadOf(address)) setStack([]);
     };
     Router.events.on("beforeHistoryChange", closeAll);
     return () => Router.events.off("beforeHistoryChange", closeAll);

@@ -1,5 +1,4 @@
-import { useEffect } from "react";
-import { connectLive, useLiveEvents } from "#Modules/client/live";
+import { useLiveEvents } from "#Modules/client/live";
 import { useToast, type Toast } from "#Modules/client/toasts";
 import { describeScore, type LiveEvent } from "#Modules/shared/api/liveEvents";
 
@@ -20,7 +19,7 @@ function toastFor(event: LiveEvent): Toast {
 
 export function LiveToasts(): null {
   const toast = useToast();
-  useEffect(() => connectLive(), []);
+
   useLiveEvents((event) => {
     if (event.channel === "LiveFeed" || !event.data.routine)
       toast(toastFor(event));

@@ -1,5 +1,6 @@
 import { Box } from "@mui/material";
 import { useState, type ReactNode } from "react";
+import { SessionWatch } from "#components/auth/SessionWatch";
 import { PageContextProvider } from "#Modules/client/pageContext";
 import { canView } from "#Modules/shared/access/permissions";
 import type { PageContext } from "#Modules/shared/access/pageContext";
@@ -66,6 +67,7 @@ export function Shell({
         </Dialogs>
         {canView(context.viewer.grants, "dff.matches") && <LiveToasts />}
       </Toasts>
+      <SessionWatch />
     </PageContextProvider>
   );
 }

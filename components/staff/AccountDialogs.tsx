@@ -1,28 +1,24 @@
 import type { ReactNode } from "react";
 import { REASON, ConfirmDialog } from "#components/common/form/ConfirmDialog";
-import type { Field } from "#components/common/form/fields";
+import type { Field, FormValues } from "#components/common/form/fields";
 import { FormDialog } from "#components/common/form/FormDialog";
-import type { Choice } from "#Modules/client/choices";
 import { usePageContext } from "#Modules/client/pageContext";
 import { reloadPageContext } from "#Modules/client/reloadPageContext";
-import { APP_SERVICE, CUSTOMER_ROLE } from "#Modules/shared/access/permissions";
+import { APP_SERVICE } from "#Modules/shared/access/permissions";
 import type { ItemOf } from "#Modules/shared/api/calls";
 import { SHORTEST_PASSWORD } from "#Modules/shared/api/limits";
-import { useRoles, type Role } from "./useRoles";
+import { invalid } from "#Modules/shared/api/refusal";
+import { roleChoices } from "./roleChoices";
+import { useRoles } from "./useRoles";
 
 export type Account = ItemOf<"GET /v1/admin/staff/list">;
 
-export const passwordField = (label: string): Field<"password"> => ({
+const passwordField = (label: string): Field<"password"> => ({
   name: "password",
   label,
   kind: "password",
   help: `At least ${SHORTEST_PASSWORD} characters.`,
 });
-
-export const roleChoices = (roles: Role[] = []): Choice[] =>
-  roles
-    .filter(({ code }) => code !== CUSTOMER_ROLE)
-    .map(({ code, name }) => ({ value: code, label: name }));
 
 export function AccountDialog({ account }: { account?: Account }): ReactNode {
   const { localPasswords, viewer } = usePageContext();
@@ -58,6 +54,39 @@ export function AccountDialog({ account }: { account?: Account }): ReactNode {
           : []),
       ]}
     />
+  );
+}
+
+export function ChangePasswordDialog(): ReactNode {
+  return (
+    <ConfirmDialog
+      title="Change your password"
+      call="PUT /v1/users/me/password"
+      fields={[
+        {
+          name: "currentPassword",
+          label: "Current password",
+          kind: "password",
+        },
+        passwordField("New password"),
+        {
+          name: "form.repeated",
+          label: "New password again",
+          kind: "password",
+        },
+      ]}
+      toInput={(values) => {
+        if ((values.form as FormValues).repeated !== values.password)
+          throw invalid({
+            "form.repeated": "This differs from the new password.",
+          });
+        return values;
+      }}
+      submitLabel="Change password"
+      success="Your password is changed."
+    >
+      You stay signed in here, and are signed out everywhere else.
+    </ConfirmDialog>
   );
 }
 

@@ -81,6 +81,7 @@ function EntryDialog({ entry }: { entry: Entry }): ReactNode {
       <Facts
         facts={{
           Who: entry.actorName,
+          "With the API token": entry.token,
           When: <Time value={entry.createdAt} />,
           Area: areaOf(entry),
           Record: recordOf(entry),
@@ -141,7 +142,16 @@ export function AuditScreen(): ReactNode {
           timeColumn("When", "createdAt", { sortable: true }),
           {
             title: "Who",
-            cell: ({ actorName }) => <Person name={actorName} />,
+            cell: ({ actorName, token }) =>
+              token ? (
+                <TwoLines
+                  first={`Token ${token}`}
+                  second={`of ${actorName}`}
+                  width={220}
+                />
+              ) : (
+                <Person name={actorName} />
+              ),
           },
           {
             title: "What",

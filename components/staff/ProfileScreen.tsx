@@ -5,8 +5,6 @@ import { Stack, ToggleButton, ToggleButtonGroup, Avatar } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
 import { Facts } from "#components/common/Facts";
-import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
-import type { FormValues } from "#components/common/form/fields";
 import { Loaded } from "#components/common/Loaded";
 import { avatarOf } from "#components/common/Person";
 import { Screen, Section } from "#components/common/Screen";
@@ -15,9 +13,9 @@ import { usePageContext } from "#Modules/client/pageContext";
 import { reloadPageContext } from "#Modules/client/reloadPageContext";
 import { useToast } from "#Modules/client/toasts";
 import type { ColourMode } from "#Modules/shared/access/pageContext";
-import { invalid, type Refusal } from "#Modules/shared/api/refusal";
+import type { Refusal } from "#Modules/shared/api/refusal";
 import { toLabel } from "#Modules/shared/basics/text";
-import { passwordField } from "./AccountDialogs";
+import { ChangePasswordDialog } from "./AccountDialogs";
 import { MenuOutline } from "./MenuOutline";
 
 const MODE_ICONS: Record<ColourMode, ReactNode> = {
@@ -49,39 +47,6 @@ function ColourModeChoice(): ReactNode {
         </ToggleButton>
       ))}
     </ToggleButtonGroup>
-  );
-}
-
-function ChangePasswordDialog(): ReactNode {
-  return (
-    <ConfirmDialog
-      title="Change your password"
-      call="PUT /v1/users/me/password"
-      fields={[
-        {
-          name: "currentPassword",
-          label: "Current password",
-          kind: "password",
-        },
-        passwordField("New password"),
-        {
-          name: "form.repeated",
-          label: "New password again",
-          kind: "password",
-        },
-      ]}
-      toInput={(values) => {
-        if ((values.form as FormValues).repeated !== values.password)
-          throw invalid({
-            "form.repeated": "This differs from the new password.",
-          });
-        return values;
-      }}
-      submitLabel="Change password"
-      success="Your password is changed."
-    >
-      You stay signed in here, and are signed out everywhere else.
-    </ConfirmDialog>
   );
 }
 

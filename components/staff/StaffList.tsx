@@ -8,11 +8,12 @@ import { APP_SERVICE } from "#Modules/shared/access/permissions";
 import { countOf } from "#Modules/shared/basics/text";
 import {
   AccountDialog,
+  ChangePasswordDialog,
   ResetPasswordDialog,
   SwitchAccountDialog,
-  roleChoices,
   type Account,
 } from "./AccountDialogs";
+import { roleChoices } from "./roleChoices";
 import { TokensDialog } from "./TokensDialog";
 import { MANAGE_STAFF, useRoles } from "./useRoles";
 
@@ -22,12 +23,21 @@ const STATUSES = [
 ];
 
 function AccountActions({ account }: { account: Account }): ReactNode {
-  const { localPasswords } = usePageContext();
+  const { localPasswords, viewer } = usePageContext();
+  const isOwn = account.id === viewer.id;
   return (
     <>
       {localPasswords && account.roleCode !== APP_SERVICE && (
-        <DialogButton dialog={<ResetPasswordDialog account={account} />}>
-          Reset password
+        <DialogButton
+          dialog={
+            isOwn ? (
+              <ChangePasswordDialog />
+            ) : (
+              <ResetPasswordDialog account={account} />
+            )
+          }
+        >
+          {isOwn ? "Change password" : "Reset password"}
         </DialogButton>
       )}
       <DialogButton dialog={<AccountDialog account={account} />}>
@@ -45,6 +55,7 @@ function AccountActions({ account }: { account: Account }): ReactNode {
 
 export function StaffList(): ReactNode {
   const roles = useRoles();
+  const choices = roleChoices(roles);
   const editable = useAllowed(MANAGE_STAFF);
   const inReach = ({ roleCode }: Account): boolean =>
     Boolean(roles?.find(({ code }) => code === roleCode)?.inReach);
@@ -58,7 +69,7 @@ export function StaffList(): ReactNode {
           kind: "choice",
           name: "roleCode",
           label: "Role",
-          choices: roleChoices(roles),
+          choices,
         },
         { kind: "choice", name: "active", label: "Status", choices: STATUSES },
       ]}
@@ -69,7 +80,12 @@ export function StaffList(): ReactNode {
           cell: ({ name }) => <Person name={name} />,
         },
         { title: "Email", sort: "email", cell: ({ email }) => email },
-        { title: "Role", sort: "roleCode", cell: ({ roleName }) => roleName },
+        {
+          title: "Role",
+          sort: "roleCode",
+          cell: ({ roleCode, roleName }) =>
+            choices.find(({ value }) => value === roleCode)?.label ?? roleName,
+        },
         {
           title: "Status",
           cell: ({ active }) => (

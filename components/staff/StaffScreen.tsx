@@ -16,7 +16,7 @@ export function StaffScreen(): ReactNode {
   return (
     <Screen
       title="Staff & Roles"
-      subtitle="A change applies from that person's next request."
+      subtitle="A change applies at once, also on that person's open pages."
       actions={
         <DialogButton
           access={MANAGE_STAFF}

@@ -87,11 +87,20 @@ test("a callback with no state, another state or another nonce signs nobody in",
     (await authorize(request, changes)).headers().location!;
   const callbacks = [
     (await callbackFor()).replace(/&state=\w+/, ""),
-    await callbackFor({ state: "a".repeat(30) }),
+    (await callbackFor()).replace(/state=\w+/, `state=${"a".repeat(30)}`),
     await callbackFor({ nonce: "another" }),
   ];
   for (const callback of callbacks)
     expect((await request.get(callback)).url()).toContain("reason=interrupted");
+  expect(await sessionCookies(request)).toEqual([]);
+});
+
+test("another site's form cannot sign a browser in", async ({ request }) => {
+  const answer = await request.post(`${site.origin}/auth/local/authorize`, {
+    form: { email: ADMIN_EMAIL, password: site.password },
+    headers: { Origin: "https://elsewhere.example" },
+  });
+  expect(answer.status()).toBe(403);
   expect(await sessionCookies(request)).toEqual([]);
 });
 

@@ -68,12 +68,8 @@ function openStreams(): Set<Stream> {
   });
 }
 
-export const openStream: RawEndpoint["handle"] = async (
-  request,
-  response,
-  actor,
-) => {
-  const { channels = CHANNELS } = field.parseInput(streamQuery, request.query);
+function keepOpen(stream: Stream): void {
+  const { response } = stream;
   const streams = openStreams();
   if (streams.size >= LIMITS.openStreams) {
     throw refusal(
@@ -90,7 +86,22 @@ export const openStream: RawEndpoint["handle"] = async (
     "X-Accel-Buffering": "no",
   });
   response.write(`retry: ${LIVE_RETRY_MS}\n\n`);
-  const stream = { request, response, actor, channels };
   streams.add(stream);
   response.once("close", () => streams.delete(stream));
+}
+
+export const openStream: RawEndpoint["handle"] = async (
+  request,
+  response,
+  actor,
+) => {
+  const { channels = CHANNELS } = field.parseInput(streamQuery, request.query);
+  keepOpen({ request, response, actor, channels });
 };
+
+/** A stream's end tells its pages that their access has changed. This one carries nothing else. */
+export const openAccessStream: RawEndpoint["handle"] = async (
+  request,
+  response,
+  actor,
+) => keepOpen({ request, response, actor, channels: [] });

@@ -28,7 +28,7 @@ export const newState = (): string =>
 const nameOf = (kind: (typeof COOKIE_KINDS)[number], state: string): string =>
   cookieName(`${kind}.${state}`);
 
-function forget(response: ServerResponse, state: string): void {
+export function forgetAttempt(response: ServerResponse, state: string): void {
   for (const kind of COOKIE_KINDS)
     setCookie(response, nameOf(kind, state), "", cookieOptions(0, COOKIE_PATH));
 }
@@ -42,7 +42,7 @@ export function beginAttempt(
     (name) => /\.state\.([0-9a-f]+)$/.exec(name)?.[1] ?? [],
   );
   for (const state of earlier.slice(0, 1 - KEPT_ATTEMPTS))
-    forget(response, state);
+    forgetAttempt(response, state);
   const state = newState();
   setCookie(
     response,
@@ -53,17 +53,14 @@ export function beginAttempt(
   return { state, returnTo };
 }
 
-/** The attempt that this browser began with that state. Each can be taken once. */
-export function takeAttempt(
+/** The attempt that this browser began with that state. */
+export function findAttempt(
   request: IncomingMessage,
-  response: ServerResponse,
   state: unknown,
 ): Attempt | undefined {
   if (typeof state !== "string" || !/^[0-9a-f]+$/.test(state)) return undefined;
   const returnTo = cookiesOf(request)[nameOf("state", state)];
-  if (!returnTo) return undefined;
-  forget(response, state);
-  return { state, returnTo };
+  return returnTo ? { state, returnTo } : undefined;
 }
 
 export function checkCookies({ state }: Attempt): Partial<CookiesOptions> {

@@ -19,6 +19,7 @@ import { runtime } from "#Modules/platform/runtime/runtime";
 import { APP_SERVICE, SUPER_ADMIN } from "#Modules/shared/access/permissions";
 import { conflict, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
+import { revokeOutgrownTokens } from "./apiTokens";
 import { storePassword } from "./passwordChanges";
 import { STAFF_AREA as area, accountInReach, checkRoleCode } from "./reach";
 import { roleCode } from "./roles";
@@ -109,8 +110,7 @@ async function withdrawCredentials(
   // The customer app's token must never become a person's, nor the reverse.
   const changedKind =
     (before.roleCode === APP_SERVICE) !== (after.roleCode === APP_SERVICE);
-  if (changedKind)
-    await db.deleteFrom("passwords").where("staffId", "=", after.id).execute();
+
   if (changedKind || !after.active) {
     await db.deleteFrom("sessions").where("staffId", "=", after.id).execute();
     await db.deleteFrom("tokens").where("staffId", "=", after.id).execute();
@@ -142,6 +142,8 @@ export const editStaff = defineCommand({
       );
     }
     await withdrawCredentials(context, before, after);
+    if (after.roleCode !== before.roleCode)
+      await revokeOutgrownTokens(context, { "holder.id": after.id });
     return after;
   },
 });

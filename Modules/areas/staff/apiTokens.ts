@@ -7,6 +7,8 @@ import {
 } from "#Modules/platform/operations/define";
 import { requireRow } from "#Modules/platform/operations/rows";
 import { call } from "#Modules/platform/runtime/dispatch";
+import type { WriteContext } from "#Modules/platform/operations/context";
+import { coversRole } from "#Modules/shared/access/permissions";
 import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { STAFF_AREA as area, accountInReach } from "./reach";
@@ -54,7 +56,12 @@ export const createToken = defineCommand({
       );
     const token = await context.db
       .insertInto("tokens")
-      .values({ ...fields, staffId, createdAt: context.now })
+      .values({
+        ...fields,
+        staffId,
+        issuedById: context.actor.id,
+        createdAt: context.now,
+      })
       .returning(SHOWN)
       .executeTakeFirstOrThrow();
     await context.audit({
@@ -89,6 +96,21 @@ export const issueToken = defineAction({
   },
 });
 
+async function revoke(
+  { db, audit }: WriteContext,
+  { id, name, email }: { id: number; name: string; email: string },
+  reason?: string,
+): Promise<void> {
+  await db.deleteFrom("tokens").where("id", "=", id).execute();
+  await audit({
+    action: "token.revoke",
+    entity: "tokens",
+    entityId: id,
+    before: { account: email, name },
+    reason,
+  });
+}
+
 export const revokeToken = defineCommand({
   name: "token.revoke",
   summary: "Revokes an API token.",
@@ -96,13 +118,35 @@ export const revokeToken = defineCommand({
   input: z.object({ id: field.id }),
   async run(context, { id }) {
     const { hash, ...token } = await requireRow(context, "tokens", id);
-    const account = await accountInReach(context, token.staffId);
-    await context.db.deleteFrom("tokens").where("id", "=", id).execute();
-    await context.audit({
-      entity: "tokens",
-      entityId: id,
-      before: { account: account.email, name: token.name },
-    });
+    const { email } = await accountInReach(context, token.staffId);
+    await revoke(context, { ...token, email });
     return token;
   },
 });
+
+/** Whoever issued a colleague's token may still hold it, so it must not gain what they could not give. */
+export async function revokeOutgrownTokens(
+  context: WriteContext,
+  holders: { "holder.id": number } | { "holder.roleCode": string },
+): Promise<void> {
+  const tokens = await context.db
+    .selectFrom("tokens")
+    .innerJoin("staff as holder", "holder.id", "tokens.staffId")
+    .innerJoin("roles", "roles.code", "holder.roleCode")
+    .innerJoin("staff as issuer", "issuer.id", "tokens.issuedById")
+    .innerJoin("roles as issuerRole", "issuerRole.code", "issuer.roleCode")
+    .select(["tokens.id", "tokens.name", "holder.email"])
+    .select(["roles.code", "roles.permissions"])
+    .select(["issuer.roleCode", "issuerRole.permissions as grants"])
+    .where((eb) => eb.and(holders))
+    .whereRef("issuer.id", "!=", "holder.id")
+    .execute();
+  for (const { roleCode, grants, code, permissions, ...token } of tokens) {
+    if (!coversRole({ roleCode, grants }, { code, permissions }))
+      await revoke(
+        context,
+        token,
+        "Its account now has more than its issuer could give.",
+      );
+  }
+}

@@ -55,15 +55,6 @@ export const setPassword = defineCommand({
   },
 });
 
-export const resetPassword = defineAction({
-  name: "password.reset",
-  summary: "Gives a staff account a new password, and ends its sign-ins.",
-  area,
-  input: z.object({ id: field.id, password: newPassword }),
-  run: async (caller, { id, password }) =>
-    call(setPassword, { id, hash: await hashPassword(password) }, caller),
-});
-
 export const changeOwnPassword = defineAction({
   name: "password.change",
   summary: "Changes the caller's password, and ends their other sign-ins.",
@@ -86,4 +77,27 @@ export const changeOwnPassword = defineAction({
       caller,
     );
   },
+});
+
+export const resetPassword = defineAction({
+  name: "password.reset",
+  summary:
+    "Gives a staff account a new password, and ends its sign-ins. The caller's own also needs `currentPassword`.",
+  area,
+  input: z.object({
+    id: field.id,
+    password: newPassword,
+    currentPassword: z.string().optional(),
+  }),
+  run: async (caller, { id, ...input }) =>
+    id === caller.actor.id
+      ? changeOwnPassword.run(
+          caller,
+          field.parseInput(changeOwnPassword.input, input),
+        )
+      : call(
+          setPassword,
+          { id, hash: await hashPassword(input.password) },
+          caller,
+        ),
 });

@@ -4,7 +4,7 @@ import {
   defineCommand,
   defineQuery,
 } from "#Modules/platform/operations/define";
-import { updateRow, type Row } from "#Modules/platform/operations/rows";
+import type { Row } from "#Modules/platform/operations/rows";
 import * as field from "#Modules/shared/api/schemas";
 import { STAFF_AREA as area } from "./reach";
 
@@ -46,9 +46,14 @@ export const editProfile = defineCommand({
   summary: "Saves the caller's colour mode.",
   area,
   anyStaff: true,
+  routine: true,
   input: z.object({ colourMode: field.oneOf(["system", "light", "dark"]) }),
-  async run(context, { colourMode }) {
-    const { id } = await ownAccount(context);
-    return updateRow(context, "staff", { id, colourMode });
-  },
+  // The version stays, since no colleague's edit of the account can clash with this.
+  run: ({ db, actor }, { colourMode }) =>
+    db
+      .updateTable("staff")
+      .set({ colourMode })
+      .where("id", "=", actor.id)
+      .returningAll()
+      .executeTakeFirstOrThrow(),
 });

@@ -3,6 +3,7 @@ import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import {
   CUSTOMER_ROLE,
   coversRole,
+  confirmsMoney,
   type RoleGrants,
 } from "#Modules/shared/access/permissions";
 import { invalid, refusal } from "#Modules/shared/api/refusal";
@@ -10,13 +11,15 @@ import { invalid, refusal } from "#Modules/shared/api/refusal";
 export const STAFF_AREA = "dff.users.staff";
 
 export function checkReach({ actor }: ReadContext, role: RoleGrants): void {
-  if (!coversRole(actor, role)) {
-    throw refusal(
-      403,
-      "beyondOwnRole",
-      `The role ${role.code} has permissions that yours lacks. Ask a SUPER_ADMIN to do this.`,
-    );
-  }
+  if (coversRole(actor, role)) return;
+  const cause = confirmsMoney(role.permissions)
+    ? "can act as the second person for money"
+    : "has permissions that yours lacks";
+  throw refusal(
+    403,
+    "beyondOwnRole",
+    `The role ${role.code} ${cause}. Ask a SUPER_ADMIN to do this.`,
+  );
 }
 
 /** Refuses a role that staff cannot hold, or that is beyond the actor's own. */

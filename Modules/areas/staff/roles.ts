@@ -19,6 +19,7 @@ import {
 import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { countOf } from "#Modules/shared/basics/text";
+import { revokeOutgrownTokens } from "./apiTokens";
 import { STAFF_AREA as area, checkReach } from "./reach";
 
 export const roleCode = field
@@ -105,7 +106,7 @@ export const createRole = defineCommand({
 export const editRole = defineCommand({
   name: "role.edit",
   summary:
-    "Changes a role's name or permissions, from its holders' next request on.",
+    "Changes a role's name or permissions, which its holders have at once.",
   area,
   input: roleFields.partial().extend({ id: field.id, version: field.version }),
   async run(context, input) {
@@ -113,7 +114,9 @@ export const editRole = defineCommand({
       ...(await changeableRole(context, input.id)),
       ...input,
     });
-    return updateRow(context, "roles", input);
+    const role = await updateRow(context, "roles", input);
+    await revokeOutgrownTokens(context, { "holder.roleCode": role.code });
+    return role;
   },
 });
 

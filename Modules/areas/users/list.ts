@@ -1,31 +1,29 @@
 import { matches } from "#Modules/platform/database/conditions";
 import { defineList } from "#Modules/platform/lists/defineList";
-import type { Actor } from "#Modules/platform/operations/context";
-import { KYC_STATUSES } from "#Modules/shared/customers/kyc";
 import { keysUnder } from "#Modules/shared/access/menus";
 import {
   CUSTOMER_ROLE,
-  allows,
+  canView,
   type Access,
 } from "#Modules/shared/access/permissions";
 import * as field from "#Modules/shared/api/schemas";
+import { KYC_STATUSES } from "#Modules/shared/customers/kyc";
+import {
+  searchesContacts,
+  seesUsersList,
+  pickerOutsideUsersList,
+} from "./privacy";
 import { hasForeignPhone, userIdsMatching, userIdsNamed } from "./search";
-
-const CONTACT_KEYS = keysUnder("dff.users.list", "dff.accounts.");
 
 /** Every screen on which staff pick a user. */
 export const USER_LIST_ACCESS: Access = {
-  view: [...CONTACT_KEYS, ...keysUnder("dff.matches", "dff.sff.")],
+  view: keysUnder("dff.users.list", "dff.accounts.", "dff.matches", "dff.sff."),
 };
 
-/** Whether the actor may see customers' contact details and wallet movements. */
-export const seesPrivateDetails = ({ grants }: Actor): boolean =>
-  allows(grants, { view: CONTACT_KEYS });
-
-export const listUsers = defineList({
+const everyUser = defineList({
   name: "users.list",
   summary:
-    "Lists customers. `_matchId` keeps those with a team in that fixture. Emails and phones need a Users list or Accounts permission.",
+    "Lists customers. `_matchId` keeps those with a team in that fixture. Without the Users list it gives ten matches, with no contacts and no export.",
   area: "dff.users.list",
   heavy: true,
   filters: {
@@ -49,7 +47,7 @@ export const listUsers = defineList({
       .selectFrom("users")
       .where(matches({ prizeZoneId, kycStatus, blocked }));
     if (search) {
-      const find = seesPrivateDetails(actor) ? userIdsMatching : userIdsNamed;
+      const find = searchesContacts(actor) ? userIdsMatching : userIdsNamed;
       users = users.where("users.id", "in", find(search));
     }
     if (foreignPhone !== undefined)
@@ -71,7 +69,7 @@ export const listUsers = defineList({
       .select(["users.id", "users.name", "kycStatus", "blocked"])
       .select(["prizeZoneId", "prizeZones.name as zoneName", "currency"])
       .select(["users.createdAt", "users.version"])
-      .$if(seesPrivateDetails(actor), (users) =>
+      .$if(seesUsersList(actor), (users) =>
         users.select(["email", "phone", "blockedReason"]),
       ),
   dateColumn: "users.createdAt",
@@ -92,3 +90,9 @@ export const listUsers = defineList({
     { header: "Joined", time: (user) => user.createdAt },
   ],
 });
+
+export const listUsers = pickerOutsideUsersList(
+  everyUser,
+  ({ grants }, { _matchId }) =>
+    Boolean(_matchId) && canView(grants, "dff.matches"),
+);

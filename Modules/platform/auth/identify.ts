@@ -73,8 +73,8 @@ export async function identify(
   const cookie = await readSessionCookie(request);
   if (!cookie) return undefined;
   const session = await sessionOf(cookie);
-  if (!response) return session?.actor;
-  if (!session) return clearSessionCookie(response);
+  // A dead cookie is left alone: this answer may arrive after the one that sets its successor.
+  if (!session || !response) return session?.actor;
   const isCurrent = session.accessHash === hashToken(cookie.accessToken);
   if (isCurrent && !session.accessExpired) return session.actor;
   try {

@@ -3,6 +3,7 @@ import { RateLimiterMemory, type RateLimiterRes } from "rate-limiter-flexible";
 import { z } from "zod";
 import { runtime, singleton } from "#Modules/platform/runtime/runtime";
 import type { Environment } from "#Modules/platform/runtime/environment";
+import { APP_SERVICE } from "#Modules/shared/access/permissions";
 import { LIMITS, SHORTEST_PASSWORD } from "#Modules/shared/api/limits";
 import { conflict, refusal } from "#Modules/shared/api/refusal";
 import { countOf } from "#Modules/shared/basics/text";
@@ -68,6 +69,7 @@ export async function checkPassword(
     .innerJoin("passwords", "passwords.staffId", "staff.id")
     .select(["id", "hash"])
     .where((eb) => eb.and({ email, active: true }))
+    .where("roleCode", "!=", APP_SERVICE)
     .executeTakeFirst();
   if (!(await onHasher("compareSecret", { password, hash: account?.hash })))
     return undefined;

@@ -1,9 +1,7 @@
 import { createHash, randomBytes } from "node:crypto";
 import type { Database } from "#Modules/platform/database/connection";
-import {
-  activeStaff,
-  type StaffActor,
-} from "#Modules/platform/operations/actors";
+import type { StaffActor } from "#Modules/platform/operations/actors";
+import { grantsOfRole } from "#Modules/shared/access/permissions";
 
 export const newToken = (): string => randomBytes(32).toString("hex");
 
@@ -15,9 +13,19 @@ export async function holderOf(
   db: Database,
   token: string,
 ): Promise<StaffActor | undefined> {
-  const holder = db
+  const found = await db
     .selectFrom("tokens")
-    .select("staffId")
-    .where("hash", "=", hashToken(token));
-  return (await activeStaff(db, (eb) => eb("staff.id", "=", holder)))[0];
+    .innerJoin("staff", "staff.id", "tokens.staffId")
+    .innerJoin("roles", "roles.code", "staff.roleCode")
+    .select(["staff.id", "staff.name", "roleCode", "permissions"])
+    .select(["tokens.name as tokenName", "ending"])
+    .where((eb) => eb.and({ hash: hashToken(token), active: true }))
+    .executeTakeFirst();
+  if (!found) return undefined;
+  const { permissions, tokenName, ending, ...person } = found;
+  return {
+    ...person,
+    grants: grantsOfRole(person.roleCode, permissions),
+    token: `${tokenName} (${ending})`,
+  };
 }

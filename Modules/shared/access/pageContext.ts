@@ -3,13 +3,17 @@ import type { Answer } from "#Modules/shared/api/answers";
 export type Stage = "Development" | "Staging" | "Production";
 export type ColourMode = "system" | "light" | "dark";
 
-interface Viewer {
+export interface Viewer {
   id: number;
   name: string;
   roleCode: string;
   grants: string[];
   colourMode: ColourMode;
 }
+
+/** With this header a page names its viewer, and the status answers that the cookie is now someone else's. */
+export const VIEWER_HEADER = "x-user-id";
+export const OTHER_VIEWER_STATUS = 412;
 
 /** What every signed-in page knows about its visitor and the console. */
 export interface PageContext {

@@ -1,4 +1,10 @@
-import { MENUS, SCREENS, type MainMenu, type ScreenKey } from "./menus";
+import {
+  MENUS,
+  SCREENS,
+  keysUnder,
+  type MainMenu,
+  type ScreenKey,
+} from "./menus";
 
 export const SUPER_ADMIN = "SUPER_ADMIN";
 export const APP_SERVICE = "APP_SERVICE";
@@ -61,7 +67,20 @@ export interface RoleGrants {
 /** What these roles mean is part of the product, so nobody edits them. */
 export const FIXED_ROLES = [SUPER_ADMIN, APP_SERVICE, CUSTOMER_ROLE];
 
-/** Whether the person already holds all that the role gives. Only then may they give it, change it or manage its holders. */
+/** Changes on these screens can wait for a second person. */
+const CONFIRMING_KEYS = keysUnder(
+  "dff.accounts.",
+  "dff.matches",
+  "dff.sff.seasons",
+);
+
+export const confirmsMoney = (grants: readonly string[]): boolean =>
+  allows(grants, { edit: CONFIRMING_KEYS });
+
+/**
+ * Whether the person may give the role, change it or manage its holders.
+ * They must hold all that it gives, and it must not let them be their own second person.
+ */
 export function coversRole(
   { roleCode, grants }: { roleCode: string; grants: readonly string[] },
   { code, permissions }: RoleGrants,
@@ -69,6 +88,7 @@ export function coversRole(
   if (roleCode === SUPER_ADMIN) return true;
   return (
     code !== SUPER_ADMIN &&
+    !confirmsMoney(permissions) &&
     permissions.every((permission) => canView(grants, permission as ScreenKey))
   );
 }

@@ -1,4 +1,4 @@
-import { openStream } from "#Modules/areas/live/streams";
+import { openAccessStream, openStream } from "#Modules/areas/live/streams";
 import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
@@ -9,5 +9,11 @@ export default resource({
     summary:
       "Streams the LiveFeed, PlayerUpdate and Fixture channels as server-sent events.",
     handle: openStream,
+  },
+  "GET /v1/live/access": {
+    access: "staff",
+    summary:
+      "A stream with no channel, which ends when the caller's session or permissions change.",
+    handle: openAccessStream,
   },
 });

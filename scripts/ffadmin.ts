@@ -33,6 +33,13 @@ program
   );
 
 program
+  .command("unbind <email>")
+  .description(
+    "free a staff account for whoever next signs in with its email at the external provider",
+  )
+  .action(async (email) => (await import("./cli/staff")).unbindAccount(email));
+
+program
   .command("seed")
   .description("fill an empty database with an invented sample")
   .option("--users <count>", "how many users")

@@ -1,9 +1,5 @@
 import { mutate } from "swr";
-import {
-  signInAddress,
-  withQuery,
-  type QueryValues,
-} from "#Modules/shared/api/address";
+import { withQuery, type QueryValues } from "#Modules/shared/api/address";
 import {
   fillPath,
   partsOf,
@@ -12,6 +8,7 @@ import {
   type WriteCall,
 } from "#Modules/shared/api/calls";
 import { Refusal, refusal, type ErrorBody } from "#Modules/shared/api/refusal";
+import { fetchAsViewer } from "./session";
 
 interface Reply<Data> {
   data: Data;
@@ -32,13 +29,15 @@ async function fetchAccepted(
   address: string,
   init?: RequestInit,
 ): Promise<Response> {
-  const response = await fetch(address, init).catch(unreachable);
+  const response = await fetchAsViewer(address, init).catch(unreachable);
   if (response.ok) return response;
   const body: { error: ErrorBody } = await response.json().catch(unreachable);
-  // The server has already tried its one refresh.
   if (response.status === 401) {
-    localStorage.clear();
-    location.assign(signInAddress(location.pathname + location.search));
+    throw refusal(
+      401,
+      "unauthorized",
+      "Your session had ended, so nothing was saved. Send it again.",
+    );
   }
   throw new Refusal(response.status, body.error);
 }

@@ -37,7 +37,9 @@ export function AccountDialog({ account }: { account?: Account }): ReactNode {
           label: "Email",
           help: localPasswords
             ? undefined
-            : "As the sign-in provider has verified it.",
+            : account?.bound
+              ? "Changing it signs them out, and whoever has the new email at the provider gets the account."
+              : "As the sign-in provider has it.",
         },
         {
           name: "roleCode",
@@ -106,6 +108,23 @@ export function ResetPasswordDialog({
     >
       They are signed out everywhere. Once back in, they can choose their own on
       their profile.
+    </ConfirmDialog>
+  );
+}
+
+export function UnbindDialog({ account }: { account: Account }): ReactNode {
+  return (
+    <ConfirmDialog
+      destructive
+      title={`Unbind ${account.name}?`}
+      call="DELETE /v1/admin/staff/:id/identity"
+      fixed={{ id: account.id }}
+      submitLabel="Unbind"
+      success="The account is unbound."
+    >
+      This account opens only for the person who first signed in to it. Unbind
+      it if their account at the provider was made anew. They are signed out,
+      and whoever next signs in as {account.email} gets it.
     </ConfirmDialog>
   );
 }

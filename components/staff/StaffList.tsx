@@ -11,6 +11,7 @@ import {
   ChangePasswordDialog,
   ResetPasswordDialog,
   SwitchAccountDialog,
+  UnbindDialog,
   type Account,
 } from "./AccountDialogs";
 import { roleChoices } from "./roleChoices";
@@ -38,6 +39,11 @@ function AccountActions({ account }: { account: Account }): ReactNode {
           }
         >
           {isOwn ? "Change password" : "Reset password"}
+        </DialogButton>
+      )}
+      {account.bound && (
+        <DialogButton dialog={<UnbindDialog account={account} />}>
+          Unbind
         </DialogButton>
       )}
       <DialogButton dialog={<AccountDialog account={account} />}>

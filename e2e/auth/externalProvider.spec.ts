@@ -1,6 +1,9 @@
-import { mkdirSync } from "node:fs";
+import { mkdirSync, readFileSync } from "node:fs";
 import { expect, test, type Page } from "@playwright/test";
-import { freePort, runCli } from "../../scripts/tools/localServer";
+import Sqlite from "better-sqlite3";
+import { encode } from "next-auth/jwt";
+import { hashToken } from "#Modules/platform/auth/tokens";
+import { freePort, runCli, startServer } from "../../scripts/tools/localServer";
 import { logOutButton, untilSignedIn } from "../support/signIn";
 import { ADMIN_EMAIL, startSite, type Site } from "../support/site";
 import { startProvider } from "./oidcProvider";
@@ -9,16 +12,27 @@ import {
   cookieHeader,
   profileStatus,
   sessionCookies,
-  tokensIn,
 } from "./sessions";
 
 let site: Site;
+let refreshToken: string;
 let external: Awaited<ReturnType<typeof startProvider>>;
 
 test.beforeAll(async () => {
   const PORT = String(await freePort());
   external = await startProvider(`http://localhost:${PORT}`);
-  site = await startSite({ variables: { ...external.variables, PORT } });
+  // This one keeps to the letter of OpenID Connect, which ties offline_access to a prompt for consent.
+  site = await startSite({
+    variables: {
+      ...external.variables,
+      PORT,
+      OIDC_PARAMETERS: "prompt=consent",
+    },
+  });
+  external.provider.on(
+    "refresh_token.saved",
+    ({ jti }) => (refreshToken = jti),
+  );
 });
 
 test.afterAll(async () => {
@@ -46,7 +60,7 @@ test("staff sign in, refresh once and log out at the provider", async ({
   let refreshes = 0;
   external.provider.on("refresh_token.consumed", () => refreshes++);
   const headers = await cookieHeader(page.request);
-  changeSessions(site, "accessExpiresAt");
+  changeSessions(site, "providerExpiresAt");
   expect(
     await Promise.all(
       Array.from({ length: 10 }, () => profileStatus(site, headers)),
@@ -55,9 +69,8 @@ test("staff sign in, refresh once and log out at the provider", async ({
   await page.reload();
   await untilSignedIn(page);
   expect(refreshes).toBe(1);
-  expect(await sessionCookies(page.request)).toHaveLength(2);
+  expect(await sessionCookies(page.request)).toHaveLength(1);
 
-  const { refreshToken } = await tokensIn(page.request, site);
   expect(await external.provider.RefreshToken.find(refreshToken)).toMatchObject(
     { isValid: true },
   );
@@ -75,9 +88,9 @@ test("a refresh that the provider refuses ends the session", async ({
 }) => {
   await signInAsAdmin(page);
   await page.goto("about:blank");
-  const { refreshToken } = await tokensIn(page.request, site);
+
   await (await external.provider.RefreshToken.find(refreshToken))!.destroy();
-  changeSessions(site, "accessExpiresAt");
+  changeSessions(site, "providerExpiresAt");
   expect((await page.request.get(`${site.origin}/v1/users/me`)).status()).toBe(
     401,
   );
@@ -104,8 +117,80 @@ test("a stranger, an unverified email, a disabled account and the app's are refu
     expect(await sessionCookies(page.request)).toEqual([]);
     await page.getByRole("link", { name: "Use another account" }).click();
   }
-  await logInAs(page, ADMIN_EMAIL);
+  await logInAs(page, ADMIN_EMAIL.toUpperCase());
   await untilSignedIn(page);
+  const { items } = await site.admin.get(
+    "/v1/admin/audit/list?search=signIn.refuse&sortType=asc",
+  );
+  expect(items.map(({ reason }: any) => reason)).toEqual([
+    "No staff account has this email.",
+    expect.stringContaining("OIDC_TRUST_EMAIL"),
+    "The account is disabled.",
+    "The customer app's account cannot sign in.",
+  ]);
+});
+
+test("a 1.0.0 installation keeps its session, and signs in with the settings that it had", async ({
+  page,
+  context,
+}) => {
+  const dataDir = test.info().outputPath("data");
+  mkdirSync(dataDir);
+  await runCli(dataDir, [
+    "restore",
+    `${__dirname}/../production/releases/1.0.0.tar.gz`,
+  ]);
+  const PORT = String(await freePort());
+  const origin = `http://localhost:${PORT}`;
+  const { variables, close } = await startProvider(origin);
+
+  // As 1.0.0 left it: the provider's tokens in a cookie of two parts, and their hashes in the database.
+  const token = {
+    sessionId: "earlier",
+    accessToken: "access",
+    refreshToken: "refresh",
+    idToken: "i".repeat(4000),
+  };
+  const inAnHour = new Date(Date.now() + 3_600_000).toISOString();
+  const sqlite = new Sqlite(`${dataDir}/console.db`);
+  sqlite
+    .prepare("insert into sessions values ('earlier', 1, ?, ?, ?, ?, ?, ?)")
+    .run(
+      variables.OIDC_ISSUER,
+      hashToken("access"),
+      hashToken("refresh"),
+      inAnHour,
+      new Date().toISOString(),
+      inAnHour,
+    );
+  sqlite.close();
+  const sealed = await encode({
+    token,
+    secret: readFileSync(`${dataDir}/session.secret`, "utf8"),
+  });
+  await context.addCookies(
+    sealed.match(/.{1,3900}/g)!.map((value, part) => ({
+      name: `next-auth.session-token.${part}`,
+      value,
+      url: origin,
+    })),
+  );
+
+  const server = await startServer(dataDir, { ...variables, PORT });
+  try {
+    const profile = async () =>
+      (await page.request.get(`${origin}/v1/users/me`)).status();
+    expect(await profile()).toBe(200);
+    changeSessions({ dataDir }, "providerExpiresAt");
+    expect(await profile()).toBe(401);
+    await page.goto(origin);
+    await logInAs(page, ADMIN_EMAIL);
+    await untilSignedIn(page);
+    expect(await sessionCookies(page.request)).toHaveLength(1);
+  } finally {
+    close();
+    await server.stop();
+  }
 });
 
 test("local passwords are off", async () => {
@@ -117,7 +202,7 @@ test("local passwords are off", async () => {
   );
   expect(
     (
-      await site.admin.send("PUT", "/v1/admin/staff/1/password", {
+      await site.admin.send("PUT", "/v1/admin/staff/2/password", {
         password: site.password,
       })
     ).error.code,

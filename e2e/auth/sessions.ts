@@ -6,8 +6,13 @@ import { decode } from "next-auth/jwt";
 import { ADMIN_EMAIL, type Site } from "../support/site";
 
 export function changeSessions(
-  { dataDir }: Site,
-  column: "accessExpiresAt" | "expiresAt" | "refreshHash",
+  { dataDir }: Pick<Site, "dataDir">,
+  column:
+    | "accessExpiresAt"
+    | "expiresAt"
+    | "refreshHash"
+    | "providerRefreshAt"
+    | "providerExpiresAt",
 ) {
   const sqlite = new Sqlite(path.join(dataDir, "console.db"));
   // Sorts before any time, and matches no hash.
@@ -24,6 +29,16 @@ export async function signInByHttp(
 ) {
   const form = await request.get(site.origin);
   return request.post(form.url(), { form: { email, password } });
+}
+
+/** Signs in at a stand-in's page, with no script. */
+export async function signInAtStandIn(
+  request: APIRequestContext,
+  { origin }: Site,
+  login = ADMIN_EMAIL,
+) {
+  const form = await request.get(`${origin}/auth/start?anotherAccount=true`);
+  return request.get(`${form.url()}&login=${encodeURIComponent(login)}`);
 }
 
 export async function sessionCookies(request: APIRequestContext) {

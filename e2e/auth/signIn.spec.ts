@@ -83,8 +83,8 @@ test("Log Out signs out every tab, one still loading too, and the password is as
 test("a link followed after the session has ended leads to sign-in", async ({
   page,
 }) => {
-  await signIn(page, site);
   await page.route("**/v1/**", (route) => route.abort());
+  await signIn(page, site);
   changeSessions(site, "expiresAt");
   await page.getByRole("link", { name: /^Profile of/ }).click();
   await expect(input(page, "Password")).toBeVisible();

@@ -43,6 +43,23 @@ test("ten requests with an expired token share one refresh, whose result is save
   ).not.toHaveProperty("set-cookie");
 });
 
+test("a refresh whose answer was lost costs nothing, but a cookie that has been replaced ends the session", async ({
+  request,
+}) => {
+  const old = await cookieHeader(request);
+  changeSessions(site, "accessExpiresAt");
+  await profileStatus(site, old);
+  // A restart forgets the minute for which late requests share a refresh.
+  await site.restart();
+  for (let visit = 0; visit < 2; visit++)
+    expect((await request.get(`${site.origin}/v1/users/me`)).status()).toBe(
+      200,
+    );
+  await site.restart();
+  expect(await profileStatus(site, old)).toBe(401);
+  expect(await profileStatus(site, await cookieHeader(request))).toBe(401);
+});
+
 test("a failed refresh answers 401 and clears the cookie", async ({
   request,
 }) => {

@@ -14,7 +14,14 @@ import type { FillSample, SampleSize } from "#types/sample";
 import { withEngine } from "./withEngine";
 
 const SAMPLE_BUNDLE = new URL("./sample.mjs", import.meta.url);
-const STAFF_TABLES = ["roles", "staff", "passwords", "tokens", "sessions"];
+const STAFF_TABLES = [
+  "roles",
+  "staff",
+  "passwords",
+  "tokens",
+  "sessions",
+  "identities",
+];
 // Every other record hangs on one of these.
 const ROOT_TABLES = ["prizeZones", "gateways", "leagues", "packs"] as const;
 

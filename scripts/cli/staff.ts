@@ -17,7 +17,11 @@ import {
 import { SUPER_ADMIN } from "#Modules/shared/access/permissions";
 import { invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
-import { createAccount, editStaff } from "#Modules/areas/staff/accounts";
+import {
+  createAccount,
+  editStaff,
+  unbindIdentity,
+} from "#Modules/areas/staff/accounts";
 import { createToken, traceOf } from "#Modules/areas/staff/apiTokens";
 import { setPassword } from "#Modules/areas/staff/passwordChanges";
 import { withEngine } from "./withEngine";
@@ -145,6 +149,15 @@ export function printNewPassword(email: string): Promise<void> {
       hash: hashSecret(password),
     });
     console.log(password);
+  });
+}
+
+export function unbindAccount(email: string): Promise<void> {
+  return withEngine(loadEnvironment().dataDir, async (engine) => {
+    await run(engine, unbindIdentity, {
+      id: await requireAccountId(engine, email),
+    });
+    console.error(`Whoever next signs in as ${email} gets the account.`);
   });
 }
 

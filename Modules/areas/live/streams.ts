@@ -22,7 +22,8 @@ interface Stream {
   channels: readonly Channel[];
 }
 
-const ACCESS_COMMANDS = /^(staff|role|session|token|password)\./;
+const ACCESS_COMMANDS =
+  /^(staff|role|session|token|password|identity|authenticator)\./;
 const MAX_UNREAD_BYTES = 256 * 1024;
 
 const streamQuery = z.object({
@@ -37,14 +38,16 @@ function send({ response }: Stream, text: string): void {
   else if (!response.writableEnded) response.write(text);
 }
 
-async function closeOutdated(streams: Set<Stream>): Promise<void> {
-  for (const { request, response, actor } of streams) {
-    const present = await identify(request).catch(() => undefined);
-    const unchanged =
-      present?.roleCode === actor.roleCode &&
-      String(present.grants) === String(actor.grants);
-    if (!unchanged) response.end();
-  }
+async function closeIfOutdated({
+  request,
+  response,
+  actor,
+}: Stream): Promise<void> {
+  const present = await identify(request).catch(() => undefined);
+  const unchanged =
+    present?.roleCode === actor.roleCode &&
+    String(present.grants) === String(actor.grants);
+  if (!unchanged) response.end();
 }
 
 function openStreams(): Set<Stream> {
@@ -57,12 +60,12 @@ function openStreams(): Set<Stream> {
         if (stream.channels.includes(channel)) send(stream, text);
     });
     bus.on("committed", (command) => {
-      if (ACCESS_COMMANDS.test(command)) void closeOutdated(streams);
+      if (ACCESS_COMMANDS.test(command)) streams.forEach(closeIfOutdated);
     });
     // The heartbeat also catches changes of access that another process made.
     setInterval(() => {
       for (const stream of streams) send(stream, frame(HEARTBEAT, {}));
-      void closeOutdated(streams);
+      streams.forEach(closeIfOutdated);
     }, LIVE_TIMEOUT_MS / 3).unref();
     return streams;
   });

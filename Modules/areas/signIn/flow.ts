@@ -1,8 +1,9 @@
 import { parse } from "cookie";
 import type { GetServerSideProps, NextApiRequest, NextApiResponse } from "next";
 import NextAuth from "next-auth";
-import { endSession } from "#Modules/platform/auth/sessions";
-import { call } from "#Modules/platform/runtime/dispatch";
+import { readSessionCookie } from "#Modules/platform/auth/cookies";
+import { recordRefusedSignIn } from "#Modules/platform/auth/refusedSignIns";
+import { dropSession } from "#Modules/platform/auth/sessions";
 import { identify } from "#Modules/platform/auth/identify";
 import { signInProvider } from "#Modules/platform/auth/providers";
 import { logProviderFault } from "#Modules/platform/auth/providers/answers";
@@ -15,9 +16,11 @@ import {
   RESUMED_ADDRESS,
   START_PATH,
   noticeAddress,
+  type NoticeReason,
 } from "#Modules/shared/access/signInNotices";
 import { signInAddress, withQuery } from "#Modules/shared/api/address";
 import { beginAttempt, findAttempt, forgetAttempt } from "./attempts";
+import { describeBrowser } from "./browser";
 import { PROVIDER_ID, baseOptions, optionsFor } from "./nextAuthOptions";
 import { ownPage } from "./returnTo";
 
@@ -61,9 +64,9 @@ async function sendToProvider(
     .clientSettings()
     .catch(logProviderFault);
   if (!settings) return sendTo(response, noticeAddress("unreachable"));
-  if (askWho)
-    settings.parameters.prompt =
-      `login ${settings.parameters.prompt ?? ""}`.trim();
+  // Entra ID takes one value alone, and Google has `select_account` in place of `login`.
+  if (askWho && !settings.parameters.prompt?.includes("select_account"))
+    settings.parameters.prompt = "login";
   const options = optionsFor(settings, beginAttempt(response, returnTo));
   await NextAuth(await signInForm(), response, options);
 }
@@ -76,35 +79,54 @@ export async function startSignIn(
   const anotherAccount = Boolean(request.query.anotherAccount);
   if (!anotherAccount && (await identify(request, response))?.sessionId)
     return sendTo(response, returnTo);
-  await sendToProvider(response, returnTo, anotherAccount);
+  // A browser whose session was ended must not be let straight back in by a provider that remembers it.
+  const wasEnded = Boolean(await readSessionCookie(request));
+  await sendToProvider(response, returnTo, anotherAccount || wasEnded);
 }
 
 export async function finishSignIn(
   request: NextApiRequest,
   response: NextApiResponse,
 ): Promise<void> {
+  async function refuse(notice: NoticeReason, cause: string): Promise<void> {
+    await recordRefusedSignIn(cause);
+    sendTo(response, noticeAddress(notice));
+  }
+
+  const { state, error, error_description: description = "" } = request.query;
   const earlier = await identify(request);
-  const attempt = findAttempt(request, request.query.state);
+  const attempt = findAttempt(request, state);
   // After Back, the provider's page answers an attempt that is spent. A new one finds out who signed in there.
   if (!attempt && earlier?.sessionId)
     return sendToProvider(response, HOME_PATH, false);
-  if (!attempt) return sendTo(response, noticeAddress("interrupted"));
+  if (!attempt)
+    return refuse(
+      "interrupted",
+      "The browser has no open sign-in that this one answers.",
+    );
   forgetAttempt(response, attempt.state);
+  if (error)
+    return refuse(
+      "interrupted",
+      `The provider answered ${error}. ${description}`,
+    );
   const settings = await signInProvider()
     .clientSettings()
     .catch(logProviderFault);
-  if (!settings) return sendTo(response, noticeAddress("unreachable"));
+  if (!settings) return refuse("unreachable", "The provider did not answer.");
+
   request.query.callbackUrl = signInAddress(attempt.returnTo);
-  let replaced: string | undefined;
+  let signedIn = false;
   await NextAuth(request, response, {
-    ...optionsFor(settings, attempt),
-    events: { signIn: () => void (replaced = earlier?.sessionId) },
+    ...optionsFor(settings, attempt, describeBrowser(request)),
+    events: { signIn: () => void (signedIn = true) },
   });
   // Ended once the new cookie is on its way, so that other tabs never find the browser signed out.
-  if (earlier && replaced) {
-    const reason = "Another sign-in in its browser took its place.";
-    await call(endSession, { id: replaced, reason }, { actor: earlier });
-  }
+  if (signedIn && earlier?.sessionId)
+    await dropSession(
+      earlier,
+      "Another sign-in in its browser took its place.",
+    );
 }
 
 export const giveCsrfToken = (

@@ -6,6 +6,7 @@ import {
 } from "#Modules/platform/auth/cookies";
 import { sessionOf } from "#Modules/platform/auth/identify";
 import { signInProvider } from "#Modules/platform/auth/providers";
+import { providerTokensOf } from "#Modules/platform/auth/providers/answers";
 import { endSession } from "#Modules/platform/auth/sessions";
 import { call } from "#Modules/platform/runtime/dispatch";
 import { noticeAddress } from "#Modules/shared/access/signInNotices";
@@ -27,8 +28,9 @@ export async function logOut(
   if (session)
     await call(endSession, { id: session.id }, { actor: session.actor });
   const state = newState();
+  const tokens = session && (await providerTokensOf(session));
   const address =
-    (cookie && (await signInProvider().logOut(cookie, state))) ??
+    (await signInProvider().logOut(tokens, state)) ??
     noticeAddress("loggedOut");
   clearSessionCookie(response);
   return { address, state };

@@ -1,25 +1,26 @@
-import type { AuthOptions } from "next-auth";
+import type { AuthOptions, LoggerInstance } from "next-auth";
 import type { OAuthConfig } from "next-auth/providers/oauth";
 import { TokenSet } from "openid-client";
-import {
-  SESSION_COOKIE_SECONDS,
-  type SessionCookie,
-} from "#Modules/platform/auth/cookies";
+import { SESSION_COOKIE_SECONDS } from "#Modules/platform/auth/cookies";
 import { signInProvider } from "#Modules/platform/auth/providers";
-import {
-  logProviderFault,
-  toTokens,
-} from "#Modules/platform/auth/providers/answers";
+import { toTokens } from "#Modules/platform/auth/providers/answers";
 import {
   CALLBACK_PATH,
   type ClientSettings,
   type Identity,
 } from "#Modules/platform/auth/providers/signInProvider";
+import { recordRefusedSignIn } from "#Modules/platform/auth/refusedSignIns";
+import type { SessionCookie } from "#Modules/platform/auth/sessions";
 import { runtime } from "#Modules/platform/runtime/runtime";
 import { noticeAddress } from "#Modules/shared/access/signInNotices";
 import { checkCookies, type Attempt } from "./attempts";
 
 export const PROVIDER_ID = "sso";
+
+const recordFault: LoggerInstance["error"] = (_code, details) => {
+  const { message } = details instanceof Error ? details : details.error;
+  void recordRefusedSignIn(`The exchange with the provider failed: ${message}`);
+};
 
 export function baseOptions(): AuthOptions {
   return {
@@ -27,15 +28,18 @@ export function baseOptions(): AuthOptions {
     secret: runtime().environment.secret,
     session: { strategy: "jwt", maxAge: SESSION_COOKIE_SECONDS },
     jwt: { maxAge: SESSION_COOKIE_SECONDS },
-    logger: {
-      error: (_code, details) =>
-        logProviderFault(details instanceof Error ? details : details.error),
-    },
+    logger: { error: recordFault },
   };
 }
 
 function codeFlow(
-  { authorizationUrl, tokenUrl, parameters, ...client }: ClientSettings,
+  {
+    authorizationUrl,
+    tokenUrl,
+    userinfoUrl,
+    parameters,
+    ...client
+  }: ClientSettings,
   { state }: Attempt,
 ): OAuthConfig<Identity> {
   const redirectUri = runtime().environment.origin + CALLBACK_PATH;
@@ -62,13 +66,17 @@ function codeFlow(
       }),
     },
     userinfo: {
-      // A provider may leave the email out of the ID token, for its userinfo endpoint to give.
-      request({ client, tokens }) {
+      url: userinfoUrl,
+      // A provider may leave the email, or its word on it, out of the ID token for its userinfo endpoint to give.
+      async request({ client, tokens }) {
         const tokenSet = new TokenSet(tokens);
         const claims = tokenSet.claims();
-        return claims.email && "email_verified" in claims
+        const { iss, email } = claims;
+        const isWhole =
+          email && ("email_verified" in claims || "xms_edov" in claims);
+        return isWhole || !userinfoUrl
           ? claims
-          : client.userinfo(tokenSet);
+          : { email, ...(await client.userinfo(tokenSet)), iss };
       },
     },
     profile: ({ sub }) => ({ id: sub }),
@@ -79,6 +87,7 @@ function codeFlow(
 export function optionsFor(
   settings: ClientSettings,
   attempt: Attempt,
+  browser?: string,
 ): AuthOptions {
   let cookie: SessionCookie | undefined;
   return {
@@ -87,14 +96,12 @@ export function optionsFor(
     cookies: checkCookies(attempt),
     callbacks: {
       async signIn({ account, profile }) {
-        const tokens = toTokens({ ...account });
-        const sessionId = await signInProvider().sessionFor(
+        cookie = await signInProvider().sessionFor(
           profile as Identity,
-          tokens,
+          toTokens({ ...account }),
+          browser,
         );
-        if (!sessionId) return noticeAddress("refused");
-        cookie = { ...tokens, sessionId };
-        return true;
+        return cookie ? true : noticeAddress("refused");
       },
       jwt: () => ({ ...cookie }),
     },

@@ -1,7 +1,7 @@
 import type { IncomingMessage, ServerResponse } from "node:http";
 import { z } from "zod";
 import { renew } from "#Modules/platform/auth/renewal";
-import type { Tokens } from "#Modules/platform/auth/sessions";
+import { ACCESS_SECONDS, type Tokens } from "#Modules/platform/auth/sessions";
 import { hashToken } from "#Modules/platform/auth/tokens";
 import { readBody } from "#Modules/platform/http/body";
 import { sendJson } from "#Modules/platform/http/respond";
@@ -40,5 +40,7 @@ export async function answerRefresh(
       "refreshRefused",
       "That refresh token is spent, revoked or someone else's. Sign in again.",
     );
-  sendJson(response, 200, { data: toAnswer(tokens) });
+  sendJson(response, 200, {
+    data: toAnswer({ ...tokens, expiresIn: ACCESS_SECONDS }),
+  });
 }

@@ -59,7 +59,19 @@ export const listStaff = defineList({
           .select(eb.fn.countAll<number>().as("count"))
           .whereRef("staffId", "=", "staff.id")
           .as("tokens"),
+      )
+      .select((eb) =>
+        eb
+          .exists(
+            eb
+              .selectFrom("identities")
+              .select("staffId")
+              .whereRef("staffId", "=", "staff.id"),
+          )
+          .as("bound"),
       ),
+  present: (accounts) =>
+    accounts.map((account) => ({ ...account, bound: Boolean(account.bound) })),
   search: ["name", "email"],
   sorts: {
     name: sql`fold(name)`,
@@ -117,6 +129,39 @@ async function withdrawCredentials(
   }
 }
 
+async function unbind(
+  { db, audit }: WriteContext,
+  staffId: number,
+): Promise<void> {
+  const identities = await db
+    .deleteFrom("identities")
+    .where("staffId", "=", staffId)
+    .returning(["issuer", "subject"])
+    .execute();
+  for (const before of identities)
+    await audit({
+      action: "identity.unbind",
+      entity: "staff",
+      entityId: staffId,
+      before,
+    });
+  if (identities.length > 0)
+    await db.deleteFrom("sessions").where("staffId", "=", staffId).execute();
+}
+
+export const unbindIdentity = defineCommand({
+  name: "identity.unbind",
+  summary:
+    "Ends an account's sign-ins, and frees it for whoever next signs in with its email at the external provider.",
+  area,
+  input: z.object({ id: field.id }),
+  async run(context, { id }) {
+    const account = await accountInReach(context, id);
+    await unbind(context, id);
+    return account;
+  },
+});
+
 export const editStaff = defineCommand({
   name: "staff.edit",
   summary:
@@ -142,6 +187,8 @@ export const editStaff = defineCommand({
       );
     }
     await withdrawCredentials(context, before, after);
+    // The account may be passing to someone else.
+    if (after.email !== before.email) await unbind(context, after.id);
     if (after.roleCode !== before.roleCode)
       await revokeOutgrownTokens(context, { "holder.id": after.id });
     return after;

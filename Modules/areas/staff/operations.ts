@@ -1,4 +1,9 @@
-export { createAccount, editStaff, listStaff } from "./accounts";
+export {
+  createAccount,
+  editStaff,
+  listStaff,
+  unbindIdentity,
+} from "./accounts";
 export { createToken, revokeToken } from "./apiTokens";
 export { listAudit, listAuditPeople } from "./auditLog";
 export { setPassword } from "./passwordChanges";

@@ -1,17 +1,12 @@
 import type { IncomingMessage, ServerResponse } from "node:http";
 import { parse, serialize, type SerializeOptions } from "cookie";
 import { LRUCache } from "lru-cache";
-import { encode, getToken, type GetTokenParams } from "next-auth/jwt";
+import { encode, getToken, type GetTokenParams, type JWT } from "next-auth/jwt";
 import { runtime, singleton } from "#Modules/platform/runtime/runtime";
 import { refusal } from "#Modules/shared/api/refusal";
-import { SESSION_IDLE_MS, type Tokens } from "./sessions";
+import { SESSION_IDLE_MS, type SessionCookie } from "./sessions";
 
 export const SESSION_COOKIE_SECONDS = SESSION_IDLE_MS / 1000;
-// Browsers drop a cookie of over 4,096 bytes. next-auth joins numbered parts.
-const COOKIE_PART = /.{1,3900}/g;
-
-/** What next-auth's session cookie holds. Permissions stay out of it. */
-export type SessionCookie = Omit<Tokens, "expiresIn"> & { sessionId: string };
 
 const isSecure = (): boolean =>
   runtime().environment.origin.startsWith("https:");
@@ -75,25 +70,10 @@ export async function readSessionCookie(
       cookieName: sessionCookieName(),
       secret: runtime().environment.secret,
     });
-    if (content?.sessionId) decrypted.set(header, content as SessionCookie);
+    if (content?.sessionId)
+      decrypted.set(header, content as JWT & SessionCookie);
   }
   return decrypted.get(header);
-}
-
-function replaceSessionParts(response: ServerResponse, parts: string[]): void {
-  const base = sessionCookieName();
-  const cookies = new Map(
-    parts.map((part, index) => [
-      parts.length > 1 ? `${base}.${index}` : base,
-      part,
-    ]),
-  );
-  for (const name of Object.keys(cookiesOf(response.req))) {
-    if (name.startsWith(base) && !cookies.has(name))
-      setCookie(response, name, "", cookieOptions(0));
-  }
-  for (const [name, part] of cookies)
-    setCookie(response, name, part, cookieOptions(SESSION_COOKIE_SECONDS));
 }
 
 export async function writeSessionCookie(
@@ -101,13 +81,18 @@ export async function writeSessionCookie(
   token: SessionCookie,
 ): Promise<void> {
   const sealed = await encode({
-    token,
+    token: { ...token },
     secret: runtime().environment.secret,
     maxAge: SESSION_COOKIE_SECONDS,
   });
-  replaceSessionParts(response, sealed.match(COOKIE_PART) ?? []);
+  setCookie(
+    response,
+    sessionCookieName(),
+    sealed,
+    cookieOptions(SESSION_COOKIE_SECONDS),
+  );
 }
 
 export function clearSessionCookie(response: ServerResponse): undefined {
-  replaceSessionParts(response, []);
+  setCookie(response, sessionCookieName(), "", cookieOptions(0));
 }

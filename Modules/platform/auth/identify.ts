@@ -7,11 +7,17 @@ import {
   clearSessionCookie,
   readSessionCookie,
   writeSessionCookie,
-  type SessionCookie,
 } from "./cookies";
+import { isVouchedFor } from "./providerRefresh";
 import { signInProvider } from "./providers";
-import { renewOnce } from "./renewal";
-import { endSession, findSession, type Session } from "./sessions";
+import { renewCookie } from "./renewal";
+import {
+  dropSession,
+  findSession,
+  retireSpentToken,
+  type Session,
+  type SessionCookie,
+} from "./sessions";
 import { hashToken, holderOf } from "./tokens";
 
 export function sessionOf({
@@ -28,25 +34,20 @@ async function bearerOf(token: string): Promise<StaffActor | undefined> {
     issuer: signInProvider().issuer,
     accessHash: hashToken(token),
   });
-  return session?.accessExpired ? undefined : session?.actor;
+  return session && !session.accessExpired && (await isVouchedFor(session))
+    ? session.actor
+    : undefined;
 }
 
 async function refresh(
   cookie: SessionCookie,
-  { id, actor }: Session,
+  outdated: Session,
   response: ServerResponse,
 ): Promise<StaffActor | undefined> {
   const tokens =
-    cookie.refreshToken &&
-    (await renewOnce(cookie.accessToken, cookie.refreshToken));
+    cookie.refreshToken && (await renewCookie(outdated, cookie.refreshToken));
   if (!tokens) {
-    await call(
-      endSession,
-      { id, reason: "Its tokens could not be refreshed." },
-      { actor },
-    ).catch((err: unknown) =>
-      runtime().log.error({ err }, "session not ended"),
-    );
+    await dropSession(outdated.actor, "Its tokens could not be refreshed.");
     return clearSessionCookie(response);
   }
   // Meanwhile the session may have ended, or moved on to tokens that this cookie must not replace.
@@ -54,8 +55,7 @@ async function refresh(
   if (session?.accessHash === hashToken(tokens.accessToken)) {
     await writeSessionCookie(response, {
       ...tokens,
-      sessionId: id,
-      idToken: tokens.idToken ?? cookie.idToken,
+      sessionId: session.id,
     });
   }
   return session?.actor;
@@ -74,14 +74,23 @@ export async function identify(
   if (!cookie) return undefined;
   const session = await sessionOf(cookie);
   // A dead cookie is left alone: this answer may arrive after the one that sets its successor.
-  if (!session || !response) return session?.actor;
-  const isCurrent = session.accessHash === hashToken(cookie.accessToken);
-  if (isCurrent && !session.accessExpired) return session.actor;
+  if (!session) return undefined;
+  if (!(await isVouchedFor(session)))
+    return response && clearSessionCookie(response);
+  const { actor, accessHash } = session;
+  if (!response) return actor;
+  const isCurrent = accessHash === hashToken(cookie.accessToken);
+  if (isCurrent && !session.accessExpired) {
+    // Nobody waits for this, and if it fails the next request tries again.
+    if (session.spentHash)
+      call(retireSpentToken, { accessHash }, { actor }).catch(() => undefined);
+    return actor;
+  }
   try {
     return await refresh(cookie, session, response);
   } catch (error) {
     // A database that takes no writes must not stop staff from reading it.
-    if (isRefusal(error)) return isCurrent ? session.actor : undefined;
+    if (isRefusal(error)) return isCurrent ? actor : undefined;
     throw error;
   }
 }

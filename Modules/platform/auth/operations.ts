@@ -1,1 +1,9 @@
-export { endSession, rotateTokens, startSession } from "./sessions";
+export { bindIdentity } from "./identities";
+export { refuseSignIn } from "./refusedSignIns";
+export {
+  endSession,
+  retireSpentToken,
+  rotateTokens,
+  startSession,
+  storeProviderTokens,
+} from "./sessions";

@@ -2,43 +2,49 @@ import { LRUCache } from "lru-cache";
 import { call } from "#Modules/platform/runtime/dispatch";
 import { runtime, singleton } from "#Modules/platform/runtime/runtime";
 import { MINUTE } from "#Modules/shared/basics/time";
+import { isVouchedFor } from "./providerRefresh";
 import { signInProvider } from "./providers";
 import {
   findSession,
   hashed,
+  newTokens,
   rotateTokens,
   type Session,
   type Tokens,
 } from "./sessions";
 import { hashToken } from "./tokens";
 
-/** Spends a refresh token on new tokens. Gives nothing when it is unknown, spent or refused. */
-export async function renew(
+async function rotate(
+  { id, actor }: Session,
   refreshToken: string,
-  isExpected: (session: Session) => boolean = () => true,
+  inCookie: boolean,
 ): Promise<Tokens | undefined> {
-  const provider = signInProvider();
-  const spentHash = hashToken(refreshToken);
-  const session = await findSession(runtime().db, {
-    issuer: provider.issuer,
-    refreshHash: spentHash,
-  });
-  if (!session || !isExpected(session)) return undefined;
-  const given = await provider.refresh(refreshToken);
-  if (!given) return undefined;
-  // Not every provider rotates its refresh tokens.
-  const tokens = { ...given, refreshToken: given.refreshToken ?? refreshToken };
+  const tokens = newTokens();
   const { items } = await call(
     rotateTokens,
-    { ...hashed(session.id, tokens), spentHash },
-    { actor: session.actor },
+    { ...hashed(id, tokens), spentHash: hashToken(refreshToken), inCookie },
+    { actor },
   );
   return items.length > 0 ? tokens : undefined;
 }
 
+/** Spends a program's refresh token on new tokens. Gives nothing when it is unknown, spent or refused. */
+export async function renew(
+  refreshToken: string,
+  isExpected: (session: Session) => boolean,
+): Promise<Tokens | undefined> {
+  const session = await findSession(runtime().db, {
+    issuer: signInProvider().issuer,
+    refreshHash: hashToken(refreshToken),
+  });
+  return session && isExpected(session) && (await isVouchedFor(session))
+    ? rotate(session, refreshToken, false)
+    : undefined;
+}
+
 /** Requests that left a browser with the same cookie get one result, however late they arrive within a minute. */
-export function renewOnce(
-  accessToken: string,
+export function renewCookie(
+  session: Session,
   refreshToken: string,
 ): Promise<Tokens | undefined> {
   const renewals = singleton(
@@ -49,10 +55,10 @@ export function renewOnce(
         ttl: MINUTE,
       }),
   );
-  const known = renewals.get(accessToken);
+  const known = renewals.get(refreshToken);
   if (known) return known;
-  const renewal = renew(refreshToken);
-  renewals.set(accessToken, renewal);
-  renewal.catch(() => renewals.delete(accessToken));
+  const renewal = rotate(session, refreshToken, true);
+  renewals.set(refreshToken, renewal);
+  renewal.catch(() => renewals.delete(refreshToken));
   return renewal;
 }

@@ -1,39 +1,40 @@
+import { sql, type Expression, type SqlBool } from "kysely";
 import { z } from "zod";
 import type { Database } from "#Modules/platform/database/connection";
-import {
-  activeStaff,
-  type StaffActor,
-} from "#Modules/platform/operations/actors";
+import type { StaffActor } from "#Modules/platform/operations/actors";
 import { defineCommand } from "#Modules/platform/operations/define";
+import type { Row } from "#Modules/platform/operations/rows";
 import { call } from "#Modules/platform/runtime/dispatch";
 import { runtime } from "#Modules/platform/runtime/runtime";
-import { APP_SERVICE, grantsOfRole } from "#Modules/shared/access/permissions";
+import { grantsOfRole } from "#Modules/shared/access/permissions";
 import { DAY, HOUR, shiftTime } from "#Modules/shared/basics/time";
-import { hashToken } from "./tokens";
+import { hashToken, newToken } from "./tokens";
 
 export const SESSION_IDLE_MS = 12 * HOUR;
 const SESSION_LONGEST_MS = 7 * DAY;
+export const ACCESS_SECONDS = 15 * 60;
 const area = "dff.users.staff";
 
-/** What a provider hands out. */
+/** The console's own, whichever provider the session began with. */
 export interface Tokens {
   accessToken: string;
-  refreshToken?: string;
-  idToken?: string;
-  /** The access token's life, in seconds. */
-  expiresIn: number;
+  refreshToken: string;
 }
 
-export interface Session {
-  id: string;
+/** What next-auth's session cookie holds. Permissions stay out of it. */
+export type SessionCookie = Tokens & { sessionId: string };
+
+export type Session = Row<"sessions"> & {
   actor: StaffActor;
-  accessHash: string;
   accessExpired: boolean;
-}
+};
 
 type SessionKey = { issuer: string } & (
   { id: string } | { accessHash: string } | { refreshHash: string }
 );
+
+export const isLiving = (now: string): Expression<SqlBool> =>
+  sql`expiresAt > ${now} and createdAt > ${shiftTime(now, -SESSION_LONGEST_MS)}`;
 
 /** A living session of an active account, with what its role grants at this moment. */
 export async function findSession(
@@ -45,75 +46,89 @@ export async function findSession(
     .selectFrom("sessions")
     .selectAll()
     .where((eb) => eb.and(key))
-    .where("expiresAt", ">", now)
-    .where("createdAt", ">", shiftTime(now, -SESSION_LONGEST_MS));
+    .where(isLiving(now));
   const row = await db
     .selectFrom(living.as("session"))
     .innerJoin("staff", "staff.id", "session.staffId")
     .innerJoin("roles", "roles.code", "staff.roleCode")
-    .select([
-      "session.id",
-      "staffId",
-      "accessHash",
-      "accessExpiresAt",
-      "staff.name",
-      "roleCode",
-      "permissions",
-    ])
+    .selectAll("session")
+    .select(["staff.name", "roleCode", "permissions"])
     .where("active", "=", true)
     .executeTakeFirst();
   if (!row) return undefined;
-  const { id, name, roleCode, accessHash } = row;
-  const grants = grantsOfRole(roleCode, row.permissions);
+  const { name, roleCode, permissions, ...session } = row;
+  const grants = grantsOfRole(roleCode, permissions);
   return {
-    id,
-    accessHash,
-    accessExpired: row.accessExpiresAt <= now,
-    actor: { id: row.staffId, name, roleCode, grants, sessionId: id },
+    ...session,
+    accessExpired: session.accessExpiresAt <= now,
+    actor: {
+      id: session.staffId,
+      name,
+      roleCode,
+      grants,
+      sessionId: session.id,
+    },
   };
 }
+
+export const newTokens = (): Tokens => ({
+  accessToken: newToken(),
+  refreshToken: newToken(),
+});
 
 const hashedTokens = z.object({
   id: z.string(),
   accessHash: z.string(),
-  refreshHash: z.string().optional(),
-  expiresIn: z.number(),
+  refreshHash: z.string(),
 });
 
 export function hashed(
   id: string,
-  { accessToken, refreshToken, expiresIn }: Tokens,
+  { accessToken, refreshToken }: Tokens,
 ): z.output<typeof hashedTokens> {
   return {
     id,
     accessHash: hashToken(accessToken),
-    refreshHash: refreshToken && hashToken(refreshToken),
-    expiresIn,
+    refreshHash: hashToken(refreshToken),
   };
 }
 
-function expiries(
-  now: string,
-  expiresIn: number,
-): { accessExpiresAt: string; expiresAt: string } {
+function expiries(now: string): { accessExpiresAt: string; expiresAt: string } {
   return {
-    accessExpiresAt: shiftTime(now, expiresIn * 1000),
+    accessExpiresAt: shiftTime(now, ACCESS_SECONDS * 1000),
     expiresAt: shiftTime(now, SESSION_IDLE_MS),
   };
 }
+
+const providerFields = z.object({
+  sealedTokens: z.string(),
+  providerRefreshAt: z.string(),
+  providerExpiresAt: z.string(),
+});
+
+export type ProviderFields = z.output<typeof providerFields>;
 
 export const startSession = defineCommand({
   name: "session.start",
   summary: "Records a sign-in.",
   area,
-  input: hashedTokens.extend({ staffId: z.int(), issuer: z.string() }),
-  async run({ db, now, audit }, { expiresIn, ...session }) {
+  input: hashedTokens.extend({
+    staffId: z.int(),
+    issuer: z.string(),
+    browser: z.string().optional(),
+    ...providerFields.partial().shape,
+  }),
+  async run({ db, now, audit }, session) {
     await db.deleteFrom("sessions").where("expiresAt", "<=", now).execute();
     await db
       .insertInto("sessions")
-      .values({ ...session, ...expiries(now, expiresIn), createdAt: now })
+      .values({ ...session, ...expiries(now), createdAt: now })
       .execute();
-    await audit({ entity: "staff", entityId: session.staffId });
+    await audit({
+      entity: "staff",
+      entityId: session.staffId,
+      after: { browser: session.browser },
+    });
   },
 });
 
@@ -123,14 +138,47 @@ export const rotateTokens = defineCommand({
     "Replaces a session's tokens, if the refresh token given is still its own.",
   area,
   routine: true,
-  input: hashedTokens.extend({ spentHash: z.string() }),
-  run: ({ db, now }, { id, spentHash, expiresIn, ...hashes }) =>
+  input: hashedTokens.extend({ spentHash: z.string(), inCookie: z.boolean() }),
+  run: ({ db, now }, { id, spentHash, inCookie, ...hashes }) =>
     db
       .updateTable("sessions")
-      .set({ ...hashes, ...expiries(now, expiresIn) })
-      .where((eb) => eb.and({ id, refreshHash: spentHash }))
+      // The answer that carries a new cookie may be lost, so the old one counts until the new one is seen.
+      .set({
+        ...hashes,
+        ...expiries(now),
+        spentHash: inCookie ? spentHash : null,
+      })
+      .where("id", "=", id)
+      .where((eb) => eb.or({ refreshHash: spentHash, spentHash }))
       .returning("id")
       .execute(),
+});
+
+export const retireSpentToken = defineCommand({
+  name: "sessionTokens.retire",
+  summary:
+    "Ends a session's earlier refresh token, once its browser has used the present ones.",
+  area,
+  routine: true,
+  input: z.object({ accessHash: z.string() }),
+  async run({ db }, { accessHash }) {
+    await db
+      .updateTable("sessions")
+      .set({ spentHash: null })
+      .where("accessHash", "=", accessHash)
+      .execute();
+  },
+});
+
+export const storeProviderTokens = defineCommand({
+  name: "sessionTokens.store",
+  summary: "Keeps the tokens that the external provider gave at a refresh.",
+  area,
+  routine: true,
+  input: providerFields.extend({ id: z.string() }),
+  async run({ db }, { id, ...fields }) {
+    await db.updateTable("sessions").set(fields).where("id", "=", id).execute();
+  },
 });
 
 export const endSession = defineCommand({
@@ -148,19 +196,31 @@ export const endSession = defineCommand({
   },
 });
 
-/** Signs in the active person with that email, and says whether there is one. */
 export async function openSession(
-  { id, issuer, email }: { id: string; issuer: string; email: string },
-  tokens: Tokens,
-): Promise<boolean> {
-  const [actor] = await activeStaff(runtime().db, (eb) =>
-    eb("email", "=", email).and("roleCode", "!=", APP_SERVICE),
+  actor: StaffActor,
+  session: {
+    id: string;
+    issuer: string;
+    browser?: string;
+  } & Partial<ProviderFields>,
+): Promise<Tokens> {
+  const tokens = newTokens();
+  await call(
+    startSession,
+    { ...session, ...hashed(session.id, tokens), staffId: actor.id },
+    { actor },
   );
-  if (actor)
-    await call(
-      startSession,
-      { ...hashed(id, tokens), staffId: actor.id, issuer },
-      { actor },
-    );
-  return Boolean(actor);
+  return tokens;
+}
+
+/** Ends a session in the course of a request that goes on even if that cannot be saved. */
+export async function dropSession(
+  actor: StaffActor,
+  reason: string,
+): Promise<void> {
+  await call(
+    endSession,
+    { id: String(actor.sessionId), reason },
+    { actor },
+  ).catch((err: unknown) => runtime().log.error({ err }, "session not ended"));
 }

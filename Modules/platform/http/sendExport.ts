@@ -13,12 +13,13 @@ import type {
   ExportTask,
   Task,
 } from "#Modules/platform/runtime/threadMessages";
+import { allows } from "#Modules/shared/access/permissions";
 import {
   EXPORT_FORMATS,
   type ExportFormat,
 } from "#Modules/shared/api/exportFormats";
 import { LIMITS } from "#Modules/shared/api/limits";
-import { refusal } from "#Modules/shared/api/refusal";
+import { refusal, forbidden } from "#Modules/shared/api/refusal";
 import { MINUTE, dayOf } from "#Modules/shared/basics/time";
 
 async function stream(
@@ -59,9 +60,11 @@ async function stream(
 export async function sendExport(
   response: ServerResponse,
   task: Task,
-  { area, fileName, fileNameFor }: Export<unknown>,
+  { area, access, fileName, fileNameFor }: Export<unknown>,
   format: ExportFormat,
 ): Promise<void> {
+  if (access && !allows(task.caller.actor.grants, access))
+    throw forbidden("Your role does not allow this export.");
   const running = singleton("runningExports", () => new Set<Task>());
   if (running.size >= LIMITS.runningExports) {
     throw refusal(

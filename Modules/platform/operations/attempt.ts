@@ -64,6 +64,7 @@ export async function writeContext(
           createdAt: now,
           staffId: actor.id,
           actorName: actor.name,
+          token: actor.token,
           area: command.area,
           action: command.name,
           reason,

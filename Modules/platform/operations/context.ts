@@ -14,6 +14,8 @@ export interface Actor {
   grants: string[];
   /** The sign-in that the request belongs to. An API token has none. */
   sessionId?: string;
+  /** The name and last characters of the API token that the request carries. */
+  token?: string;
 }
 
 export interface Idempotency {

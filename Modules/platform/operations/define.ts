@@ -46,6 +46,8 @@ export interface Command<Input = unknown, Result = unknown, Given = unknown>
 
 export interface Export<Input> {
   area: ScreenKey;
+  /** Needed on top of the call's own. */
+  access?: Access;
   /** Without the date and the extension. */
   fileName: string;
   /** Takes its place, where the name depends on the input. */

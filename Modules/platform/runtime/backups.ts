@@ -8,6 +8,7 @@ import {
   renameSync,
   rmSync,
   symlinkSync,
+  writeFileSync,
 } from "node:fs";
 import path from "node:path";
 import * as tar from "tar";
@@ -16,6 +17,8 @@ import { explainFault } from "#Modules/platform/database/faults";
 import { schemaState } from "#Modules/platform/database/migrate";
 import { conflict } from "#Modules/shared/api/refusal";
 import { databaseFile } from "./environment";
+
+import { DATA_KEY_FILE, keptSecret } from "./secrets";
 
 const DATABASE = databaseFile("");
 const FOLDERS = ["images", "feeds"];
@@ -38,8 +41,8 @@ async function inScratchFolder(
   await work().finally(clear);
 }
 
-const foldersIn = (parent: string): string[] =>
-  FOLDERS.filter((name) => existsSync(path.join(parent, name)));
+const presentIn = (parent: string, names: string[]): string[] =>
+  names.filter((name) => existsSync(path.join(parent, name)));
 
 /** Writes the database and its files as one .tar.gz, which appears only once it is whole. */
 export function saveBackup(dataDir: string, file: string): Promise<void> {
@@ -50,13 +53,17 @@ export function saveBackup(dataDir: string, file: string): Promise<void> {
       sqlite.backup(databaseFile(scratch), { progress: () => ALL_PAGES }),
     );
     // A file is stored before any row names it and is never removed, so all that the copy names is there.
-    const folders = foldersIn(dataDir);
+    const folders = presentIn(dataDir, FOLDERS);
     for (const name of folders)
       symlinkSync(
         path.join(dataDir, name),
         path.join(scratch, name),
         "junction",
       );
+    writeFileSync(
+      path.join(scratch, DATA_KEY_FILE),
+      keptSecret(dataDir, DATA_KEY_FILE),
+    );
     const archive = path.join(scratch, "archive");
     await tar.create(
       {
@@ -66,7 +73,7 @@ export function saveBackup(dataDir: string, file: string): Promise<void> {
         portable: true,
         gzip: { level: 1 },
       },
-      [DATABASE, ...folders],
+      [DATABASE, DATA_KEY_FILE, ...folders],
     );
     flush(archive);
     renameSync(archive, file);
@@ -114,7 +121,11 @@ export async function restoreBackup(
   const scratch = path.join(dataDir, "restore.unfinished");
   await inScratchFolder(scratch, async () => {
     await unpack(file, scratch);
-    for (const name of [...foldersIn(scratch), DATABASE])
+    for (const name of presentIn(scratch, [
+      ...FOLDERS,
+      DATA_KEY_FILE,
+      DATABASE,
+    ]))
       renameSync(path.join(scratch, name), path.join(dataDir, name));
   });
 }

@@ -1,24 +1,19 @@
-import { randomBytes } from "node:crypto";
-import {
-  accessSync,
-  constants,
-  existsSync,
-  mkdirSync,
-  readFileSync,
-  renameSync,
-  writeFileSync,
-} from "node:fs";
+import { accessSync, constants, mkdirSync } from "node:fs";
 import path from "node:path";
 import { config as loadDotenv } from "dotenv";
 import { z } from "zod";
+import type { Stage } from "#Modules/shared/access/pageContext";
 import { invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
-import type { Stage } from "#Modules/shared/access/pageContext";
+import { DATA_KEY_FILE, keptSecret } from "./secrets";
 
 export interface ExternalProvider {
   issuer: string;
   clientId: string;
   clientSecret: string;
+  /** Added to the authorization request, in place of the console's own of the same name. */
+  parameters: Record<string, string>;
+  trustEmail: boolean;
 }
 
 export interface Environment {
@@ -40,6 +35,9 @@ const address = z.url({
   error: "Use an address that starts with http:// or https://.",
 });
 
+const FLOW_PARAMETERS =
+  /(^|&)(client_id|scope|state|nonce|redirect_uri|response_\w+|code_\w+)=/;
+
 const variables = z.object({
   DATA_DIR: z.string().default("data"),
   HOST: z.string().default("127.0.0.1"),
@@ -53,6 +51,25 @@ const variables = z.object({
   OIDC_ISSUER: address.optional(),
   OIDC_CLIENT_ID: z.string().optional(),
   OIDC_CLIENT_SECRET: z.string().optional(),
+  OIDC_SCOPE: z
+    .string()
+    .regex(
+      /(^| )openid( |$)/,
+      "Give scopes with spaces between them, openid among them.",
+    )
+    .optional(),
+  OIDC_PARAMETERS: z
+    .string()
+    .regex(
+      /^[\w.-]+=[^&]+(&[\w.-]+=[^&]+)*$/,
+      "Use the form name=value&name=value.",
+    )
+    .refine(
+      (query) => !FLOW_PARAMETERS.test(query),
+      "The console sets that parameter itself. For the scope, use OIDC_SCOPE.",
+    )
+    .optional(),
+  OIDC_TRUST_EMAIL: field.flag.default(false),
 });
 
 function stageOf(apiHost: string): Stage {
@@ -75,9 +92,15 @@ function externalProvider(
     OIDC_ISSUER: issuer,
     OIDC_CLIENT_ID: clientId,
     OIDC_CLIENT_SECRET: clientSecret,
+    OIDC_SCOPE: scope,
+    OIDC_TRUST_EMAIL: trustEmail,
   } = values;
+  const parameters = {
+    ...Object.fromEntries(new URLSearchParams(values.OIDC_PARAMETERS)),
+    ...(scope && { scope }),
+  };
   if (issuer && clientId && clientSecret)
-    return { issuer, clientId, clientSecret };
+    return { issuer, clientId, clientSecret, parameters, trustEmail };
   if (!issuer && !clientId && !clientSecret) return undefined;
   throw invalid({
     OIDC_ISSUER:
@@ -87,17 +110,6 @@ function externalProvider(
 
 export const databaseFile = (dataDir: string): string =>
   path.join(dataDir, "console.db");
-
-/** A secret that is made on first use and kept in the data folder. */
-function keptSecret(dataDir: string, name: string, make: () => string): string {
-  const file = path.join(dataDir, name);
-  if (!existsSync(file)) {
-    // Renamed into place, so that a crash never leaves half a secret.
-    writeFileSync(`${file}.new`, make(), { mode: 0o600, flush: true });
-    renameSync(`${file}.new`, file);
-  }
-  return readFileSync(file, "utf8");
-}
 
 function makeDataDir(dataDir: string): void {
   try {
@@ -123,16 +135,14 @@ export function loadEnvironment(): Environment {
   const provider = externalProvider(values);
   const dataDir = path.resolve(values.DATA_DIR);
   makeDataDir(dataDir);
+  // Made before any two threads can race to make it.
+  keptSecret(dataDir, DATA_KEY_FILE);
   return {
     dataDir,
     host: values.HOST,
     port: values.PORT,
     origin,
-    secret:
-      values.NEXTAUTH_SECRET ??
-      keptSecret(dataDir, "session.secret", () =>
-        randomBytes(32).toString("hex"),
-      ),
+    secret: values.NEXTAUTH_SECRET ?? keptSecret(dataDir, "session.secret"),
     stage,
     sampleData: values.SAMPLE_DATA ?? stage === "Development",
     adminEmail:

@@ -3,11 +3,12 @@ import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
 import { defineList } from "#Modules/platform/lists/defineList";
 import type { Database } from "#Modules/platform/database/connection";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
+import { pickerOutsideUsersList } from "#Modules/areas/users/privacy";
 import { userIdsMatching } from "#Modules/areas/users/search";
 
 // Finance staff choose among these without the permission for Users or Matches.
 
-export const pickDepositors = defineList({
+const depositors = defineList({
   name: "depositors.list",
   summary: "Finds the user to record a deposit for.",
   area: ACCOUNT_LISTS.payments.area,
@@ -22,6 +23,8 @@ export const pickDepositors = defineList({
   search: (text) => sql`users.id in ${userIdsMatching(text)}`,
   sorts: { name: "foldedName" },
 });
+
+export const pickDepositors = pickerOutsideUsersList(depositors);
 
 type NamedGame = { id: number; date: string; name: string };
 

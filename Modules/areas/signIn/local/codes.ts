@@ -9,6 +9,7 @@ export interface Grant {
   sessionId: string;
   staffId: number;
   email: string;
+  browser?: string;
   nonce: string;
   challenge: string;
 }

@@ -1,28 +1,30 @@
 import type { NextApiRequest, NextApiResponse } from "next";
 import { signInProvider } from "#Modules/platform/auth/providers";
-import {
-  LOCAL_CLIENT_ID,
-  newLocalTokens,
-} from "#Modules/platform/auth/providers/local";
+import { LOCAL_CLIENT_ID } from "#Modules/platform/auth/providers/local";
 import {
   AFTER_LOGOUT_PATH,
   CALLBACK_PATH,
 } from "#Modules/platform/auth/providers/signInProvider";
 import {
+  ACCESS_SECONDS,
   endSession,
   openSession,
   type Tokens,
 } from "#Modules/platform/auth/sessions";
 import { sendJson } from "#Modules/platform/http/respond";
+import { activeStaff } from "#Modules/platform/operations/actors";
 import type { Actor } from "#Modules/platform/operations/context";
 import { call } from "#Modules/platform/runtime/dispatch";
 import { runtime } from "#Modules/platform/runtime/runtime";
+import { APP_SERVICE } from "#Modules/shared/access/permissions";
 import { withQuery } from "#Modules/shared/api/address";
 import { invalid, notFound } from "#Modules/shared/api/refusal";
 import { renewFor } from "#Modules/areas/signIn/refreshCall";
 import { redeemCode } from "./codes";
 import { readForm } from "./form";
 import { publicKey, sessionNamedBy, signIdToken } from "./idTokens";
+
+type Granted = (Tokens & { idToken?: string }) | undefined;
 
 function requireLocalProvider(): void {
   if (runtime().environment.provider) throw notFound("address");
@@ -32,20 +34,21 @@ async function exchangeCode({
   code = "",
   code_verifier = "",
   redirect_uri,
-}: Record<string, string | undefined>): Promise<Tokens | undefined> {
+}: Record<string, string | undefined>): Promise<Granted> {
   const grant = redeemCode(code, code_verifier);
   if (!grant || redirect_uri !== runtime().environment.origin + CALLBACK_PATH)
     return undefined;
-  const tokens = { ...newLocalTokens(), idToken: await signIdToken(grant) };
-  const opened = await openSession(
-    {
-      id: grant.sessionId,
-      issuer: signInProvider().issuer,
-      email: grant.email,
-    },
-    tokens,
+  const { sessionId: id, staffId, browser } = grant;
+  const [actor] = await activeStaff(runtime().db, (eb) =>
+    eb("staff.id", "=", staffId).and("roleCode", "!=", APP_SERVICE),
   );
-  return opened ? tokens : undefined;
+  if (!actor) return undefined;
+  const tokens = await openSession(actor, {
+    id,
+    issuer: signInProvider().issuer,
+    browser,
+  });
+  return { ...tokens, idToken: await signIdToken(grant) };
 }
 
 /** Answers in OAuth's own shapes, which its clients expect. */
@@ -61,7 +64,7 @@ export async function answerToken(
     return refuse("unsupported_grant_type");
   if (!isRefresh && form.client_id !== LOCAL_CLIENT_ID)
     return refuse("invalid_client");
-  const tokens = await (isRefresh
+  const tokens: Granted = await (isRefresh
     ? renewFor(request, form.refresh_token ?? "")
     : exchangeCode(form));
   if (!tokens) return refuse("invalid_grant");
@@ -70,7 +73,7 @@ export async function answerToken(
     access_token: tokens.accessToken,
     refresh_token: tokens.refreshToken,
     id_token: tokens.idToken,
-    expires_in: tokens.expiresIn,
+    expires_in: ACCESS_SECONDS,
   });
 }
 

@@ -1,4 +1,5 @@
 import type { GetServerSideProps } from "next";
+import { describeBrowser } from "#Modules/areas/signIn/browser";
 import { identify } from "#Modules/platform/auth/identify";
 import { checkPassword } from "#Modules/platform/auth/passwords";
 import { redirectTo } from "#Modules/platform/http/guardPage";
@@ -51,6 +52,7 @@ export const askForPassword: GetServerSideProps<PasswordPageProps> = async ({
     const code = issueCode({
       staffId,
       email,
+      browser: describeBrowser(req),
       nonce: asked.nonce,
       challenge: asked.code_challenge,
     });

@@ -1,12 +1,12 @@
 import { isIPv6 } from "node:net";
 import { runtime } from "#Modules/platform/runtime/runtime";
 import { withQuery } from "#Modules/shared/api/address";
-import { findSession, type Tokens } from "#Modules/platform/auth/sessions";
-import { hashToken, newToken } from "#Modules/platform/auth/tokens";
+import { findSession } from "#Modules/platform/auth/sessions";
+import { hashToken } from "#Modules/platform/auth/tokens";
 import { AFTER_LOGOUT_PATH, type SignInProvider } from "./signInProvider";
 
 export const LOCAL_CLIENT_ID = "console";
-const ACCESS_SECONDS = 15 * 60;
+
 const LOOPBACK_FOR: Record<string, string> = {
   "0.0.0.0": "127.0.0.1",
   "::": "::1",
@@ -17,14 +17,6 @@ export function innerOrigin(): string {
   const { host, port } = runtime().environment;
   const address = LOOPBACK_FOR[host] ?? host;
   return `http://${isIPv6(address) ? `[${address}]` : address}:${port}`;
-}
-
-export function newLocalTokens(): Tokens {
-  return {
-    accessToken: newToken(),
-    refreshToken: newToken(),
-    expiresIn: ACCESS_SECONDS,
-  };
 }
 
 /** The console's sessions are this provider's only record, so ending one revokes its tokens here too. */
@@ -44,17 +36,15 @@ export function localProvider(origin: string): SignInProvider {
       jwks_endpoint: `${innerOrigin()}/api/auth/local/keys`,
       parameters: { scope: "openid email" },
     }),
-    sessionFor: async (_identity, { accessToken }) =>
-      (
-        await findSession(runtime().db, {
-          issuer,
-          accessHash: hashToken(accessToken),
-        })
-      )?.id,
-    refresh: async () => newLocalTokens(),
-    logOut: async ({ idToken }, state) =>
+    async sessionFor(_identity, { accessToken, refreshToken = "" }) {
+      const session = await findSession(runtime().db, {
+        issuer,
+        accessHash: hashToken(accessToken),
+      });
+      return session && { sessionId: session.id, accessToken, refreshToken };
+    },
+    logOut: async (_tokens, state) =>
       withQuery(`${origin}/api/auth/local/logout`, {
-        id_token_hint: idToken,
         post_logout_redirect_uri: origin + AFTER_LOGOUT_PATH,
         state,
       }),

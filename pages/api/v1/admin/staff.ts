@@ -1,4 +1,9 @@
-import { addStaff, editStaff, listStaff } from "#Modules/areas/staff/accounts";
+import {
+  addStaff,
+  editStaff,
+  listStaff,
+  unbindIdentity,
+} from "#Modules/areas/staff/accounts";
 import { issueToken, listTokens } from "#Modules/areas/staff/apiTokens";
 import { resetPassword } from "#Modules/areas/staff/passwordChanges";
 import { resource } from "#Modules/platform/http/resource";
@@ -17,5 +22,6 @@ export default resource({
   "POST /v1/admin/staff": { operation: addStaff },
   "PUT /v1/admin/staff/:id": { operation: editStaff },
   "PUT /v1/admin/staff/:id/password": { operation: resetPassword },
+  "DELETE /v1/admin/staff/:id/identity": { operation: unbindIdentity },
   "POST /v1/admin/staff/:id/tokens": { operation: issueToken },
 });

@@ -1,6 +1,6 @@
-import { readFileSync } from "node:fs";
 import { expect, test } from "@playwright/test";
 import { formatMoney } from "#Modules/shared/money/amounts";
+import { exported } from "../support/exports";
 import { rowWith, submitDialog, toast, topDialog } from "../support/screens";
 import { signIn } from "../support/signIn";
 import { siteForFile, untilInteractive } from "../support/site";
@@ -87,11 +87,7 @@ test("a match is simulated, watched and settled, and its prizes are in the books
     await page.goto(
       `${site.origin}/accounts/user-dff-transactions?gameId=${match.gameId}&kind=prize`,
     );
-    const download = page.waitForEvent("download");
-    await page.getByRole("link", { name: "Export CSV" }).click();
-    const lines = readFileSync(await (await download).path(), "utf8")
-      .trim()
-      .split("\r\n");
+    const lines = (await exported(page)).trim().split("\r\n");
     expect(lines).toHaveLength(
       items.reduce((count: number, item: any) => count + item.winners, 1),
     );

@@ -7,6 +7,7 @@ import {
 import { PRODUCT_NAME } from "#Modules/shared/access/pageContext";
 import { editGrant, type Access } from "#Modules/shared/access/permissions";
 import { partsOf } from "#Modules/shared/api/calls";
+import { EXPORT_FORMAT_NAMES } from "#Modules/shared/api/exportFormats";
 import { groupBy } from "#Modules/shared/basics/groupBy";
 import { description, version } from "../../package.json";
 import { answerSchemas } from "./answerSchemas";
@@ -100,7 +101,13 @@ function describeInput(
   if (method === "GET") {
     const format =
       operation.kind === "query" && operation.csv
-        ? [{ name: "format", in: "query", schema: { enum: ["csv"] } }]
+        ? [
+            {
+              name: "format",
+              in: "query",
+              schema: { enum: EXPORT_FORMAT_NAMES },
+            },
+          ]
         : [];
     return { parameters: [...inQuery, ...format] };
   }

@@ -1,3 +1,5 @@
+import { sql } from "kysely";
+import { userIdsNamed } from "#Modules/areas/users/search";
 import { defineList } from "#Modules/platform/lists/defineList";
 import { requireRow } from "#Modules/platform/operations/rows";
 import { awaitedIds } from "#Modules/platform/operations/standingRequests";
@@ -52,6 +54,7 @@ export const readBankFile = defineList({
       .innerJoin("withdrawals", "withdrawals.id", "payouts.withdrawalId")
       .innerJoin("users", "users.id", "payouts.userId")
       .select(BANK_FILE_FIELDS),
+  search: (text) => sql`userId in ${userIdsNamed(text)}`,
   sorts: { id: "payouts.id" },
   fileName: ({ id }) => `bankFile-${id}`,
   csv: [

@@ -38,7 +38,9 @@ const earlierOnes = (figure: Expression<unknown>): RawBuilder<number> => sql`
 
 const WITHDRAWN = earlierOnes(sql`sum(amount)`);
 // Winnings count as withdrawn first. What the request takes beyond them is deposited money.
-const UNPLAYED = sql<SqlBool>`lifetimeDeposits > played and ${WITHDRAWN} + withdrawals.amount > winnings`;
+// A request that exceeds them by itself spares adding up the earlier ones.
+const UNPLAYED = sql<SqlBool>`lifetimeDeposits > played
+  and (withdrawals.amount > winnings or ${WITHDRAWN} + withdrawals.amount > winnings)`;
 
 /** The turnover of each such request's user, which is added up once for all of that user's requests. */
 function turnovers(

@@ -41,14 +41,10 @@ function storedTotals(
   if (Object.values(finer).some((value) => value !== undefined)) return;
   const whole = BOOKS[list] ? `ledger.${BOOKS[list]}` : list;
   const source = gatewayId ? `gateway.${gatewayId}` : whole;
-  // Stored sums have no sign, and a transaction's is negative when it leaves the wallet.
-  const leaving = Object.values(MOVEMENTS)
-    .filter(({ book, from }) => book === BOOKS[list] && from === "wallet")
-    .map((movement) => sql.lit(movement.kind));
-  const signed = sql<number>`iif(state in (${sql.join(leaving)}), -amount, amount)`;
+
   return db
     .selectFrom("dailyTotals")
-    .select(["day", "state", "currency", "count", signed.as("amount")])
+    .select(["day", "state", "currency", "count", "amount"])
     .where((eb) => eb.and({ source, currency, state: status ?? kind }))
     .$if(Boolean(startDate), (days) => days.where("day", ">=", startDate!))
     .$if(Boolean(endDate), (days) => days.where("day", "<=", endDate!));
@@ -81,11 +77,16 @@ export function totalsOf(
       .$if(hasAmountRange(filter), (rows) => rows.where("state", "in", states))
       .groupBy([...(owner ? [owner] : []), "state", "currency"])
       .$if(daily, (rows) => rows.select(day).groupBy("day"));
+  // Stored sums have no sign, and a transaction's is negative when it leaves the wallet.
+  const leaving = Object.values(MOVEMENTS)
+    .filter(({ book, from }) => book === BOOKS[list] && from === "wallet")
+    .map(({ kind }) => kind);
+  const signed = sql<number>`iif(state in (${sql.join(leaving)}), -1, 1) * abs(sum(amount))`;
   return db
     .selectFrom(subtotals.as("subtotals"))
     .select([`state as ${state}`, "currency"])
     .select(({ fn }) => fn.sum<number>("count").as("count"))
-    .select(({ fn }) => fn.sum<number>("amount").as("amount"))
+    .select(signed.as("amount"))
     .groupBy(["state", "currency"])
     .having(({ fn }) => fn.sum("count"), ">", 0)
     .$if(daily, (sums) => sums.select("day").groupBy("day"))

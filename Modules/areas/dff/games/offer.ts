@@ -1,4 +1,6 @@
+import { sql } from "kysely";
 import { z } from "zod";
+import { containsText } from "#Modules/platform/database/conditions";
 import { defineList } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
@@ -117,6 +119,10 @@ export const listOfferedGames = defineList({
       .where("status", "=", "open")
       .where("locksAt", ">", now),
   rows: ({ db }) => db.selectFrom("games").selectAll(),
+  search: (
+    text,
+  ) => sql`exists (select 1 from fixtures join clubs on clubs.id in (homeClubId, awayClubId)
+    where fixtures.id = fixtureId and ${containsText(["clubs.name", "clubs.code"], text)})`,
   dateColumn: "locksAt",
   sorts: { kickoff: "locksAt" },
   present: (games, context, { prizeZoneId }) =>

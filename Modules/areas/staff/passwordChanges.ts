@@ -10,7 +10,7 @@ import {
   defineAction,
   defineCommand,
 } from "#Modules/platform/operations/define";
-import type { Row } from "#Modules/platform/operations/rows";
+import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import { call } from "#Modules/platform/runtime/dispatch";
 import { runtime } from "#Modules/platform/runtime/runtime";
 import { APP_SERVICE } from "#Modules/shared/access/permissions";
@@ -44,7 +44,8 @@ export const setPassword = defineCommand({
   area,
   input: z.object({ id: field.id, hash: z.string() }),
   async run(context, { id, hash }) {
-    const account = await accountInReach(context, id);
+    const isOwn = id === context.actor.id;
+    const account = await (isOwn ? requireRow(context, "staff", id) : accountInReach(context, id));
     await storePassword(context, account, hash);
     await context.audit({
       entity: "staff",

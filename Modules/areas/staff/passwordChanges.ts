@@ -45,7 +45,9 @@ export const setPassword = defineCommand({
   input: z.object({ id: field.id, hash: z.string() }),
   async run(context, { id, hash }) {
     const isOwn = id === context.actor.id;
-    const account = await (isOwn ? requireRow(context, "staff", id) : accountInReach(context, id));
+    const account = await (isOwn
+      ? requireRow(context, "staff", id)
+      : accountInReach(context, id));
     await storePassword(context, account, hash);
     await context.audit({
       entity: "staff",

@@ -61,6 +61,14 @@ export interface PaymentPreview<Item> {
   needsSecondPerson: boolean;
 }
 
+/** One of several games that are settled together. */
+export interface GameSettlement extends Omit<PaymentPreview<unknown>, "items"> {
+  id: number;
+  fixtureId: number;
+  matchName: string;
+  contests: ContestSettlement[];
+}
+
 /** Such as `₹900.00 and £40.00 to 12 entries`. */
 export function describePayment(contests: ContestPayment[]): string {
   const paying = contests.filter(({ winners }) => winners > 0);

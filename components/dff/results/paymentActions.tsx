@@ -1,36 +1,18 @@
 import { Alert, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
-import { countColumn, moneyColumn } from "#components/common/list/columns";
-import type { Column } from "#components/common/list/RowTable";
 import { Loaded } from "#components/common/Loaded";
 import { TitledDialog } from "#components/common/TitledDialog";
 import { useAnswer } from "#Modules/client/useAnswer";
 import { matchNameOf } from "#Modules/shared/api/liveEvents";
 import type { Match } from "#Modules/shared/dff/match";
+import { describePayment } from "#Modules/shared/dff/settlement";
+import { PaymentDialog } from "./PaymentDialog";
 import {
-  describePayment,
-  type ContestSettlement,
-  type ContestTopUp,
-} from "#Modules/shared/dff/settlement";
-import { PaymentDialog, PaymentFigures } from "./PaymentDialog";
-
-const SETTLEMENT_COLUMNS: Column<ContestSettlement>[] = [
-  countColumn("Entries", "entries"),
-  countColumn("Winners", "winners"),
-  countColumn("Ties", "ties"),
-  moneyColumn("Fees", "fees"),
-  moneyColumn("House adds", "contribution"),
-  moneyColumn("Prizes", "prizes"),
-  moneyColumn("Margin", "margin"),
-];
-
-const TOP_UP_COLUMNS: Column<ContestTopUp>[] = [
-  countColumn("Entries owed", "winners"),
-  moneyColumn("Paid so far", "paid"),
-  moneyColumn("Overpaid, and kept", "overpaid"),
-  moneyColumn("Top-ups", "prizes"),
-];
+  PaymentFigures,
+  SETTLEMENT_COLUMNS,
+  TOP_UP_COLUMNS,
+} from "./PaymentFigures";
 
 /** Settles a finished game, and afterwards shows what that paid. */
 export function SettleButton({ match }: { match: Match }): ReactNode {

@@ -11,6 +11,7 @@ import { Loaded } from "#components/common/Loaded";
 import { Section } from "#components/common/Screen";
 import { PICK_LISTS, choicesOf, useItems } from "#Modules/client/choices";
 import { countOf, toLabel } from "#Modules/shared/basics/text";
+import { countedBy } from "#Modules/shared/dff/scoredStatistics";
 import { COUNTED_STATISTICS } from "#Modules/shared/dff/matchFacts";
 import {
   EMPTY_LINE,
@@ -20,7 +21,7 @@ import {
 } from "#Modules/shared/dff/scoring";
 import type { Season } from "./SeasonList";
 
-const FIELDS: Field[] = [
+const CHOICES: Field[] = [
   {
     name: "seasonId",
     label: "Season",
@@ -35,7 +36,12 @@ const FIELDS: Field[] = [
     choices: choicesOf(POSITIONS, String),
     span: 2,
   },
-  ...COUNTED_STATISTICS.map((name): Field => ({
+];
+
+/** With a figure for each statistic that the season scores. */
+const fieldsFor = ({ scoring }: Season): Field[] => [
+  ...CHOICES,
+  ...countedBy(scoring).map((name): Field => ({
     name,
     label: toLabel(name),
     kind: "number",
@@ -44,8 +50,8 @@ const FIELDS: Field[] = [
   })),
 ];
 
-function verdictOn(entered: FormValues, seasons: Season[]): string {
-  const { values, errors } = readFields(FIELDS, entered, "UTC");
+function verdictOn(entered: FormValues, season: Season): string {
+  const { values, errors } = readFields(fieldsFor(season), entered, "UTC");
   const line = {
     ...EMPTY_LINE,
     ...Object.fromEntries(
@@ -55,9 +61,10 @@ function verdictOn(entered: FormValues, seasons: Season[]): string {
   const unreadable = COUNTED_STATISTICS.find(
     (name) => errors[name] || !Number.isInteger(line[name]) || line[name] < 0,
   );
-  const season = seasons.find(({ id }) => id === values.seasonId);
+
   if (unreadable) return `${toLabel(unreadable)} must be a whole number.`;
-  if (!season || !values.position) return "Choose a season and a position.";
+  if (!values.seasonId || !values.position)
+    return "Choose a season and a position.";
   const { points, breakdown } = scoreLine(
     season.scoring,
     values.position as Position,
@@ -80,12 +87,15 @@ function TrialForm({ current }: { current: Season }): ReactNode {
     },
   });
   const entered = useWatch({ control: form.control });
-  const seasons = useItems("GET /v1/admin/dffSeason/list") ?? [current];
+  const season =
+    useItems("GET /v1/admin/dffSeason/list")?.find(
+      ({ id }) => id === entered.seasonId,
+    ) ?? current;
   return (
     <FormProvider {...form}>
-      <FieldGrid fields={FIELDS} />
+      <FieldGrid fields={fieldsFor(season)} />
       <Typography role="status" sx={{ fontWeight: 700 }}>
-        {verdictOn(entered, seasons)}
+        {verdictOn(entered, season)}
       </Typography>
     </FormProvider>
   );

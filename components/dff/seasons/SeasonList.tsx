@@ -16,10 +16,13 @@ import { useAllowed } from "#Modules/client/pageContext";
 import type { ItemOf } from "#Modules/shared/api/calls";
 import { DEFAULT_SCORING, POSITIONS } from "#Modules/shared/dff/scoring";
 import { DEFAULT_SQUAD_RULES } from "#Modules/shared/dff/squadRules";
+import { ScoringEditor } from "./ScoringEditor";
 import {
   NAME_FIELDS,
-  SCORING_FIELDS,
+  SCORING_LABELS,
   SQUAD_FIELDS,
+  presetOf,
+  scoringFields,
   type SeasonCall,
 } from "./seasonFields";
 
@@ -46,6 +49,7 @@ const COLUMNS: Column<Season>[] = [
       </>
     ),
   },
+  { title: "Scoring", cell: (row) => SCORING_LABELS[presetOf(row)] },
   { title: "Budget", align: "right", cell: (row) => row.squadRules.budget },
   { title: "Squad", cell: describeShape },
   {
@@ -67,13 +71,16 @@ function SeasonDialog(
       ownLayout
       width="md"
       submitDisabled={disabled}
-      fields={[...NAME_FIELDS, ...SQUAD_FIELDS, ...SCORING_FIELDS]}
+      fields={(entered) => [
+        ...NAME_FIELDS,
+        ...SQUAD_FIELDS,
+        ...scoringFields(entered),
+      ]}
     >
       <FieldGrid fields={shown(NAME_FIELDS)} autoFocus />
       <Typography variant="h3">Squad rules</Typography>
       <FieldGrid fields={shown(SQUAD_FIELDS)} />
-      <Typography variant="h3">Points</Typography>
-      <FieldGrid fields={shown(SCORING_FIELDS)} />
+      <ScoringEditor disabled={disabled} />
       <Typography variant="body2" color="textSecondary">
         A game keeps the rules that it had at its first entry.
       </Typography>

@@ -1,5 +1,15 @@
+import { get } from "react-hook-form";
 import type { FieldOf } from "#components/common/form/fields";
-import { POSITIONS } from "#Modules/shared/dff/scoring";
+import { choicesOf } from "#Modules/client/choices";
+import {
+  COUNTINGS,
+  EXTRA_STATISTICS,
+  POSITIONS,
+  PRESET_NAMES,
+  SCORING_PRESETS,
+  type ExtraRule,
+  type ScoringPreset,
+} from "#Modules/shared/dff/scoring";
 
 export type SeasonCall =
   "POST /v1/admin/dffSeason" | "PUT /v1/admin/dffSeason/:id";
@@ -27,16 +37,16 @@ export const NAME_FIELDS: SeasonField[] = [
 export const SQUAD_FIELDS: SeasonField[] = [
   number("squadRules.budget", "Budget in credits", 4),
   number("squadRules.defaultPrice", "Price of a new player", 4),
-  number("squadRules.maxPerClub", "Most from one club", 4),
+  number("squadRules.maxPerClub", "Maximum from one club", 4),
   number("squadRules.captainMultiplier", "Captain's multiplier", 6),
   number("squadRules.viceCaptainMultiplier", "Vice-captain's multiplier", 6),
   ...POSITIONS.flatMap((position) => [
-    number(`squadRules.positions.${position}.min`, `Least ${position}`),
-    number(`squadRules.positions.${position}.max`, `Most ${position}`),
+    number(`squadRules.positions.${position}.min`, `Minimum ${position}`),
+    number(`squadRules.positions.${position}.max`, `Maximum ${position}`),
   ]),
 ];
 
-export const SCORING_FIELDS: SeasonField[] = [
+export const POINTS_FIELDS: SeasonField[] = [
   number("scoring.shortAppearance", "Short appearance"),
   number("scoring.longAppearance", "Long appearance"),
   number("scoring.longAppearanceMinutes", "Minutes that are long"),
@@ -53,3 +63,69 @@ export const SCORING_FIELDS: SeasonField[] = [
   number("scoring.redCard", "Red card"),
   number("scoring.ownGoal", "Own goal"),
 ];
+
+const COUNTING_LABELS = {
+  each: "For each",
+  every: "For every",
+  once: "Once from",
+};
+
+export function ruleFields(
+  { counting }: ExtraRule,
+  index: number,
+): SeasonField[] {
+  const rule = `scoring.extraRules.${index}` as const;
+  const hasCount = counting !== "each";
+  return [
+    {
+      name: `${rule}.statistic`,
+      label: "Statistic",
+      kind: "choice",
+      choices: choicesOf(EXTRA_STATISTICS),
+      span: 6,
+    },
+    {
+      name: `${rule}.positions`,
+      label: "Positions",
+      kind: "choice",
+      choices: choicesOf(POSITIONS),
+      multiple: true,
+      span: 6,
+    },
+    {
+      name: `${rule}.counting`,
+      label: "Counted",
+      kind: "choice",
+      choices: choicesOf(COUNTINGS, (name) => COUNTING_LABELS[name]),
+      span: 6,
+    },
+    ...(hasCount ? [number(`${rule}.count`, "How many")] : []),
+    number(`${rule}.points`, "Points"),
+  ];
+}
+
+/** The fields of the scoring table that a season, or its form, has. */
+export function scoringFields(season: object): SeasonField[] {
+  const rules: ExtraRule[] = get(season, "scoring.extraRules", []);
+  return [...POINTS_FIELDS, ...rules.flatMap(ruleFields)];
+}
+
+export const SCORING_LABELS: Record<ScoringPreset | "custom", string> = {
+  fpl2021: "FPL 2021",
+  fpl2025: "FPL 2025",
+  custom: "Custom",
+};
+
+/** The preset that the scoring table of a season, or of its form, equals. */
+export function presetOf(season: object): ScoringPreset | "custom" {
+  const figuresOf = (each: object): string =>
+    scoringFields(each)
+      .map(({ name }) => get(each, name))
+      .join(";");
+  return (
+    PRESET_NAMES.find(
+      (name) =>
+        figuresOf({ scoring: SCORING_PRESETS[name] }) === figuresOf(season),
+    ) ?? "custom"
+  );
+}

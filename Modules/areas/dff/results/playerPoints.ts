@@ -4,11 +4,13 @@ import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
 import { requireRow } from "#Modules/platform/operations/rows";
 import * as field from "#Modules/shared/api/schemas";
+import { countedBy } from "#Modules/shared/dff/scoredStatistics";
 import {
   comparePositions,
   scoreLine,
   type Position,
   type ScoredLine,
+  type Statistic,
   type StatisticsLine,
 } from "#Modules/shared/dff/scoring";
 
@@ -32,7 +34,7 @@ export interface PlayerPoints extends ScoredLine {
 export async function playerPointsOf(
   context: ReadContext,
   fixtureId: number,
-): Promise<PlayerPoints[]> {
+): Promise<{ items: PlayerPoints[]; statistics: Statistic[] }> {
   const { db } = context;
   const fixture = await requireRow(context, "fixtures", fixtureId);
   const game = await gameOf(db, fixtureId);
@@ -73,7 +75,7 @@ export async function playerPointsOf(
     .where("players.id", "in", playerIds)
     .orderBy("players.name")
     .execute();
-  return rows
+  const items = rows
     .map((row) => ({
       ...row,
       ...(row.statistics
@@ -87,12 +89,13 @@ export async function playerPointsOf(
         one.clubId - other.clubId ||
         comparePositions(one, other),
     );
+  return { items, statistics: countedBy(scoring) };
 }
 
 export const listPlayerPoints = defineQuery({
   name: "playerPoints.list",
   summary:
-    "Lists a fixture's players with their points and how they earned them.",
+    "Lists a fixture's players with their points and how they earned them, and in `statistics` those that the match scores.",
   input: z.object({ id: field.id }),
   run: (context, { id }) => playerPointsOf(context, id),
 });

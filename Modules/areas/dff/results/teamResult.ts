@@ -63,7 +63,7 @@ async function picksOf(
     [team.captainId, "captain"],
     [team.viceCaptainId, "viceCaptain"],
   ]);
-  return (await playerPointsOf(context, fixtureId))
+  return (await playerPointsOf(context, fixtureId)).items
     .filter(({ id }) => team.playerIds.includes(id))
     .map((player) => ({
       ...player,

@@ -13,6 +13,8 @@ import namedChecks from "./012_namedChecks";
 import sheets from "./013_sheets";
 import sources from "./014_sources";
 import movingMatches from "./018_movingMatches";
+import jobs from "./019_jobs";
+import settling from "./020_settling";
 import requestSubjects from "./021_requestSubjects";
 import refundsAndBankFiles from "./022_refundsAndBankFiles";
 import sessions from "./023_sessions";
@@ -35,6 +37,8 @@ export const MIGRATIONS: Record<string, string> = {
   "013_sheets": sheets,
   "014_sources": sources,
   "018_movingMatches": movingMatches,
+  "019_jobs": jobs,
+  "020_settling": settling,
   "021_requestSubjects": requestSubjects,
   "022_refundsAndBankFiles": refundsAndBankFiles,
   "023_sessions": sessions,

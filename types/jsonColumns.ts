@@ -1,3 +1,4 @@
+import type { Actor } from "#Modules/platform/operations/context";
 import type { Answer } from "#Modules/shared/api/answers";
 import type { PrizeBand } from "#Modules/shared/dff/prizeBands";
 import type { ScoringTable, StatisticsLine } from "#Modules/shared/dff/scoring";
@@ -20,7 +21,8 @@ interface JsonColumns {
   };
   "dffSeasons.scoring": ScoringTable;
   "dffSeasons.squadRules": SquadRules;
-  "fixtureReports.applied": Report;
+  "entryBlocks.playerIds": number[];
+"fixtureReports.applied": Report;
   "fixtureReports.filed": Report;
   "gameContests.prizeBands": PrizeBand[];
   "games.scoring": ScoringTable;
@@ -28,7 +30,9 @@ interface JsonColumns {
   "heldActions.input": object;
   "idempotencyKeys.answer": Answer;
   "keptParts.content": object;
-  "playerLines.statistics": StatisticsLine;
+  "jobs.actor": Actor;
+"jobSlices.input": object;
+"playerLines.statistics": StatisticsLine;
   "prizeZones.countries": string[];
   "packs.prices": ZonePrice[];
   "questionnaires.questionIds": number[];

@@ -22,7 +22,7 @@ interface JsonColumns {
   "dffSeasons.scoring": ScoringTable;
   "dffSeasons.squadRules": SquadRules;
   "entryBlocks.playerIds": number[];
-"fixtureReports.applied": Report;
+  "fixtureReports.applied": Report;
   "fixtureReports.filed": Report;
   "gameContests.prizeBands": PrizeBand[];
   "games.scoring": ScoringTable;
@@ -31,8 +31,8 @@ interface JsonColumns {
   "idempotencyKeys.answer": Answer;
   "keptParts.content": object;
   "jobs.actor": Actor;
-"jobSlices.input": object;
-"playerLines.statistics": StatisticsLine;
+  "jobSlices.input": object;
+  "playerLines.statistics": StatisticsLine;
   "prizeZones.countries": string[];
   "packs.prices": ZonePrice[];
   "questionnaires.questionIds": number[];

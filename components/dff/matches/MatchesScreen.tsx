@@ -6,6 +6,7 @@ import type { FilterOf } from "#components/common/list/FilterInput";
 import { Screen } from "#components/common/Screen";
 import { ImportButton } from "#components/dff/fixtures/ImportDialog";
 import { OpenMatchDayButton } from "#components/dff/games/OpenMatchDay";
+import { SettleGamesButton } from "#components/dff/results/SettleGames";
 import type { MatchCounts } from "#Modules/areas/dff/matches/list";
 import { PICK_LISTS, choicesOf } from "#Modules/client/choices";
 import { useAddressState } from "#Modules/client/listState";
@@ -23,6 +24,13 @@ import { MATCH_COLUMNS } from "./matchColumns";
 
 const TABS: MatchesTab[] = [...MATCH_TYPES, "noResult", "all"];
 const LATEST_FIRST = ["completed", "calledOff"];
+
+/** What each tab does with its ticked matches. */
+const BULK_BUTTONS = new Map([
+  ["upcoming", OpenMatchDayButton],
+  ["toSettle", SettleGamesButton],
+  ["all", OpenMatchDayButton],
+]);
 
 const FILTERS: FilterOf<"GET /v1/admin/dffGameFixture/list">[] = [
   { kind: "search", name: "teamName", label: "Team" },
@@ -115,7 +123,7 @@ function TypeTabs({
 export function MatchesScreen(): ReactNode {
   const { type = FIRST_MATCHES_TAB } = useAddressState().values;
   const editable = useAllowed({ edit: "dff.matches" });
-  const canOpenGames = editable && (type === "upcoming" || type === "all");
+  const BulkButton = editable && BULK_BUTTONS.get(type);
   useLiveRefresh();
   return (
     <Screen title="Matches" actions={editable && <ImportButton />}>
@@ -128,11 +136,13 @@ export function MatchesScreen(): ReactNode {
         columns={MATCH_COLUMNS}
         tint={(match) => (match.attention.length > 0 ? "warning" : undefined)}
         onOpen={(match) => Router.push(matchPath(match.id))}
-        selectable={(match) => match.type === "upcoming"}
+        selectable={(match) =>
+          match.type === (type === "all" ? "upcoming" : type)
+        }
         bulkActions={
-          canOpenGames
+          BulkButton
             ? (matches, clear) => (
-                <OpenMatchDayButton matches={matches} onDone={clear} />
+                <BulkButton matches={matches} onDone={clear} />
               )
             : undefined
         }

@@ -96,7 +96,10 @@ export function ruleFields(
       name: `${rule}.counting`,
       label: "Counted",
       kind: "choice",
-      choices: choicesOf(COUNTINGS, (name) => COUNTING_LABELS[name]),
+      choices: COUNTINGS.map((value) => ({
+        value,
+        label: COUNTING_LABELS[value],
+      })),
       span: 6,
     },
     ...(hasCount ? [number(`${rule}.count`, "How many")] : []),

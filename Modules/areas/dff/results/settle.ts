@@ -107,7 +107,7 @@ export const settleGame = defineCommand({
   summary:
     "Pays a finished game's prizes, once. With the preview's version, it pays that or nothing.",
   area,
-  input: z.object({ id: field.id, version: field.version }),
+  input: z.strictObject({ id: field.id, version: field.version }),
   async run(context, { id, version }) {
     const { db, now } = context;
     const plan = await planSettlement(context, id);

@@ -133,7 +133,7 @@ export const topUpGame = defineCommand({
   summary:
     "Pays each entry of a settled game what it is now due, less all that it has been paid. It takes nothing back.",
   area,
-  input: z.object({ id: field.id, version: field.version }),
+  input: z.strictObject({ id: field.id, version: field.version }),
   async run(context, { id, version }) {
     const plan = await planTopUp(context, id);
     await clearForPayment(context, plan, { verb: "Top up", version });

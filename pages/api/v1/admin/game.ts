@@ -11,6 +11,10 @@ import {
   previewSettlement,
   settleGame,
 } from "#Modules/areas/dff/results/settle";
+import {
+  previewSettlements,
+  settleGames,
+} from "#Modules/areas/dff/results/settleMany";
 import { previewTopUp, topUpGame } from "#Modules/areas/dff/results/topUp";
 import { resource } from "#Modules/platform/http/resource";
 
@@ -29,6 +33,10 @@ export default resource({
     access: { view: "dff.matches" },
     operation: previewMatchDay,
   },
+  "GET /v1/admin/game/settle": {
+    access: { view: "dff.matches" },
+    operation: previewSettlements,
+  },
   "GET /v1/admin/game/settle/:id": {
     access: { view: "dff.matches" },
     operation: previewSettlement,
@@ -41,6 +49,7 @@ export default resource({
   "POST /v1/admin/game/create": { operation: createGame },
   "POST /v1/admin/game/matchDay": { operation: openMatchDay },
   "POST /v1/admin/game/reopen/:id": { operation: reopenGame },
+  "POST /v1/admin/game/settle": { operation: settleGames },
   "POST /v1/admin/game/settle/:id": { operation: settleGame },
   "POST /v1/admin/game/topUp/:id": { operation: topUpGame },
   "PUT /v1/admin/game/unassign/:id": { operation: unassignGame },

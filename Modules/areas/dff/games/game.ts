@@ -86,14 +86,18 @@ export type Lock = Pick<Game, "locksAt" | "lockedAt" | "lockedBySimulation">;
 
 /** Whether the game's lock may yet prove a mistake. */
 export const mayReopen = (
-  { reopensUntil }: Pick<Game, "reopensUntil">,
+  { status, reopensUntil }: Pick<Game, "status" | "reopensUntil">,
   now: string,
-): boolean => reopensUntil !== null && now < reopensUntil;
+): boolean =>
+  status !== "inReview" &&
+  status !== "settled" &&
+  reopensUntil !== null &&
+  now < reopensUntil;
 
 /** A lock that can be lifted shows nobody the picks of real users. */
 export function showsPicks(
   { now, sample }: ReadContext,
-  game: Lock & Pick<Game, "reopensUntil">,
+  game: Lock & Pick<Game, "status" | "reopensUntil">,
 ): boolean {
   return (
     isLocked(game, now) &&

@@ -7,6 +7,7 @@ import { updateRow } from "#Modules/platform/operations/rows";
 import { overtakeRequest } from "#Modules/platform/operations/secondPerson";
 import { hasBegun } from "#Modules/shared/dff/matchFacts";
 import { endOfDay } from "#Modules/shared/basics/time";
+import { invents } from "#store/feeds";
 import {
   FINAL_STATUSES,
   isLocked,
@@ -50,23 +51,33 @@ function nextLock(
     : moved;
 }
 
-/** A lock that comes early can be undone until the kick-off that it displaced, unless points have given picks away. */
-async function nextReopening(
-  { db }: WriteContext,
-  game: Game,
+/** A result or points give the picks away. A feed that invents matches plays on any kick-off, even a mistaken one. */
+async function hasShownPicks(
+  db: Database,
+  { id, status, simulated }: GameFixture,
+): Promise<boolean> {
+  const reports = await db
+    .selectFrom("fixtureReports")
+    .select("applied")
+    .where("fixtureId", "=", id)
+    .executeTakeFirst();
+  if (reports && invents(reports.applied.source) && !simulated) return false;
+  return (
+    status === "finished" ||
+    hasRows(db.selectFrom("playerLines").where("fixtureId", "=", id))
+  );
+}
+
+/** A lock that comes early can be undone until the kick-off that it displaced. */
+function formerKickoffOf(
+  { status, locksAt, reopensUntil }: Game,
   lock: Lock,
-): Promise<string | null> {
-  const { locksAt, reopensUntil, fixtureId } = game;
+): string | null {
   const locksEarly =
-    game.status === "open" &&
-    lock.lockedAt !== null &&
-    lock.lockedAt !== locksAt;
-  const until =
-    locksEarly || lock.locksAt !== locksAt
-      ? (locksAt ?? reopensUntil)
-      : reopensUntil;
-  const lines = db.selectFrom("playerLines").where("fixtureId", "=", fixtureId);
-  return until && !(await hasRows(lines)) ? until : null;
+    status === "open" && lock.lockedAt !== null && lock.lockedAt !== locksAt;
+  return locksEarly || lock.locksAt !== locksAt
+    ? (locksAt ?? reopensUntil)
+    : reopensUntil;
 }
 
 /** When play begins. With no time given, that is by the end of its day at the latest. */
@@ -152,14 +163,15 @@ export async function followClock(
 ): Promise<void> {
   const lock = nextLock(before, fixture, context.now, playReported);
   const earlyStart = earlyStartOf(fixture, lock);
+  const former = formerKickoffOf(before, lock);
+  const forGood =
+    !former || playReported || (await hasShownPicks(context.db, fixture));
   const game = await updateRow(context, "games", {
     id: before.id,
     ...lock,
     lockedAt: earlyStart ?? lock.lockedAt,
     status: statusFor(fixture, lock),
-    reopensUntil: playReported
-      ? null
-      : await nextReopening(context, before, lock),
+    reopensUntil: forGood ? null : former,
   });
   if (before.reopensUntil && !game.reopensUntil)
     await overtakeRequest(

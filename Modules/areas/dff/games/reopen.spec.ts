@@ -100,6 +100,19 @@ test.each<[string, (stage: Locked) => Promise<unknown>]>([
   expect(await stage.picks()).toHaveLength(11);
 });
 
+test("a sample's game reopens, although the seeded feed played it on the mistyped date", async () => {
+  const { bench, fixture, game, enter, alter, correct, withdraw } =
+    await stageMovingMatch();
+  await bench.db.updateTable("preferences").set({ sample: true }).execute();
+  await alter("leagues", fixture.league, { feed: "seeded" });
+  expect((await correct({ kickoff: "2024-08-02T10:00:00.000Z" })).status).toBe(
+    "finished",
+  );
+  await withdraw("kickoff");
+  await bench.call(reopenGame, { id: game.id, reason });
+  await enter();
+});
+
 test("news of play ends a request to reopen", async () => {
   const { bench, reopen, report } = await lockedByMistake();
   await bench.addStaff("MATCH_MANAGER");

@@ -79,6 +79,7 @@ export const listUserTeams = defineList({
     teams.map(
       ({ locksAt, lockedAt, lockedBySimulation, reopensUntil, ...team }) =>
         showsPicks(context, {
+          status: team.gameStatus,
           locksAt,
           lockedAt,
           lockedBySimulation,

@@ -59,6 +59,10 @@ test.each<[object, string[]]>([
   [{ kickoff: null }, ["No kick-off time"]],
   [{ kickoff: "2025-08-01T06:00:00.000Z" }, []],
   [{ kickoff: "2025-08-01T05:59:00.000Z" }, ["The result is overdue"]],
+  [
+    { status: "live", kickoff: null, date: "2025-07-30" },
+    ["The result is overdue"],
+  ],
   [{ status: "finished" }, ["No full-time statistics"]],
   [{ status: "finished", statisticsFinal: true }, []],
 ])(
@@ -85,4 +89,21 @@ test("an open game with no contest left is flagged", async () => {
   const { bench, contest } = await stageGame();
   await bench.alter("gameContests", contest, { status: "cancelled" });
   await expectFlags(bench, ["No contest"]);
+});
+
+test("upcoming matches of earlier days are told from today's", async () => {
+  const bench = await openWorkbench();
+  await addFixture(bench, { kickoff: "2025-07-30T10:00:00.000Z" });
+  await addFixture(bench, { kickoff: null, date: "2025-07-31" });
+  const today = await addFixture(bench, {
+    kickoff: "2025-08-01T09:00:00.000Z",
+  });
+  expect(
+    await bench.call(listMatches, { type: "upcoming", past: false }),
+  ).toMatchObject({
+    items: [{ id: today.id }],
+    total: 1,
+    counts: { upcoming: 3 },
+    noResult: { count: 2 },
+  });
 });

@@ -4,7 +4,8 @@ import type {
   Statistic,
   StatisticsLine,
 } from "#Modules/shared/dff/scoring";
-import type { FeedName } from "./feedNames";
+import type { FeedName } from "./feeds";
+import type { FileFormat } from "./listing";
 
 /** Home, then away. */
 export type Pair<Value = number> = [Value, Value];
@@ -104,61 +105,16 @@ export interface ReportRequest {
   now: string;
 }
 
-/** A club or player as a file names it. */
-export interface Named {
-  name: string;
-  ref?: string;
-}
-
-export interface ListedPlayer extends Named {
-  position?: Position;
-  price?: number;
-}
-
-export interface ListedClub extends Named {
-  code?: string;
-}
-
-export interface ListedIncident extends Pick<
-  Incident,
-  "minute" | "addedTime" | "kind"
-> {
-  side: Side;
-  /** A name or reference. */
-  player?: string;
-  otherPlayer?: string;
-}
-
-export interface ListedMatch {
-  /** Names the match in a message. */
-  label: string;
-  round: string | null;
-  clubs: Pair<ListedClub>;
-  date: string;
-  /** An instant in UTC, or without the Z, what clocks show in the league's zone. */
-  kickoff: string | null;
-  outcome: Outcome;
-  lineups?: Pair<(ListedPlayer & Omit<Appearance, "playerId" | "clubId">)[]>;
-  timeline?: ListedIncident[];
-}
-
-/** A file's content, before its names are matched to ours. */
-export interface FeedFile {
-  league: string;
-  year: number;
-  timeZone?: string;
-  squads: { club: ListedClub; players: ListedPlayer[] }[];
-  matches: ListedMatch[];
-  notes: string[];
-}
-
 export interface Feed {
+  /** Its name on screen. */
+  label: string;
   /** The statistics that it carries. Any other is unknown, and a fixture list has none. */
   statistics: readonly Statistic[];
   /** Its results are made up, so real money never follows them. */
   invents?: true;
-  /** The fixture as of now. */
-  report(request: ReportRequest): Report;
-  /** For a source that comes in files. Its refusal names the match and the field. */
-  read?(text: string): FeedFile;
+  /** The operator writes its files, and can mend one that is refused or wrong. */
+  byHand?: true;
+  /** The fixture as of now, where that is not simply what files have said. */
+  report?(request: ReportRequest): Report;
+  format?: FileFormat;
 }

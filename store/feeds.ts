@@ -1,18 +1,36 @@
+import { apiFootball } from "./apiFootball";
 import type { Feed } from "./feed";
-import { FEED_NAMES, type FeedName } from "./feedNames";
+import { fixtureSheet } from "./fixtureSheet";
+import { fpl } from "./fpl";
 import { matchFile } from "./matchFile";
 import { openfootball } from "./openfootball";
+import { opta } from "./opta";
 import { seeded } from "./seeded";
 
-export const FEEDS = { seeded, openfootball, matchFile } satisfies Record<
-  FeedName,
-  Feed
->;
+// A file goes to the first that recognises it, so the loosest formats stand last.
+const REGISTERED = {
+  seeded,
+  fpl,
+  apiFootball,
+  opta,
+  matchFile,
+  openfootball,
+  fixtureSheet,
+};
+
+export type FeedName = keyof typeof REGISTERED;
+
+export const FEEDS: Record<FeedName, Feed> = REGISTERED;
+export const FEED_NAMES = Object.keys(FEEDS) as FeedName[];
 
 /** The feeds whose results are made up. */
 export const INVENTING_FEEDS: FeedName[] = FEED_NAMES.filter(
-  (name) => "invents" in FEEDS[name],
+  (name) => FEEDS[name].invents,
 );
 
 export const invents = (name: string | null): boolean =>
   INVENTING_FEEDS.some((each) => each === name);
+
+/** Any other source of files is a fixture list, which such a one outranks. */
+export const bringsStatistics = (name: FeedName | null): boolean =>
+  name !== null && !invents(name) && FEEDS[name].statistics.length > 0;

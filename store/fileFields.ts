@@ -1,12 +1,22 @@
 import { z } from "zod";
+import type { UploadedFile } from "#Modules/platform/files/file";
 import { LIMITS } from "#Modules/shared/api/limits";
-import { highestOf } from "#Modules/shared/dff/matchFacts";
 import { isRefusal, refusal, type Refusal } from "#Modules/shared/api/refusal";
-import { STATISTICS, type StatisticsLine } from "#Modules/shared/dff/scoring";
 import * as field from "#Modules/shared/api/schemas";
 import { formatCount } from "#Modules/shared/basics/text";
+import { highestOf } from "#Modules/shared/dff/matchFacts";
+import {
+  STATISTICS,
+  type StatisticsLine,
+  type Statistic,
+} from "#Modules/shared/dff/scoring";
+import type { Pair } from "./feed";
 
-export const goals = field.wholeNumber(0, 200);
+export const MOST_GOALS = 200;
+export const MOST_PLAYERS = 100;
+export const MOST_INCIDENTS = 500;
+
+export const goals = field.wholeNumber(0, MOST_GOALS);
 export const scorePair = z.tuple(
   [goals, goals],
   "Give two whole numbers, such as [2, 1].",
@@ -16,17 +26,6 @@ export const shootOutPair = scorePair.refine(
   "A shoot-out cannot end level.",
 );
 export const matchMinute = field.wholeNumber(0, highestOf("minutes"));
-
-/** Strict, because a misspelt statistic would silently score nothing. */
-export const someStatistics: field.Schema<Partial<StatisticsLine>> =
-  z.strictObject(
-    Object.fromEntries(
-      STATISTICS.map((name) => [
-        name,
-        field.wholeNumber(0, highestOf(name)).optional(),
-      ]),
-    ),
-  );
 
 /** Files write "nothing" as null, as empty text, or by leaving the field out. */
 export const maybe = <Value>(
@@ -50,6 +49,42 @@ export function badFile(place: string, problem: string): Refusal {
   return refusal(400, "badFile", `${place}: ${problem}`);
 }
 
+/** For a sound file that cannot be read without another. */
+export function needsCompanion(place: string, problem: string): Refusal {
+  return refusal(400, "needsCompanion", `${place}: ${problem}`);
+}
+
+/** Any refusal from `read` begins with the file's name. */
+export function inFile<Value>(
+  { name }: UploadedFile,
+  read: () => Value,
+): Value {
+  try {
+    return read();
+  } catch (error) {
+    throw name && isRefusal(error)
+      ? refusal(
+          error.status,
+          error.code,
+          `${name}: ${error.message.replace(/^The file: /, "")}`,
+        )
+      : error;
+  }
+}
+
+/** A JSON value's fields, of which anything but an object has none. */
+export const fieldsOf = (value: unknown): object =>
+  (typeof value === "object" && value) || {};
+
+/** A list whose length is checked before any item is read, since a fault in each of very many would fill the memory. */
+export const many = <Item>(
+  item: z.ZodType<Item>,
+  most: number = LIMITS.importRows,
+): z.ZodType<Item[]> => z.array(z.unknown()).max(most).pipe(z.array(item));
+
+export const pairOf = (home?: number, away?: number): Pair | null =>
+  home === undefined || away === undefined ? null : [home, away];
+
 /** Reads one part of a file. Its refusal says where in the file that is. */
 export function readPart<Value>(
   place: string,
@@ -60,10 +95,30 @@ export function readPart<Value>(
     return field.parseInput(schema, part);
   } catch (error) {
     throw isRefusal(error)
-      ? badFile(place, error.message.replace(/^input: /, ""))
+      ? badFile(
+          place,
+          error.message
+            .replace(/^input: /, "")
+            .replaceAll("This call", "This format"),
+        )
       : error;
   }
 }
+
+const FIGURES = Object.fromEntries(
+  STATISTICS.map((name) => [name, field.wholeNumber(0, highestOf(name))]),
+) as Record<Statistic, field.Schema<number>>;
+
+/** Strict, because a misspelt statistic would silently score nothing. */
+export const someStatistics: field.Schema<Partial<StatisticsLine>> = z
+  .strictObject(FIGURES)
+  .partial();
+
+export const readFigure = (
+  place: string,
+  statistic: Statistic,
+  value: unknown,
+): number => readPart(place, FIGURES[statistic], value);
 
 const anyClub = orName(z.object({ name: field.text() })).catch({ name: "?" });
 

@@ -2,25 +2,28 @@ import type { ReactNode } from "react";
 import { RecordScreen } from "#components/common/RecordScreen";
 import { Status } from "#components/common/Values";
 import { timeZoneChoices } from "#Modules/client/choices";
+import { useAnswer } from "#Modules/client/useAnswer";
+import type { ItemOf } from "#Modules/shared/api/calls";
 import { faultInTimeZone } from "#Modules/shared/basics/timeZones";
-import type { FeedName } from "#store/feedNames";
 
-const FEEDS: Record<FeedName, { label: string; help: string }> = {
-  openfootball: {
-    label: "openfootball",
-    help: "Fixtures and scores come from imported openfootball files.",
-  },
-  matchFile: {
-    label: "Match files",
-    help: "Scores, lineups and statistics come from a file for each match.",
-  },
-  seeded: {
-    label: "Seeded",
-    help: "Results are invented, so its games take no entries outside a sample database.",
-  },
-};
+type Feed = ItemOf<"GET /v1/admin/dffGameFixture/feeds">;
+
+function helpOn(feed: Feed | undefined): string | undefined {
+  if (!feed) return undefined;
+  if (feed.invents)
+    return "Results are invented, so its games take no entries outside a sample database.";
+  const gives =
+    feed.statistics.length > 0
+      ? "Its games are scored from this source's statistics."
+      : "It gives fixtures and scores, and no statistics.";
+  return `${gives} Any league takes every kind of file, and an import keeps this up to date.`;
+}
 
 export function LeaguesScreen(): ReactNode {
+  const feeds =
+    useAnswer("GET /v1/admin/dffGameFixture/feeds").data?.items ?? [];
+  const feedNamed = (name: unknown): Feed | undefined =>
+    feeds.find((feed) => feed.name === name);
   return (
     <RecordScreen
       title="Leagues"
@@ -43,7 +46,7 @@ export function LeaguesScreen(): ReactNode {
           title: "Time zone",
           cell: (row) => faultInTimeZone(row.timeZone) ?? row.timeZone,
         },
-        { title: "Feed", cell: (row) => FEEDS[row.feed].label },
+        { title: "Feed", cell: (row) => feedNamed(row.feed)?.label },
         {
           title: "Status",
           cell: (row) => (
@@ -67,11 +70,8 @@ export function LeaguesScreen(): ReactNode {
           name: "feed",
           label: "Feed",
           kind: "choice",
-          choices: Object.entries(FEEDS).map(([value, { label }]) => ({
-            value,
-            label,
-          })),
-          help: FEEDS[entered.feed as FeedName]?.help,
+          choices: feeds.map(({ name, label }) => ({ value: name, label })),
+          help: helpOn(feedNamed(entered.feed)),
         },
         {
           name: "enabled",

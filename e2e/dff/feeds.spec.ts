@@ -28,7 +28,13 @@ async function upload(
   choices: Record<string, string>,
 ) {
   await fill(topDialog(page), choices);
-  await input(page, "File").setInputFiles({
+  if (
+    await topDialog(page).getByRole("button", { name: "matches.json" }).count()
+  )
+    await topDialog(page)
+      .getByRole("button", { name: "matches.json" })
+      .press("Delete");
+  await input(page, "Files").setInputFiles({
     name: "matches.json",
     mimeType: "application/json",
     buffer: Buffer.from(text),
@@ -123,7 +129,7 @@ test("a bad league file is named, and a sound one is listed with its notes", asy
     ]),
     {},
   );
-  await expect(topDialog(page)).toContainText("1 fixture added");
+  await expect(topDialog(page)).toContainText("Fixtures added1");
   await expect(topDialog(page)).toContainText(
     "Match 2 (Saltby v W12) is left out",
   );
@@ -140,7 +146,7 @@ test("a real season comes in whole, and a second import changes nothing", async 
     "utf8",
   );
   await importLeague(page, text);
-  await expect(topDialog(page)).toContainText("380 fixtures added");
+  await expect(topDialog(page)).toContainText(/imported.*Fixtures added380/);
   const again = await site.admin.post(`${FIXTURES}/import`, text);
   expect(again).toMatchObject({ created: 0, updated: 0 });
   const items: any[] = (
@@ -157,9 +163,7 @@ test("a match file fills the pitch and the timeline, and Sync sends the three to
 }) => {
   await site.open(page, "/dff/match-management");
   await press(page, "Import");
-  await upload(page, matchFile(wonBy(), { league: "Filed League" }), {
-    Kind: "Match file",
-  });
+  await upload(page, matchFile(wonBy(), { league: "Filed League" }), {});
   await page.getByRole("link", { name: "Show its matches" }).click();
   await expect(page).toHaveURL(/leagues=/);
   await site.open(

@@ -38,9 +38,9 @@ test("with no sample, a league is imported, played from match files and settled"
   const files = filesOf("Coast");
   await site.open(page, "/dff/match-management");
   await upload(page, files.fixtures, { "Time zone": "Asia/Kolkata" });
-  await upload(page, files.squads, { Kind: "Match file" });
+  await upload(page, files.squads, {});
   const match = await takeEntries(site, "Coast");
-  await upload(page, files.result, { Kind: "Match file" });
+  await upload(page, files.result, {});
 
   await site.open(
     page,

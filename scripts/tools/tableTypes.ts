@@ -57,7 +57,7 @@ async function main(): Promise<void> {
     excludePattern: "*_*",
     customImports: {
       JsonColumn: "./jsonColumns",
-      FeedName: "../store/feedNames",
+      FeedName: "../store/feeds",
     },
     overrides: { columns: Object.fromEntries(overrides) },
     verify: process.argv.includes("--verify"),

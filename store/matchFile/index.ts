@@ -1,4 +1,3 @@
-import { parseJson } from "#Modules/shared/api/json";
 import { isUnplayed } from "#Modules/shared/dff/matchFacts";
 import {
   EXTRA_STATISTICS,
@@ -8,13 +7,16 @@ import {
   type Statistic,
 } from "#Modules/shared/dff/scoring";
 import { SQUAD_SIZE } from "#Modules/shared/dff/squadRules";
-import type { Feed, FeedFile, ListedMatch, Outcome } from "#store/feed";
+import type { Feed, Outcome } from "#store/feed";
 import {
   badFile,
   checkRowCount,
   labelMatch,
   readPart,
+  fieldsOf,
+  inFile,
 } from "#store/fileFields";
+import type { ListedMatch, Listing } from "#store/listing";
 import { matchEntry, squadEntry, wholeFile, type MatchEntry } from "./schema";
 
 function outcomeOf(match: MatchEntry, label: string): Outcome {
@@ -97,14 +99,14 @@ function readMatch(entry: unknown, index: number): ListedMatch {
   };
 }
 
-function read(text: string): FeedFile {
+function readFile(json: unknown): Listing {
   const {
     league,
     season,
     timeZone,
     squads = [],
     matches = [],
-  } = readPart("The file", wholeFile, parseJson(text, "The file"));
+  } = readPart("The file", wholeFile, json);
   checkRowCount(matches.length + squads.length, "matches and squads");
   const listedSquads = squads.map((entry, index) => {
     const { players, ...club } = readPart(
@@ -119,18 +121,24 @@ function read(text: string): FeedFile {
     "players",
   );
   return {
-    league,
+    league: { name: league, timeZone },
     year: season,
-    timeZone,
     squads: listedSquads,
     matches: matches.map(readMatch),
-    notes: [],
   };
 }
 
 /** Our own format, with squads, lineups, timeline and statistics. */
-export const matchFile = {
+export const matchFile: Feed = {
+  label: "Match file",
   statistics: STATISTICS,
-  read,
-  report: ({ filed }) => filed,
-} satisfies Feed;
+  byHand: true,
+  format: {
+    accepts: "the console's own JSON",
+    recognises: ({ json }) =>
+      !("name" in fieldsOf(json)) &&
+      ["league", "season", "squads"].some((key) => key in fieldsOf(json)),
+    read: (files) =>
+      files.map((file) => inFile(file, () => readFile(file.json))),
+  },
+};

@@ -1,6 +1,6 @@
 import { z } from "zod";
-import { FIXTURE_STATUSES } from "#Modules/shared/dff/matchFacts";
 import * as field from "#Modules/shared/api/schemas";
+import { FIXTURE_STATUSES } from "#Modules/shared/dff/matchFacts";
 import { POSITIONS } from "#Modules/shared/dff/scoring";
 import { INCIDENT_KINDS } from "#store/feed";
 import {
@@ -10,10 +10,9 @@ import {
   scorePair,
   shootOutPair,
   someStatistics,
+  MOST_PLAYERS,
+  MOST_INCIDENTS,
 } from "#store/fileFields";
-
-const MOST_PLAYERS = 100;
-const MOST_INCIDENTS = 500;
 
 // Providers number their records as often as they name them.
 const nameOrNumber = z.preprocess(

@@ -1,31 +1,27 @@
-import { parseJson } from "#Modules/shared/api/json";
 import { isUnplayed } from "#Modules/shared/dff/matchFacts";
 import {
   NOT_PLAYED,
   SIDES,
   otherSide,
   type Feed,
-  type FeedFile,
-  type ListedIncident,
-  type ListedMatch,
   type Outcome,
-  type Pair,
 } from "#store/feed";
 import {
   badFile,
   checkRowCount,
   labelMatch,
   readPart,
+  pairOf,
+  fieldsOf,
+  inFile,
 } from "#store/fileFields";
-import { kickoffOn } from "./kickoff";
-import { isPlaceholder } from "./placeholders";
+import { kickoffOn } from "#store/kickoff";
+import type { ListedIncident, ListedMatch, Listing } from "#store/listing";
+import { namesBothClubs } from "#store/placeholders";
+import { statusOf } from "#store/status";
 import { leagueFile, leagueMatch, pairing, type LeagueMatch } from "./schema";
-import { statusOf } from "./status";
 
 const SEASON = /\b((?:19|20)\d\d)(?:\s*[-–/]\s*(?:\d{4}|\d\d))?\b/;
-
-const pairOf = (home?: number, away?: number): Pair | null =>
-  home === undefined || away === undefined ? null : [home, away];
 
 function outcomeOf(
   match: LeagueMatch,
@@ -74,8 +70,8 @@ function goalsOf({ goals1, goals2 }: LeagueMatch): ListedIncident[] {
   );
 }
 
-function read(text: string): FeedFile {
-  const file = readPart("The file", leagueFile, parseJson(text, "The file"));
+function readLeague(json: unknown, notes: string[]): Listing {
+  const file = readPart("The file", leagueFile, json);
   const year = Number(SEASON.exec(file.name)?.[1]);
   const league = file.name.replace(SEASON, "").replace(/\s+/g, " ").trim();
   if (!year || !league)
@@ -92,15 +88,11 @@ function read(text: string): FeedFile {
   );
   checkRowCount(entries.length, "matches");
 
-  const notes: string[] = [];
   const matches = entries.flatMap(
     ({ entry, heading }, index): ListedMatch[] => {
       const label = labelMatch(index, entry, ["team1", "team2"]);
       const { team1, team2 } = readPart(label, pairing, entry);
-      if (isPlaceholder(team1.name) || isPlaceholder(team2.name)) {
-        notes.push(`${label} is left out until a later file names both clubs.`);
-        return [];
-      }
+      if (!namesBothClubs({ label, clubs: [team1, team2] }, notes)) return [];
       const match = readPart(label, leagueMatch, entry);
       const { date, time } = match;
       return [
@@ -118,12 +110,24 @@ function read(text: string): FeedFile {
       ];
     },
   );
-  return { league, year, squads: [], matches, notes };
+  return {
+    league: { name: league },
+    year,
+    squads: [],
+    matches,
+    wholeSeason: true,
+  };
 }
 
 /** Fixtures and results in the formats of the openfootball project. */
-export const openfootball = {
+export const openfootball: Feed = {
+  label: "openfootball",
   statistics: [],
-  read,
-  report: ({ filed }) => filed,
-} satisfies Feed;
+  format: {
+    accepts: "a league's or cup's JSON",
+    recognises: ({ json }) =>
+      ["matches", "rounds"].some((key) => key in fieldsOf(json)),
+    read: (files, { notes }) =>
+      files.map((file) => inFile(file, () => readLeague(file.json, notes))),
+  },
+};

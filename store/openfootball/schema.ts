@@ -1,7 +1,7 @@
 import { z } from "zod";
 import * as field from "#Modules/shared/api/schemas";
 import { goals, maybe, orName, scorePair } from "#store/fileFields";
-import { timeOfDay } from "./kickoff";
+import { timeOfDay } from "#store/kickoff";
 
 const entries = z.array(z.unknown());
 const roundName = maybe(

@@ -49,6 +49,7 @@ export function playSeeded(
 
 /** Plays each scheduled fixture in real time from its kick-off. It never replaces what a file has reported. */
 export const seeded: Feed = {
+  label: "Seeded",
   statistics: STATISTICS,
   invents: true,
   report(request) {

@@ -12,7 +12,7 @@ import {
 } from "#Modules/platform/operations/rows";
 import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
-import { FEED_NAMES } from "#store/feedNames";
+import { FEED_NAMES } from "#store/feeds";
 
 const area = "settings.leagues";
 

@@ -1,12 +1,17 @@
 import {
+  mergeFixtures,
+  removeFixture,
+} from "#Modules/areas/assets/merging/fixtures";
+import {
   correctMatch,
   withdrawCorrections,
 } from "#Modules/areas/dff/fixtures/corrections";
 import { readFeedState } from "#Modules/areas/dff/fixtures/feedState";
 import {
-  importLeagueFile,
-  importMatchFile,
-} from "#Modules/areas/dff/fixtures/files/importFile";
+  importFiles,
+  previewFiles,
+} from "#Modules/areas/dff/fixtures/files/importFiles";
+import { listFeeds } from "#Modules/areas/dff/fixtures/files/listFeeds";
 import { listRefusedFiles } from "#Modules/areas/dff/fixtures/files/placedFiles";
 import { readLineups } from "#Modules/areas/dff/fixtures/lineups";
 import { dismissDoubt } from "#Modules/areas/dff/fixtures/overruling";
@@ -52,6 +57,10 @@ export default resource({
     access: { view: "dff.matches" },
     operation: contestsByZone,
   },
+  "GET /v1/admin/dffGameFixture/feeds": {
+    access: "staff",
+    operation: listFeeds,
+  },
   "GET /v1/admin/dffGameFixture/refusedFiles": {
     access: { view: "dff.matches" },
     operation: listRefusedFiles,
@@ -66,15 +75,18 @@ export default resource({
   "POST /v1/admin/dffGameFixture/:id/matchPlayer": {
     operation: identifyPlayer,
   },
+  "POST /v1/admin/dffGameFixture/:id/merge": { operation: mergeFixtures },
+  "DELETE /v1/admin/dffGameFixture/:id": { operation: removeFixture },
   "POST /v1/admin/dffGameFixture/:id/withdrawCorrections": {
     operation: withdrawCorrections,
   },
   "POST /v1/admin/dffGameFixture/import": {
-    operation: importLeagueFile,
-    body: "text",
+    operation: importFiles,
+  },
+  "POST /v1/admin/dffGameFixture/import/preview": {
+    operation: previewFiles,
   },
   "POST /v1/admin/dffGameFixture/matchFile": {
-    operation: importMatchFile,
-    body: "text",
+    operation: importFiles,
   },
 });

@@ -1,3 +1,5 @@
+import type { ListedMatch } from "./listing";
+
 const PLACEHOLDERS = [
   // N.N., TBD, ?
   /^(n\.? ?n\.?|t\.?b\.?[acd]\.?|to be \w+|\?+|-+|bye|freilos)$/i,
@@ -14,5 +16,16 @@ const PLACEHOLDERS = [
 ];
 
 /** Whether the name stands in for a club that is not known yet. */
-export const isPlaceholder = (name: string): boolean =>
+const isPlaceholder = (name: string): boolean =>
   PLACEHOLDERS.some((pattern) => pattern.test(name));
+
+/** Whether both of a match's clubs are known yet. If not, a note says that it is left out. */
+export function namesBothClubs(
+  { label, clubs }: Pick<ListedMatch, "label" | "clubs">,
+  notes: string[],
+): boolean {
+  const known = !clubs.some(({ name }) => isPlaceholder(name));
+  if (!known)
+    notes.push(`${label} is left out until a later file names both clubs.`);
+  return known;
+}

@@ -8,6 +8,8 @@ const SPELLINGS = new Map<string, FixtureStatus>([
   ["awd", "awarded"],
   ["abd", "abandoned"],
   ["ppd", "postponed"],
+  ["p-p", "postponed"],
+  ["not started", "scheduled"],
   ["canc", "cancelled"],
   ["canceled", "cancelled"],
   ["annulled", "cancelled"],

@@ -16,6 +16,7 @@ import { useOpenDialog } from "#Modules/client/dialogs";
 import { useLocalState } from "#Modules/client/listState";
 import { useAllowed } from "#Modules/client/pageContext";
 import { useAnswer } from "#Modules/client/useAnswer";
+import { useDownload } from "#Modules/client/useDownload";
 import { PATHS } from "#Modules/shared/access/menus";
 import { withQuery } from "#Modules/shared/api/address";
 import { addressOf, type ItemOf } from "#Modules/shared/api/calls";
@@ -38,22 +39,24 @@ export function BankFileLink({ id }: { id: number }): ReactNode {
 
 type BankFile = ItemOf<"GET /v1/adminV2/rftBank/bankFiles/list">;
 
-function DownloadLink({
+function SaveButton({
   id,
   children,
 }: {
   id: number;
   children: string;
 }): ReactNode {
+  const { download, downloading } = useDownload();
+  const address = addressOf(
+    "GET /v1/adminV2/rftBank/bankFiles/:id/download",
+    {},
+    { id },
+  );
   return (
     <Button
       size="small"
-      download
-      href={addressOf(
-        "GET /v1/adminV2/rftBank/bankFiles/:id/download",
-        {},
-        { id },
-      )}
+      loading={downloading}
+      onClick={() => download(address)}
       startIcon={<DownloadIcon />}
     >
       {children}
@@ -63,13 +66,12 @@ function DownloadLink({
 
 /** A file that the bank has begun to answer would pay twice, so it says so first. */
 function downloadButton({ id, count, unanswered }: BankFile): ReactNode {
-  if (unanswered === count)
-    return <DownloadLink id={id}>Download</DownloadLink>;
+  if (unanswered === count) return <SaveButton id={id}>Download</SaveButton>;
   const finished = unanswered === 0;
   const warning = (
     <TitledDialog
       title={`Bank file ${id} is ${finished ? "finished" : "partly answered"}`}
-      actions={<DownloadLink id={id}>Download a copy</DownloadLink>}
+      actions={<SaveButton id={id}>Download a copy</SaveButton>}
     >
       <Alert severity="warning">
         An outcome has been entered for{" "}

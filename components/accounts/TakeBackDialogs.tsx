@@ -170,6 +170,8 @@ export function RefundDialog({ deposit }: { deposit: Deposit }): ReactNode {
       <Opening deposit={deposit}>
         The amount leaves the wallet. Make the refund itself at {gatewayName}:
         the console calls no gateway.
+        {deposit.restsOn === "staff" &&
+          " If it was recorded by mistake, void it instead."}
       </Opening>
       {preview ? (
         <RefundEffects deposit={deposit} preview={preview} left={left} />

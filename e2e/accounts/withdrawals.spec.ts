@@ -1,5 +1,6 @@
 import AxeBuilder from "@axe-core/playwright";
 import { expect, test } from "@playwright/test";
+import { downloaded } from "../support/exports";
 import { rowWith, submitDialog, topDialog } from "../support/screens";
 import { BANK, siteWithCustomers } from "./customers";
 
@@ -67,10 +68,10 @@ test("pays out through a bank file, then marks payouts paid, failed and reversed
   await site.open(page, address);
   await page.getByRole("button", { name: "Make bank file" }).click();
   await submitDialog(page, { Currency: "INR" });
-  const file = (await page
-    .getByRole("link", { name: "Download" })
-    .getAttribute("href"))!;
-  const { text } = await site.admin.send("GET", file);
+  const file = `${BANK}/bankFiles/1/download`;
+  const text = await downloaded(page, () =>
+    topDialog(page).getByRole("button", { name: "Download" }).click(),
+  );
   expect(text).toContain("Dev Iyer,SMPL 5010 2233,410.00,INR");
   await page.keyboard.press("Escape");
 

@@ -9,6 +9,7 @@ import type { WriteContext } from "#Modules/platform/operations/context";
 import { shiftTime, DAY } from "#Modules/shared/basics/time";
 import type { SamplePart } from "./plan";
 
+const LEFT_IN_WALLET = 1_00;
 const reason = "It was recorded for the wrong user.";
 
 /** A void that falls short because a payout is on its way, which is then failed to repay the loss. */
@@ -32,7 +33,9 @@ async function voidAtALoss(context: WriteContext): Promise<void> {
         blocked: false,
       }),
     )
-    .whereRef("balances.amount", ">=", "minWithdrawal")
+    .where("balances.amount", ">=", (eb) =>
+      eb("minWithdrawal", "+", LEFT_IN_WALLET),
+    )
     .whereRef("balances.amount", "<=", "maxWithdrawal")
     .orderBy("payments.id", "desc")
     .limit(1)
@@ -46,7 +49,7 @@ async function voidAtALoss(context: WriteContext): Promise<void> {
     .execute();
   const withdrawal = await requestWithdrawal.run(context, {
     userId,
-    amount: balance,
+    amount: balance - LEFT_IN_WALLET,
     destination: "XX00 SMPL 0000 00000001",
   });
   const { payoutId } = await approveWithdrawal.run(context, {

@@ -73,7 +73,7 @@ export function PayoutsScreen(): ReactNode {
         Status: statusOf(row),
         Destination: row.destination,
         "Bank reference": row.reference,
-        Request: <RowLink list="withdrawals" id={row.withdrawalId} />,
+        Withdrawal: <RowLink list="withdrawals" id={row.withdrawalId} />,
         "Sent in": row.bankFileId && <BankFileLink id={row.bankFileId} />,
         "Loss on": row.stop === "loss" && row.lossPaymentId && (
           <RowLink list="payments" id={row.lossPaymentId} />

@@ -100,7 +100,7 @@ test("the address holds a view, whose days are the console's whatever the browse
   await expect(page.getByRole("table", { name: "Totals" })).toContainText(
     "₹100.00",
   );
-  await fill(page, { Currency: "INR", "Least amount": "₹50" });
+  await fill(page, { Currency: "INR", Minimum: "₹50" });
   await expect(page).toHaveURL(/minAmount=5000/);
 
   await page.reload();

@@ -115,7 +115,9 @@ test("a payout shows its waiting or declined request, and a colleague decides it
   const { id } = await clerk.one(`${BANK}/payouts/list?userId=${gita.userId}`);
   await clerk.post(`${BANK}/payouts/${id}/fail`, { reason: "Do not send" });
   await site.open(page, `/accounts/payout?userId=${gita.userId}`);
-  await expect(row).toContainText(/Stopped.*Mark failed waits.*Do not send/);
+  await expect(row).toContainText(
+    /Stopped.*Request to fail waits.*Do not send/,
+  );
   await expect(page.getByLabel("Select all rows")).toBeDisabled();
   await page.getByRole("button", { name: `Open payout ${id}` }).click();
   await topDialog(page).getByRole("button", { name: "Decline" }).click();

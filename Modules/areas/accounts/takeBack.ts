@@ -8,7 +8,7 @@ import type {
 import type { Row } from "#Modules/platform/operations/rows";
 import { planTakeBack, type Cover } from "#Modules/shared/money/takeBack";
 import { setLossStop } from "./losses";
-import { waitingRequests } from "./waitingRequests";
+import { undecidedWithdrawals } from "./undecidedWithdrawals";
 import { releaseWithdrawal } from "./withdrawals";
 
 const WAYS = {
@@ -22,7 +22,7 @@ export async function coverFor(
 ): Promise<Cover> {
   return {
     available: await balanceOf(context.db, "wallet", userId, currency),
-    withdrawals: await waitingRequests(context, userId),
+    withdrawals: await undecidedWithdrawals(context, userId),
   };
 }
 

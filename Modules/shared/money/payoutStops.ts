@@ -1,7 +1,7 @@
 /** Why a pending payout goes in no bank file and cannot be marked paid. */
 export const PAYOUT_STOPS = {
   failureWaits: {
-    label: "Mark failed waits",
+    label: "a request to fail waits",
     advice: "A request to mark it failed waits for a second person.",
   },
   voidWaits: {

@@ -57,8 +57,8 @@ export function AmountRange(props: Props): ReactNode {
       direction="row"
       sx={{ gap: 1.5, flex: "1 1 280px", maxWidth: { sm: 312 } }}
     >
-      <AmountBound {...props} name="minAmount" label="Least amount" />
-      <AmountBound {...props} name="maxAmount" label="Most amount" />
+      <AmountBound {...props} name="minAmount" label="Minimum" />
+      <AmountBound {...props} name="maxAmount" label="Maximum" />
     </Stack>
   );
 }

@@ -1,13 +1,16 @@
 import { Stack, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { RequestChip } from "#components/confirmations/RequestNotice";
-import type { StandingRequest } from "#Modules/shared/api/confirmations";
+import {
+  isWaiting,
+  type StandingRequest,
+} from "#Modules/shared/api/confirmations";
 
 const NOUNS: Record<string, string> = {
-  "deposit.resolve": "Resolve",
+  "deposit.resolve": "Credit",
   "deposit.void": "Void",
   "withdrawal.approve": "Approval",
-  "payout.fail": "Mark failed",
+  "payout.fail": "Request to fail",
   "payout.reverse": "Reversal",
   "seasonEntry.recordPrize": "Prize",
 };
@@ -22,14 +25,15 @@ export function RowRequest({
 }): ReactNode {
   if (!request) return children;
   const { command, decidedBy, requestedBy, reason, requestReason } = request;
-  const word = [decidedBy ?? requestedBy, reason ?? requestReason]
-    .filter(Boolean)
-    .join(": ");
+  const who = isWaiting(request) ? `Asked by ${requestedBy}` : decidedBy;
+  const word = [who, reason ?? requestReason].filter(Boolean).join(": ");
   return (
     <Stack sx={{ alignItems: "start", gap: 0.5, py: 0.5 }}>
-      {children}
-      <RequestChip request={request} noun={NOUNS[command]} />
-      <Typography variant="caption" noWrap title={word} sx={{ maxWidth: 220 }}>
+      <Stack direction="row" sx={{ flexWrap: "wrap", gap: 0.5 }}>
+        {children}
+        <RequestChip request={request} noun={NOUNS[command]} />
+      </Stack>
+      <Typography variant="caption" noWrap title={word} sx={{ maxWidth: 260 }}>
         {word}
       </Typography>
     </Stack>

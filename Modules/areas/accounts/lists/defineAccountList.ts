@@ -1,6 +1,6 @@
 import type { AliasableExpression } from "kysely";
 import { z } from "zod";
-import { waitingRequests } from "#Modules/areas/accounts/waitingRequests";
+import { undecidedWithdrawals } from "#Modules/areas/accounts/undecidedWithdrawals";
 import { walletOf, type Wallet } from "#Modules/platform/ledger/balances";
 import {
   defineList,
@@ -188,7 +188,7 @@ export function defineAccountList<
       );
       const wallet = await walletOf(context.db, item.userId, item.currency);
       const requested = sumOf(
-        await waitingRequests(context, item.userId),
+        await undecidedWithdrawals(context, item.userId),
         ({ amount }) => amount,
       );
       return {

@@ -1,8 +1,8 @@
 import type { ReadContext } from "#Modules/platform/operations/context";
 import type { Row } from "#Modules/platform/operations/rows";
 
-/** A user's undecided requests, the newest first. */
-export function waitingRequests(
+/** The newest comes first. */
+export function undecidedWithdrawals(
   { db }: ReadContext,
   userId: number,
 ): Promise<Pick<Row<"withdrawals">, "id" | "amount">[]> {

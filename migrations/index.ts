@@ -12,6 +12,7 @@ import ledger from "./011_ledger";
 import namedChecks from "./012_namedChecks";
 import sheets from "./013_sheets";
 import sources from "./014_sources";
+import lastingIds from "./017_lastingIds";
 import movingMatches from "./018_movingMatches";
 import jobs from "./019_jobs";
 import settling from "./020_settling";
@@ -36,6 +37,7 @@ export const MIGRATIONS: Record<string, string> = {
   "012_namedChecks": namedChecks,
   "013_sheets": sheets,
   "014_sources": sources,
+  "017_lastingIds": lastingIds,
   "018_movingMatches": movingMatches,
   "019_jobs": jobs,
   "020_settling": settling,

@@ -6,6 +6,7 @@ import { TitledDialog } from "#components/common/TitledDialog";
 import { useItems } from "#Modules/client/choices";
 import { useOpenDialog } from "#Modules/client/dialogs";
 import { ImageButton } from "./ImageButton";
+import { MERGE_WARNING } from "./mergeWarning";
 
 interface Props {
   noun: "club" | "player";
@@ -17,9 +18,6 @@ const WHAT_MOVES = {
   player:
     "His picks and statistics move to the player whom you choose, who stays at his own club. Files then find him under either name.",
 };
-
-export const MERGE_WARNING =
-  "A merge cannot be undone, and you will need a second person to settle the games that it touches.";
 
 function MergeDialog({ noun, row: { id, name, leagueId } }: Props): ReactNode {
   const open = useOpenDialog();

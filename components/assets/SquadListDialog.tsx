@@ -81,7 +81,9 @@ export function SquadListDialog(): ReactNode {
           help: "For rows that name no club.",
         },
       ]}
-      preview={(result) => <Changes {...result} />}
+      preview={(result) =>
+        result.questions.length === 0 && <Changes {...result} />
+      }
       success={({ added, changed }) =>
         `Added ${countOf(added, "player")} and changed ${formatCount(changed)}.`
       }

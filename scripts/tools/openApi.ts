@@ -4,6 +4,7 @@ import {
   type OperationEndpoint,
   type Endpoint,
 } from "#Modules/platform/http/endpoints";
+import { takesFiles } from "#Modules/platform/http/body";
 import { PRODUCT_NAME } from "#Modules/shared/access/pageContext";
 import { editGrant, type Access } from "#Modules/shared/access/permissions";
 import { partsOf } from "#Modules/shared/api/calls";
@@ -13,7 +14,27 @@ import { description, version } from "../../package.json";
 import { answerSchemas } from "./answerSchemas";
 import { everyEndpoint, bracedPath } from "./routeFiles";
 
-const FILE_TYPES = { text: "text/plain", bytes: "application/octet-stream" };
+const ONE_FILE = { "application/octet-stream": {} };
+const UPLOAD_FORM = {
+  type: "object",
+  properties: {
+    file: { type: "array", items: { type: "string", format: "binary" } },
+    answers: {
+      type: "string",
+      description:
+        "A JSON object of the chosen ids, by the keys of their questions.",
+    },
+  },
+};
+/** For each kind of body other than JSON, the fields of the input that it fills. */
+const FILE_BODIES = {
+  text: { fills: ["text"], content: { "text/plain": {} } },
+  bytes: { fills: ["bytes"], content: ONE_FILE },
+  upload: {
+    fills: ["files", "answers"],
+    content: { ...ONE_FILE, "multipart/form-data": { schema: UPLOAD_FORM } },
+  },
+};
 const OPEN_TO = {
   public: "anyone",
   anyAccount: "any account",
@@ -79,7 +100,7 @@ function describeAccess(access: Access): string {
 }
 
 function describeInput(
-  { operation, body = "json", needsIdempotencyKey }: OperationEndpoint,
+  { operation, body: kind = "json", needsIdempotencyKey }: OperationEndpoint,
   method: string,
   inPath: string[],
 ): { parameters: object[]; requestBody?: object } {
@@ -88,8 +109,10 @@ function describeInput(
     required = [],
     ...rest
   } = jsonSchemaOf(operation.input);
+  const body = takesFiles(operation) ? "upload" : kind;
+  const inBody = body === "json" ? [] : FILE_BODIES[body].fills;
   const fields = Object.entries(properties).filter(
-    ([name]) => !inPath.includes(name) && name !== body,
+    ([name]) => !inPath.includes(name) && !inBody.includes(name),
   );
   const inQuery = fields.map(([name, schema]) => ({
     name,
@@ -121,7 +144,7 @@ function describeInput(
   if (body !== "json")
     return {
       parameters: [...inQuery, ...headers],
-      requestBody: { content: { [FILE_TYPES[body]]: {} } },
+      requestBody: { content: FILE_BODIES[body].content },
     };
   const schema = {
     ...rest,

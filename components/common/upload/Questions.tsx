@@ -69,7 +69,7 @@ export function Questions({
             </Typography>
           </Box>
           <ChoiceInput
-            label={name}
+            label={`Answer for ${name}`}
             choices={choices.map((choice) => ({
               value: choice.id,
               label: choice.name,

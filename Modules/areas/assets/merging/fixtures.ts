@@ -1,5 +1,10 @@
 import { applyReport, auditChange } from "#Modules/areas/dff/fixtures/apply";
 import {
+  consentFields,
+  requireConsent,
+} from "#Modules/areas/dff/fixtures/consequences";
+import { inForce } from "#Modules/areas/dff/fixtures/overlay";
+import {
   keepReports,
   loadFixtureRecord,
   recordAuthor,
@@ -65,10 +70,13 @@ function refuseStrangers(one: Fixture, other: Fixture): void {
 }
 
 /** Statistics say more than a result, and a result more than a date. */
-const fullness = ({ applied }: Twin): number =>
-  Number(!isUnplayed(applied.status)) +
-  Number(applied.statisticsFinal) +
-  (applied.players.some(({ statistics }) => statistics) ? 2 : 0);
+function fullness(twin: Twin): number {
+  const { status, statisticsFinal, players } = inForce(twin);
+  const hasLines = players.some(({ statistics }) => statistics);
+  return (
+    Number(!isUnplayed(status)) + Number(statisticsFinal) + 2 * Number(hasLines)
+  );
+}
 
 /** Customers' teams and entries go by a fixture's id, so the one that has them keeps its id. */
 const standing = ({ entered, gameIds }: Twin): number =>
@@ -79,7 +87,7 @@ export const mergeFixtures = defineCommand({
   summary:
     "Makes one fixture of two records of the same match. It keeps the game that has entries, and the fuller facts.",
   area,
-  input: mergeFields,
+  input: mergeFields.extend(consentFields),
   async run(context, input) {
     const pair = await requirePair(context, "fixtures", input);
     refuseStrangers(...pair);
@@ -100,6 +108,13 @@ export const mergeFixtures = defineCommand({
     const checkScores = await guardSettledScores(context.db, id);
     for (const gameId of spare.gameIds)
       await unassignGame.run(context, { id: gameId });
+    // Staff may have marked the duplicate as cancelled, only to get it out of the way.
+    const overruled = facts === chosen ? duplicate : chosen;
+    await context.db
+      .deleteFrom("corrections")
+      .where("fixtureId", "=", overruled.fixture.id)
+      .where("playerId", "is", null)
+      .execute();
     await retire(context, "fixtures", spare.fixture.id, id);
     await keepReports(context, id, {
       filed: facts.filed,
@@ -115,6 +130,7 @@ export const mergeFixtures = defineCommand({
       facts.applied,
     );
     await checkScores();
+    requireConsent(change.consequence, input);
     await auditChange(context, change);
     await recordAuthor(context, id);
     context.emit({ channel: "Fixture", data: { id: null } });

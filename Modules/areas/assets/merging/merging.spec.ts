@@ -187,6 +187,19 @@ test("of two fixtures the entered one stays, and can be settled on the other's s
   expect(await rows("games")).toMatchObject([{ status: "settled" }]);
 });
 
+test("a merge that would refund an entry asks first", async () => {
+  const { bench, fixture, again, merge } = await withTwin();
+  const played = await again({ kickoff: shiftTime(bench.now, -DAY) });
+  await finishFixture(bench, played);
+  expect(await codeOf(merge(mergeFixtures, fixture, played))).toBe(
+    "wouldRefund",
+  );
+  await merge(mergeFixtures, fixture, played, { confirmRefunds: 1 });
+  expect(await bench.rows("entries")).toMatchObject([
+    { refundedAt: bench.now },
+  ]);
+});
+
 test("fixtures stay two if both have entries, or the hosts differ", async () => {
   const { bench, zone, fixture, again, enter, merge } = await withTwin();
   const other = await again();
@@ -209,7 +222,11 @@ test("merging clubs also makes one of their doubled players and matches", async 
   const spurs = await addClub(bench, league, "Spurs");
   for (const [index, { name }] of home.players.entries())
     await bench.alter("players", spurs.players[index], { name });
-  await again({ home: spurs });
+  const doubled = await again({ home: spurs });
+  const ref = { scheme: "opta", ref: "7" };
+  await bench.insert("clubRefs", { ...ref, clubId: home.id });
+  await bench.insert("playerRefs", { ...ref, playerId: home.players[0].id });
+  await bench.insert("fixtureRefs", { ...ref, fixtureId: doubled.id });
   expect(await codeOf(merge(mergeClubs, spurs, away))).toBe("clubsHaveMet");
   expect((await merge(mergeClubs, home, spurs)).notes).toEqual([]);
   expect(await rows("fixtures")).toMatchObject([
@@ -217,6 +234,13 @@ test("merging clubs also makes one of their doubled players and matches", async 
   ]);
   expect(await rows("clubAliases")).toEqual([
     { clubId: spurs.id, name: home.name },
+  ]);
+  expect(
+    await Promise.all(["clubRefs", "playerRefs", "fixtureRefs"].map(rows)),
+  ).toMatchObject([
+    [{ clubId: spurs.id }],
+    [{ playerId: spurs.players[0].id }],
+    [{ fixtureId: fixture.id }],
   ]);
   expect(await rows("players")).toHaveLength(31);
   expect(await offeredPlayers(bench.db, game.id)).toHaveLength(31);

@@ -11,6 +11,7 @@ import { TOP_ROWS, type Grid } from "./grid";
 import { SAVE_AS } from "./zip";
 
 const SEPARATORS = [",", ";", "\t", "|"];
+const MOST_UNEVEN_ROWS = 20_000;
 const STRAY_QUOTE = "A quotation mark is out of place or never closed.";
 
 /** Returns why it could not read to the end, if so. */
@@ -54,17 +55,23 @@ function gridOf(bytes: Buffer, delimiter: string): Grid {
   return {
     top,
     eachRow(fromRow, visit) {
-      let row = fromRow - 1;
-      const problem = parseLeniently(bytes.subarray(rowStarts[row]), {
+      let row = 0;
+      function take(cells: string[], at: number): null {
+        row = at;
+        if (row >= fromRow)
+          visit(cells, row, cells.some(swallowsRows) ? STRAY_QUOTE : undefined);
+        return null;
+      }
+      // The parser is far slower on a row that is not as long as its first, so it resumes well below any title.
+      const known = top.slice(0, -1);
+      known.forEach((cells, index) => take(cells, index + 1));
+      const problem = parseLeniently(bytes.subarray(rowStarts[known.length]), {
         delimiter,
         skip_empty_lines: true,
         on_record(cells, read) {
-          // The parser is far slower on a row that is not as long as the headings.
-          if (read.invalid_field_length > LIMITS.sheetRows)
-            throw tooMuch(LIMITS.sheetRows, "rows");
-          row = fromRow - 1 + read.records + read.empty_lines;
-          visit(cells, row, cells.some(swallowsRows) ? STRAY_QUOTE : undefined);
-          return null;
+          if (read.invalid_field_length > MOST_UNEVEN_ROWS)
+            throw tooMuch(MOST_UNEVEN_ROWS, "rows of uneven length");
+          return take(cells, known.length + read.records + read.empty_lines);
         },
       });
       if (problem) visit([], row + 1, problem);

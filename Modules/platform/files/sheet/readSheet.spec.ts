@@ -271,3 +271,11 @@ test.each([
 ])("a file with %s is refused", async (_fault, content, words) => {
   expect((await refusalOf(read(content))).message).toContain(words);
 });
+
+test("a long sheet gives each row once, under its own number", async () => {
+  const { rows, badRows } = await read(
+    `Title\n\nname,amount${'\n"A\nB",1\n'.repeat(60)}C,x`,
+  );
+  expect(rows).toHaveLength(60);
+  expect(badRows).toMatchObject([{ row: 123 }]);
+});

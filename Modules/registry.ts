@@ -3,6 +3,7 @@ import type { Operation } from "#Modules/platform/operations/define";
 import * as accounts from "#Modules/areas/accounts/operations";
 import * as assets from "#Modules/areas/assets/operations";
 import * as auth from "#Modules/platform/auth/operations";
+import * as jobs from "#Modules/platform/jobs/operations";
 import * as books from "#Modules/areas/reports/operations";
 import * as confirmations from "#Modules/areas/confirmations/operations";
 import * as dashboard from "#Modules/areas/dashboard/operations";
@@ -23,6 +24,7 @@ import * as users from "#Modules/areas/users/operations";
 
 const AREAS: Record<string, Operation>[] = [
   { recordExport },
+  jobs,
   accounts,
   assets,
   auth,

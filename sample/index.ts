@@ -11,6 +11,7 @@ import { seededRandom } from "#Modules/shared/basics/random";
 import { DAY, shiftTime } from "#Modules/shared/basics/time";
 import type { FillSample } from "#types/sample";
 import { deferUpkeep } from "./deferUpkeep";
+import { finishJobsNow } from "./finishJobs";
 import { PARTS } from "./parts";
 import type { SampleUser, Step } from "./plan";
 
@@ -35,9 +36,15 @@ async function runStep(
     run,
   });
   const actor = { ...COMMAND_LINE, name: "Sample generator" };
-  await run(
-    await writeContext(engine, { command, input: {}, actor, now, events: [] }),
-  );
+  const context = await writeContext(engine, {
+    command,
+    input: {},
+    actor,
+    now,
+    events: [],
+  });
+  await run(context);
+  await finishJobsNow(context);
 }
 
 /** Plays half a year of invented history through the product's own rules. Nobody and nothing in it is real. */

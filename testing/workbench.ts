@@ -2,9 +2,10 @@ import { mkdtempSync, rmSync } from "node:fs";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { afterAll } from "@jest/globals";
-import { idCursor } from "#Modules/platform/database/statement";
-import { csvChunks } from "#Modules/platform/lists/csv";
 import { openEngine } from "#Modules/engine";
+import { idCursor } from "#Modules/platform/database/statement";
+import { unfinishedJobs } from "#Modules/platform/jobs/jobs";
+import { csvChunks } from "#Modules/platform/lists/csv";
 import { TIMER, activeStaff } from "#Modules/platform/operations/actors";
 import type { Actor, WriteContext } from "#Modules/platform/operations/context";
 import {
@@ -60,6 +61,22 @@ export async function openWorkbench({ onDisk = false } = {}) {
     now: "2025-08-01T10:00:00.000Z",
     /** The live events committed so far. */
     events: [] as any[],
+    /** Set it to have a call return before its jobs are done. */
+    leavesJobs: false,
+
+    /** Advances the oldest job, and returns whether there was one. */
+    async runSlice() {
+      const [job] = await unfinishedJobs(db);
+      if (job)
+        await executeCommand(
+          engine,
+          advanceJob,
+          { id: job.id },
+          { actor: job.actor },
+          bench.now,
+        );
+      return Boolean(job);
+    },
 
     rows: (table: string): Promise<any[]> =>
       db
@@ -92,7 +109,8 @@ export async function openWorkbench({ onDisk = false } = {}) {
         { actor: actor ?? bench.admin },
         bench.now,
       );
-      bench.events.push(...events);
+      bench.events.push(...events.filter(({ channel }) => channel !== "job"));
+      if (!bench.leavesJobs) while (await bench.runSlice());
       return { ...data, httpStatus: status };
     },
 

@@ -3,8 +3,7 @@ import type { Connection } from "#Modules/platform/database/connection";
 import { explainFault } from "#Modules/platform/database/faults";
 import { inWriteTransaction } from "#Modules/platform/database/transaction";
 import { toAnswer } from "#Modules/shared/api/answers";
-import type { LiveEvent } from "#Modules/shared/api/liveEvents";
-import type { Actor, Attempt, WriteContext } from "./context";
+import type { Actor, Attempt, WriteContext, CommandEvent } from "./context";
 import type { Command, Operation } from "./define";
 import { readContext } from "./reading";
 import {
@@ -26,7 +25,7 @@ interface Invocation {
   now: string;
   confirmedBy?: Actor;
   /** Collects the events of whatever succeeds. */
-  events: LiveEvent[];
+  events: CommandEvent[];
 }
 
 export function commandNamed({ operations }: Engine, name: string): Command {
@@ -98,7 +97,7 @@ export async function attempt(
   invocation: Invocation,
 ): Promise<Attempt> {
   const { command, input } = invocation;
-  const events: LiveEvent[] = [];
+  const events: CommandEvent[] = [];
   let audited = command.routine;
   const context = await writeContext(
     engine,

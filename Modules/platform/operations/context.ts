@@ -69,10 +69,19 @@ export type Attempt =
   | { outcome: "held"; answer: Answer<Waiting> }
   | { outcome: "refused"; refusal: Refusal };
 
+/** Has the call wait for a job before it answers. */
+export interface JobStarted {
+  channel: "job";
+  id: number;
+  actor: Actor;
+}
+
+export type CommandEvent = LiveEvent | JobStarted;
+
 export interface WriteContext extends ReadContext {
   audit(entry: AuditEntry): Promise<void>;
   /** Sent once the transaction has committed. */
-  emit(event: LiveEvent): void;
+  emit(event: CommandEvent): void;
   /**
    * Returns when the action is confirmed, or nobody else could confirm it.
    * Otherwise it undoes the command, which then waits for a second person.

@@ -1,10 +1,10 @@
 import { isBusy } from "#Modules/platform/database/faults";
 import { inWriteTransaction } from "#Modules/platform/database/transaction";
+import { unfinishedJobs } from "#Modules/platform/jobs/jobs";
 import type { Answer } from "#Modules/shared/api/answers";
-import type { LiveEvent } from "#Modules/shared/api/liveEvents";
 import { conflict, isRefusal, type Refusal } from "#Modules/shared/api/refusal";
 import { attempt, type Engine } from "./attempt";
-import type { Caller } from "./context";
+import type { Caller, CommandEvent } from "./context";
 import type { Command } from "./define";
 
 export interface Reply<Data = Answer> {
@@ -14,7 +14,7 @@ export interface Reply<Data = Answer> {
 }
 
 export interface Committed extends Reply {
-  events: LiveEvent[];
+  events: CommandEvent[];
 }
 
 async function runOnce(
@@ -34,7 +34,7 @@ async function runOnce(
   if (key) {
     const earlier = await engine.db
       .selectFrom("idempotencyKeys")
-      .select(["fingerprint", "status", "answer"])
+      .select(["fingerprint", "status", "answer", "createdAt"])
       .where((eb) =>
         eb.and({ staffId: key.staffId, route: key.route, key: key.key }),
       )
@@ -47,10 +47,14 @@ async function runOnce(
       );
     }
     if (earlier)
-      return { status: earlier.status, data: earlier.answer, events: [] };
+      return {
+        status: earlier.status,
+        data: earlier.answer,
+        events: await unfinishedJobs(engine.db, earlier.createdAt),
+      };
   }
 
-  const events: LiveEvent[] = [];
+  const events: CommandEvent[] = [];
   const result = await attempt(engine, { command, input, actor, now, events });
   if (result.outcome === "refused") {
     // Throwing here would undo what the command recorded of its refusal.

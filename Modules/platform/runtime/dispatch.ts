@@ -1,6 +1,8 @@
 import type { Piscina } from "piscina";
+import { finishJobs } from "#Modules/platform/jobs/finishJobs";
+import { unfinishedJobs } from "#Modules/platform/jobs/jobs";
 import { TIMER } from "#Modules/platform/operations/actors";
-import type { Caller } from "#Modules/platform/operations/context";
+import type { Caller, JobStarted } from "#Modules/platform/operations/context";
 import type { Operation } from "#Modules/platform/operations/define";
 import type { Committed, Reply } from "#Modules/platform/operations/execute";
 import { inSnapshot } from "#Modules/platform/operations/reading";
@@ -30,7 +32,7 @@ export async function onThread<Value>(
   return unpack(packed);
 }
 
-async function write(task: Task): Promise<Reply> {
+async function write(task: Task): Promise<Reply & { jobs: JobStarted[] }> {
   const { writer, bus } = runtime();
   if (writer.queueSize >= LIMITS.waitingWrites) {
     throw refusal(
@@ -43,8 +45,9 @@ async function write(task: Task): Promise<Reply> {
     name: "runCommand",
   });
   bus.emit("committed", task.name);
-  for (const event of events) bus.emit("live", event);
-  return reply;
+  for (const event of events)
+    if (event.channel !== "job") bus.emit("live", event);
+  return { ...reply, jobs: events.filter((event) => event.channel === "job") };
 }
 
 /**
@@ -58,7 +61,8 @@ export async function dispatch(
 ): Promise<Reply<string>> {
   const task = { name: operation.name, input, caller };
   if (operation.kind === "command") {
-    const { status, data } = await write(task);
+    const { status, data, jobs } = await write(task);
+    await finishJobs(jobs, write);
     return { status, data: JSON.stringify(data) };
   }
   if (operation.kind === "query" && operation.heavy) {
@@ -85,7 +89,9 @@ export async function call<Input extends object, Result>(
 }
 
 export async function runTimedCommands(): Promise<void> {
-  const { writer, log } = runtime();
+  const { db, writer, log } = runtime();
+  // Takes up what a restart or a fault left. A job logs its own faults, and the next turn tries it again.
+  finishJobs(await unfinishedJobs(db), write).catch(() => undefined);
   for (const name of await onThread<string[]>(writer, undefined, {
     name: "listTimedCommands",
   })) {

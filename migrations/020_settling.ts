@@ -31,6 +31,20 @@ CREATE TABLE entryBlocks (
   picks BLOB NOT NULL
 );
 CREATE INDEX entryBlocksByContest ON entryBlocks (gameContestId);
+
+-- Ranks are now worked out on reading, and nothing uses leaderboards or scoredGames.
+DROP TRIGGER entryDropsLeaderboard;
+DROP TRIGGER refundDropsLeaderboard;
+DROP TRIGGER teamDropsLeaderboards;
+CREATE TRIGGER entryDropsStamp AFTER INSERT ON entries BEGIN
+  DELETE FROM entryStamps WHERE gameContestId = NEW.gameContestId;
+END;
+CREATE TRIGGER refundDropsStamp AFTER UPDATE ON entries BEGIN
+  DELETE FROM entryStamps WHERE gameContestId = NEW.gameContestId;
+END;
+CREATE TRIGGER picksDropStamps AFTER UPDATE OF playerIds, captainId, viceCaptainId ON userTeams BEGIN
+  DELETE FROM entryStamps WHERE gameContestId IN (SELECT gameContestId FROM entries WHERE teamId = NEW.id);
+END;
 `;
 
 export default script;

@@ -3,7 +3,7 @@ import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
 import type { Game, GameContest } from "#Modules/areas/dff/games/game";
 import { offeredPlayers } from "#Modules/areas/dff/games/players";
-import { recountInstances } from "#Modules/areas/dff/games/refunds";
+
 import { post, type Posting } from "#Modules/platform/ledger/post";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { COIN } from "#Modules/shared/money/amounts";
@@ -56,6 +56,22 @@ async function walletsOf(
     .where("currency", "!=", COIN)
     .execute();
   return new Map(wallets.map(({ ownerId, amount }) => [ownerId, amount]));
+}
+
+/** Counts again the instances that these entries are in. */
+async function recountInstances(
+  db: Database,
+  entries: { instanceId: number }[],
+): Promise<void> {
+  await db
+    .updateTable("instances")
+    .set({
+      entryCount: sql`(select count(*) from entries where instanceId = instances.id and refundedAt is null)`,
+    })
+    .where(
+      isAmong("id", [...new Set(entries.map((entry) => entry.instanceId))]),
+    )
+    .execute();
 }
 
 function admits(contest: Filling, userId: number, balance: number): boolean {

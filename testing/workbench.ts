@@ -6,6 +6,8 @@ import { openEngine } from "#Modules/engine";
 import { idCursor } from "#Modules/platform/database/statement";
 import { unfinishedJobs } from "#Modules/platform/jobs/jobs";
 import { csvChunks } from "#Modules/platform/lists/csv";
+import { unfinishedJobs } from "#Modules/platform/jobs/jobs";
+import { advanceJob } from "#Modules/platform/jobs/operations";
 import { TIMER, activeStaff } from "#Modules/platform/operations/actors";
 import type { Actor, WriteContext } from "#Modules/platform/operations/context";
 import {

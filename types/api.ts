@@ -17,6 +17,7 @@ type Tables =
   & TableOf<typeof import("../pages/api/v1/admin/game")>
   & TableOf<typeof import("../pages/api/v1/admin/gateway")>
   & TableOf<typeof import("../pages/api/v1/admin/image")>
+  & TableOf<typeof import("../pages/api/v1/admin/job")>
   & TableOf<typeof import("../pages/api/v1/admin/leaderboards")>
   & TableOf<typeof import("../pages/api/v1/admin/leaguePack")>
   & TableOf<typeof import("../pages/api/v1/admin/ledger")>

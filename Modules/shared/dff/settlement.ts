@@ -1,6 +1,7 @@
 import { formatSums } from "#Modules/shared/money/amounts";
 import { sumOf, sumsBy } from "#Modules/shared/basics/sums";
 import { countOf } from "#Modules/shared/basics/text";
+import type { Statistic } from "./scoring";
 
 /** Why a game cannot be paid out yet. The code is that of the refusal. */
 export interface Blocker {
@@ -67,7 +68,12 @@ export interface GameSettlement extends Omit<PaymentPreview<unknown>, "items"> {
   fixtureId: number;
   matchName: string;
   contests: ContestSettlement[];
+  /** What it waits to have typed or waived. */
+  unknownStatistics: Statistic[];
 }
+
+/** Names the job that pays or refunds a game's entries. */
+export const jobSubjectOf = (gameId: number): string => `game ${gameId}`;
 
 /** Such as `₹900.00 and £40.00 to 12 entries`. */
 export function describePayment(contests: ContestPayment[]): string {

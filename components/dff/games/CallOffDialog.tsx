@@ -2,11 +2,13 @@ import { Stack } from "@mui/material";
 import type { ReactNode } from "react";
 import { Facts } from "#components/common/Facts";
 import { REASON, ConfirmDialog } from "#components/common/form/ConfirmDialog";
+import { SubmitProgress } from "#components/common/JobProgress";
 import { countColumn } from "#components/common/list/columns";
 import { RowTable, type Column } from "#components/common/list/RowTable";
 import { Loaded } from "#components/common/Loaded";
 import { Money } from "#components/common/Values";
 import type { ItemOf, DataOf } from "#Modules/shared/api/calls";
+import { jobSubjectOf } from "#Modules/shared/dff/settlement";
 
 const COLUMNS: Column<ItemOf<"GET /v1/admin/game/cancel/:id">>[] = [
   { title: "Contest", cell: (row) => row.name },
@@ -80,6 +82,7 @@ export function CallOffDialog({
           Each entry is refunded and its user gets a notice. This cannot be
           undone.
         </span>
+        <SubmitProgress subjects={[jobSubjectOf(gameId)]} />
         <Loaded
           call="GET /v1/admin/game/cancel/:id"
           input={{ id: gameId, gameContestId }}

@@ -6,6 +6,7 @@ import { RowTable, type Column } from "#components/common/list/RowTable";
 import { TitledDialog } from "#components/common/TitledDialog";
 import { Money, Status } from "#components/common/Values";
 import { FillBar } from "#components/dff/FillBar";
+import { Shortfalls } from "#components/dff/results/Shortfalls";
 import type { ContestWithInstances } from "#Modules/areas/dff/games/contestLists";
 import { useLocalState } from "#Modules/client/listState";
 import { formatCount } from "#Modules/shared/basics/text";
@@ -65,8 +66,8 @@ export function ContestDetails({
         facts={{
           "Entry fee": feeOf(contest),
           Pool: <Money amount={contest.prizePool} currency={currency} />,
-          "Least entries": formatCount(contest.minEntries),
-          "Most entries": formatCount(contest.maxEntries),
+          "Minimum entries": formatCount(contest.minEntries),
+          "Maximum entries": formatCount(contest.maxEntries),
           "Per user": formatCount(contest.entriesPerUser),
           Terms: contest.frozen && "Frozen since the first entry",
         }}
@@ -78,6 +79,7 @@ export function ContestDetails({
         state={state}
         columns={instanceColumns(contest)}
       />
+      <Shortfalls gameId={contest.gameId} gameContestIds={[contest.id]} />
       <Typography variant="h3">Prizes of a full instance</Typography>
       <RowTable
         label="Prizes"

@@ -10,6 +10,7 @@ import { Loaded } from "#components/common/Loaded";
 import { Section } from "#components/common/Screen";
 import { Status } from "#components/common/Values";
 import { FillBar } from "#components/dff/FillBar";
+import { Shortfalls } from "#components/dff/results/Shortfalls";
 import type { ContestWithInstances } from "#Modules/areas/dff/games/contestLists";
 import { useOpenDialog } from "#Modules/client/dialogs";
 import { useAllowed } from "#Modules/client/pageContext";
@@ -60,7 +61,12 @@ const FIGURES: Column<ContestWithInstances>[] = [
     title: "Status",
     cell: (row) => (
       <Stack direction="row" sx={{ gap: 0.5 }}>
-        <Status value={row.status} />
+        {row.status !== "cancelled" &&
+        row.cancelledInstances === row.instanceCount ? (
+          <Status value="cancelled" label="Too few entries" />
+        ) : (
+          <Status value={row.status} />
+        )}
         {row.guaranteed && <Status value="guaranteed" />}
         {row.repeating && <Status value="repeating" />}
       </Stack>
@@ -137,6 +143,10 @@ function ZoneContests({
           onOpen={showDetails}
         />
       </Box>
+      <Shortfalls
+        gameId={Number(match.gameId)}
+        gameContestIds={zone.contests.map(({ id }) => id)}
+      />
     </Section>
   );
 }

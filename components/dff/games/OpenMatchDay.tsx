@@ -16,11 +16,12 @@ import type { DataOf, ItemOf } from "#Modules/shared/api/calls";
 import { matchNameOf } from "#Modules/shared/api/liveEvents";
 import { countOf } from "#Modules/shared/basics/text";
 import type { Match } from "#Modules/shared/dff/match";
+import { BudgetAdvice, USE_SUGGESTED } from "./BudgetAdvice";
 import { useContestChoices, useOfferCaution } from "./contestChoices";
 
 type Outlook = DataOf<"GET /v1/admin/game/matchDay">;
 
-type OpeningField = Field<"budget" | "contestIds">;
+type OpeningField = Field<"budget" | "contestIds" | "useSuggestedBudget">;
 
 const COLUMNS: Column<ItemOf<"GET /v1/admin/game/matchDay">>[] = [
   { title: "Currency", cell: (row) => row.currency },
@@ -54,6 +55,7 @@ function useOpeningFields(): OpeningField[] {
       optional: true,
       ...useContestChoices(),
     },
+    USE_SUGGESTED,
   ];
 }
 
@@ -98,8 +100,18 @@ function Preview({
   );
   if (error) return <Alert severity="warning">{wordsOf(error.body)}</Alert>;
   if (!data) return <Skeleton variant="rounded" height={120} />;
+  const opening = data.fixtures.filter(({ opens }) => opens);
+  const uncarried = new Set(
+    opening.flatMap(({ statisticsWarning }) => statisticsWarning ?? []),
+  );
   return (
     <>
+      {[...uncarried].map((warning) => (
+        <Alert key={warning} severity="warning">
+          {warning}
+        </Alert>
+      ))}
+      <BudgetAdvice fixtures={opening} />
       <Typography variant="h3">
         Prize money guaranteed over {countOf(data.games, "game")}
       </Typography>
@@ -126,7 +138,10 @@ function OpeningForm({
   const everyContest = useContestChoices().choices.map(({ value }) => value);
   return (
     <Stack spacing={2}>
-      <FieldGrid fields={fields} autoFocus />
+      <FieldGrid
+        fields={fields.filter((field) => field !== USE_SUGGESTED)}
+        autoFocus
+      />
       {everyContest.length > 1 && (
         <Button
           size="small"

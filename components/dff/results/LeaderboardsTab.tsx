@@ -15,6 +15,7 @@ import { countOf } from "#Modules/shared/basics/text";
 import type { Match } from "#Modules/shared/dff/match";
 import { ENTRANT_COLUMNS, INSTANCE } from "./entrantColumns";
 import { formatRank } from "./figures";
+import { Shortfalls } from "./Shortfalls";
 import { TeamDialog } from "./TeamDialog";
 
 type Row = ItemOf<"GET /v1/admin/leaderboards/instanceLeaderboard/:contestId">;
@@ -51,6 +52,11 @@ const COLUMNS: Column<Row>[] = [
   },
 ];
 
+const CONTEST: Column<Row> = {
+  title: "Contest",
+  cell: ({ contestName }) => contestName,
+};
+
 const INSTANCE_FILTER: Filter<"instanceNumber" | "instanceIds"> = {
   kind: "custom",
   names: ["instanceNumber", "instanceIds"],
@@ -68,6 +74,7 @@ const INSTANCE_FILTER: Filter<"instanceNumber" | "instanceIds"> = {
 function contestFilter(
   contests: FilledContest[],
   shownId: number,
+  searching: boolean,
 ): Filter<never> {
   return {
     kind: "custom",
@@ -78,15 +85,17 @@ function contestFilter(
         select
         label="Contest"
         sx={{ flex: "2 1 280px", minWidth: 0, maxWidth: { sm: 380 } }}
-        value={shownId}
+        value={searching ? "all" : shownId}
         onChange={({ target }) =>
           change({
             gameContestId: target.value,
+            search: "",
             instanceNumber: "",
             instanceIds: "",
           })
         }
       >
+        {searching && <MenuItem value="all">All contests</MenuItem>}
         {contests.map(({ id, name, currency, entries }) => (
           <MenuItem key={id} value={id}>
             {name} · {currency} · {countOf(entries, "entry", "entries")}
@@ -111,26 +120,48 @@ function Leaderboard({ contests }: { contests: FilledContest[] }): ReactNode {
       </Typography>
     );
   }
+  // Staff who look for a user seldom know the contest, so a search covers them all.
+  const searching = Boolean(values.search);
+  const source = searching
+    ? ({
+        call: "GET /v1/admin/leaderboards/game/:gameId",
+        fixed: { gameId: contest.gameId },
+      } as const)
+    : ({
+        call: "GET /v1/admin/leaderboards/instanceLeaderboard/:contestId",
+        fixed: { contestId: contest.id },
+      } as const);
+  const repeats = (searching ? contests : [contest]).some(
+    ({ repeating }) => repeating,
+  );
   return (
     <DataList
+      {...source}
       label="Leaderboard"
-      call="GET /v1/admin/leaderboards/instanceLeaderboard/:contestId"
-      fixed={{ contestId: contest.id }}
       exportable
       filters={[
-        contestFilter(contests, contest.id),
-        ...(contest.repeating || values.instanceIds ? [INSTANCE_FILTER] : []),
+        contestFilter(contests, contest.id, searching),
+        ...(repeats || values.instanceIds ? [INSTANCE_FILTER] : []),
         { kind: "search", label: "User or team" },
       ]}
       summary={({ stage }) => (
-        <Typography variant="body2" color="textSecondary">
-          {STAGES[stage]}
-        </Typography>
+        <>
+          <Typography variant="body2" color="textSecondary">
+            {STAGES[stage]}
+          </Typography>
+          {!searching && (
+            <Shortfalls gameId={contest.gameId} gameContestIds={[contest.id]} />
+          )}
+        </>
       )}
-      columns={contest.repeating ? [INSTANCE, ...COLUMNS] : COLUMNS}
+      columns={[
+        ...(searching ? [CONTEST] : []),
+        ...(repeats ? [INSTANCE] : []),
+        ...COLUMNS,
+      ]}
       tint={({ due, prize }) => (due > prize ? "warning" : undefined)}
       onOpen={({ teamId }) => open(<TeamDialog teamId={teamId} />)}
-      empty="This contest has no entries."
+      empty="No entry stands in this contest."
     />
   );
 }

@@ -1,11 +1,13 @@
 import { Alert, Skeleton, Typography } from "@mui/material";
 import { useId, type ReactNode } from "react";
 import { FormDialog } from "#components/common/form/FormDialog";
+import { SubmitProgress } from "#components/common/JobProgress";
 import type { Column } from "#components/common/list/RowTable";
 import { Problem, RetryButton } from "#components/common/Loaded";
 import { useAnswer } from "#Modules/client/useAnswer";
 import {
   describePayment,
+  jobSubjectOf,
   type ContestPayment,
   type PaymentPreview,
 } from "#Modules/shared/dff/settlement";
@@ -58,6 +60,7 @@ export function PaymentDialog<Item extends ContestPayment>({
           {message}
         </Alert>
       ))}
+      <SubmitProgress subjects={[jobSubjectOf(id)]} />
       {change}
       {payable && (
         <Typography>
@@ -66,11 +69,13 @@ export function PaymentDialog<Item extends ContestPayment>({
       )}
       {payable && preview.needsSecondPerson && (
         <Alert severity="info">
-          You corrected or uploaded these statistics, so a second person must
-          confirm before anything is paid.
+          You had a hand in these statistics, so a second person must confirm
+          before anything is paid.
         </Alert>
       )}
-      {preview && <PaymentFigures items={preview.items} columns={columns} />}
+      {preview && (
+        <PaymentFigures gameId={id} items={preview.items} columns={columns} />
+      )}
     </FormDialog>
   );
 }

@@ -12,6 +12,7 @@ import type {
 } from "#Modules/shared/dff/settlement";
 import { ENTRANT_COLUMNS, INSTANCE } from "./entrantColumns";
 import { formatRank } from "./figures";
+import { Shortfalls } from "./Shortfalls";
 
 export const SETTLEMENT_COLUMNS: Column<ContestSettlement>[] = [
   countColumn("Entries", "entries"),
@@ -67,11 +68,13 @@ function Winners({
   );
 }
 
-/** A payment by game contest, then each contest's winners. */
+/** A payment by game contest, then each contest's winners, and why any pays less than advertised. */
 export function PaymentFigures<Item extends ContestPayment>({
+  gameId,
   items,
   columns,
 }: {
+  gameId: number;
   items: Item[];
   columns: Column<Item>[];
 }): ReactNode {
@@ -98,6 +101,7 @@ export function PaymentFigures<Item extends ContestPayment>({
             open={index === 0}
           />
         ))}
+      <Shortfalls gameId={gameId} />
     </>
   );
 }

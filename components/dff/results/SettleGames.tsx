@@ -3,6 +3,7 @@ import NextLink from "next/link";
 import { useId, type ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
 import { BulkDialog } from "#components/common/form/ConfirmDialog";
+import { SubmitProgress } from "#components/common/JobProgress";
 import { RowTable, type Column } from "#components/common/list/RowTable";
 import { Problem, RetryButton } from "#components/common/Loaded";
 import { TitledDialog } from "#components/common/TitledDialog";
@@ -14,11 +15,13 @@ import { countOf, formatCount } from "#Modules/shared/basics/text";
 import type { Match } from "#Modules/shared/dff/match";
 import {
   describePayment,
+  jobSubjectOf,
   type ContestSettlement,
   type GameSettlement,
 } from "#Modules/shared/dff/settlement";
 import { PaymentFigures, SETTLEMENT_COLUMNS } from "./PaymentFigures";
 import { useSeenVersion } from "./useSeenVersion";
+import { WaiveDialog } from "./WaiveDialog";
 
 const isReady = ({ blockers }: GameSettlement): boolean =>
   blockers.length === 0;
@@ -66,10 +69,14 @@ function sumsOver(
   };
 }
 
-function DetailsButton({ matchName, contests }: GameSettlement): ReactNode {
+function DetailsButton({ id, matchName, contests }: GameSettlement): ReactNode {
   const dialog = (
     <TitledDialog title={matchName} width="md">
-      <PaymentFigures items={contests} columns={SETTLEMENT_COLUMNS} />
+      <PaymentFigures
+        gameId={id}
+        items={contests}
+        columns={SETTLEMENT_COLUMNS}
+      />
     </TitledDialog>
   );
   return (
@@ -104,6 +111,9 @@ const COLUMNS: Column<GameSettlement>[] = [
 function Settlements({ games }: { games: GameSettlement[] }): ReactNode {
   const ready = games.filter(isReady);
   const blocked = games.filter((game) => !isReady(game));
+  const lacking = blocked.filter(
+    ({ unknownStatistics }) => unknownStatistics.length > 0,
+  );
   const waiting = ready.filter(({ needsSecondPerson }) => needsSecondPerson);
   return (
     <>
@@ -145,6 +155,16 @@ function Settlements({ games }: { games: GameSettlement[] }): ReactNode {
               },
             ]}
           />
+          {lacking.length > 0 && (
+            <div>
+              <DialogButton
+                variant="outlined"
+                dialog={<WaiveDialog games={lacking} />}
+              >
+                Waive the missing statistics
+              </DialogButton>
+            </div>
+          )}
         </>
       )}
     </>
@@ -183,6 +203,7 @@ function SettleGamesDialog({ matches, onDone }: Props): ReactNode {
       <Stack spacing={2}>
         {error && <Problem error={error} action={<RetryButton />} />}
         {!data && !error && <Skeleton variant="rounded" height={160} />}
+        <SubmitProgress subjects={ready.map(({ id }) => jobSubjectOf(id))} />
         {seen.change}
         {data && <Settlements games={data.items} />}
       </Stack>

@@ -70,6 +70,11 @@ function Entry({ entry }: { entry: EntryResult }): ReactNode {
       <Alert role="note" severity={toneOf(entry)}>
         {verdictOn(entry)}
       </Alert>
+      {entry.shortfall && (
+        <Typography variant="body2" color="textSecondary">
+          The contest was not full. {entry.shortfall}
+        </Typography>
+      )}
       {entry.ledger.length > 0 && (
         <RowTable
           label={`Ledger rows of ${entry.contestName}`}

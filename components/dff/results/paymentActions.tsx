@@ -27,7 +27,11 @@ export function SettleButton({ match }: { match: Match }): ReactNode {
                 It paid <b>{describePayment(items)}</b>. Later corrections and
                 top-ups are not shown here.
               </Typography>
-              <PaymentFigures items={items} columns={SETTLEMENT_COLUMNS} />
+              <PaymentFigures
+                gameId={id}
+                items={items}
+                columns={SETTLEMENT_COLUMNS}
+              />
             </>
           )}
         </Loaded>

@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import { z } from "zod";
 import { matches } from "#Modules/platform/database/conditions";
+import { startJob } from "#Modules/platform/jobs/jobs";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import {
   defineCommand,
@@ -10,6 +11,7 @@ import { requireRow, updateRow } from "#Modules/platform/operations/rows";
 import { actOn } from "#Modules/platform/operations/secondPerson";
 import * as field from "#Modules/shared/api/schemas";
 import { sumsBy } from "#Modules/shared/basics/sums";
+import { jobSubjectOf } from "#Modules/shared/dff/settlement";
 import {
   FINAL_STATUSES,
   area,
@@ -17,8 +19,11 @@ import {
   refuseIfFinal,
   type GameContest,
 } from "./game";
-import { cancelInstances } from "./refunds";
+import { auditRefunds } from "./refunds";
+import { callOffSlices } from "./refundSlices";
+import { fillOf } from "./standingEntries";
 
+/** The contest is cancelled in this commit, and its entries are refunded as a job. */
 export async function cancelContest(
   context: WriteContext,
   contest: GameContest,
@@ -26,7 +31,15 @@ export async function cancelContest(
 ): Promise<GameContest> {
   const { fixtureId } = await requireRow(context, "games", contest.gameId);
   const { matchName } = await fixtureOf(context.db, fixtureId);
-  await cancelInstances(context, contest, sql`true`, { matchName, reason });
+  const { entries, instanceCount } = await fillOf(context.db, contest.id);
+  await auditRefunds(context, contest, entries, reason);
+  await startJob(context, {
+    subject: jobSubjectOf(contest.gameId),
+    label: "Refunding entries",
+    area,
+    total: entries,
+    slices: callOffSlices(contest.id, instanceCount, { matchName, reason }),
+  });
   return updateRow(context, "gameContests", {
     id: contest.id,
     status: "cancelled",

@@ -184,7 +184,7 @@ test("a game with entries cannot be unassigned", async () => {
   expect(await refusalOf(bench.call(unassignGame, game))).toMatchObject({
     status: 409,
     code: "gameHasEntries",
-    current: game,
+    current: { id: game.id, status: "open" },
   });
 });
 

@@ -12,8 +12,22 @@ import { conflict, type Refusal } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { fixtureObstacle, leagueObstacle, squadObstacle } from "./admission";
 import { addGameContest, termsToCopy } from "./attach";
-import { area, fixtureOf, gameOf, isLocked, type GameFixture } from "./game";
+import {
+  area,
+  fixtureOf,
+  gameOf,
+  isLocked,
+  type Game,
+  type GameFixture,
+} from "./game";
 import { lockTimeOf } from "./lock";
+import {
+  describeSlack,
+  describeUncarried,
+  slackIn,
+  type SlackBudget,
+} from "./openingAdvice";
+import type { PricedPlayer } from "./squads";
 import { eligiblePlayers, refreshPlayers } from "./players";
 
 const distinctIds = (max: number): field.Schema<number[]> =>
@@ -21,6 +35,11 @@ const distinctIds = (max: number): field.Schema<number[]> =>
 
 const choices = z.object({
   budget: field.credits.nullish().describe("The season's, unless given."),
+  useSuggestedBudget: field.flag
+    .optional()
+    .describe(
+      "Where the budget constrains nobody, the game gets the suggested one.",
+    ),
   contestIds: distinctIds(LIMITS.contestsPerOpening).default([]),
 });
 
@@ -58,20 +77,62 @@ async function openingObstacle(
   return leagueObstacle(fixture);
 }
 
+interface OpeningTerms extends Pick<Game, "squadRules" | "scoring" | "budget"> {
+  players: PricedPlayer[];
+  /** Of the budget that was asked for. */
+  slackBudget: SlackBudget | null;
+  statisticsWarning: string | null;
+  /** All that staff should know of the game as it would open. */
+  warnings: string[];
+}
+
+type BudgetChoice = Omit<z.output<typeof choices>, "contestIds">;
+
+async function openingTerms(
+  context: ReadContext,
+  fixture: GameFixture,
+  choice: BudgetChoice,
+): Promise<OpeningTerms> {
+  const { squadRules, scoring } = await requireRow(
+    context,
+    "dffSeasons",
+    fixture.dffSeasonId,
+  );
+  const players = await eligiblePlayers(context.db, fixture, squadRules);
+  const asked = choice.budget ?? squadRules.budget;
+  const slackBudget = slackIn(players, { squadRules, budget: asked });
+  const budget = (choice.useSuggestedBudget && slackBudget?.suggested) || asked;
+  const statisticsWarning = describeUncarried(fixture, scoring);
+  const warnings = [
+    budget === asked && slackBudget && describeSlack(slackBudget),
+    statisticsWarning,
+  ].filter((each) => typeof each === "string");
+  return {
+    squadRules,
+    scoring,
+    budget,
+    players,
+    slackBudget,
+    statisticsWarning,
+    warnings,
+  };
+}
+
 export const createGame = defineCommand({
   name: "game.create",
-  summary: "Assigns a fixture to DFF, with a budget and any contests.",
+  summary:
+    "Assigns a fixture to DFF, with a budget and any contests. Its `warnings` name a slack budget and statistics that the source lacks.",
   area,
   input: choices.extend({ fixtureId: field.id }),
-  async run(context, { fixtureId, budget, contestIds }) {
-    const { dffSeasonId } = await requireRow(context, "fixtures", fixtureId);
+  async run(context, { fixtureId, contestIds, ...choice }) {
+    await requireRow(context, "fixtures", fixtureId);
     const fixture = await fixtureOf(context.db, fixtureId);
     const obstacle = await openingObstacle(context, fixture);
     if (obstacle) throw obstacle;
-    const { squadRules, scoring } = await requireRow(
+    const { squadRules, scoring, budget, warnings } = await openingTerms(
       context,
-      "dffSeasons",
-      dffSeasonId,
+      fixture,
+      choice,
     );
     await context.db
       .updateTable("games")
@@ -82,7 +143,7 @@ export const createGame = defineCommand({
       fixtureId,
       squadRules,
       scoring,
-      budget: budget ?? squadRules.budget,
+      budget,
       locksAt: lockTimeOf(fixture),
     });
     await refreshPlayers(context, game, fixture);
@@ -92,7 +153,7 @@ export const createGame = defineCommand({
         game.id,
         await termsToCopy(context, contestId, "contestIds"),
       );
-    return game;
+    return { ...game, warnings };
   },
 });
 
@@ -119,7 +180,10 @@ export const openMatchDay = defineCommand({
   },
 });
 
-interface FixtureOutlook {
+interface FixtureOutlook extends Omit<
+  OpeningTerms,
+  "squadRules" | "scoring" | "players"
+> {
   id: number;
   matchName: string;
   opens: boolean;
@@ -130,22 +194,26 @@ interface FixtureOutlook {
 async function outlookOf(
   context: ReadContext,
   id: number,
-  budget?: number | null,
+  choice: BudgetChoice,
 ): Promise<FixtureOutlook> {
-  const { dffSeasonId } = await requireRow(context, "fixtures", id, "ids");
-  const { squadRules } = await requireRow(context, "dffSeasons", dffSeasonId);
+  await requireRow(context, "fixtures", id, "ids");
   const fixture = await fixtureOf(context.db, id);
-  const players = await eligiblePlayers(context.db, fixture, squadRules);
+  const { squadRules, scoring, players, ...terms } = await openingTerms(
+    context,
+    fixture,
+    choice,
+  );
   const refused = await openingObstacle(context, fixture);
   const obstacle =
     refused ??
     fixtureObstacle(context, fixture) ??
-    squadObstacle(players, { squadRules, budget: budget ?? squadRules.budget });
+    squadObstacle(players, { squadRules, budget: terms.budget });
   return {
     id,
     matchName: fixture.matchName,
     opens: !refused,
     problem: obstacle?.message ?? null,
+    ...terms,
   };
 }
 
@@ -162,9 +230,9 @@ export const previewMatchDay = defineQuery({
     "Gives the prize money that opening the fixtures would guarantee in each currency, and what stands in each one's way.",
   heavy: true,
   input: matchDay,
-  async run(context, { ids, budget, contestIds }) {
+  async run(context, { ids, contestIds, ...choice }) {
     const fixtures: FixtureOutlook[] = [];
-    for (const id of ids) fixtures.push(await outlookOf(context, id, budget));
+    for (const id of ids) fixtures.push(await outlookOf(context, id, choice));
     const games = fixtures.filter(({ opens }) => opens).length;
     const byCurrency = new Map<string, Guarantee>();
     for (const contestId of contestIds) {

@@ -14,3 +14,4 @@ export { createGame, openMatchDay, previewMatchDay } from "./opening";
 export { listUserTeams } from "./teamList";
 export { editTeam, saveTeam } from "./teams";
 export { reopenGame } from "./reopen";
+export { cancelSomeInstances, refundSomeUsers } from "./refundSlices";

@@ -1,96 +1,111 @@
 import { createHash } from "node:crypto";
+import type { Game, GameContest } from "#Modules/areas/dff/games/game";
 import type { Database } from "#Modules/platform/database/connection";
-import type { Posting } from "#Modules/platform/ledger/post";
-import type { Row } from "#Modules/platform/operations/rows";
 import type { ContestPayment } from "#Modules/shared/dff/settlement";
-import { sumOf } from "#Modules/shared/basics/sums";
+import { indexesBelow, valueAt } from "./columns";
+import { withEntrants } from "./entrants";
 import {
-  boardsOf,
-  entryIdAt,
+  instancesIn,
   playedContests,
-  prizeTermsOf,
-  type Board,
-  type Place,
-} from "./boards";
-import { entrantsAt } from "./entrants";
-import { sharePrizes } from "./prizes";
+  rankingOf,
+  standingAt,
+  type Ranking,
+} from "./ranking";
 import { scorecardOf } from "./scorecard";
 
 const SHOWN_WINNERS = 10;
 
-/** Money for one entry. */
-export interface Award extends Place {
-  amount: number;
+/** Money for a game contest's entries. */
+export interface ContestAwards {
+  contest: GameContest;
+  ranking: Ranking;
+  /** By place. */
+  amounts: Float64Array;
+  /** The places that get anything. */
+  winners: Uint32Array;
 }
 
-export interface ContestAwards {
-  contest: Row<"gameContests">;
-  boards: Board[];
-  awards: Award[];
+export function awarding(
+  contest: GameContest,
+  ranking: Ranking,
+  amounts: Float64Array,
+): ContestAwards {
+  const winners = indexesBelow(amounts.length).filter(
+    (place) => valueAt(amounts, place) > 0,
+  );
+  return { contest, ranking, amounts, winners };
 }
 
 /** The prizes that a game's present statistics give, for each of its game contests. */
 export async function prizesDue(
   db: Database,
-  game: Row<"games">,
+  game: Game,
 ): Promise<ContestAwards[]> {
   const card = await scorecardOf(db, game);
   const due: ContestAwards[] = [];
   for (const contest of await playedContests(db, game.id)) {
-    const boards = await boardsOf(db, card, contest.id);
-    const awards: Award[] = [];
-    for (const board of boards) {
-      sharePrizes(prizeTermsOf(contest, board), board.scores).forEach(
-        (amount, index) => amount > 0 && awards.push({ board, index, amount }),
-      );
-    }
-    due.push({ contest, boards, awards });
+    const ranking = await rankingOf(db, card, contest);
+    due.push(awarding(contest, ranking, ranking.prizes));
   }
   return due;
 }
 
-export const totalOf = (awards: Award[]): number =>
-  sumOf(awards, ({ amount }) => amount);
+export const totalOf = ({ amounts }: ContestAwards): number =>
+  amounts.reduce((sum, amount) => sum + amount, 0);
 
-export function postingsOf({ contest, awards }: ContestAwards): Posting[] {
-  return awards.map((award) => ({
-    amount: award.amount,
-    currency: contest.currency,
-    userId: award.board.userIds[award.index],
-    sourceId: entryIdAt(award),
-    gameContestId: contest.id,
-  }));
+/** A whole number that changes with any entry's points or payment. Stored requests carry it, so its recipe must stay. */
+export function fingerprintOf(contests: ContestAwards[]): number {
+  const hash = createHash("sha256");
+  for (const { contest, ranking, amounts, winners } of contests) {
+    const { entryIds, scores } = ranking;
+    const figures = new Float64Array(2 * (1 + scores.length + winners.length));
+    let count = 0;
+    const add = (figure: number): void => void (figures[count++] = figure);
+    add(contest.id);
+    add(contest.entryFee);
+    for (const { start, end } of instancesIn(ranking)) {
+      for (let place = start; place < end; place++)
+        add(valueAt(entryIds, place));
+      for (let place = start; place < end; place++) add(valueAt(scores, place));
+    }
+    for (const place of winners) {
+      add(valueAt(entryIds, place));
+      add(valueAt(amounts, place));
+    }
+    hash.update(figures);
+  }
+  return hash.digest().readUIntBE(0, 6) + 1;
 }
 
-/** A whole number that changes with any entry's points or payment. */
-export function fingerprintOf(contests: ContestAwards[]): number {
-  const figures: number[] = [];
-  for (const { contest, boards, awards } of contests) {
-    figures.push(contest.id, contest.entryFee);
-    for (const { entryIds, scores } of boards) {
-      for (const entryId of entryIds) figures.push(entryId);
-      for (const score of scores) figures.push(score);
-    }
-    for (const award of awards) figures.push(entryIdAt(award), award.amount);
+/** The places with the largest amounts, found without sorting them all. */
+function topWinners({ amounts, winners }: ContestAwards): number[] {
+  const lead = (one: number, other: number): number =>
+    valueAt(amounts, other) - valueAt(amounts, one);
+  let top: number[] = [];
+  for (const place of winners) {
+    const least = top[SHOWN_WINNERS - 1];
+    if (least === undefined || lead(least, place) > 0)
+      top = [...top, place].sort(lead).slice(0, SHOWN_WINNERS);
   }
-  const hash = createHash("sha256").update(new Float64Array(figures));
-  return hash.digest().readUIntBE(0, 6) + 1;
+  return top;
 }
 
 /** What a settlement and a top-up both say of a game contest. */
 export async function describeAwards(
   db: Database,
-  { contest, awards }: ContestAwards,
+  awards: ContestAwards,
 ): Promise<ContestPayment> {
-  const largest = awards
-    .toSorted((one, other) => other.amount - one.amount)
-    .slice(0, SHOWN_WINNERS);
+  const { contest, ranking, amounts, winners } = awards;
+  const largest = topWinners(awards).map((place) => ({
+    ...standingAt(ranking, place),
+    amount: valueAt(amounts, place),
+  }));
   return {
     gameContestId: contest.id,
     name: contest.name,
     currency: contest.currency,
-    winners: awards.length,
+    winners: winners.length,
     prizes: totalOf(awards),
-    topWinners: await entrantsAt(db, largest, ({ amount }) => ({ amount })),
+    topWinners: await withEntrants(db, largest),
   };
 }

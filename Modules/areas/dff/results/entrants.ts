@@ -1,6 +1,6 @@
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
-import { entryIdAt, standingAt, type Place, type Standing } from "./boards";
+import type { Standing } from "./ranking";
 
 export interface Entrant extends Standing {
   instanceId: number;
@@ -12,12 +12,11 @@ export interface Entrant extends Standing {
   joinedAt: string;
 }
 
-/** Who stands at each of the places, with whatever `extra` adds. */
-export async function entrantsAt<At extends Place, Extra>(
+/** Each standing with whose entry it is. */
+export async function withEntrants<Given extends Standing>(
   db: Database,
-  places: At[],
-  extra: (place: At) => Extra,
-): Promise<(Entrant & Extra)[]> {
+  standings: Given[],
+): Promise<(Entrant & Given)[]> {
   const rows = await db
     .selectFrom("entries")
     .innerJoin("instances", "instances.id", "entries.instanceId")
@@ -33,12 +32,18 @@ export async function entrantsAt<At extends Place, Extra>(
       "userTeams.name as teamName",
       "entries.joinedAt",
     ])
-    .where(isAmong("entries.id", places.map(entryIdAt)))
+    .where(
+      isAmong(
+        "entries.id",
+        standings.map(({ entryId }) => entryId),
+      ),
+    )
     .execute();
   const byId = new Map(rows.map((row) => [row.entryId, row]));
-  return places.map((place) => ({
-    ...(byId.get(entryIdAt(place)) as (typeof rows)[number]),
-    ...standingAt(place),
-    ...extra(place),
-  }));
+  return standings.map((standing) =>
+    Object.assign(
+      byId.get(standing.entryId) as (typeof rows)[number],
+      standing,
+    ),
+  );
 }

@@ -4,72 +4,59 @@ import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
 import { requireRow } from "#Modules/platform/operations/rows";
 import { LIMITS } from "#Modules/shared/api/limits";
-import { entryIdAt, prizeTermsOf, type Board, type Place } from "./boards";
-import { entrantsAt, type Entrant } from "./entrants";
-import { paidByEntry } from "./paid";
+import { offsetOf } from "#Modules/platform/lists/listInput";
+import type { Paged } from "#Modules/shared/api/answers";
 import {
-  leaderboardInput,
-  matchingPlaces,
+  contestLeaderboardInput,
+  gameLeaderboardsInput,
   orderOf,
-  pageOfPlaces,
   type LeaderboardInput,
-} from "./places";
-import { sharePrizes } from "./prizes";
-import { scorecardOf, type Scorecard } from "./scorecard";
-import { prizeAt, stageOf, type EntryPrize, type Stage } from "./stage";
+} from "./leaderboardInput";
+import {
+  joined,
+  openLeaderboard,
+  type Leaderboard,
+  type LeaderboardRow,
+} from "./leaderboardRows";
+import { playedContests } from "./ranking";
+import type { Stage } from "./stage";
 
-type LeaderboardRow = Entrant & EntryPrize & { id: number; currency: string };
-
-interface Leaderboard {
-  card: Scorecard;
-  stage: Stage;
-  rowsAt(places: Place[]): Promise<LeaderboardRow[]>;
+async function ofContest(
+  context: ReadContext,
+  input: LeaderboardInput & { contestId: number },
+): Promise<Leaderboard> {
+  const contest = await requireRow(context, "gameContests", input.contestId);
+  const game = await requireRow(context, "games", contest.gameId);
+  return openLeaderboard(context, game, contest, input);
 }
 
-async function openLeaderboard(
+async function ofGame(
   context: ReadContext,
-  gameContestId: number,
+  input: LeaderboardInput & { gameId: number },
 ): Promise<Leaderboard> {
-  const { db } = context;
-  const contest = await requireRow(context, "gameContests", gameContestId);
-  const game = await requireRow(context, "games", contest.gameId);
-  const card = await scorecardOf(db, game);
-  const stage = stageOf(contest, card);
-  const shared = new Map<Board, number[]>();
+  const game = await requireRow(context, "games", input.gameId);
+  const boards: Leaderboard[] = [];
+  for (const contest of await playedContests(context.db, game.id))
+    boards.push(await openLeaderboard(context, game, contest, input));
+  return joined(boards);
+}
 
-  function dueAt({ board, index }: Place): number | undefined {
-    if (!shared.has(board))
-      shared.set(
-        board,
-        sharePrizes(prizeTermsOf(contest, board), board.scores),
-      );
-    return shared.get(board)?.[index];
-  }
-
-  async function rowsAt(places: Place[]): Promise<LeaderboardRow[]> {
-    const userIds = places.map(({ board, index }) => board.userIds[index]);
-    const paid =
-      stage === "settled"
-        ? await paidByEntry(db, contest.id, userIds as number[])
-        : undefined;
-    return entrantsAt(db, places, (place) => ({
-      id: entryIdAt(place),
-      currency: contest.currency,
-      ...prizeAt(stage, dueAt(place), paid?.get(entryIdAt(place))),
-    }));
-  }
-
-  return { card, stage, rowsAt };
+async function pageOf(
+  { stage, total, rowsWithin }: Leaderboard,
+  input: LeaderboardInput,
+): Promise<Paged<LeaderboardRow> & { stage: Stage }> {
+  const { pageNo, limit } = input;
+  const start = offsetOf(input);
+  const items = await rowsWithin({ start, end: start + limit });
+  return { items, stage, total, pageNo, limit, ...orderOf(input) };
 }
 
 async function* everyRow(
-  context: ReadContext,
-  input: LeaderboardInput,
+  open: () => Promise<Leaderboard>,
 ): AsyncGenerator<LeaderboardRow[]> {
-  const { card, rowsAt } = await openLeaderboard(context, input.contestId);
-  const places = await matchingPlaces(context, card, input);
-  for (let start = 0; start <= places.length; start += LIMITS.pageRows)
-    yield rowsAt(places.slice(start, start + LIMITS.pageRows));
+  const { total, rowsWithin } = await open();
+  for (let start = 0; start <= total; start += LIMITS.pageRows)
+    yield rowsWithin({ start, end: start + LIMITS.pageRows });
 }
 
 const EXPORT_COLUMNS: ExportColumn<LeaderboardRow>[] = [
@@ -93,21 +80,38 @@ export const readLeaderboard = defineQuery({
   summary:
     "Lists a game contest's entries with their points, ranks and prizes, instance by instance.",
   heavy: true,
-  input: leaderboardInput,
-  async run(context, input) {
-    const { card, stage, rowsAt } = await openLeaderboard(
-      context,
-      input.contestId,
-    );
-    const { places, total } = await pageOfPlaces(context, card, input);
-    const { pageNo, limit } = input;
-    const items = await rowsAt(places);
-    return { items, stage, total, pageNo, limit, ...orderOf(input) };
-  },
+  input: contestLeaderboardInput,
+  run: async (context, input) => pageOf(await ofContest(context, input), input),
   csv: {
     area,
     fileName: "leaderboard",
     sheet: (context, input) =>
-      sheetOf(EXPORT_COLUMNS, everyRow(context, input), context.timeZone),
+      sheetOf(
+        EXPORT_COLUMNS,
+        everyRow(() => ofContest(context, input)),
+        context.timeZone,
+      ),
+  },
+});
+
+export const searchLeaderboards = defineQuery({
+  name: "leaderboard.ofGame",
+  summary:
+    "Lists the matching entries of all of a game's contests, one leaderboard after another.",
+  heavy: true,
+  input: gameLeaderboardsInput,
+  run: async (context, input) => pageOf(await ofGame(context, input), input),
+  csv: {
+    area,
+    fileName: "leaderboards",
+    sheet: (context, input) =>
+      sheetOf(
+        [
+          { header: "Contest", value: (row) => row.contestName },
+          ...EXPORT_COLUMNS,
+        ],
+        everyRow(() => ofGame(context, input)),
+        context.timeZone,
+      ),
   },
 });

@@ -1,7 +1,11 @@
-export { readLeaderboard } from "./leaderboard";
+export { readLeaderboard, searchLeaderboards } from "./leaderboard";
 export { listMatchMoney } from "./matchMoney";
+export { payAwards } from "./paying";
 export { listPlayerPoints } from "./playerPoints";
+export { storeEntryBlocks } from "./rescore";
 export { previewSettlement, settleGame } from "./settle";
 export { previewSettlements, settleGames } from "./settleMany";
+export { listShortfalls } from "./shortfalls";
 export { explainTeam } from "./teamResult";
 export { markUncheckedGames, previewTopUp, topUpGame } from "./topUp";
+export { listUnknownStatistics } from "./unknownStatistics";

@@ -1,30 +1,23 @@
 import { sql } from "kysely";
+import type { GameContest } from "#Modules/areas/dff/games/game";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
-import { sumsBy } from "#Modules/shared/basics/sums";
-import { selectAsJson } from "./selectAsJson";
 
 /** The prizes and top-ups that the ledger holds for a game contest, or for some of its users, by entry. */
 export async function paidByEntry(
   db: Database,
-  gameContestId: number,
+  { id, currency }: GameContest,
   userIds?: number[],
 ): Promise<Map<number, number>> {
-  // A plus keeps SQLite from choosing that column's far less selective index.
-  const winnings = db
-    .selectFrom("ledger")
-    .where(sql<boolean>`+kind in ('prize', 'topUp')`);
-  const rows = await selectAsJson<[entryId: number, amount: number]>(
-    userIds
-      ? winnings
-          .where(isAmong("userId", userIds))
-          .where(sql`+gameContestId`, "=", gameContestId)
-      : winnings.where("gameContestId", "=", gameContestId),
-    sql`json_array(sourceId, amount)`,
-  );
-  return sumsBy(
-    rows,
-    ([entryId]) => entryId,
-    ([, amount]) => amount,
-  );
+  // As one value, 100,000 rows leave SQLite several times sooner than as row objects.
+  const { rows } = await sql<{ pairs: string }>`
+    select json_group_array(json_array(sourceId, paid)) as pairs
+    from (
+      select sourceId, sum(amount) as paid
+      from ledger indexed by ${sql.id(userIds ? "ledgerByUser" : "ledgerByContest")}
+      where ${userIds ? isAmong("userId", userIds) : sql`true`} and gameContestId = ${id}
+        and book = 'dff' and kind in ('prize', 'topUp') and currency = ${currency}
+      group by sourceId
+    )`.execute(db);
+  return new Map(JSON.parse(rows[0]?.pairs ?? "[]"));
 }

@@ -13,6 +13,7 @@ import {
   type Statistic,
   type StatisticsLine,
 } from "#Modules/shared/dff/scoring";
+import { waiversOf, withoutWaived } from "./unknownStatistics";
 
 export interface PlayerPoints extends ScoredLine {
   id: number;
@@ -40,6 +41,7 @@ export async function playerPointsOf(
   const game = await gameOf(db, fixtureId);
   const { scoring } =
     game ?? (await requireRow(context, "dffSeasons", fixture.dffSeasonId));
+  const waivers = game ? await waiversOf(db, game.id) : [];
   const lines = db.selectFrom("playerLines").where("fixtureId", "=", fixtureId);
   const offered = db
     .selectFrom("gamePlayers")
@@ -79,7 +81,11 @@ export async function playerPointsOf(
     .map((row) => ({
       ...row,
       ...(row.statistics
-        ? scoreLine(scoring, row.position, row.statistics)
+        ? scoreLine(
+            scoring,
+            row.position,
+            withoutWaived(row.statistics, waivers),
+          )
         : { points: 0, breakdown: [] }),
     }))
     .sort(

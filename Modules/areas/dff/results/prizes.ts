@@ -1,3 +1,4 @@
+import type { ContestTerms } from "#Modules/shared/dff/contestTerms";
 import {
   paidPlacesOf,
   poolOf,
@@ -9,6 +10,13 @@ export interface PrizeTerms {
   prizeBands: readonly PrizeBand[];
   seats: number;
   guaranteed: boolean;
+}
+
+export function prizeTermsOf(
+  { prizeBands, maxEntries }: Pick<ContestTerms, "prizeBands" | "maxEntries">,
+  guaranteed: boolean,
+): PrizeTerms {
+  return { prizeBands, seats: maxEntries, guaranteed };
 }
 
 /** Rounded down. The product can pass what a number holds exactly. */
@@ -58,10 +66,10 @@ export function placePrizes(
  */
 export function sharePrizes(
   terms: PrizeTerms,
-  scores: readonly number[],
+  scores: ArrayLike<number>,
 ): number[] {
   const places = placePrizes(terms, scores.length);
-  const prizes = scores.map(() => 0);
+  const prizes = Array<number>(scores.length).fill(0);
   for (let first = 0, end = 0; first < places.length; first = end) {
     let pooled = 0;
     for (; scores[end] === scores[first]; end++) pooled += places[end] ?? 0;

@@ -5,18 +5,23 @@ import type {
   WriteContext,
 } from "#Modules/platform/operations/context";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
-import { anotherCanConfirm } from "#Modules/platform/operations/secondPerson";
+import {
+  actOn,
+  anotherCanConfirm,
+} from "#Modules/platform/operations/secondPerson";
 import { matchPath } from "#Modules/shared/access/menus";
 import { conflict } from "#Modules/shared/api/refusal";
+import { sumOf } from "#Modules/shared/basics/sums";
+import { nameStatistics } from "#Modules/shared/dff/scoredStatistics";
 import {
   describePayment,
   type Blocker,
   type ContestPayment,
   type PaymentPreview,
 } from "#Modules/shared/dff/settlement";
-import { sumOf } from "#Modules/shared/basics/sums";
 import { fingerprintOf, type ContestAwards } from "./awards";
 import { concededFaults } from "./concededFaults";
+import { unknownStatisticsOf } from "./unknownStatistics";
 
 /** What a settlement or top-up would pay, and how it is shown beforehand. */
 export interface PaymentPlan<Item> {
@@ -58,6 +63,7 @@ async function faultsInResult(
     .where("gameId", "=", game.id)
     .where("unconfirmed", "=", true)
     .execute();
+  const lacking = await unknownStatisticsOf(context.db, game);
   const goalsFor = (club: number): number =>
     sumOf(lines, ({ clubId, statistics }) =>
       clubId === club ? statistics.goals : statistics.ownGoals,
@@ -77,6 +83,9 @@ async function faultsInResult(
       counted !== score &&
       `The players' goals and own goals make ${counted}, but the score is ${score}. Correct one or the other.`,
     ...(counted === score && (await concededFaults(context, game, fixture))),
+    statisticsUnknown:
+      lacking.length > 0 &&
+      `This game scores ${nameStatistics(lacking.map(({ statistic }) => statistic))}, which its source did not give. Type the figures, or waive them for everyone.`,
     unknownPlayers:
       unknown.length > 0 &&
       `Accept each unknown player, or match him to a known one: ${unknown.map(({ name }) => name).join(", ")}.`,
@@ -108,7 +117,7 @@ export async function planPayment<Item>(
   { items, blockers }: Pick<PaymentPreview<Item>, "items" | "blockers">,
 ): Promise<PaymentPlan<Item>> {
   const staffId = context.actor.id;
-  const hasEntries = contests.some(({ boards }) => boards.length > 0);
+  const hasEntries = contests.some(({ ranking }) => ranking.scores.length > 0);
   const faults = await faultsInResult(context, game, hasEntries);
   const preview = {
     items,
@@ -142,7 +151,7 @@ export function ruledOut<Item>(
 export async function clearForPayment(
   context: WriteContext,
   { game, preview }: PaymentPlan<ContestPayment>,
-  request: { verb: string; version?: number },
+  request: { command: string; verb: string; version?: number },
 ): Promise<void> {
   const [blocker] = preview.blockers;
   if (blocker) throw conflict(blocker.code, blocker.message, game);
@@ -153,12 +162,15 @@ export async function clearForPayment(
       game,
     );
   }
-  if (!(await wroteStatistics(context, game))) return;
-  const { matchName } = await fixtureOf(context.db, game.fixtureId);
-  await context.needSecondPerson({
-    subject: { kind: "game", id: game.id },
-    summary: `${request.verb} ${matchName}, paying ${describePayment(preview.items)}, on statistics that ${context.actor.name} corrected or uploaded.`,
-    link: `${matchPath(game.fixtureId)}?tab=points`,
-    pin: { version: preview.version },
-  });
+  const subject = { kind: "game", id: game.id } as const;
+  if (await wroteStatistics(context, game)) {
+    const { matchName } = await fixtureOf(context.db, game.fixtureId);
+    await context.needSecondPerson({
+      subject,
+      summary: `${request.verb} ${matchName}, paying ${describePayment(preview.items)}, on statistics that ${context.actor.name} had a hand in.`,
+      link: `${matchPath(game.fixtureId)}?tab=points`,
+      pin: { version: preview.version },
+    });
+  }
+  await actOn(context, subject, { restates: request.command });
 }

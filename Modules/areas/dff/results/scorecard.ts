@@ -1,12 +1,17 @@
 import type { Database } from "#Modules/platform/database/connection";
 import type { Row } from "#Modules/platform/operations/rows";
 import { scoreLine } from "#Modules/shared/dff/scoring";
-import type { SquadRules } from "#Modules/shared/dff/squadRules";
+import { sumOf } from "#Modules/shared/basics/sums";
+import { SQUAD_SIZE, type SquadRules } from "#Modules/shared/dff/squadRules";
+import type { EntryBlock } from "./entryBlocks";
+import { waiversOf, withoutWaived } from "./unknownStatistics";
 
 /** A score is in hundredths of a point, so that multiplied points add up and tie exactly. */
 const SCALE = 100;
 
 export const toPoints = (score: number): number => score / SCALE;
+
+const weightOf = (multiplier: number): number => Math.round(multiplier * SCALE);
 
 type Picks = Pick<
   Row<"userTeams">,
@@ -18,9 +23,8 @@ export interface Scorecard {
   /** By player. Empty before the lock, when points would give the picks away. */
   points: Map<number, number>;
   rules: SquadRules;
+  /** Equal for cards that score alike. */
   basis: string;
-  /** Whether the stored leaderboards rest on these points. */
-  stored: boolean;
 }
 
 export async function scorecardOf(
@@ -35,20 +39,19 @@ export async function scorecardOf(
     .where("gameId", "=", game.id)
     .orderBy("playerLines.playerId")
     .execute();
+  const waivers = await waiversOf(db, game.id);
   const points = new Map(
     (game.status === "open" ? [] : lines).map((line) => [
       line.playerId,
-      scoreLine(game.scoring, line.position, line.statistics).points,
+      scoreLine(
+        game.scoring,
+        line.position,
+        withoutWaived(line.statistics, waivers),
+      ).points,
     ]),
   );
   const basis = JSON.stringify([...points]);
-  const scored = await db
-    .selectFrom("scoredGames")
-    .select("basis")
-    .where("gameId", "=", game.id)
-    .executeTakeFirst();
-  const stored = scored?.basis === basis;
-  return { points, rules: game.squadRules, basis, stored };
+  return { points, rules: game.squadRules, basis };
 }
 
 export function multiplierOf(
@@ -66,12 +69,29 @@ export function scorePick(
   picks: Picks,
   playerId: number,
 ): number {
-  const weight = Math.round(multiplierOf(rules, picks, playerId) * SCALE);
+  const weight = weightOf(multiplierOf(rules, picks, playerId));
   return (points.get(playerId) ?? 0) * weight;
 }
 
 export function scorePicks(card: Scorecard, picks: Picks): number {
-  let score = 0;
-  for (const id of picks.playerIds) score += scorePick(card, picks, id);
-  return score;
+  return sumOf(picks.playerIds, (id) => scorePick(card, picks, id));
+}
+
+/** The score of each entry in the block. */
+export function scoreBlock(
+  { points, rules }: Scorecard,
+  { entries, playerIds, picks }: EntryBlock,
+): Float64Array {
+  const earned = playerIds.map((id) => points.get(id) ?? 0);
+  const pointsAt = (pick: number): number =>
+    earned[picks[pick] as number] as number;
+  return new Float64Array(entries).map((_zero, entry) => {
+    const first = entry * SQUAD_SIZE;
+    let score =
+      pointsAt(first) * weightOf(rules.captainMultiplier) +
+      pointsAt(first + 1) * weightOf(rules.viceCaptainMultiplier);
+    for (let pick = first + 2; pick < first + SQUAD_SIZE; pick++)
+      score += pointsAt(pick) * SCALE;
+    return score;
+  });
 }

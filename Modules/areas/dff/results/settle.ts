@@ -8,20 +8,15 @@ import {
   defineQuery,
 } from "#Modules/platform/operations/define";
 import { requireRow } from "#Modules/platform/operations/rows";
-import { formatMoney } from "#Modules/shared/money/amounts";
 import * as field from "#Modules/shared/api/schemas";
 import type {
   Blocker,
   ContestSettlement,
 } from "#Modules/shared/dff/settlement";
-import { sumOf } from "#Modules/shared/basics/sums";
-import {
-  describeAwards,
-  postingsOf,
-  prizesDue,
-  type Award,
-  type ContestAwards,
-} from "./awards";
+import { formatMoney } from "#Modules/shared/money/amounts";
+import { describeAwards, prizesDue, type ContestAwards } from "./awards";
+import { startPaying } from "./paying";
+import type { Ranking } from "./ranking";
 import {
   clearForPayment,
   planPayment,
@@ -38,23 +33,34 @@ const CANCELLED: Blocker = {
   message: "This game was called off, and its entries were refunded.",
 };
 
-const leadsTie = ({ board: { scores }, index }: Award): boolean =>
-  scores[index] === scores[index + 1] &&
-  (index === 0 || scores[index] !== scores[index - 1]);
+function countTies({
+  ranking: { instanceIds, scores },
+  winners,
+}: ContestAwards): number {
+  const tiesWithNext = (place: number): boolean =>
+    scores[place] === scores[place + 1] &&
+    instanceIds[place] === instanceIds[place + 1];
+  return winners.filter(
+    (place) => tiesWithNext(place) && !tiesWithNext(place - 1),
+  ).length;
+}
+
+const countInstances = ({ instanceIds }: Ranking): number =>
+  instanceIds.filter((id, place) => id !== instanceIds[place + 1]).length;
 
 async function describeContest(
   { db }: ReadContext,
   due: ContestAwards,
 ): Promise<ContestSettlement> {
-  const { contest, boards, awards } = due;
-  const entries = sumOf(boards, ({ scores }) => scores.length);
+  const { contest, ranking } = due;
+  const entries = ranking.scores.length;
   const fees = entries * contest.entryFee;
   const payment = await describeAwards(db, due);
   return {
     ...payment,
-    instances: boards.length,
+    instances: countInstances(ranking),
     entries,
-    ties: awards.filter(leadsTie).length,
+    ties: countTies(due),
     fees,
     contribution: Math.max(payment.prizes - fees, 0),
     margin: Math.max(fees - payment.prizes, 0),
@@ -111,7 +117,11 @@ export const settleGame = defineCommand({
   async run(context, { id, version }) {
     const { db, now } = context;
     const plan = await planSettlement(context, id);
-    await clearForPayment(context, plan, { verb: "Settle", version });
+    await clearForPayment(context, plan, {
+      command: "game.settle",
+      verb: "Settle",
+      version,
+    });
 
     const { items, version: fingerprint } = plan.preview;
     const house = (side: "contribution" | "margin"): Promise<void> =>
@@ -120,10 +130,10 @@ export const settleGame = defineCommand({
         side,
         items.map((item) => ({ ...item, amount: item[side] })),
       );
-    // The contribution comes first, because a pot is never overdrawn.
+    // Each pot then holds just its prizes.
     await house("contribution");
-    await post(context, "prize", plan.contests.flatMap(postingsOf));
     await house("margin");
+    await startPaying(context, "prize", plan);
 
     await db
       .updateTable("gameContests")

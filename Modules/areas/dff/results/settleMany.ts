@@ -6,6 +6,7 @@ import { requireRow } from "#Modules/platform/operations/rows";
 import * as field from "#Modules/shared/api/schemas";
 import type { GameSettlement } from "#Modules/shared/dff/settlement";
 import { previewSettlement, settleGame } from "./settle";
+import { unknownStatisticsOf } from "./unknownStatistics";
 
 export const previewSettlements = defineQuery({
   name: "game.previewSettlements",
@@ -20,12 +21,21 @@ export const previewSettlements = defineQuery({
   async run(context, { ids }) {
     const games: GameSettlement[] = [];
     for (const id of new Set(ids)) {
-      const { fixtureId } = await requireRow(context, "games", id, "ids");
+      const game = await requireRow(context, "games", id, "ids");
+      const { fixtureId } = game;
+      const unknown = await unknownStatisticsOf(context.db, game);
       const { matchName } = await fixtureOf(context.db, fixtureId);
       const { items, ...preview } = await previewSettlement.run(context, {
         id,
       });
-      games.push({ id, fixtureId, matchName, ...preview, contests: items });
+      games.push({
+        id,
+        fixtureId,
+        matchName,
+        ...preview,
+        contests: items,
+        unknownStatistics: unknown.map(({ statistic }) => statistic),
+      });
     }
     return games;
   },

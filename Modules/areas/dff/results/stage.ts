@@ -19,7 +19,12 @@ export interface EntryPrize {
   due: number;
 }
 
-export function prizeAt(stage: Stage, due = 0, paid = 0): EntryPrize {
-  if (stage === "unscored") return { prize: 0, due: 0 };
-  return { prize: stage === "settled" ? paid : due, due };
+/** While a game is being paid, an award counts as paid, because it is already fixed. */
+export function prizeAt(
+  { stage, paying }: { stage: Stage; paying: boolean },
+  due: number,
+  paid = 0,
+): EntryPrize {
+  if (stage !== "settled") return { prize: due, due };
+  return { prize: paying ? Math.max(paid, due) : paid, due };
 }

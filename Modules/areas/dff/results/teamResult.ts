@@ -7,16 +7,17 @@ import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import * as field from "#Modules/shared/api/schemas";
-import {
-  boardsOf,
-  prizeTermsOf,
-  scoreAt,
-  standingAt,
-  type Standing,
-} from "./boards";
+import { valueAt } from "./columns";
 import { paidByEntry } from "./paid";
 import { playerPointsOf, type PlayerPoints } from "./playerPoints";
-import { placePrizes, sharePrizes } from "./prizes";
+import { isPaying } from "./paying";
+import { placePrizes, prizeTermsOf } from "./prizes";
+import {
+  instanceAround,
+  rankingOf,
+  standingAt,
+  type Standing,
+} from "./ranking";
 import {
   multiplierOf,
   scorePick,
@@ -25,7 +26,9 @@ import {
   toPoints,
   type Scorecard,
 } from "./scorecard";
+import { explainPartFilled } from "./shortfalls";
 import { prizeAt, stageOf, type EntryPrize, type Stage } from "./stage";
+import { placeFinder } from "./standings";
 
 export interface ScoredPick extends PlayerPoints {
   role: "captain" | "viceCaptain" | null;
@@ -38,7 +41,7 @@ interface Placing extends Standing, EntryPrize {
   /** The instance's entries. */
   entries: number;
   paidPlaces: number;
-  /** Null in a contest without prizes. */
+  /** Null in a contest without prizes, and until points are scored. */
   lastPaid: { points: number; behindBy: number } | null;
 }
 
@@ -48,6 +51,8 @@ export interface EntryResult extends Row<"entries"> {
   stage: Stage;
   instanceNumber: number;
   instanceCancelled: boolean;
+  /** Why its instance pays less than advertised. */
+  shortfall: string | null;
   /** Null once refunded. */
   placing: Placing | null;
   ledger: Pick<Row<"ledger">, "id" | "createdAt" | "kind" | "amount">[];
@@ -78,29 +83,43 @@ async function placingOf(
   db: Database,
   card: Scorecard,
   contest: Row<"gameContests">,
+  { guaranteed, entryCount: entries }: Row<"instances">,
   entry: Row<"entries">,
-): Promise<Placing | null> {
-  const [board] = await boardsOf(db, card, contest.id, [entry.instanceId]);
-  if (!board || entry.refundedAt) return null;
-  const place = { board, index: board.entryIds.indexOf(entry.id) };
-  const terms = prizeTermsOf(contest, board);
-  const entries = board.scores.length;
-  const paidPlaces = placePrizes(terms, entries).length;
-  const lastPaid = board.scores[paidPlaces - 1];
-  const due = sharePrizes(terms, board.scores)[place.index];
-  const paid = await paidByEntry(db, contest.id, [entry.userId]);
+): Promise<Placing> {
+  const stage = stageOf(contest, card);
+  const paidPlaces = placePrizes(
+    prizeTermsOf(contest, guaranteed),
+    entries,
+  ).length;
+  if (stage === "unscored") {
+    const level = { points: 0, rank: 1, sharedBy: entries, prize: 0, due: 0 };
+    return { entryId: entry.id, ...level, entries, paidPlaces, lastPaid: null };
+  }
+  const ranking = await rankingOf(db, card, contest);
+  const place = placeFinder(ranking)(entry.id);
+  const lastPaid = valueAt(
+    ranking.scores,
+    instanceAround(ranking, place).start + paidPlaces - 1,
+  );
+  const behindBy = Math.max(lastPaid - valueAt(ranking.scores, place), 0);
+  const paying = await isPaying(
+    db,
+    await requireRow({ db }, "games", contest.gameId),
+  );
+  const paid = await paidByEntry(db, contest, [entry.userId]);
   return {
-    ...standingAt(place),
-    ...prizeAt(stageOf(contest, card), due, paid.get(entry.id)),
+    ...standingAt(ranking, place),
+    ...prizeAt(
+      { stage, paying },
+      valueAt(ranking.prizes, place),
+      paid.get(entry.id),
+    ),
     entries,
     paidPlaces,
     lastPaid:
-      lastPaid === undefined
+      paidPlaces === 0
         ? null
-        : {
-            points: toPoints(lastPaid),
-            behindBy: toPoints(Math.max(lastPaid - scoreAt(place), 0)),
-          },
+        : { points: toPoints(lastPaid), behindBy: toPoints(behindBy) },
   };
 }
 
@@ -130,7 +149,11 @@ async function explainEntry(
     stage: stageOf(contest, card),
     instanceNumber: instance.number,
     instanceCancelled: instance.cancelled,
-    placing: await placingOf(context.db, card, contest, entry),
+    shortfall:
+      card.points.size > 0 ? explainPartFilled(contest, instance) : null,
+    placing: entry.refundedAt
+      ? null
+      : await placingOf(context.db, card, contest, instance, entry),
     ledger,
   };
 }

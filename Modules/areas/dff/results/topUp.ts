@@ -1,7 +1,6 @@
 import { z } from "zod";
 import { area } from "#Modules/areas/dff/games/game";
 import type { Database } from "#Modules/platform/database/connection";
-import { post } from "#Modules/platform/ledger/post";
 import type {
   ReadContext,
   WriteContext,
@@ -12,17 +11,18 @@ import {
 } from "#Modules/platform/operations/define";
 import { requireRow } from "#Modules/platform/operations/rows";
 import * as field from "#Modules/shared/api/schemas";
-import type { Blocker, ContestTopUp } from "#Modules/shared/dff/settlement";
 import { sumOf } from "#Modules/shared/basics/sums";
+import type { Blocker, ContestTopUp } from "#Modules/shared/dff/settlement";
 import {
   describeAwards,
-  postingsOf,
+  awarding,
   prizesDue,
   totalOf,
   type ContestAwards,
 } from "./awards";
-import { entryIdAt } from "./boards";
+import { valueAt } from "./columns";
 import { paidByEntry } from "./paid";
+import { STILL_PAYING, isPaying, startPaying } from "./paying";
 import {
   blockersOf,
   clearForPayment,
@@ -41,15 +41,13 @@ async function stillOwed(
   db: Database,
   due: ContestAwards,
 ): Promise<{ owed: ContestAwards; paid: number }> {
-  const paidTo = await paidByEntry(db, due.contest.id);
-  const awards = due.awards
-    .map((award) => ({
-      ...award,
-      amount: award.amount - (paidTo.get(entryIdAt(award)) ?? 0),
-    }))
-    .filter(({ amount }) => amount > 0);
+  const { contest, ranking } = due;
+  const paidTo = await paidByEntry(db, contest);
+  const amounts = due.amounts.map((amount, place) =>
+    Math.max(amount - (paidTo.get(valueAt(ranking.entryIds, place)) ?? 0), 0),
+  );
   return {
-    owed: { ...due, awards },
+    owed: awarding(contest, ranking, amounts),
     paid: sumOf([...paidTo.values()], (amount) => amount),
   };
 }
@@ -65,7 +63,7 @@ export async function markTopUp(
     db,
     await requireRow(context, "games", gameId),
   ))
-    topUpDue ||= (await stillOwed(db, due)).owed.awards.length > 0;
+    topUpDue ||= (await stillOwed(db, due)).owed.winners.length > 0;
   await db
     .updateTable("games")
     .set({ topUpDue })
@@ -99,6 +97,7 @@ async function planTopUp(
   const { db } = context;
   const game = await requireRow(context, "games", gameId);
   if (game.status !== "settled") return ruledOut(game, NOT_SETTLED);
+  if (await isPaying(db, game)) return ruledOut(game, STILL_PAYING);
 
   const contests: ContestAwards[] = [];
   const items: ContestTopUp[] = [];
@@ -108,7 +107,7 @@ async function planTopUp(
     items.push({
       ...(await describeAwards(db, owed)),
       paid,
-      overpaid: paid + totalOf(owed.awards) - totalOf(due.awards),
+      overpaid: paid + totalOf(owed) - totalOf(due),
     });
   }
   const blockers = blockersOf({
@@ -136,8 +135,12 @@ export const topUpGame = defineCommand({
   input: z.strictObject({ id: field.id, version: field.version }),
   async run(context, { id, version }) {
     const plan = await planTopUp(context, id);
-    await clearForPayment(context, plan, { verb: "Top up", version });
-    await post(context, "topUp", plan.contests.flatMap(postingsOf));
+    await clearForPayment(context, plan, {
+      command: "game.topUp",
+      verb: "Top up",
+      version,
+    });
+    await startPaying(context, "topUp", plan);
     await context.db
       .updateTable("games")
       .set({ topUpDue: false })

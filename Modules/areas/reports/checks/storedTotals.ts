@@ -2,6 +2,11 @@ import { sql, type RawBuilder } from "kysely";
 import { TOTALS_FROM_ROWS } from "#Modules/platform/ledger/dailyTotals";
 import { isMovement } from "#Modules/areas/reports/movementRows";
 import type { Check } from "./check";
+import {
+  CONTESTS_BEING_REFUNDED,
+  OWED_FROM_POTS,
+  UNPAID_PRIZES,
+} from "./unfinishedWork";
 
 const ownerOf = (account: string): RawBuilder<number> => sql`
   case ${sql.ref(account)} when 'wallet' then userId when 'hold' then userId
@@ -35,18 +40,21 @@ const holdsMatchRequests: Check = sql`
   group by userId, currency
   having sum(held) <> sum(asked)`;
 
-function finalPotsAreEmpty(
-  noun: string,
-  table: "gameContests" | "sffSeasons",
-  account: "pot" | "seasonPot",
-): Check {
-  return sql`
-    select format('%s %d is %s, but its pot holds %d %s.',
-      ${noun}, owner.id, owner.status, balances.amount, balances.currency) as fault
-    from balances join ${sql.table(table)} as owner on owner.id = ownerId
-    where account = ${account} and balances.amount <> 0
-      and owner.status in ('settled', 'closed', 'cancelled')`;
-}
+const finalPotsHoldWhatIsOwed: Check = sql`
+  select format('Game contest %d is %s, but its pot holds %d %s%s.',
+    id, status, sum(inPot), currency, iif(sum(owed), format(' and owes %d', sum(owed)), '')) as fault
+  from (
+    select ownerId, amount as inPot, 0 as owed from balances where account = 'pot'
+    union all select gameContestId, 0, amount from (${OWED_FROM_POTS})
+  ) join gameContests on id = ownerId
+  where status in ('settled', 'cancelled')
+  group by id
+  having sum(inPot) <> sum(owed)`;
+
+const finalSeasonPotsAreEmpty: Check = sql`
+  select format('Season %d is %s, but its pot holds %d %s.', id, status, amount, currency) as fault
+  from balances join sffSeasons on id = ownerId
+  where account = 'seasonPot' and amount <> 0 and status in ('closed', 'cancelled')`;
 
 const entryCountsMatchEntries: Check = sql`
   select format('Instance %d counts %d entries, but has %d.', id, entryCount, found) as fault
@@ -71,7 +79,8 @@ const calledOffEntriesAreRefunded: Check = sql`
   from instances
   join gameContests on gameContests.id = instances.gameContestId
   cross join entries on entries.instanceId = instances.id
-  where (instances.cancelled or gameContests.status = 'cancelled') and entries.refundedAt is null`;
+  where (instances.cancelled or gameContests.status = 'cancelled') and entries.refundedAt is null
+    and gameContests.id not in (${CONTESTS_BEING_REFUNDED})`;
 
 const settlementsMatchLedger: Check = sql`
   select format('Game contest %d was settled with prizes of %d, but its ledger rows pay %d.',
@@ -80,6 +89,7 @@ const settlementsMatchLedger: Check = sql`
     select value ->> 'gameContestId' as gameContestId, value ->> 'prizes' as stored, 0 as posted
     from settlements, json_each(settlements.contests)
     union all select gameContestId, 0, amount from ledger where ${isMovement(["prize"])}
+    union all select gameContestId, 0, amount from (${UNPAID_PRIZES})
   )
   group by gameContestId
   having sum(stored) <> sum(posted)`;
@@ -110,8 +120,8 @@ const dailyTotalsMatchRows: Check = sql`
 export const STORED_TOTAL_CHECKS: Check[] = [
   balancesMatchLedger,
   holdsMatchRequests,
-  finalPotsAreEmpty("Game contest", "gameContests", "pot"),
-  finalPotsAreEmpty("Season", "sffSeasons", "seasonPot"),
+  finalPotsHoldWhatIsOwed,
+  finalSeasonPotsAreEmpty,
   entryCountsMatchEntries,
   fillsMatchInstances,
   calledOffEntriesAreRefunded,

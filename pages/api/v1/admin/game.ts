@@ -1,3 +1,8 @@
+import {
+  waiveInGames,
+  waiveStatistics,
+  withdrawWaivers,
+} from "#Modules/areas/dff/fixtures/waivers";
 import { cancelGame, previewRefunds } from "#Modules/areas/dff/games/callOff";
 import { editGame, unassignGame } from "#Modules/areas/dff/games/editing";
 import { readGame } from "#Modules/areas/dff/games/offer";
@@ -15,6 +20,8 @@ import {
   previewSettlements,
   settleGames,
 } from "#Modules/areas/dff/results/settleMany";
+import { listShortfalls } from "#Modules/areas/dff/results/shortfalls";
+import { listUnknownStatistics } from "#Modules/areas/dff/results/unknownStatistics";
 import { previewTopUp, topUpGame } from "#Modules/areas/dff/results/topUp";
 import { resource } from "#Modules/platform/http/resource";
 
@@ -41,9 +48,17 @@ export default resource({
     access: { view: "dff.matches" },
     operation: previewSettlement,
   },
+  "GET /v1/admin/game/shortfalls/:id": {
+    access: { view: "dff.matches" },
+    operation: listShortfalls,
+  },
   "GET /v1/admin/game/topUp/:id": {
     access: { view: "dff.matches" },
     operation: previewTopUp,
+  },
+  "GET /v1/admin/game/waive/:id": {
+    access: { view: "dff.matches" },
+    operation: listUnknownStatistics,
   },
   "POST /v1/admin/game/cancel/:id": { operation: cancelGame },
   "POST /v1/admin/game/create": { operation: createGame },
@@ -52,6 +67,9 @@ export default resource({
   "POST /v1/admin/game/settle": { operation: settleGames },
   "POST /v1/admin/game/settle/:id": { operation: settleGame },
   "POST /v1/admin/game/topUp/:id": { operation: topUpGame },
+  "POST /v1/admin/game/waive": { operation: waiveInGames },
+  "POST /v1/admin/game/waive/:id": { operation: waiveStatistics },
+  "POST /v1/admin/game/withdrawWaiver/:id": { operation: withdrawWaivers },
   "PUT /v1/admin/game/unassign/:id": { operation: unassignGame },
   "PUT /v1/admin/game/update/:id": { operation: editGame },
 });

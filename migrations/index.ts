@@ -19,6 +19,7 @@ import settling from "./020_settling";
 import requestSubjects from "./021_requestSubjects";
 import refundsAndBankFiles from "./022_refundsAndBankFiles";
 import sessions from "./023_sessions";
+import authenticators from "./024_authenticators";
 import keptWords from "./026_keptWords";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
@@ -44,5 +45,6 @@ export const MIGRATIONS: Record<string, string> = {
   "021_requestSubjects": requestSubjects,
   "022_refundsAndBankFiles": refundsAndBankFiles,
   "023_sessions": sessions,
+  "024_authenticators": authenticators,
   "026_keptWords": keptWords,
 };

@@ -97,13 +97,13 @@ test("spending needs an Idempotency-Key, and a repeated purchase is charged once
     app.send("POST", "/v1/app/purchases", order, {
       "Idempotency-Key": "order-1",
     });
-  for (const call of ["purchases", "seasonEntries"]) {
-    const { error } = await app.send(
-      "POST",
-      `/v1/app/${call}`,
-      { ...order, sffSeasonId: 1 },
-      { "Idempotency-Key": "" },
-    );
+  for (const [call, input] of Object.entries({
+    purchases: order,
+    seasonEntries: { userId: order.userId, sffSeasonId: 1 },
+  })) {
+    const { error } = await app.send("POST", `/v1/app/${call}`, input, {
+      "Idempotency-Key": "",
+    });
     expect(error.code).toBe("idempotencyKeyRequired");
   }
   await Promise.all([buy(), buy()]);

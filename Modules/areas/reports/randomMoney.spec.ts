@@ -1,5 +1,5 @@
 import { beforeAll, describe, expect, test } from "@jest/globals";
-import Papa from "papaparse";
+import { parse } from "csv-parse/sync";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { MOVEMENT_NAMES } from "#Modules/shared/money/movements";
 import { toLabel } from "#Modules/shared/basics/text";
@@ -61,9 +61,9 @@ describe.each(SEEDS)("after random money actions from seed %i", (seed) => {
         { userId: 1 },
         { currency: "JPY" },
       ]) {
-        const { data } = Papa.parse<any>(await bench.csv(list, filter), {
-          header: true,
-          skipEmptyLines: true,
+        const data = parse<any>(await bench.csv(list, filter), {
+          columns: true,
+          bom: true,
         });
         const exported: Record<string, number[]> = {};
         for (const row of data) {

@@ -56,12 +56,13 @@ function digestOfSources(bundler: string): string {
 function buildPages(bundler: "--webpack" | "--turbopack"): void {
   const digest = digestOfSources(bundler);
   if (existsSync(STAMP) && readFileSync(STAMP, "utf8") === digest) return;
+  // Progress goes to standard error, because `npm pack` prints its result on standard output.
   console.error(
     "Building the pages. This takes a minute or two, and only when the source has changed.",
   );
   execSync(`next build ${bundler}`, {
-    // Progress goes to standard error, because `npm pack` prints its result on standard output.
-    stdio: ["ignore", process.stderr, process.stderr],
+    // Its standard output lists every route. Warnings and failures come on standard error.
+    stdio: ["ignore", "ignore", "inherit"],
     env: { ...process.env, NEXT_TELEMETRY_DISABLED: "1" },
   });
   writeFileSync(STAMP, digest);

@@ -40,6 +40,13 @@ export function explainFault(error: unknown): Refusal | undefined {
       "The server's disk is full or failing, so nothing was saved.",
     );
   }
+  if (code === "ERR_DLOPEN_FAILED" && message.includes("better_sqlite3")) {
+    return refusal(
+      503,
+      "driver",
+      `The SQLite driver was not built for this Node.js (${process.version}), so run "npm rebuild better-sqlite3" where the console is installed.`,
+    );
+  }
   if (code === "SQLITE_CONSTRAINT_UNIQUE") {
     const field = /\.(\w+)$/.exec(message)?.[1] ?? "value";
     return duplicate(field, `That ${toWords(field)} is already in use.`);

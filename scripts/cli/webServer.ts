@@ -49,6 +49,7 @@ export async function listen({ host, port }: Environment): Promise<Server> {
 function logWhenDone(request: IncomingMessage, response: ServerResponse): void {
   const requestId = randomUUID();
   const began = performance.now();
+  const { method } = request;
   // The query is left out, because it can hold a sign-in code or a customer's phone.
   const path = request.url?.split("?")[0];
   response.setHeader(REQUEST_ID_HEADER, requestId);
@@ -56,7 +57,7 @@ function logWhenDone(request: IncomingMessage, response: ServerResponse): void {
     const ms = Math.round(performance.now() - began);
     runtime().log.info({
       requestId,
-      method: request.method,
+      method,
       path,
       status: response.statusCode,
       ms,
@@ -97,7 +98,9 @@ export async function servePages(
     dir,
     hostname: environment.host,
     port: environment.port,
-    httpServer: server,
+    // Next.js takes every request with an Upgrade header from this server, and drops Java's and curl's
+    // offers of HTTP/2. Only hot reloading needs an upgrade, so otherwise it gets one that never listens.
+    httpServer: dev ? server : createServer(),
   });
   await app.prepare();
   const handle = app.getRequestHandler();

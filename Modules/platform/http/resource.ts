@@ -15,6 +15,16 @@ export interface Resource<Table = Endpoints> {
   endpoints: Table;
 }
 
+type ByMethod = Record<string, Endpoint>;
+
+/** Monitors ask with HEAD. It is taken wherever GET is, unless that would open a stream or record a download. */
+function withHead(byMethod: ByMethod, { query }: NextApiRequest): ByMethod {
+  const { GET } = byMethod;
+  const isPlain =
+    GET && ("operation" in GET ? !query.format : GET.access === "public");
+  return isPlain ? { ...byMethod, HEAD: GET } : byMethod;
+}
+
 /** The API route of one resource. Its table's type is all that the browser knows of it. */
 export function resource<const Table extends Endpoints>(
   endpoints: Table,
@@ -39,13 +49,15 @@ export function resource<const Table extends Endpoints>(
   ): Promise<void> {
     const found = router.find("GET", publishedPathOf(request));
     if (!found) throw notFound("address");
-    const byMethod: Record<string, Endpoint> = found.store;
+    const byMethod = withHead(found.store, request);
     const endpoint = byMethod[String(request.method)];
     if (!endpoint) {
       const allowed = Object.keys(byMethod).join(", ");
       response.setHeader("Allow", allowed);
       throw refusal(405, "methodNotAllowed", `This address takes ${allowed}.`);
     }
+    // Node.js already knows to send no body.
+    if (request.method === "HEAD") request.method = "GET";
     const actor = await admit(request, response, accessTo(endpoint));
     Object.assign(request.query, found.params);
     if ("operation" in endpoint)

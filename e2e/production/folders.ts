@@ -43,6 +43,11 @@ export const makeOlderDatabase = (dataDir: string) =>
       .execute();
   });
 
+/** The variable that makes Node.js run one of this folder's scripts first. */
+export const preloading = (script: string) => ({
+  NODE_OPTIONS: `--require ${JSON.stringify(path.join(__dirname, script))}`,
+});
+
 /** The command fails with one line, which says why. */
 export async function expectRefusal(command: Promise<unknown>, cause: string) {
   const { code, stderr } = await command.then(

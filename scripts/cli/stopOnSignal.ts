@@ -3,6 +3,16 @@ import { finished } from "node:stream/promises";
 import { setTimeout as delay } from "node:timers/promises";
 
 const PATIENCE_MS = 5000;
+const PARENT_CHECK_MS = 250;
+const FIRST_PARENT = process.ppid;
+
+/** `npm start` and `npx` pass a signal to the shell between them and the server, and some shells die without passing it on. */
+function whenNpmEnds(stop: () => void): void {
+  if (!/^(start|npx)$/.test(process.env.npm_lifecycle_event ?? "")) return;
+  setInterval(() => {
+    if (process.ppid !== FIRST_PARENT) stop();
+  }, PARENT_CHECK_MS).unref();
+}
 
 /** On SIGTERM or SIGINT, lets the requests and writes under way finish and be answered, then exits. */
 export function stopOnSignal(
@@ -37,4 +47,5 @@ export function stopOnSignal(
     process.exit(0);
   }
   process.on("SIGTERM", stop).on("SIGINT", stop);
+  whenNpmEnds(stop);
 }

@@ -3,6 +3,8 @@ import {
   mkdirSync,
   readFileSync,
   readdirSync,
+  renameSync,
+  rmSync,
   statSync,
   writeFileSync,
 } from "node:fs";
@@ -17,6 +19,7 @@ import {
   expectRefusal,
   foldersForFile,
   makeOlderDatabase,
+  preloading,
   runSql,
 } from "./folders";
 
@@ -93,6 +96,36 @@ test("a backup taken under load restores to the same books and files", async () 
     ),
   );
   expect(openToOthers).toEqual([]);
+});
+
+test("feed files may come, change and go during a backup, to a disk without links", async () => {
+  const [dataDir, shelf, restored] = [newFolder(), newFolder(), newFolder()];
+  await makeOlderDatabase(dataDir);
+  const feed = (name: string, folder = dataDir) =>
+    path.join(folder, "feeds", name);
+  const lasting = `earlier/${"Süper Lig ".repeat(12)}.json`;
+  mkdirSync(feed("earlier"), { recursive: true });
+  writeFileSync(feed(lasting), "kept");
+
+  let round = 0;
+  function supply() {
+    const text = JSON.stringify("x".repeat((++round % 7) * 50_000));
+    writeFileSync(feed(".renamed.json"), text);
+    renameSync(feed(".renamed.json"), feed("renamed.json"));
+    writeFileSync(feed("overwritten.json"), text);
+    writeFileSync(feed(`${round}.json`), "");
+    rmSync(feed(`${round - 1}.json`), { force: true });
+  }
+  supply();
+  const supplier = setInterval(supply, 1);
+  await runCli(dataDir, ["backup", shelf], preloading("plainDisk.cjs")).finally(
+    () => clearInterval(supplier),
+  );
+
+  await runCli(restored, ["restore", shelf]);
+  const saved = (name: string) => readFileSync(feed(name, restored), "utf8");
+  expect(saved(lasting)).toBe("kept");
+  expect(saved("renamed.json")).toMatch(/^"x*"$/);
 });
 
 test("neither command overwrites anything, and a damaged backup restores nothing", async () => {

@@ -7,11 +7,10 @@ import { databaseFile } from "#Modules/platform/runtime/environment";
 import { LIMITS } from "#Modules/shared/api/limits";
 import { openForBusiness, type Business } from "../reports/customers";
 import { siteForFile } from "../support/site";
-import { runSql } from "./folders";
+import { preloading, runSql } from "./folders";
 
-const PRELOAD = JSON.stringify(path.join(__dirname, "crashingThread.cjs"));
 const site = siteForFile({
-  variables: { NODE_OPTIONS: `--max-old-space-size=160 --require ${PRELOAD}` },
+  variables: preloading("crashingThread.cjs", "--max-old-space-size=160"),
 });
 let business: Business;
 

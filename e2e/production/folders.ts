@@ -44,8 +44,8 @@ export const makeOlderDatabase = (dataDir: string) =>
   });
 
 /** The variable that makes Node.js run one of this folder's scripts first. */
-export const preloading = (script: string) => ({
-  NODE_OPTIONS: `--require ${JSON.stringify(path.join(__dirname, script))}`,
+export const preloading = (script: string, otherOptions = "") => ({
+  NODE_OPTIONS: `${otherOptions} --require ${JSON.stringify(path.join(__dirname, script))}`,
 });
 
 /** The command fails with one line, which says why. */

@@ -7,8 +7,6 @@ import {
   readdirSync,
   renameSync,
   rmSync,
-  symlinkSync,
-  writeFileSync,
 } from "node:fs";
 import path from "node:path";
 import * as tar from "tar";
@@ -16,8 +14,8 @@ import { withDatabase } from "#Modules/platform/database/connection";
 import { explainFault } from "#Modules/platform/database/faults";
 import { schemaState } from "#Modules/platform/database/migrate";
 import { conflict } from "#Modules/shared/api/refusal";
+import { packBackup } from "./backupArchive";
 import { databaseFile } from "./environment";
-
 import { DATA_KEY_FILE, keptSecret } from "./secrets";
 
 const DATABASE = databaseFile("");
@@ -52,29 +50,11 @@ export function saveBackup(dataDir: string, file: string): Promise<void> {
     await withDatabase(databaseFile(dataDir), ({ sqlite }) =>
       sqlite.backup(databaseFile(scratch), { progress: () => ALL_PAGES }),
     );
-    // A file is stored before any row names it and is never removed, so all that the copy names is there.
-    const folders = presentIn(dataDir, FOLDERS);
-    for (const name of folders)
-      symlinkSync(
-        path.join(dataDir, name),
-        path.join(scratch, name),
-        "junction",
-      );
-    writeFileSync(
-      path.join(scratch, DATA_KEY_FILE),
-      keptSecret(dataDir, DATA_KEY_FILE),
-    );
-    const archive = path.join(scratch, "archive");
-    await tar.create(
-      {
-        file: archive,
-        cwd: scratch,
-        follow: true,
-        portable: true,
-        gzip: { level: 1 },
-      },
-      [DATABASE, DATA_KEY_FILE, ...folders],
-    );
+    // Makes the key, if nothing has needed it yet.
+    keptSecret(dataDir, DATA_KEY_FILE);
+    // An image is stored before any row names it and is never removed, so all that the copy names are there.
+    const parts = presentIn(dataDir, [DATA_KEY_FILE, ...FOLDERS]);
+    const archive = await packBackup(dataDir, parts, scratch);
     flush(archive);
     renameSync(archive, file);
   });

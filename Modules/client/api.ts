@@ -7,7 +7,10 @@ import {
   type InputOf,
   type WriteCall,
 } from "#Modules/shared/api/calls";
+import { LIMITS } from "#Modules/shared/api/limits";
 import { Refusal, refusal, type ErrorBody } from "#Modules/shared/api/refusal";
+import { tooManyBytes, tooManyFiles } from "#Modules/shared/api/uploads";
+import { sumOf } from "#Modules/shared/basics/sums";
 import { fetchAsViewer } from "./session";
 
 interface Reply<Data> {
@@ -24,6 +27,14 @@ function unreachable(): never {
   );
 }
 
+function tooLargeForProxy(): never {
+  throw refusal(
+    413,
+    "tooLarge",
+    `That is larger than the limit of the proxy in front of the console. Send less at once, or ask your administrator to raise that limit to ${LIMITS.uploadBytes / 1024 / 1024} MB.`,
+  );
+}
+
 /** Throws a Refusal, as every function here does. */
 async function fetchAccepted(
   address: string,
@@ -31,7 +42,10 @@ async function fetchAccepted(
 ): Promise<Response> {
   const response = await fetchAsViewer(address, init).catch(unreachable);
   if (response.ok) return response;
-  const body: { error: ErrorBody } = await response.json().catch(unreachable);
+  // An answer that is not JSON comes from a proxy.
+  const body: { error: ErrorBody } = await response
+    .json()
+    .catch(response.status === 413 ? tooLargeForProxy : unreachable);
   if (response.status === 401) {
     throw refusal(
       401,
@@ -60,14 +74,17 @@ export async function fetchFile(address: string): Promise<File> {
 }
 
 function formOf(files: File[], answers: unknown = {}): FormData {
+  if (files.length > LIMITS.uploadFiles) throw tooManyFiles();
+  if (sumOf(files, ({ size }) => size) > LIMITS.uploadBytes)
+    throw tooManyBytes(LIMITS.uploadBytes);
   const form = new FormData();
   for (const file of files) form.append("file", file);
   form.append("answers", JSON.stringify(answers));
   return form;
 }
 
-/** Makes a call that changes nothing on the page, such as a preview. */
-export function request<C extends WriteCall>(
+/** Makes a call that changes nothing on the page, such as a preview. Files past a limit are refused unsent. */
+export async function request<C extends WriteCall>(
   call: C,
   input: InputOf<C>,
   headers: Record<string, string> = {},
@@ -75,6 +92,8 @@ export function request<C extends WriteCall>(
   const { method } = partsOf(call);
   const { path, rest } = fillPath(call, input as object);
   const { file, files, answers, ...fields } = rest;
+  if (file instanceof Blob && file.size > LIMITS.fileBytes)
+    throw tooManyBytes(LIMITS.fileBytes);
   const upload = Array.isArray(files) ? formOf(files, answers) : file;
   return upload instanceof Blob || upload instanceof FormData
     ? fetchReply(withQuery(path, fields as QueryValues), {

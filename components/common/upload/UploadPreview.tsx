@@ -6,14 +6,7 @@ import { readFields, type Field } from "#components/common/form/fields";
 import { Problem, RetryButton } from "#components/common/Loaded";
 import { newIdempotencyKey, request } from "#Modules/client/api";
 import { usePageContext } from "#Modules/client/pageContext";
-
-import { LIMITS } from "#Modules/shared/api/limits";
-import {
-  tooManyBytes,
-  tooManyFiles,
-  type Findings,
-} from "#Modules/shared/api/uploads";
-import { sumOf } from "#Modules/shared/basics/sums";
+import type { Findings } from "#Modules/shared/api/uploads";
 import { BadRows } from "./BadRows";
 import { ColumnMatcher } from "./ColumnMatcher";
 import { Questions, type Answering } from "./Questions";
@@ -34,9 +27,6 @@ async function previewOf(
   call: string,
   input: { files: File[] },
 ): Promise<Findings | undefined> {
-  if (input.files.length > LIMITS.uploadFiles) throw tooManyFiles();
-  if (sumOf(input.files, ({ size }) => size) > LIMITS.uploadBytes)
-    throw tooManyBytes(LIMITS.uploadBytes);
   const { data } = await request(`${call}/preview` as never, input as never);
   return findingsIn(data);
 }

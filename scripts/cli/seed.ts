@@ -13,6 +13,7 @@ import * as field from "#Modules/shared/api/schemas";
 import type { FillSample, SampleSize } from "#types/sample";
 import { withEngine } from "./withEngine";
 
+const PROGRESS_EVERY_MS = 10_000;
 const SAMPLE_BUNDLE = new URL("./sample.mjs", import.meta.url);
 const STAFF_TABLES = [
   "roles",
@@ -73,11 +74,11 @@ export async function writeSample(
     return false;
   });
 
-  let shown = -1;
+  let shownAt = -Infinity;
   const showProgress = (done: number): void => {
-    const percent = Math.floor(done * 10) * 10;
-    if (percent > shown)
-      console.error(`Inventing the sample: ${(shown = percent)}%`);
+    if (performance.now() - shownAt < PROGRESS_EVERY_MS) return;
+    shownAt = performance.now();
+    console.error(`Inventing the sample: ${Math.floor(done * 100)}%`);
   };
   const fill = async (engine: Engine): Promise<void> => {
     if (replacing) copyStaff(engine, file);

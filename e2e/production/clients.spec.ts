@@ -28,12 +28,21 @@ const head = (path: string, token?: string) =>
   });
 
 test("a client that offers HTTP/2 gets an ordinary answer", async () => {
-  const gateway = { name: "Cards", currency: "INR", minDeposit: 1, maxDeposit: 9 };
+  const gateway = {
+    name: "Cards",
+    currency: "INR",
+    minDeposit: 1,
+    maxDeposit: 9,
+  };
   const answer = { data: { items: [gateway] } };
   // Next.js begins to listen for upgrades at its first request.
   await site.admin.get("/api/health");
-  expect(await offeringHttp2("POST", "/v1/admin/gateway", gateway)).toMatchObject(answer);
-  expect(await offeringHttp2("GET", "/v1/admin/gateway/list")).toMatchObject(answer);
+  expect(
+    await offeringHttp2("POST", "/v1/admin/gateway", gateway),
+  ).toMatchObject(answer);
+  expect(await offeringHttp2("GET", "/v1/admin/gateway/list")).toMatchObject(
+    answer,
+  );
 });
 
 test("a monitor's HEAD gets 200 from the health call and from the front page", async () => {

@@ -4,7 +4,6 @@ import * as accounts from "#Modules/areas/accounts/operations";
 import * as assets from "#Modules/areas/assets/operations";
 import * as auth from "#Modules/platform/auth/operations";
 import * as jobs from "#Modules/platform/jobs/operations";
-import * as waivers from "#Modules/areas/dff/fixtures/waivers";
 import * as books from "#Modules/areas/reports/operations";
 import * as confirmations from "#Modules/areas/confirmations/operations";
 import * as dashboard from "#Modules/areas/dashboard/operations";
@@ -26,7 +25,7 @@ import * as users from "#Modules/areas/users/operations";
 const AREAS: Record<string, Operation>[] = [
   { recordExport },
   jobs,
-  waivers,
+
   accounts,
   assets,
   auth,

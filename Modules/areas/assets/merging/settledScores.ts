@@ -1,5 +1,6 @@
 import { sql } from "kysely";
 import { fixtureOf, gameOf } from "#Modules/areas/dff/games/game";
+import { refuseWhilePaying } from "#Modules/areas/dff/results/paying";
 import { scorecardOf } from "#Modules/areas/dff/results/scorecard";
 import type { Database } from "#Modules/platform/database/connection";
 import { conflict } from "#Modules/shared/api/refusal";
@@ -15,6 +16,7 @@ export async function guardSettledScores(
 ): Promise<() => Promise<void>> {
   const game = await gameOf(db, fixtureId);
   if (game?.status !== "settled") return async () => undefined;
+  await refuseWhilePaying(db, game.id);
   const before = (await scorecardOf(db, game)).points;
   const { rows: picks } = await sql<{ playerId: number }>`
     select distinct value as playerId from userTeams, json_each(playerIds)

@@ -3,7 +3,7 @@ import { rebuildDailyTotals } from "#Modules/platform/ledger/dailyTotals";
 
 // Indexes that no rule played by the sample reads.
 const UNREAD_INDEX =
-  /^((payments|dffTransactions|users|auditLog)By|(ledger|entries)ByTime|userTeamsByUser)/;
+  /^((payments|dffTransactions|users|auditLog)By|(ledger|entries)ByTime)/;
 
 /**
  * Drops the indexes and the daily totals' triggers, whose work is quicker done once than row by row.

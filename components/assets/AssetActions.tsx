@@ -14,7 +14,7 @@ interface Props {
 }
 
 const WHAT_MOVES = {
-  club: "Its players and matches move to the club that you choose, which files then find under either name. Players of one name and matches of one day are merged as well.",
+  club: "Its players and matches move to the club that you choose, which files then find under either name. Players and matches that both have are merged as well.",
   player:
     "His picks and statistics move to the player whom you choose, who stays at his own club. Files then find him under either name.",
 };

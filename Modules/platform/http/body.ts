@@ -9,8 +9,8 @@ import { refusal } from "#Modules/shared/api/refusal";
 import { tooManyBytes } from "#Modules/shared/api/uploads";
 import { readParts } from "./multipart";
 
-/** `json` gives the body's own fields, `text` gives `{text}` and `bytes` gives `{bytes}`. */
-export type BodyKind = "json" | "text" | "bytes";
+/** `json` gives the body's own fields, and `bytes` gives `{bytes}`. */
+export type BodyKind = "json"  | "bytes";
 
 /** An import needs no kind: its body gives `{files, answers}`. */
 export const takesFiles = ({ input }: Operation): boolean =>
@@ -78,7 +78,7 @@ export async function readBody(
   );
   if (kind === "bytes") return { bytes, fields: { bytes } };
   const text = decodeText(bytes);
-  if (kind === "text") return { bytes, fields: { text } };
+  
   const fields = text.trim() === "" ? {} : parseJson(text, "The body");
   if (typeof fields !== "object" || fields === null || Array.isArray(fields)) {
     throw refusal(400, "invalid", "The body must be a JSON object.");

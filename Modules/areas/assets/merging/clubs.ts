@@ -1,4 +1,5 @@
-import type { Fixture } from "#Modules/areas/dff/fixtures/reports";
+import { pairWithFixtures, roundKey, type Meeting } from "#Modules/areas/dff/fixtures/files/meetings";
+import { clubIdsOf, reportOfRow, type Fixture } from "#Modules/areas/dff/fixtures/reports";
 import { followSquads } from "#Modules/areas/dff/games/follow";
 import type { Database } from "#Modules/platform/database/connection";
 import type { WriteContext } from "#Modules/platform/operations/context";
@@ -12,9 +13,11 @@ import {
   type Row,
 } from "#Modules/platform/operations/rows";
 import { canEdit } from "#Modules/shared/access/permissions";
-import { conflict, invalid } from "#Modules/shared/api/refusal";
+import { conflict, forbidden, invalid } from "#Modules/shared/api/refusal";
+import { groupBy } from "#Modules/shared/basics/groupBy";
 import { countOf, fold } from "#Modules/shared/basics/text";
 import { formatDay } from "#Modules/shared/basics/time";
+import { bySide } from "#store/feed";
 import { mergeFixtures } from "./fixtures";
 import { mergePlayers } from "./players";
 import { mergeFields, removalFields, requirePair, retire } from "./references";
@@ -40,35 +43,44 @@ async function belongingsOf(
   };
 }
 
-/** Merges what each club had a record of. Returns a note on each pair that stays. */
-async function mergeTwins<Twin extends { id: number }>(
-  context: WriteContext,
-  command: Pick<Command, "name" | "area">,
-  [moved, present]: [Twin[], Twin[]],
-  isTwin: (one: Twin, other: Twin) => boolean,
-  label: (twin: Twin) => string,
-): Promise<string[]> {
-  const notes: string[] = [];
-  for (const twin of moved) {
-    const [into, another] = present.filter((each) => isTwin(twin, each));
-    if (!into) continue;
-    const certain =
-      !another && moved.filter((each) => isTwin(each, into)).length === 1;
-    const tried =
-      certain && canEdit(context.actor.grants, command.area)
-        ? await context.attempt(command.name, { id: twin.id, intoId: into.id })
-        : undefined;
-    const why = tried?.outcome === "refused" ? ` ${tried.refusal.message}` : "";
-    if (tried?.outcome !== "done")
-      notes.push(`${label(twin)} is still there twice.${why}`);
-  }
-  return notes;
+/** What each of the two clubs had a record of. */
+interface Twins { id: number; intoId: number; label: string }
+
+function doubledPlayers(moved: Row<"players">[], present: Row<"players">[]): Twins[] {
+const namesakes = groupBy([...moved, ...present], ({ name }) => fold(name));
+return [...namesakes.values()].flatMap(([one, other, third]) =>
+one && other && !third && one.clubId !== other.clubId ? { id: one.id, intoId: other.id, label: one.name } : []);
+}
+
+/** Pairs them as an import would have, had it known the two clubs to be one. */
+function doubledFixtures(moved: Fixture[], present: Fixture[], { id, intoId }: Omit<Twins, "label">): Twins[] {
+const toMeeting = (fixture: Fixture): Meeting & { id: number } => ({
+...reportOfRow(fixture),
+id: fixture.id,
+clubIds: bySide((side) => clubIdsOf(fixture)[side] === id ? intoId : clubIdsOf(fixture)[side]),
+round: roundKey(fixture.round),
+refs: [],
+});
+return [...groupBy(moved, ({ dffSeasonId }) => dffSeasonId)].flatMap(([seasonId, fixtures]) => {
+const known = present.filter(({ dffSeasonId }) => dffSeasonId === seasonId);
+return [...pairWithFixtures(fixtures.map(toMeeting), known.map(toMeeting))].map(([one, other]) => ({ id: one.id, intoId: other.id, label: `The match of ${formatDay(one.date)}` }));
+});
+}
+
+/** Returns a note on each pair that stays. */
+async function mergeTwins(context: WriteContext, command: Pick<Command, "name" | "area">, pairs: Twins[]): Promise<string[]> {
+const notes: string[] = [];
+for (const { label, ...ids } of pairs) {
+const tried = canEdit(context.actor.grants, command.area) ? await context.attempt(command.name, ids) : { refusal: forbidden() };
+if ("refusal" in tried) notes.push(`${label} could not be merged. ${tried.refusal.message}`);
+}
+return notes;
 }
 
 export const mergeClubs = defineCommand({
   name: "club.merge",
   summary:
-    "Merges a duplicate into another club, and then their players of one name and their matches of one day.",
+    "Merges a duplicate into another club, and then the players and matches that both had.",
   area,
   input: mergeFields,
   async run(context, input) {
@@ -110,22 +122,10 @@ export const mergeClubs = defineCommand({
       image: kept.image ?? duplicate.image,
     });
     const notes = [
-      ...(await mergeTwins(
-        context,
-        mergePlayers,
-        [moved.players, present.players],
-        (one, other) => fold(one.name) === fold(other.name),
-        ({ name }) => name,
-      )),
-      ...(await mergeTwins(
-        context,
-        mergeFixtures,
-        [moved.fixtures, present.fixtures],
-        (one, other) => one.date === other.date,
-        ({ date }) => `The match of ${formatDay(date)}`,
-      )),
-    ];
-    await followSquads(context, [intoId]);
+...(await mergeTwins(context, mergePlayers, doubledPlayers(moved.players, present.players))),
+...(await mergeTwins(context, mergeFixtures, doubledFixtures(moved.fixtures, present.fixtures, input))),
+];
+await followSquads(context, [intoId]);
     context.emit({ channel: "Fixture", data: { id: null } });
     return { ...merged, notes };
   },

@@ -20,6 +20,7 @@ import { requireRow, updateRow } from "#Modules/platform/operations/rows";
 import { conflict, invalid } from "#Modules/shared/api/refusal";
 import { DAY } from "#Modules/shared/basics/time";
 import { isUnplayed } from "#Modules/shared/dff/matchFacts";
+import { bringsStatistics } from "#store/feeds";
 import { mergeFields, removalFields, requirePair, retire } from "./references";
 import { guardSettledScores } from "./settledScores";
 
@@ -69,13 +70,11 @@ function refuseStrangers(one: Fixture, other: Fixture): void {
     );
 }
 
-/** Statistics say more than a result, and a result more than a date. */
+/** Statistics say more than a result, a result more than a date, and a provider's date more than a fixture list's. */
 function fullness(twin: Twin): number {
-  const { status, statisticsFinal, players } = inForce(twin);
-  const hasLines = players.some(({ statistics }) => statistics);
-  return (
-    Number(!isUnplayed(status)) + Number(statisticsFinal) + 2 * Number(hasLines)
-  );
+  const { source, status, statisticsFinal, players } = inForce(twin);
+  const signs = [players.some(({ statistics }) => statistics), statisticsFinal, !isUnplayed(status), bringsStatistics(source)];
+return signs.reduce((rank, sign) => rank * 2 + Number(sign), 0);
 }
 
 /** Customers' teams and entries go by a fixture's id, so the one that has them keeps its id. */

@@ -123,3 +123,33 @@ test("a broken form is refused", async () => {
     expect(status).toBe(400);
   }
 });
+
+test("a match is merged with its duplicate, and then removed", async ({
+  page,
+}) => {
+  const matches = ["2040-08-04", "2040-11-03"].map((date, index) => ({
+    round: `Matchday ${index + 1}`,
+    date,
+    team1: "Northfield",
+    team2: "Eastbrook",
+  }));
+  await site.admin.post("/v1/admin/dffGameFixture/import?timeZone=UTC", {
+    name: "Hills Cup 2040",
+    matches,
+  });
+  const list = "/v1/admin/dffGameFixture/list";
+  const [first, second] = (await site.admin.get(`${list}?sortType=asc`)).items;
+  await site.open(page, `/dff/match-management/${first.id}`);
+  await press(page, "More actions");
+  await page.getByRole("menuitem", { name: "Merge" }).click();
+  await submitDialog(page, {
+    "Merge into": second.round,
+    Reason: "It was moved",
+  });
+  await expect(page).toHaveURL(new RegExp(`/${second.id}$`));
+  await press(page, "More actions");
+  await page.getByRole("menuitem", { name: "Remove" }).click();
+  await submitDialog(page);
+  await expect(page).toHaveURL(/match-management$/);
+  expect((await site.admin.get(list)).total).toBe(0);
+});

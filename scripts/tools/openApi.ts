@@ -28,7 +28,6 @@ const UPLOAD_FORM = {
 };
 /** For each kind of body other than JSON, the fields of the input that it fills. */
 const FILE_BODIES = {
-  
   bytes: { fills: ["bytes"], content: ONE_FILE },
   upload: {
     fills: ["files", "answers"],

@@ -10,7 +10,7 @@ import { tooManyBytes } from "#Modules/shared/api/uploads";
 import { readParts } from "./multipart";
 
 /** `json` gives the body's own fields, and `bytes` gives `{bytes}`. */
-export type BodyKind = "json"  | "bytes";
+export type BodyKind = "json" | "bytes";
 
 /** An import needs no kind: its body gives `{files, answers}`. */
 export const takesFiles = ({ input }: Operation): boolean =>
@@ -78,7 +78,7 @@ export async function readBody(
   );
   if (kind === "bytes") return { bytes, fields: { bytes } };
   const text = decodeText(bytes);
-  
+
   const fields = text.trim() === "" ? {} : parseJson(text, "The body");
   if (typeof fields !== "object" || fields === null || Array.isArray(fields)) {
     throw refusal(400, "invalid", "The body must be a JSON object.");

@@ -11,6 +11,7 @@ import {
 } from "#components/dff/results/paymentActions";
 import { StatisticsNotices } from "#components/dff/results/StatisticsNotices";
 import type { Match } from "#Modules/shared/dff/match";
+import { DuplicateMatchMenu } from "./DuplicateMatchMenu";
 import { jobSubjectOf } from "#Modules/shared/dff/settlement";
 
 /** Each button decides for itself whether it applies to the match. */
@@ -21,6 +22,7 @@ export function MatchActions({ match }: { match: Match }): ReactNode {
       <GameButtons match={match} />
       <OpenGameButton match={match} />
       <SettleButton match={match} />
+      <DuplicateMatchMenu match={match} />
     </>
   );
 }

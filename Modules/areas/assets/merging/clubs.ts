@@ -1,5 +1,13 @@
-import { pairWithFixtures, roundKey, type Meeting } from "#Modules/areas/dff/fixtures/files/meetings";
-import { clubIdsOf, reportOfRow, type Fixture } from "#Modules/areas/dff/fixtures/reports";
+import {
+  pairWithFixtures,
+  roundKey,
+  type Meeting,
+} from "#Modules/areas/dff/fixtures/files/meetings";
+import {
+  clubIdsOf,
+  reportOfRow,
+  type Fixture,
+} from "#Modules/areas/dff/fixtures/reports";
 import { followSquads } from "#Modules/areas/dff/games/follow";
 import type { Database } from "#Modules/platform/database/connection";
 import type { WriteContext } from "#Modules/platform/operations/context";
@@ -44,37 +52,70 @@ async function belongingsOf(
 }
 
 /** What each of the two clubs had a record of. */
-interface Twins { id: number; intoId: number; label: string }
+interface Twins {
+  id: number;
+  intoId: number;
+  label: string;
+}
 
-function doubledPlayers(moved: Row<"players">[], present: Row<"players">[]): Twins[] {
-const namesakes = groupBy([...moved, ...present], ({ name }) => fold(name));
-return [...namesakes.values()].flatMap(([one, other, third]) =>
-one && other && !third && one.clubId !== other.clubId ? { id: one.id, intoId: other.id, label: one.name } : []);
+function doubledPlayers(
+  moved: Row<"players">[],
+  present: Row<"players">[],
+): Twins[] {
+  const namesakes = groupBy([...moved, ...present], ({ name }) => fold(name));
+  return [...namesakes.values()].flatMap(([one, other, third]) =>
+    one && other && !third && one.clubId !== other.clubId
+      ? { id: one.id, intoId: other.id, label: one.name }
+      : [],
+  );
 }
 
 /** Pairs them as an import would have, had it known the two clubs to be one. */
-function doubledFixtures(moved: Fixture[], present: Fixture[], { id, intoId }: Omit<Twins, "label">): Twins[] {
-const toMeeting = (fixture: Fixture): Meeting & { id: number } => ({
-...reportOfRow(fixture),
-id: fixture.id,
-clubIds: bySide((side) => clubIdsOf(fixture)[side] === id ? intoId : clubIdsOf(fixture)[side]),
-round: roundKey(fixture.round),
-refs: [],
-});
-return [...groupBy(moved, ({ dffSeasonId }) => dffSeasonId)].flatMap(([seasonId, fixtures]) => {
-const known = present.filter(({ dffSeasonId }) => dffSeasonId === seasonId);
-return [...pairWithFixtures(fixtures.map(toMeeting), known.map(toMeeting))].map(([one, other]) => ({ id: one.id, intoId: other.id, label: `The match of ${formatDay(one.date)}` }));
-});
+function doubledFixtures(
+  moved: Fixture[],
+  present: Fixture[],
+  { id, intoId }: Omit<Twins, "label">,
+): Twins[] {
+  const toMeeting = (fixture: Fixture): Meeting & { id: number } => ({
+    ...reportOfRow(fixture),
+    id: fixture.id,
+    clubIds: bySide((side) =>
+      clubIdsOf(fixture)[side] === id ? intoId : clubIdsOf(fixture)[side],
+    ),
+    round: roundKey(fixture.round),
+    refs: [],
+  });
+  return [...groupBy(moved, ({ dffSeasonId }) => dffSeasonId)].flatMap(
+    ([seasonId, fixtures]) => {
+      const known = present.filter(
+        ({ dffSeasonId }) => dffSeasonId === seasonId,
+      );
+      return [
+        ...pairWithFixtures(fixtures.map(toMeeting), known.map(toMeeting), {}),
+      ].map(([one, other]) => ({
+        id: one.id,
+        intoId: other.id,
+        label: `The match of ${formatDay(one.date)}`,
+      }));
+    },
+  );
 }
 
 /** Returns a note on each pair that stays. */
-async function mergeTwins(context: WriteContext, command: Pick<Command, "name" | "area">, pairs: Twins[]): Promise<string[]> {
-const notes: string[] = [];
-for (const { label, ...ids } of pairs) {
-const tried = canEdit(context.actor.grants, command.area) ? await context.attempt(command.name, ids) : { refusal: forbidden() };
-if ("refusal" in tried) notes.push(`${label} could not be merged. ${tried.refusal.message}`);
-}
-return notes;
+async function mergeTwins(
+  context: WriteContext,
+  command: Pick<Command, "name" | "area">,
+  pairs: Twins[],
+): Promise<string[]> {
+  const notes: string[] = [];
+  for (const { label, ...ids } of pairs) {
+    const tried = canEdit(context.actor.grants, command.area)
+      ? await context.attempt(command.name, ids)
+      : { refusal: forbidden() };
+    if ("refusal" in tried)
+      notes.push(`${label} could not be merged. ${tried.refusal.message}`);
+  }
+  return notes;
 }
 
 export const mergeClubs = defineCommand({
@@ -122,10 +163,18 @@ export const mergeClubs = defineCommand({
       image: kept.image ?? duplicate.image,
     });
     const notes = [
-...(await mergeTwins(context, mergePlayers, doubledPlayers(moved.players, present.players))),
-...(await mergeTwins(context, mergeFixtures, doubledFixtures(moved.fixtures, present.fixtures, input))),
-];
-await followSquads(context, [intoId]);
+      ...(await mergeTwins(
+        context,
+        mergePlayers,
+        doubledPlayers(moved.players, present.players),
+      )),
+      ...(await mergeTwins(
+        context,
+        mergeFixtures,
+        doubledFixtures(moved.fixtures, present.fixtures, input),
+      )),
+    ];
+    await followSquads(context, [intoId]);
     context.emit({ channel: "Fixture", data: { id: null } });
     return { ...merged, notes };
   },

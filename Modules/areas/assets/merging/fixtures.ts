@@ -73,8 +73,13 @@ function refuseStrangers(one: Fixture, other: Fixture): void {
 /** Statistics say more than a result, a result more than a date, and a provider's date more than a fixture list's. */
 function fullness(twin: Twin): number {
   const { source, status, statisticsFinal, players } = inForce(twin);
-  const signs = [players.some(({ statistics }) => statistics), statisticsFinal, !isUnplayed(status), bringsStatistics(source)];
-return signs.reduce((rank, sign) => rank * 2 + Number(sign), 0);
+  const signs = [
+    players.some(({ statistics }) => statistics),
+    statisticsFinal,
+    !isUnplayed(status),
+    bringsStatistics(source),
+  ];
+  return signs.reduce((rank, sign) => rank * 2 + Number(sign), 0);
 }
 
 /** Customers' teams and entries go by a fixture's id, so the one that has them keeps its id. */

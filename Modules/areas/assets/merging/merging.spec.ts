@@ -222,7 +222,10 @@ test("merging clubs also makes one of their doubled players and matches", async 
   const spurs = await addClub(bench, league, "Spurs");
   for (const [index, { name }] of home.players.entries())
     await bench.alter("players", spurs.players[index], { name });
-  const doubled = await again({ home: spurs, kickoff: shiftTime(fixture.kickoff, DAY) });
+  const doubled = await again({
+    home: spurs,
+    kickoff: shiftTime(fixture.kickoff, DAY),
+  });
   const ref = { scheme: "opta", ref: "7" };
   await bench.insert("clubRefs", { ...ref, clubId: home.id });
   await bench.insert("playerRefs", { ...ref, playerId: home.players[0].id });

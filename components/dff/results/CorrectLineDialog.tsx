@@ -2,6 +2,7 @@ import type { ReactNode } from "react";
 import { REASON } from "#components/common/form/ConfirmDialog";
 import type { FormValues, FieldOf } from "#components/common/form/fields";
 import { FormDialog } from "#components/common/form/FormDialog";
+import { useScoredStatistics } from "#components/dff/fixtures/lineups";
 import {
   cellKey,
   changedLines,
@@ -13,14 +14,14 @@ import type { Match } from "#Modules/shared/dff/match";
 import { COUNTED_STATISTICS } from "#Modules/shared/dff/matchFacts";
 import type { Statistic } from "#Modules/shared/dff/scoring";
 
-const FIELDS = COUNTED_STATISTICS.map(
-  (statistic): FieldOf<"POST /v1/admin/dffGameFixture/:id/correct"> => ({
-    name: `players.0.statistics.${statistic}`,
-    label: toLabel(statistic),
-    optional: true,
-    span: 4,
-  }),
-);
+const fieldFor = (
+  statistic: Statistic,
+): FieldOf<"POST /v1/admin/dffGameFixture/:id/correct"> => ({
+  name: `players.0.statistics.${statistic}`,
+  label: toLabel(statistic),
+  optional: true,
+  span: 4,
+});
 
 type Typed = FormValues & {
   players: [{ statistics: Record<string, string | null> }];
@@ -33,6 +34,7 @@ export function CorrectLineDialog({
   match: Match;
   player: PlayerPoints;
 }): ReactNode {
+  const scored = useScoredStatistics(match);
   const line = { ...player, playerId: player.id };
   const statistics = Object.fromEntries(
     COUNTED_STATISTICS.map((name) => [name, shownIn(line, name)]),
@@ -57,7 +59,7 @@ export function CorrectLineDialog({
       call="POST /v1/admin/dffGameFixture/:id/correct"
       fixed={{ id: match.id }}
       initial={{ players: [{ statistics }] }}
-      fields={[...FIELDS, REASON]}
+      fields={[...scored.map(fieldFor), REASON]}
       toInput={toInput}
       success="The correction is in force, and points and ranks have followed."
     />

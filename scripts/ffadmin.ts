@@ -27,7 +27,9 @@ program
 
 program
   .command("reset-password <email>")
-  .description("print a new password for a staff account, and sign it out")
+  .description(
+    "print a password for a staff account's next sign-in, remove its authenticator and sign it out",
+  )
   .action(async (email) =>
     (await import("./cli/staff")).printNewPassword(email),
   );

@@ -1,5 +1,6 @@
 import { Box } from "@mui/material";
 import { useState, type ReactNode } from "react";
+import { FollowedLink } from "#components/auth/FollowedLink";
 import { SessionWatch } from "#components/auth/SessionWatch";
 import { PageContextProvider } from "#Modules/client/pageContext";
 import { canView } from "#Modules/shared/access/permissions";
@@ -60,6 +61,7 @@ export function Shell({
                 tabIndex={-1}
                 sx={{ p: { xs: 2, md: 3 }, outline: 0 }}
               >
+                <FollowedLink />
                 {children}
               </Box>
             </Box>

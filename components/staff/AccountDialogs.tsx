@@ -13,12 +13,21 @@ import { useRoles } from "./useRoles";
 
 export type Account = ItemOf<"GET /v1/admin/staff/list">;
 
-const passwordField = (label: string): Field<"password"> => ({
+const passwordField = (
+  label: string,
+  note: string = "",
+): Field<"password"> => ({
   name: "password",
   label,
   kind: "password",
-  help: `At least ${SHORTEST_PASSWORD} characters.`,
+  help: `At least ${SHORTEST_PASSWORD} characters. ${note}`.trim(),
 });
+
+export const CURRENT_PASSWORD: Field<"currentPassword"> = {
+  name: "currentPassword",
+  label: "Current password",
+  kind: "password",
+};
 
 export function AccountDialog({ account }: { account?: Account }): ReactNode {
   const { localPasswords, viewer } = usePageContext();
@@ -52,7 +61,12 @@ export function AccountDialog({ account }: { account?: Account }): ReactNode {
               : undefined,
         },
         ...(localPasswords && !account && roleCode !== APP_SERVICE
-          ? [passwordField("Password")]
+          ? [
+              passwordField(
+                "Password",
+                "They choose their own when they first sign in.",
+              ),
+            ]
           : []),
       ]}
     />
@@ -65,11 +79,7 @@ export function ChangePasswordDialog(): ReactNode {
       title="Change your password"
       call="PUT /v1/users/me/password"
       fields={[
-        {
-          name: "currentPassword",
-          label: "Current password",
-          kind: "password",
-        },
+        CURRENT_PASSWORD,
         passwordField("New password"),
         {
           name: "form.repeated",
@@ -106,8 +116,10 @@ export function ResetPasswordDialog({
       submitLabel="Reset password"
       success="The password is reset."
     >
-      They are signed out everywhere. Once back in, they can choose their own on
-      their profile.
+      They are signed out everywhere, and choose a password of their own when
+      they sign in with this one.
+      {account.authenticatorSince &&
+        " Their authenticator and recovery codes are removed too, so make sure that it is they who ask."}
     </ConfirmDialog>
   );
 }

@@ -1,9 +1,14 @@
 import DarkModeIcon from "@mui/icons-material/DarkMode";
 import LightModeIcon from "@mui/icons-material/LightMode";
 import SettingsBrightnessIcon from "@mui/icons-material/SettingsBrightness";
-import { Stack, ToggleButton, ToggleButtonGroup, Avatar } from "@mui/material";
+import {
+  Box,
+  Stack,
+  ToggleButton,
+  ToggleButtonGroup,
+  Avatar,
+} from "@mui/material";
 import type { ReactNode } from "react";
-import { DialogButton } from "#components/common/DialogButton";
 import { Facts } from "#components/common/Facts";
 import { Loaded } from "#components/common/Loaded";
 import { avatarOf } from "#components/common/Person";
@@ -15,8 +20,9 @@ import { useToast } from "#Modules/client/toasts";
 import type { ColourMode } from "#Modules/shared/access/pageContext";
 import type { Refusal } from "#Modules/shared/api/refusal";
 import { toLabel } from "#Modules/shared/basics/text";
-import { ChangePasswordDialog } from "./AccountDialogs";
 import { MenuOutline } from "./MenuOutline";
+import { OwnSessions } from "./OwnSessions";
+import { SignInMethods } from "./SignInMethods";
 
 const MODE_ICONS: Record<ColourMode, ReactNode> = {
   system: <SettingsBrightnessIcon />,
@@ -53,16 +59,7 @@ function ColourModeChoice(): ReactNode {
 export function ProfileScreen(): ReactNode {
   const { viewer, localPasswords } = usePageContext();
   return (
-    <Screen
-      title="Profile details"
-      actions={
-        localPasswords && (
-          <DialogButton variant="outlined" dialog={<ChangePasswordDialog />}>
-            Change password
-          </DialogButton>
-        )
-      }
-    >
+    <Screen title="Profile details">
       <Loaded call="GET /v1/users/me">
         {({ name, email, roleName, roleCode }) => (
           <Stack
@@ -84,19 +81,38 @@ export function ProfileScreen(): ReactNode {
           </Stack>
         )}
       </Loaded>
-      <Section
-        title="Your screens"
-        subtitle="Your role opens these. A screen that it lacks leads back here."
+      <Box
+        sx={{
+          display: "grid",
+          columnGap: 5,
+          rowGap: 2,
+          alignItems: "start",
+          gridTemplateColumns: { lg: "1fr 1fr" },
+          maxWidth: 1280,
+        }}
       >
-        <MenuOutline
-          linked
-          grants={viewer.grants}
-          empty="None yet. Ask an administrator for those you need."
-        />
-      </Section>
-      <Section title="Colour mode">
-        <ColourModeChoice />
-      </Section>
+        <Section
+          title="Your screens"
+          subtitle="Your role opens these. A screen that it lacks leads back here."
+        >
+          <MenuOutline
+            linked
+            grants={viewer.grants}
+            empty="None yet. Ask an administrator for those you need."
+          />
+        </Section>
+        <Stack spacing={2}>
+          {localPasswords && (
+            <Section title="How you sign in">
+              <SignInMethods />
+            </Section>
+          )}
+          <OwnSessions />
+          <Section title="Colour mode">
+            <ColourModeChoice />
+          </Section>
+        </Stack>
+      </Box>
     </Screen>
   );
 }

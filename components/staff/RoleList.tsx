@@ -1,8 +1,10 @@
-import { Typography } from "@mui/material";
+import { Switch, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
 import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
-import { RowTable } from "#components/common/list/RowTable";
+import { RowTable, type Column } from "#components/common/list/RowTable";
+import { useOpenDialog } from "#Modules/client/dialogs";
+import { usePageContext } from "#Modules/client/pageContext";
 import { MENUS, type ScreenKey } from "#Modules/shared/access/menus";
 import {
   APP_SERVICE,
@@ -68,7 +70,47 @@ function RoleActions({ role }: { role: Role }): ReactNode {
   );
 }
 
+function AuthenticatorSwitch({ role }: { role: Role }): ReactNode {
+  const { id, name, needsAuthenticator: needed } = role;
+  const open = useOpenDialog();
+  const dialog = (
+    <ConfirmDialog
+      title={
+        needed
+          ? `Let ${name} sign in without a code?`
+          : `Require a code of ${name}?`
+      }
+      call="PUT /v1/admin/role/:id"
+      fixed={{ id, needsAuthenticator: !needed }}
+      submitLabel={needed ? "Make it optional" : "Require it"}
+      destructive={needed}
+    >
+      {needed
+        ? "Those who have an authenticator keep it until they remove it."
+        : "Those who have no authenticator app are signed out, and add one when they next sign in. You stay signed in here."}
+    </ConfirmDialog>
+  );
+  return (
+    <Switch
+      size="small"
+      checked={needed}
+      disabled={!role.inReach}
+      onChange={() => open(dialog)}
+      slotProps={{ input: { "aria-label": `${name} needs a code` } }}
+    />
+  );
+}
+
+const AUTHENTICATOR_COLUMN: Column<Role> = {
+  title: "Needs a code",
+  cell: (role) =>
+    ![APP_SERVICE, CUSTOMER_ROLE].includes(role.code) && (
+      <AuthenticatorSwitch role={role} />
+    ),
+};
+
 export function RoleList(): ReactNode {
+  const { localPasswords } = usePageContext();
   return (
     <RowTable<Role>
       label="Roles"
@@ -94,6 +136,7 @@ export function RoleList(): ReactNode {
               (key) => canView(permissions, key) && !canEdit(permissions, key),
             ),
         },
+        ...(localPasswords ? [AUTHENTICATOR_COLUMN] : []),
         { title: "Accounts", align: "right", cell: ({ accounts }) => accounts },
         {
           title: "Actions",

@@ -1,3 +1,4 @@
+import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { DataList } from "#components/common/list/DataList";
 import { DialogButton } from "#components/common/DialogButton";
@@ -22,6 +23,15 @@ const STATUSES = [
   { value: "true", label: "Active" },
   { value: "false", label: "Disabled" },
 ];
+
+function signInOf(account: Account, localPasswords: boolean): string {
+  if (account.roleCode === APP_SERVICE) return "By token alone";
+  if (!localPasswords)
+    return account.bound ? "Bound at the provider" : "Not bound yet";
+  if (account.temporaryPassword === null) return "No password";
+  if (account.temporaryPassword) return "Temporary password";
+  return account.authenticatorSince ? "Password and code" : "Password alone";
+}
 
 function AccountActions({ account }: { account: Account }): ReactNode {
   const { localPasswords, viewer } = usePageContext();
@@ -60,6 +70,7 @@ function AccountActions({ account }: { account: Account }): ReactNode {
 }
 
 export function StaffList(): ReactNode {
+  const { localPasswords } = usePageContext();
   const roles = useRoles();
   const choices = roleChoices(roles);
   const editable = useAllowed(MANAGE_STAFF);
@@ -85,7 +96,22 @@ export function StaffList(): ReactNode {
           sort: "name",
           cell: ({ name }) => <Person name={name} />,
         },
-        { title: "Email", sort: "email", cell: ({ email }) => email },
+        {
+          title: "Email and sign-in",
+          sort: "email",
+          cell: (account) => (
+            <>
+              {account.email}
+              <Typography
+                component="div"
+                variant="caption"
+                color="textSecondary"
+              >
+                {signInOf(account, localPasswords)}
+              </Typography>
+            </>
+          ),
+        },
         {
           title: "Role",
           sort: "roleCode",

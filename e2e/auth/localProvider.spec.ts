@@ -111,10 +111,16 @@ test("abandoned attempts do not pile up cookies", async ({ request }) => {
   expect(cookies.filter(({ name }) => name.includes(".pkce."))).toHaveLength(4);
 });
 
-test("after five wrong passwords an account waits, and others do not", async ({
+test("after five wrong passwords a stranger waits, but neither the owner's browser nor another account does", async ({
   request,
+  playwright,
 }) => {
-  const { email } = await site.addStaff("SUPPORT");
+  const { id, email } = await site.addStaff("SUPPORT");
+  const owner = await playwright.request.newContext();
+  await signInByHttp(owner, site, email);
+  await owner.post(`${site.origin}/api/auth/logout`, {
+    headers: { Origin: site.origin },
+  });
   for (let guess = 0; guess < 5; guess++)
     expect((await signInByHttp(request, site, email, "wrong")).status()).toBe(
       401,
@@ -122,6 +128,16 @@ test("after five wrong passwords an account waits, and others do not", async ({
   const slowed = await signInByHttp(request, site, email.toUpperCase());
   expect(slowed.status()).toBe(429);
   expect(await slowed.text()).toContain("Too many wrong passwords");
+  expect((await signInByHttp(owner, site, email)).url()).toContain(
+    "/profile-details",
+  );
+  const { items } = await site.admin.get(
+    `/v1/admin/audit/list?search=signIn.refuse&entityId=${id}`,
+  );
+  expect(items.map(({ reason }: any) => reason)).toEqual([
+    expect.stringContaining("Too many"),
+    ...Array(5).fill("The password is wrong."),
+  ]);
   expect((await signInByHttp(request, site)).url()).toBe(
     `${site.origin}/settings/core`,
   );

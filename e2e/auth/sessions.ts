@@ -1,6 +1,6 @@
 import { readFileSync } from "node:fs";
 import path from "node:path";
-import type { APIRequestContext } from "@playwright/test";
+import type { APIRequestContext, APIResponse } from "@playwright/test";
 import Sqlite from "better-sqlite3";
 import { decode } from "next-auth/jwt";
 import { ADMIN_EMAIL, type Site } from "../support/site";
@@ -23,12 +23,42 @@ export function changeSessions(
 /** Signs in by redirects and one form post, with no script. */
 export async function signInByHttp(
   request: APIRequestContext,
-  site: Site,
+  site: Pick<Site, "origin" | "password">,
   email = ADMIN_EMAIL,
   password: string = site.password,
 ) {
   const form = await request.get(site.origin);
   return request.post(form.url(), { form: { email, password } });
+}
+
+/** Answers the step that a sign-in page asks for after the password. */
+export async function answerStep(
+  request: APIRequestContext,
+  page: APIResponse,
+  answers: Record<string, string>,
+) {
+  const hidden = (await page.text()).matchAll(
+    /<input type="hidden" name="(\w+)" value="(\w+)"/g,
+  );
+  const form = {
+    ...Object.fromEntries([...hidden].map((match) => match.slice(1))),
+    ...answers,
+  };
+  return request.post(page.url(), { form });
+}
+
+/** Signs in with a password that someone else set, and chooses the site's usual one. */
+export async function signInFirstTime(
+  request: APIRequestContext,
+  site: Site,
+  email: string,
+  given: string,
+) {
+  const { password } = site;
+  return answerStep(request, await signInByHttp(request, site, email, given), {
+    password,
+    repeated: password,
+  });
 }
 
 /** Signs in at a stand-in's page, with no script. */

@@ -11,7 +11,7 @@ import { changeSessions, cookieHeader, profileStatus } from "./sessions";
 
 const site = siteForFile();
 
-test("a SUPER_ADMIN who opens 127.0.0.1 mistypes once, then lands on Settings", async ({
+test("a SUPER_ADMIN who opens 127.0.0.1 mistypes once, lands on Settings, and is offered the page they asked for", async ({
   page,
 }) => {
   await page.goto(
@@ -23,6 +23,12 @@ test("a SUPER_ADMIN who opens 127.0.0.1 mistypes once, then lands on Settings", 
   await input(page, "Password").fill(site.password);
   await page.keyboard.press("Enter");
   await expect(page).toHaveURL(`${site.origin}/settings/core`);
+  await page
+    .getByRole("alert")
+    .filter({ hasText: "on your way to Audit Log" })
+    .getByRole("link")
+    .click();
+  await expect(page).toHaveURL(`${site.origin}/users/audit`);
 });
 
 test("two tabs that began signing in each return to the page they asked for", async ({

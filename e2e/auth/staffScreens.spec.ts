@@ -6,10 +6,16 @@ import {
   rowWith,
   submitDialog,
   topDialog,
+  press,
 } from "../support/screens";
 import { signIn } from "../support/signIn";
 import { ADMIN_EMAIL, siteForFile } from "../support/site";
-import { cookieHeader, profileStatus, signInByHttp } from "./sessions";
+import {
+  cookieHeader,
+  profileStatus,
+  signInByHttp,
+  signInFirstTime,
+} from "./sessions";
 
 const site = siteForFile();
 
@@ -41,8 +47,8 @@ test("a role is built beside its menus, given to a new account, and the account'
   await rowWith(page, email)
     .getByRole("button", { name: "Reset password" })
     .click();
-  await submitDialog(page, { "New password": site.password });
-  await signInByHttp(request, site, email);
+  await submitDialog(page, { "New password": "a second password" });
+  await signInFirstTime(request, site, email, "a second password");
   const { data } = await (
     await request.get(`${site.origin}/v1/permission/mine`)
   ).json();
@@ -95,9 +101,9 @@ test("the profile saves a colour mode, and a new password signs out everywhere e
   page,
   request,
 }) => {
-  const { email } = await site.addStaff("SUPPORT");
+  const { email } = await site.addStaff("FINANCE");
   await signInByHttp(request, site, email);
-  await signIn(page, site, email);
+  await signIn(page, site, email, "/dashboard/profile-details");
   await page.getByRole("button", { name: "Dark" }).click();
   await expect(page.locator("body")).toHaveCSS(
     "background-color",
@@ -126,4 +132,25 @@ test("the profile saves a colour mode, and a new password signs out everywhere e
   expect(
     (await signInByHttp(request, site, email, "a new password")).url(),
   ).toContain("/profile-details");
+});
+
+test("staff see where they are signed in, and end a session", async ({
+  page,
+  playwright,
+}) => {
+  const { email } = await site.addStaff("SUPPORT");
+  const laptop = await playwright.request.newContext({
+    userAgent:
+      "Mozilla/5.0 (Windows NT 10.0; Win64; x64; rv:130.0) Gecko/20100101 Firefox/130.0",
+  });
+  await signInByHttp(laptop, site, email);
+  await signIn(page, site, email);
+  const sessions = page
+    .getByRole("list", { name: "Sessions" })
+    .getByRole("listitem");
+  await expect(sessions).toContainText(["This browser", "Firefox on Windows"]);
+  await press(sessions.last(), "Sign out");
+  await submitDialog(page);
+  await expect(sessions).toHaveCount(1);
+  expect(await profileStatus(site, await cookieHeader(laptop))).toBe(401);
 });

@@ -10,6 +10,7 @@ import {
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { expect, test, type Page } from "@playwright/test";
+import { withDatabase } from "#Modules/platform/database/connection";
 import { databaseFile } from "#Modules/platform/runtime/environment";
 import {
   runCli,
@@ -71,6 +72,14 @@ export async function startSite({
       const { id } = await admin.post(
         "/v1/admin/staff",
         roleCode === "APP_SERVICE" ? account : { ...account, password },
+      );
+      // As if they had chosen it, so that signing in takes one step.
+      await withDatabase(databaseFile(dataDir), ({ db }) =>
+        db
+          .updateTable("passwords")
+          .set({ setByAnother: false })
+          .where("staffId", "=", id)
+          .execute(),
       );
       return { ...account, id, ...(await apiFor(email)) };
     },

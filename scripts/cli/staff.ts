@@ -67,6 +67,7 @@ async function makeAdmin(
   email: string,
   name: string,
   password: string | undefined,
+  chosenByHolder?: boolean,
 ): Promise<boolean> {
   const account = await findAccount(engine, email);
   const hash = password && !account?.hash ? hashSecret(password) : undefined;
@@ -76,13 +77,15 @@ async function makeAdmin(
       roleCode: SUPER_ADMIN,
       active: true,
     });
-    if (hash) await run(engine, setPassword, { id: account.id, hash });
+    if (hash)
+      await run(engine, setPassword, { id: account.id, hash, chosenByHolder });
   } else {
     await run(engine, createAccount, {
       name,
       email,
       roleCode: SUPER_ADMIN,
       hash,
+      chosenByHolder,
     });
   }
   return Boolean(hash);
@@ -112,10 +115,11 @@ export function createFirstAccount(
       adminEmail,
       "Administrator",
       provider ? undefined : password,
+      Boolean(adminPassword),
     );
     if (hasPassword && !adminPassword) {
       show(
-        `\nThe first account, shown this once:\n  Email:    ${adminEmail}\n  Password: ${password}\n`,
+        `\nThe first account, shown this once. You choose your own password when you sign in.\n  Email:    ${adminEmail}\n  Password: ${password}\n`,
       );
     }
   });

@@ -1,6 +1,7 @@
 import { parse } from "cookie";
 import type { GetServerSideProps, NextApiRequest, NextApiResponse } from "next";
 import NextAuth from "next-auth";
+import { keepFollowedLink } from "#Modules/platform/auth/followedLink";
 import { readSessionCookie } from "#Modules/platform/auth/cookies";
 import { recordRefusedSignIn } from "#Modules/platform/auth/refusedSignIns";
 import { dropSession } from "#Modules/platform/auth/sessions";
@@ -31,12 +32,15 @@ const sendTo = (response: NextApiResponse, address: string): void =>
 export const enterOrLand: GetServerSideProps = async ({ req, res, query }) => {
   const returnTo = ownPage(query.returnTo);
   const actor = await identify(req, res);
-  if (actor?.sessionId)
-    return redirectTo(
-      actor.roleCode === SUPER_ADMIN && returnTo !== RESUMED_ADDRESS
-        ? HOME_PATH
-        : returnTo,
-    );
+  if (actor?.sessionId) {
+    if (
+      actor.roleCode !== SUPER_ADMIN ||
+      [HOME_PATH, RESUMED_ADDRESS].includes(returnTo)
+    )
+      return redirectTo(returnTo);
+    keepFollowedLink(res, returnTo);
+    return redirectTo(HOME_PATH);
+  }
   // A whole address makes the router load it in full, and brings a visitor from 127.0.0.1 to where the cookies are.
   return redirectTo(
     withQuery(runtime().environment.origin + START_PATH, { returnTo }),

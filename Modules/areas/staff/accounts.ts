@@ -20,6 +20,7 @@ import { APP_SERVICE, SUPER_ADMIN } from "#Modules/shared/access/permissions";
 import { conflict, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { revokeOutgrownTokens } from "./apiTokens";
+import { signOutUnenrolled } from "./authenticators";
 import { storePassword } from "./passwordChanges";
 import { STAFF_AREA as area, accountInReach, checkRoleCode } from "./reach";
 import { roleCode } from "./roles";
@@ -43,6 +44,8 @@ export const listStaff = defineList({
     db
       .selectFrom("staff")
       .innerJoin("roles", "roles.code", "staff.roleCode")
+      .leftJoin("passwords", "passwords.staffId", "staff.id")
+      .leftJoin("authenticators", "authenticators.staffId", "staff.id")
       .select([
         "staff.id",
         "staff.name",
@@ -50,14 +53,16 @@ export const listStaff = defineList({
         "roleCode",
         "roles.name as roleName",
         "active",
-        "createdAt",
+        "staff.createdAt",
         "staff.version",
+        "setByAnother as temporaryPassword",
+        "authenticators.createdAt as authenticatorSince",
       ])
       .select((eb) =>
         eb
           .selectFrom("tokens")
           .select(eb.fn.countAll<number>().as("count"))
-          .whereRef("staffId", "=", "staff.id")
+          .whereRef("tokens.staffId", "=", "staff.id")
           .as("tokens"),
       )
       .select((eb) =>
@@ -65,8 +70,8 @@ export const listStaff = defineList({
           .exists(
             eb
               .selectFrom("identities")
-              .select("staffId")
-              .whereRef("staffId", "=", "staff.id"),
+              .select("issuer")
+              .whereRef("identities.staffId", "=", "staff.id"),
           )
           .as("bound"),
       ),
@@ -86,14 +91,21 @@ export const createAccount = defineCommand({
   name: "staff.create",
   summary: "Stores a new staff account.",
   area,
-  input: accountFields.extend({ hash: z.string().optional() }),
-  async run(context, { hash, ...fields }) {
+  input: accountFields.extend({
+    hash: z.string().optional(),
+    chosenByHolder: z.boolean().optional(),
+  }),
+  async run(context, { hash, chosenByHolder, ...fields }) {
     await checkRoleCode(context, fields.roleCode);
     const account = await insertRow(context, "staff", {
       ...fields,
       createdAt: context.now,
     });
-    if (hash) await storePassword(context, account, hash);
+    if (hash)
+      await storePassword(context, account, {
+        hash,
+        setByAnother: !chosenByHolder,
+      });
     return account;
   },
 });
@@ -101,7 +113,7 @@ export const createAccount = defineCommand({
 export const addStaff = defineAction({
   name: "staff.add",
   summary:
-    "Adds a staff account. It takes no password for APP_SERVICE, or with an external provider.",
+    "Adds a staff account, whose password is for its first sign-in. It takes no password for APP_SERVICE, or with an external provider.",
   area,
   input: accountFields.extend({ password: newPassword.nullish() }),
   async run(caller, { password, ...fields }) {
@@ -122,7 +134,6 @@ async function withdrawCredentials(
   // The customer app's token must never become a person's, nor the reverse.
   const changedKind =
     (before.roleCode === APP_SERVICE) !== (after.roleCode === APP_SERVICE);
-
   if (changedKind || !after.active) {
     await db.deleteFrom("sessions").where("staffId", "=", after.id).execute();
     await db.deleteFrom("tokens").where("staffId", "=", after.id).execute();
@@ -189,8 +200,10 @@ export const editStaff = defineCommand({
     await withdrawCredentials(context, before, after);
     // The account may be passing to someone else.
     if (after.email !== before.email) await unbind(context, after.id);
-    if (after.roleCode !== before.roleCode)
+    if (after.roleCode !== before.roleCode) {
       await revokeOutgrownTokens(context, { "holder.id": after.id });
+      await signOutUnenrolled(context, after.roleCode);
+    }
     return after;
   },
 });

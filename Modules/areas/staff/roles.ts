@@ -20,6 +20,7 @@ import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { countOf } from "#Modules/shared/basics/text";
 import { revokeOutgrownTokens } from "./apiTokens";
+import { signOutUnenrolled } from "./authenticators";
 import { STAFF_AREA as area, checkReach } from "./reach";
 
 export const roleCode = field
@@ -47,14 +48,19 @@ const permission = field
 const roleFields = z.object({
   name: field.text(),
   permissions: field.listOf(permission).transform((all) => [...new Set(all)]),
+  needsAuthenticator: field.flag.optional(),
 });
 
-async function changeableRole(
+async function roleInReach(
   context: ReadContext,
   id: number,
 ): Promise<Row<"roles">> {
   const role = await requireRow(context, "roles", id);
   checkReach(context, role);
+  return role;
+}
+
+function refuseIfFixed(role: Row<"roles">): void {
   if (FIXED_ROLES.includes(role.code)) {
     throw conflict(
       "fixedRole",
@@ -62,7 +68,6 @@ async function changeableRole(
       role,
     );
   }
-  return role;
 }
 
 export const listRoles = defineList({
@@ -106,16 +111,16 @@ export const createRole = defineCommand({
 export const editRole = defineCommand({
   name: "role.edit",
   summary:
-    "Changes a role's name or permissions, which its holders have at once.",
+    "Changes a role's name, its permissions or whether it needs an authenticator. It applies at once.",
   area,
   input: roleFields.partial().extend({ id: field.id, version: field.version }),
   async run(context, input) {
-    checkReach(context, {
-      ...(await changeableRole(context, input.id)),
-      ...input,
-    });
+    const before = await roleInReach(context, input.id);
+    if (input.name || input.permissions) refuseIfFixed(before);
+    checkReach(context, { ...before, ...input });
     const role = await updateRow(context, "roles", input);
     await revokeOutgrownTokens(context, { "holder.roleCode": role.code });
+    if (!before.needsAuthenticator) await signOutUnenrolled(context, role.code);
     return role;
   },
 });
@@ -126,7 +131,8 @@ export const deleteRole = defineCommand({
   area,
   input: z.object({ id: field.id }),
   async run(context, { id }) {
-    const role = await changeableRole(context, id);
+    const role = await roleInReach(context, id);
+    refuseIfFixed(role);
     const holders = await countRows(
       context.db.selectFrom("staff").where("roleCode", "=", role.code),
     );

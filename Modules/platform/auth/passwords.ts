@@ -1,12 +1,11 @@
 import { truncates } from "bcryptjs";
-import { RateLimiterMemory, type RateLimiterRes } from "rate-limiter-flexible";
 import { z } from "zod";
-import { runtime, singleton } from "#Modules/platform/runtime/runtime";
+import type { Row } from "#Modules/platform/operations/rows";
 import type { Environment } from "#Modules/platform/runtime/environment";
-import { APP_SERVICE } from "#Modules/shared/access/permissions";
+import { runtime } from "#Modules/platform/runtime/runtime";
 import { LIMITS, SHORTEST_PASSWORD } from "#Modules/shared/api/limits";
 import { conflict, refusal } from "#Modules/shared/api/refusal";
-import { countOf } from "#Modules/shared/basics/text";
+import { judgeGuess, type Guesser } from "./guesses";
 
 export const newPassword = z
   .string()
@@ -25,54 +24,42 @@ export function requireLocalPasswords({ provider }: Environment): void {
   }
 }
 
-async function onHasher<Value>(name: string, task: unknown): Promise<Value> {
-  const { hasher } = runtime();
-  if (hasher.queueSize >= LIMITS.waitingPasswordChecks) {
+function requireRoomOnHasher(): void {
+  if (runtime().hasher.queueSize >= LIMITS.waitingPasswordChecks) {
     throw refusal(
       429,
       "tooManyPasswordChecks",
       "Too many passwords are waiting to be checked. Try again shortly.",
     );
   }
-  return hasher.run(task, { name });
 }
 
 export function hashPassword(password: string): Promise<string> {
-  requireLocalPasswords(runtime().environment);
-  return onHasher("hashSecret", password);
+  const { environment, hasher } = runtime();
+  requireLocalPasswords(environment);
+  return hasher.run(password, { name: "hashSecret" });
 }
 
-/** The id of the active account with that email and password. After too many wrong ones, it refuses to look. */
-export async function checkPassword(
-  email: string,
+export const matchesHash = (
   password: string,
-): Promise<number | undefined> {
-  const attempts = singleton(
-    "passwordAttempts",
-    () =>
-      new RateLimiterMemory({
-        points: LIMITS.wrongPasswordsPerMinute,
-        duration: 60,
-      }),
-  );
-  // Counted before the check, so that guesses sent together count too.
-  await attempts.consume(email).catch(({ msBeforeNext }: RateLimiterRes) => {
-    const wait = countOf(Math.ceil(msBeforeNext / 1000), "second");
-    throw refusal(
-      429,
-      "tooManyAttempts",
-      `Too many wrong passwords. Try again in ${wait}.`,
-    );
-  });
-  const account = await runtime()
-    .db.selectFrom("staff")
-    .innerJoin("passwords", "passwords.staffId", "staff.id")
-    .select(["id", "hash"])
-    .where((eb) => eb.and({ email, active: true }))
-    .where("roleCode", "!=", APP_SERVICE)
+  hash?: string,
+): Promise<boolean> =>
+  runtime().hasher.run({ password, hash }, { name: "compareSecret" });
+
+/** The stored password of the account with that email, if it is the one given. */
+export async function checkPassword(
+  guesser: Guesser,
+  password: string,
+): Promise<Row<"passwords"> | undefined> {
+  const stored = await runtime()
+    .db.selectFrom("passwords")
+    .innerJoin("staff", "staff.id", "staffId")
+    .selectAll("passwords")
+    .where("email", "=", guesser.email)
     .executeTakeFirst();
-  if (!(await onHasher("compareSecret", { password, hash: account?.hash })))
-    return undefined;
-  await attempts.delete(email);
-  return account?.id;
+  const isRight = await judgeGuess("passwords", guesser, () => {
+    if (!guesser.known) requireRoomOnHasher();
+    return matchesHash(password, stored?.hash);
+  });
+  return isRight ? stored : undefined;
 }

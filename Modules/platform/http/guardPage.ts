@@ -1,5 +1,6 @@
 import type { ParsedUrlQuery } from "node:querystring";
 import type { GetServerSideProps, GetServerSidePropsResult } from "next";
+import { takeFollowedLink } from "#Modules/platform/auth/followedLink";
 import { identify } from "#Modules/platform/auth/identify";
 import type { Actor } from "#Modules/platform/operations/context";
 import type { Query } from "#Modules/platform/operations/define";
@@ -89,6 +90,7 @@ export function guardPage(
           viewer: { ...actor, colourMode },
           stage: environment.stage,
           localPasswords: !environment.provider,
+          followedLink: takeFollowedLink(res),
           ...preferences,
         },
         preloaded: Object.fromEntries(answers.flat()),

@@ -23,6 +23,8 @@ export interface PageContext {
   sample: boolean;
   /** False when staff sign in through an external provider. */
   localPasswords: boolean;
+  /** The page that a SUPER_ADMIN asked for before signing in, on the page where they land. */
+  followedLink: string | null;
 }
 
 export interface PageProps {

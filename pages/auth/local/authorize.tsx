@@ -1,6 +1,6 @@
-import { PasswordScreen } from "#components/auth/PasswordScreen";
-import { askForPassword } from "#Modules/areas/signIn/local/passwordPage";
+import { SignInScreen } from "#components/auth/SignInScreen";
+import { askToSignIn } from "#Modules/areas/signIn/local/signInPage";
 
-export const getServerSideProps = askForPassword;
+export const getServerSideProps = askToSignIn;
 
-export default PasswordScreen;
+export default SignInScreen;

@@ -21,7 +21,7 @@ import { withQuery } from "#Modules/shared/api/address";
 import { invalid, notFound } from "#Modules/shared/api/refusal";
 import { renewFor } from "#Modules/areas/signIn/refreshCall";
 import { redeemCode } from "./codes";
-import { readForm } from "./form";
+import { readForm, type Form } from "./form";
 import { publicKey, sessionNamedBy, signIdToken } from "./idTokens";
 
 type Granted = (Tokens & { idToken?: string }) | undefined;
@@ -34,7 +34,7 @@ async function exchangeCode({
   code = "",
   code_verifier = "",
   redirect_uri,
-}: Record<string, string | undefined>): Promise<Granted> {
+}: Form): Promise<Granted> {
   const grant = redeemCode(code, code_verifier);
   if (!grant || redirect_uri !== runtime().environment.origin + CALLBACK_PATH)
     return undefined;

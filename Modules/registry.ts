@@ -1,5 +1,6 @@
 import { recordExport } from "#Modules/platform/lists/recordExport";
 import type { Operation } from "#Modules/platform/operations/define";
+import { expireAnswers } from "#Modules/platform/operations/storedAnswers";
 import * as accounts from "#Modules/areas/accounts/operations";
 import * as assets from "#Modules/areas/assets/operations";
 import * as auth from "#Modules/platform/auth/operations";
@@ -23,7 +24,7 @@ import * as survey from "#Modules/areas/survey/operations";
 import * as users from "#Modules/areas/users/operations";
 
 const AREAS: Record<string, Operation>[] = [
-  { recordExport },
+  { recordExport, expireAnswers },
   jobs,
 
   accounts,

@@ -21,6 +21,7 @@ import refundsAndBankFiles from "./022_refundsAndBankFiles";
 import sessions from "./023_sessions";
 import authenticators from "./024_authenticators";
 import keptWords from "./026_keptWords";
+import expiry from "./027_expiry";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
 export const MIGRATIONS: Record<string, string> = {
@@ -47,4 +48,5 @@ export const MIGRATIONS: Record<string, string> = {
   "023_sessions": sessions,
   "024_authenticators": authenticators,
   "026_keptWords": keptWords,
+  "027_expiry": expiry,
 };

@@ -12,19 +12,18 @@ import {
 } from "#Modules/platform/operations/attempt";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import type { Query } from "#Modules/platform/operations/define";
-import {
-  executeCommand,
-  type Committed,
-} from "#Modules/platform/operations/execute";
+import { executeTogether } from "#Modules/platform/operations/execute";
 import { inSnapshot } from "#Modules/platform/operations/reading";
 import { OPERATIONS } from "#Modules/registry";
 import { databaseFile } from "#Modules/platform/runtime/environment";
 import {
   pack,
+  packError,
   type ExportTask,
   type Packed,
   type Task,
 } from "#Modules/platform/runtime/threadMessages";
+import type { Written } from "#Modules/platform/runtime/writeQueue";
 import { toAnswer } from "#Modules/shared/api/answers";
 
 // What the server's threads run. A thread either writes or reads, and opens its connection on first use.
@@ -51,14 +50,22 @@ function read<Result>(
   });
 }
 
-export function runCommand({
-  name,
-  input,
-  caller,
-}: Task): Promise<Packed<Committed>> {
+/** Runs the tasks in one commit. */
+export function runCommands(tasks: Task[]): Promise<Packed<Packed<Written>[]>> {
   return pack(async () => {
-    engine ??= await openEngine(dataDir);
-    return executeCommand(engine, commandNamed(engine, name), input, caller);
+    const writer = (engine ??= await openEngine(dataDir));
+    const outcomes = await executeTogether(
+      writer,
+      tasks.map((task) => ({
+        ...task,
+        command: commandNamed(writer, task.name),
+      })),
+    );
+    return outcomes.map((outcome) =>
+      "error" in outcome
+        ? packError(outcome.error)
+        : { value: { ...outcome, data: JSON.stringify(outcome.data) } },
+    );
   });
 }
 

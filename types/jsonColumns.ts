@@ -1,5 +1,4 @@
 import type { Actor } from "#Modules/platform/operations/context";
-import type { Answer } from "#Modules/shared/api/answers";
 import type { PrizeBand } from "#Modules/shared/dff/prizeBands";
 import type { ScoringTable, StatisticsLine } from "#Modules/shared/dff/scoring";
 import type { ContestSettlement } from "#Modules/shared/dff/settlement";
@@ -28,7 +27,6 @@ interface JsonColumns {
   "games.scoring": ScoringTable;
   "games.squadRules": SquadRules;
   "heldActions.input": object;
-  "idempotencyKeys.answer": Answer;
   "keptParts.content": object;
   "jobs.actor": Actor;
   "jobSlices.input": object;

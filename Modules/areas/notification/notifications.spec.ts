@@ -100,3 +100,18 @@ test("the outbox tells of a user's money only to staff who see Users or Accounts
   expect(exported).toContain(MESSAGE.body);
   expect(exported).not.toContain("9.00 was");
 });
+
+test("a global notice goes 30 days after it was collected, and its id is never used again", async () => {
+  const { bench, ben } = await openMarket();
+  const ids = async () => (await bench.rows("outbox")).map(({ id }) => id);
+  await bench.write((context) => writeNotice(context, [ben.id], MESSAGE));
+  await bench.call(createNotification, MESSAGE);
+  await bench.call(acknowledgeOutbox, { ids: [1, 3] });
+  bench.now = "2025-08-31T10:00:00.000Z";
+  await bench.tick();
+  expect(await ids()).toEqual([1, 2, 3]);
+  bench.now = "2025-08-31T10:00:01.000Z";
+  await bench.tick();
+  await bench.call(createNotification, MESSAGE);
+  expect(await ids()).toEqual([1, 2, 4, 5]);
+});

@@ -10,11 +10,14 @@ import {
 import type { Row } from "#Modules/platform/operations/rows";
 import { LIMITS } from "#Modules/shared/api/limits";
 import * as field from "#Modules/shared/api/schemas";
+import { DAY, shiftTime } from "#Modules/shared/basics/time";
 import { seesWholeWallets } from "#Modules/areas/users/privacy";
 import { userIdsNamed } from "#Modules/areas/users/search";
 import type { Notice } from "./notices";
 
 const area = "dff.notification.global";
+const COLLECTED_NOTICES_LAST = 30 * DAY;
+const EXPIRED_PER_TURN = 2000;
 
 function selectNotices({
   db,
@@ -106,5 +109,22 @@ export const acknowledgeOutbox = defineCommand({
     if (result.acknowledged > 0)
       await context.audit({ entity: "outbox", after: result });
     return result;
+  },
+});
+
+/** A notification keeps its own text and reach. Notices about a user's money stay for good. */
+export const expireNotices = defineCommand({
+  name: "outbox.expire",
+  summary: "Removes the global notices that the app collected long ago.",
+  area,
+  routine: true,
+  timed: true,
+  input: z.object({}),
+  async run({ db, now }) {
+    await sql`
+      delete from outbox where id in (
+        select id from outbox indexed by outboxExpiring
+        where notificationId is not null and collectedAt < ${shiftTime(now, -COLLECTED_NOTICES_LAST)}
+        limit ${EXPIRED_PER_TURN})`.execute(db);
   },
 });

@@ -1,3 +1,4 @@
+import { hash } from "node:crypto";
 import Sqlite from "better-sqlite3";
 import { Kysely, SqliteDialect, type SqliteStatement } from "kysely";
 import { LRUCache } from "lru-cache";
@@ -16,7 +17,9 @@ export interface Connection {
 const BUSY_WAIT_MS = 1000;
 const PAGE_CACHE_KIB = { read: 16_000, write: 64_000 };
 
-/** Opens the one connection of a thread. Its SQL can call `fold(text)`, `searchForm(text)` and `dayOf(instant, timeZone)`. */
+export const sha256 = (text: string): Buffer => hash("sha256", text, "buffer");
+
+/** Opens the one connection of a thread. Its SQL can call `fold(text)`, `searchForm(text)`, `sha256(text)` and `dayOf(instant, timeZone)`. */
 export function openDatabase(file: string, mode: "read" | "write"): Connection {
   const sqlite = new Sqlite(file, {
     readonly: mode === "read",
@@ -36,6 +39,7 @@ export function openDatabase(file: string, mode: "read" | "write"): Connection {
       text === null ? null : tidy(String(text)),
     );
   }
+  sqlite.function("sha256", { deterministic: true }, sha256);
   sqlite.function("dayOf", { deterministic: true }, dayOf);
 
   // kysely prepares a statement for every query; most of ours repeat.

@@ -1,10 +1,9 @@
 import { createHash, createHmac } from "node:crypto";
 import type { IncomingMessage } from "node:http";
 import type { Idempotency } from "#Modules/platform/operations/context";
+import { LIMITS } from "#Modules/shared/api/limits";
 import { refusal } from "#Modules/shared/api/refusal";
 import { publishedPathOf } from "./publishedPath";
-
-const MAX_KEY_LENGTH = 255;
 
 export function idempotencyOf(
   request: IncomingMessage,
@@ -12,11 +11,11 @@ export function idempotencyOf(
 ): Idempotency | undefined {
   const key = request.headers["idempotency-key"]?.toString();
   if (!key) return undefined;
-  if (key.length > MAX_KEY_LENGTH) {
+  if (key.length > LIMITS.keyCharacters) {
     throw refusal(
       400,
       "invalid",
-      `An Idempotency-Key has at most ${MAX_KEY_LENGTH} characters.`,
+      `An Idempotency-Key has at most ${LIMITS.keyCharacters} characters.`,
     );
   }
   const [, query = ""] = (request.url ?? "").split("?");

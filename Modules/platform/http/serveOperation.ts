@@ -52,9 +52,14 @@ export async function serveOperation(
       "This call needs an Idempotency-Key header.",
     );
   }
-  const { status, data } = await dispatch(operation, input, {
-    actor,
-    idempotency,
-  });
+  // The app's calls are short and many. Staff's may be long, and would keep them waiting for their answers.
+  const sharingBytes =
+    endpoint.access === "app" ? body?.bytes.length : undefined;
+  const { status, data } = await dispatch(
+    operation,
+    input,
+    { actor, idempotency },
+    sharingBytes,
+  );
   sendJson(response, status, `{"data":${data}}`);
 }

@@ -5,7 +5,7 @@ import type { Task } from "#Modules/platform/runtime/threadMessages";
 import { refusal } from "#Modules/shared/api/refusal";
 import { advanceJob } from "./operations";
 
-type Write = (task: Task) => Promise<Reply>;
+type Write = (task: Task) => Promise<Reply<string>>;
 
 /** A slice joins the writer's queue only once the last has committed, so other writes pass between them. */
 async function sendSlices(
@@ -15,9 +15,7 @@ async function sendSlices(
   const task = { name: advanceJob.name, input: { id }, caller: { actor } };
   try {
     for (let finished = false; !finished;)
-      [{ finished }] = (await write(task)).data.items as [
-        { finished: boolean },
-      ];
+      [{ finished }] = JSON.parse((await write(task)).data).items;
   } catch (err) {
     runtime().log.error({ err, job: id }, "job interrupted");
     throw refusal(

@@ -1,7 +1,23 @@
+import { prepared } from "#Modules/platform/database/prepared";
 import type { Database } from "#Modules/platform/database/connection";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import type { Account } from "#Modules/shared/money/movements";
 import { conflict } from "#Modules/shared/api/refusal";
+
+const findBalance = prepared(
+  (
+    db,
+    {
+      account,
+      ownerId,
+      currency,
+    }: { account: Account; ownerId: number; currency: string },
+  ) =>
+    db
+      .selectFrom("balances")
+      .select("amount")
+      .where((eb) => eb.and({ account, ownerId, currency })),
+);
 
 export async function balanceOf(
   db: Database,
@@ -9,11 +25,7 @@ export async function balanceOf(
   ownerId: number,
   currency: string,
 ): Promise<number> {
-  const row = await db
-    .selectFrom("balances")
-    .select("amount")
-    .where((eb) => eb.and({ account, ownerId, currency }))
-    .executeTakeFirst();
+  const [row] = await findBalance(db, { account, ownerId, currency });
   return row?.amount ?? 0;
 }
 

@@ -1,10 +1,19 @@
-import { sql } from "kysely";
+import { sql, type Insertable } from "kysely";
+import { prepared } from "#Modules/platform/database/prepared";
 import type { Connection } from "#Modules/platform/database/connection";
 import { explainFault } from "#Modules/platform/database/faults";
 import { inWriteTransaction } from "#Modules/platform/database/transaction";
 import { toAnswer } from "#Modules/shared/api/answers";
-import type { Actor, Attempt, WriteContext, CommandEvent } from "./context";
+import type { DB } from "#types/db";
+import type {
+  Actor,
+  Attempt,
+  WriteContext,
+  CommandEvent,
+  Idempotency,
+} from "./context";
 import type { Command, Operation } from "./define";
+import { oncePerKey } from "./keys";
 import { readContext } from "./reading";
 import {
   SecondPersonNeeded,
@@ -18,11 +27,17 @@ export interface Engine extends Connection {
   operations: ReadonlyMap<string, Operation>;
 }
 
+/** What the commands of one commit have read for each other. */
+export type Memo = Map<string, unknown>;
+
 interface Invocation {
   command: Command;
   input: object;
   actor: Actor;
   now: string;
+  /** Defaults to `now`. */
+  arrivedAt?: string;
+  memo: Memo;
   confirmedBy?: Actor;
   /** Collects the events of whatever succeeds. */
   events: CommandEvent[];
@@ -35,42 +50,63 @@ export function commandNamed({ operations }: Engine, name: string): Command {
   return command;
 }
 
-async function changesSoFar({ db }: Engine): Promise<number | undefined> {
-  return (
-    await sql<{ changes: number }>`select total_changes() as changes`.execute(
-      db,
-    )
-  ).rows[0]?.changes;
-}
+const countChanges = prepared((db) =>
+  db.selectNoFrom(sql<number>`total_changes()`.as("changes")),
+);
+
+const changesSoFar = async ({ db }: Engine): Promise<number | undefined> =>
+  (await countChanges(db, {}))[0]?.changes;
+
+const addAuditRow = prepared((db, row: Insertable<DB["auditLog"]>) => {
+  const { createdAt, staffId, actorName, token, area, action } = row;
+  const { entity, entityId, before, after, reason, note } = row;
+  return db.insertInto("auditLog").values({
+    createdAt,
+    staffId,
+    actorName,
+    token,
+    area,
+    action,
+    entity,
+    entityId,
+    before,
+    after,
+    reason,
+    note,
+  });
+});
 
 export async function writeContext(
   engine: Engine,
   invocation: Invocation,
   onAudit?: () => void,
 ): Promise<WriteContext> {
-  const { command, input, actor, now, confirmedBy, events } = invocation;
+  const { command, input, confirmedBy, ...shared } = invocation;
+  const { actor, now, arrivedAt = now, events, memo } = shared;
   const context = await readContext(engine, actor, now);
   let note = confirmedBy && `Confirmed by ${confirmedBy.name}.`;
   return {
     ...context,
+    arrivedAt,
+    async oncePerCommit<Value>(name: string, read: () => Promise<Value>) {
+      if (!memo.has(name)) memo.set(name, await read());
+      return memo.get(name) as Value;
+    },
     emit: (event) => void events.push(event),
     async audit(entry) {
       onAudit?.();
       const { reason } = input as { reason?: string };
-      await engine.db
-        .insertInto("auditLog")
-        .values({
-          createdAt: now,
-          staffId: actor.id,
-          actorName: actor.name,
-          token: actor.token,
-          area: command.area,
-          action: command.name,
-          reason,
-          note,
-          ...entry,
-        })
-        .execute();
+      await addAuditRow(engine.db, {
+        createdAt: now,
+        staffId: actor.id,
+        actorName: actor.name,
+        token: actor.token,
+        area: command.area,
+        action: command.name,
+        reason,
+        note,
+        ...entry,
+      });
     },
     async needSecondPerson(request) {
       if (confirmedBy || actor.id === null) return;
@@ -81,18 +117,23 @@ export async function writeContext(
     },
     attempt: (name, nestedInput, onBehalfOf) =>
       attempt(engine, {
+        ...shared,
         command: commandNamed(engine, name),
         input: nestedInput,
         actor: onBehalfOf ?? actor,
         confirmedBy: onBehalfOf && actor,
-        now,
-        events,
       }),
+    attemptOnce: (name, nestedInput, key) =>
+      attemptOnce(
+        engine,
+        { ...shared, command: commandNamed(engine, name), input: nestedInput },
+        { key, route: name, fingerprint: JSON.stringify(nestedInput) },
+      ),
   };
 }
 
 /** Runs a command inside an open transaction. A refusal or a hold undoes that command alone. */
-export async function attempt(
+async function attempt(
   engine: Engine,
   invocation: Invocation,
 ): Promise<Attempt> {
@@ -125,3 +166,13 @@ export async function attempt(
     return { outcome: "refused", refusal };
   }
 }
+
+/** `attempt`, unless the key shows that this was done before. */
+export const attemptOnce = (
+  engine: Engine,
+  invocation: Invocation,
+  idempotency: Idempotency | undefined,
+): Promise<Attempt> =>
+  oncePerKey(engine.db, invocation, idempotency, () =>
+    attempt(engine, invocation),
+  );

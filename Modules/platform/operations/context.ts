@@ -27,6 +27,8 @@ export interface Idempotency {
 export interface Caller {
   actor: Actor;
   idempotency?: Idempotency;
+  /** When the command joined the queue of writes. */
+  arrivedAt?: string;
 }
 
 export interface ReadContext {
@@ -79,6 +81,13 @@ export interface JobStarted {
 export type CommandEvent = LiveEvent | JobStarted;
 
 export interface WriteContext extends ReadContext {
+  /** When the whole call had arrived. Entries and locks go by this, and all else by `now`, the time of the commit. */
+  arrivedAt: string;
+  /** Reads once for a whole commit what no call of the customer app can change, such as a game's players. */
+  oncePerCommit<Value>(
+    name: string,
+    read: () => Promise<Value>,
+  ): Promise<Value>;
   audit(entry: AuditEntry): Promise<void>;
   /** Sent once the transaction has committed. */
   emit(event: CommandEvent): void;
@@ -92,4 +101,6 @@ export interface WriteContext extends ReadContext {
    * With `onBehalfOf`, it runs as that person, confirmed by the present actor.
    */
   attempt(command: string, input: object, onBehalfOf?: Actor): Promise<Attempt>;
+  /** `attempt` under a key of its own, which works as a call's Idempotency-Key does. */
+  attemptOnce(command: string, input: object, key: string): Promise<Attempt>;
 }

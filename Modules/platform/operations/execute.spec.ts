@@ -9,7 +9,7 @@ import { openWorkbench, refusalOf } from "#testing/workbench";
 import { defineBulk } from "./bulk";
 import type { WriteContext } from "./context";
 import { defineCommand } from "./define";
-import { executeCommand } from "./execute";
+import { executeCommand, executeTogether } from "./execute";
 import { insertRow } from "./rows";
 
 const GATEWAY = {
@@ -155,6 +155,58 @@ test("a full disk gives a plain error, and writes go on once there is room", asy
   sqlite.pragma("max_page_count = 100000");
   await create();
   expect(await names()).toEqual(["Cards"]);
+});
+
+/** Adds a gateway for each id in one commit, and then runs `after` for it. */
+async function addTogether(
+  ids: number[],
+  after: (context: WriteContext, id: number) => unknown,
+) {
+  const desk = await openDesk();
+  const { engine, admin } = desk.bench;
+  const command = commandThat(async (context, { id }) => {
+    await insertRow(context, "gateways", { ...GATEWAY, name: `Row ${id}` });
+    await after(context, id);
+    return { id };
+  });
+  const orders = ids.map((id) => {
+    const idempotency = { key: String(id), route: "/", fingerprint: "" };
+    return { command, input: { id }, caller: { actor: admin, idempotency } };
+  });
+  return { ...desk, run: () => executeTogether(engine, orders) };
+}
+
+test("in a shared commit, a refusal or a bug undoes its own command alone, and a repeat counts once", async () => {
+  const { bench, run, names } = await addTogether(
+    [1, 2, 3, 1, 4],
+    (_context, id) => {
+      if (id === 2) throw conflict("no", "Not this one.");
+      if (id === 3) throw new TypeError("A bug.");
+    },
+  );
+  const exec = jest.spyOn(bench.engine.sqlite, "exec");
+  expect(await run()).toMatchObject([
+    { data: { items: [{ id: 1 }] } },
+    { error: { code: "no" } },
+    { error: { message: "A bug." } },
+    { data: { items: [{ id: 1 }] } },
+    { data: { items: [{ id: 4 }] } },
+  ]);
+  expect(await names()).toEqual(["Row 1", "Row 4"]);
+  expect(exec.mock.calls.filter(([sql]) => sql === "COMMIT")).toHaveLength(1);
+});
+
+test("a fault of the machine fails the whole of a shared commit, and keeps no key", async () => {
+  const { bench, run, names } = await addTogether(
+    [1, 2, 3],
+    (context, id) => id === 2 && context.audit({ reason: "x".repeat(500_000) }),
+  );
+  bench.engine.sqlite.pragma("max_page_count = 1");
+  expect(await run().catch(explainFault)).toMatchObject({ code: "disk" });
+  expect([await names(), await bench.rows("idempotencyKeys")]).toEqual([
+    [],
+    [],
+  ]);
 });
 
 test("each commit is synced to disk before it is acknowledged", async () => {

@@ -1,9 +1,7 @@
-import { isBusy } from "#Modules/platform/database/faults";
+import { explainFault, isBusy } from "#Modules/platform/database/faults";
 import { inWriteTransaction } from "#Modules/platform/database/transaction";
-import { unfinishedJobs } from "#Modules/platform/jobs/jobs";
 import type { Answer } from "#Modules/shared/api/answers";
-import { conflict, isRefusal, type Refusal } from "#Modules/shared/api/refusal";
-import { attempt, type Engine } from "./attempt";
+import { attemptOnce, type Engine, type Memo } from "./attempt";
 import type { Caller, CommandEvent } from "./context";
 import type { Command } from "./define";
 
@@ -13,65 +11,77 @@ export interface Reply<Data = Answer> {
   data: Data;
 }
 
-export interface Committed extends Reply {
+export interface Committed<Data = Answer> extends Reply<Data> {
   events: CommandEvent[];
 }
 
-async function runOnce(
-  engine: Engine,
-  command: Command,
-  input: object,
-  caller: Caller,
-  at?: string,
-): Promise<Committed | Refusal> {
-  const { actor, idempotency } = caller;
-  // Taken once the database is ours, so that times rise in the order of commits.
-  const now = at ?? new Date().toISOString();
-  const key =
-    idempotency && actor.id !== null
-      ? { ...idempotency, staffId: actor.id }
-      : undefined;
-  if (key) {
-    const earlier = await engine.db
-      .selectFrom("idempotencyKeys")
-      .select(["fingerprint", "status", "answer", "createdAt"])
-      .where((eb) =>
-        eb.and({ staffId: key.staffId, route: key.route, key: key.key }),
-      )
-      .executeTakeFirst();
-    if (earlier && earlier.fingerprint !== key.fingerprint) {
-      throw conflict(
-        "idempotencyKeyReused",
-        "An earlier request with this Idempotency-Key was saved. This one has other input, and was not.",
-        earlier.answer.items[0],
-      );
-    }
-    if (earlier)
-      return {
-        status: earlier.status,
-        data: earlier.answer,
-        events: await unfinishedJobs(engine.db, earlier.createdAt),
-      };
-  }
+interface Order {
+  command: Command;
+  input: object;
+  caller: Caller;
+}
 
+type Outcome = Committed | { error: unknown };
+
+async function runOrder(
+  engine: Engine,
+  { command, input, caller: { actor, idempotency, arrivedAt } }: Order,
+  memo: Memo,
+  // Taken once the database is ours, so that times rise in the order of commits.
+  now: string = new Date().toISOString(),
+): Promise<Outcome> {
   const events: CommandEvent[] = [];
-  const result = await attempt(engine, { command, input, actor, now, events });
+  const result = await attemptOnce(
+    engine,
+    { command, input, actor, now, arrivedAt, events, memo },
+    idempotency,
+  );
   if (result.outcome === "refused") {
     // Throwing here would undo what the command recorded of its refusal.
-    if (command.afterRefusal) return result.refusal;
+    if (command.afterRefusal) return { error: result.refusal };
     throw result.refusal;
   }
   const status = result.outcome === "held" ? 202 : 200;
-  if (key) {
-    await engine.db
-      .insertInto("idempotencyKeys")
-      .values({ ...key, status, answer: result.answer, createdAt: now })
-      .execute();
-  }
   return { status, data: result.answer, events };
 }
 
-/** Runs and commits a command, trying once more when another process holds the database. */
+const isMachineFault = ({ sqlite }: Engine, error: unknown): boolean =>
+  !sqlite.inTransaction || (explainFault(error)?.status ?? 0) >= 500;
+
+/**
+ * Runs commands in turn and commits them together, trying once more when another process holds the database.
+ * A refusal or a bug undoes its own command alone. A fault of the machine is thrown, and nothing is saved.
+ */
+export function executeTogether(
+  engine: Engine,
+  orders: Order[],
+  at?: string,
+): Promise<Outcome[]> {
+  const commit = (): Promise<Outcome[]> =>
+    inWriteTransaction(engine, async () => {
+      const memo: Memo = new Map();
+      // With nothing else to save, a failure rolls back and spares the disk a commit.
+      if (orders.length === 1)
+        return [await runOrder(engine, orders[0] as Order, memo, at)];
+      const outcomes: Outcome[] = [];
+      for (const order of orders)
+        outcomes.push(
+          await inWriteTransaction(engine, () =>
+            runOrder(engine, order, memo, at),
+          ).catch((error: unknown) => {
+            if (isMachineFault(engine, error)) throw error;
+            return { error };
+          }),
+        );
+      return outcomes;
+    });
+  return commit().catch((error) => {
+    if (!isBusy(error)) throw error;
+    return commit();
+  });
+}
+
+/** Runs one command in a commit of its own. A refusal is thrown. */
 export async function executeCommand(
   engine: Engine,
   command: Command,
@@ -79,14 +89,8 @@ export async function executeCommand(
   caller: Caller,
   at?: string,
 ): Promise<Committed> {
-  const commit = (): Promise<Committed | Refusal> =>
-    inWriteTransaction(engine, () =>
-      runOnce(engine, command, input, caller, at),
-    );
-  const result = await commit().catch((error) => {
-    if (!isBusy(error)) throw error;
-    return commit();
-  });
-  if (isRefusal(result)) throw result;
-  return result;
+  const orders = [{ command, input, caller }];
+  const [outcome] = (await executeTogether(engine, orders, at)) as [Outcome];
+  if ("error" in outcome) throw outcome.error;
+  return outcome;
 }

@@ -1,3 +1,4 @@
+import { prepared } from "#Modules/platform/database/prepared";
 import type { Database } from "#Modules/platform/database/connection";
 import type { Actor, ReadContext } from "./context";
 
@@ -6,16 +7,17 @@ export interface Storage {
   dataDir: string;
 }
 
+const readPreferences = prepared((db) =>
+  db.selectFrom("preferences").select(["timeZone", "sample"]),
+);
+
 export async function readContext(
   { db, dataDir }: Storage,
   actor: Actor,
   now: string = new Date().toISOString(),
 ): Promise<ReadContext> {
-  const preferences = await db
-    .selectFrom("preferences")
-    .select(["timeZone", "sample"])
-    .executeTakeFirstOrThrow();
-  return { db, dataDir, actor, now, ...preferences };
+  const [preferences] = await readPreferences(db, {});
+  return { db, dataDir, actor, now, ...preferences } as ReadContext;
 }
 
 /** Runs reads in one transaction, so that rows, counts and totals agree with each other. */

@@ -1,4 +1,10 @@
-import type { Insertable, Kysely, Selectable, Updateable } from "kysely";
+import {
+  CompiledQuery,
+  type Insertable,
+  type Kysely,
+  type Selectable,
+  type Updateable,
+} from "kysely";
 import { conflict, invalid, notFound } from "#Modules/shared/api/refusal";
 import { toWords } from "#Modules/shared/basics/text";
 import type { DB } from "#types/db";
@@ -26,12 +32,13 @@ export async function requireRow<Table extends TableWithId>(
   id: number,
   field?: string,
 ): Promise<Row<Table>> {
-  const row = await untyped(context)
-    .selectFrom(table as string)
-    .selectAll()
-    .where("id", "=", id)
-    .executeTakeFirst();
-  if (row) return row as Row<Table>;
+  // Nearly every call comes here, and building this query would take longer than running it.
+  const {
+    rows: [row],
+  } = await context.db.executeQuery<Row<Table>>(
+    CompiledQuery.raw(`select * from ${table} where id = ?`, [id]),
+  );
+  if (row) return row;
   throw field
     ? invalid({ [field]: `There is no such ${nounFor(table)}.` })
     : notFound(nounFor(table));

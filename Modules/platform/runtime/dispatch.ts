@@ -4,10 +4,9 @@ import { unfinishedJobs } from "#Modules/platform/jobs/jobs";
 import { TIMER } from "#Modules/platform/operations/actors";
 import type { Caller, JobStarted } from "#Modules/platform/operations/context";
 import type { Operation } from "#Modules/platform/operations/define";
-import type { Committed, Reply } from "#Modules/platform/operations/execute";
+import type { Reply } from "#Modules/platform/operations/execute";
 import { inSnapshot } from "#Modules/platform/operations/reading";
 import { toAnswer, type AnswerFor } from "#Modules/shared/api/answers";
-import { LIMITS } from "#Modules/shared/api/limits";
 import { isRefusal, refusal } from "#Modules/shared/api/refusal";
 import { runtime } from "./runtime";
 import { unpack, type Packed, type Task } from "./threadMessages";
@@ -16,7 +15,7 @@ type RunOptions = Parameters<Piscina["run"]>[1];
 
 export async function onThread<Value>(
   pool: Piscina,
-  task: Task | undefined,
+  task: Task | Task[] | undefined,
   options: RunOptions,
 ): Promise<Value> {
   const packed: Packed<Value> = await pool
@@ -32,18 +31,12 @@ export async function onThread<Value>(
   return unpack(packed);
 }
 
-async function write(task: Task): Promise<Reply & { jobs: JobStarted[] }> {
-  const { writer, bus } = runtime();
-  if (writer.queueSize >= LIMITS.waitingWrites) {
-    throw refusal(
-      503,
-      "overloaded",
-      "Too many changes are waiting, so nothing was saved. Try again shortly.",
-    );
-  }
-  const { events, ...reply } = await onThread<Committed>(writer, task, {
-    name: "runCommand",
-  });
+async function write(
+  task: Task,
+  bytes?: number,
+): Promise<Reply<string> & { jobs: JobStarted[] }> {
+  const { writes, bus } = runtime();
+  const { events, ...reply } = await writes.add(task, bytes);
   bus.emit("committed", task.name);
   for (const event of events)
     if (event.channel !== "job") bus.emit("live", event);
@@ -52,18 +45,20 @@ async function write(task: Task): Promise<Reply & { jobs: JobStarted[] }> {
 
 /**
  * Runs an operation on the thread where it belongs. The input has already passed its schema.
- * The answer is JSON text, which crosses from a reader thread far sooner than its objects would.
+ * The answer is JSON text, which crosses from a thread far sooner than its objects would.
+ * A command has a commit of its own, unless `sharingBytes` gives the size of its body.
  */
 export async function dispatch(
   operation: Operation,
   input: object,
   caller: Caller,
+  sharingBytes?: number,
 ): Promise<Reply<string>> {
   const task = { name: operation.name, input, caller };
   if (operation.kind === "command") {
-    const { status, data, jobs } = await write(task);
+    const { status, data, jobs } = await write(task, sharingBytes);
     await finishJobs(jobs, write);
-    return { status, data: JSON.stringify(data) };
+    return { status, data };
   }
   if (operation.kind === "query" && operation.heavy) {
     return {

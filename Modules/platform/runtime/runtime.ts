@@ -4,12 +4,15 @@ import type { Piscina } from "piscina";
 import type { Storage } from "#Modules/platform/operations/reading";
 import type { LiveEvent } from "#Modules/shared/api/liveEvents";
 import type { Environment } from "./environment";
+import type { WriteQueue } from "./writeQueue";
 
 /** What a running server holds. `db` is the request thread's read-only connection. */
 export interface Runtime extends Storage {
   environment: Environment;
   log: Logger;
   writer: Piscina;
+  /** The only way by which commands reach the writer. */
+  writes: WriteQueue;
   readers: Piscina;
   exporters: Piscina;
   hasher: Piscina;

@@ -5,10 +5,11 @@ import { Piscina } from "piscina";
 import { openDatabase } from "#Modules/platform/database/connection";
 import { LIMITS } from "#Modules/shared/api/limits";
 import { MINUTE } from "#Modules/shared/basics/time";
-import { runTimedCommands } from "./dispatch";
+import { onThread, runTimedCommands } from "./dispatch";
 import { databaseFile, type Environment } from "./environment";
-import { singleton, type Runtime } from "./runtime";
+import { runtime, singleton, type Runtime } from "./runtime";
 import { clearSpools } from "./spool";
+import { openWriteQueue } from "./writeQueue";
 
 const TICK_MS = 1000;
 const READER_THREADS = 2;
@@ -41,9 +42,8 @@ export function startRuntime(
     // Left alone, each thread comes to hold 48 MB for short-lived objects.
     resourceLimits: { maxYoungGenerationSizeMb: 24 },
   };
-  const { db, log, writer, readers, exporters, hasher } = singleton<Runtime>(
-    "runtime",
-    () => ({
+  const { db, log, writer, writes, readers, exporters, hasher } =
+    singleton<Runtime>("runtime", () => ({
       environment,
       dataDir,
       db: openDatabase(databaseFile(dataDir), "read").db,
@@ -52,8 +52,10 @@ export function startRuntime(
         ...thread,
         minThreads: 1,
         maxThreads: 1,
-        closeTimeout: MINUTE,
       }),
+      writes: openWriteQueue((tasks) =>
+        onThread(runtime().writer, tasks, { name: "runCommands" }),
+      ),
       readers: new Piscina({
         ...thread,
         minThreads: READER_THREADS,
@@ -76,8 +78,7 @@ export function startRuntime(
         maxThreads: 1,
       }),
       bus: new EventEmitter(),
-    }),
-  );
+    }));
 
   let ticking: Promise<unknown> | undefined;
   const timer = setTimeout(() => {
@@ -89,6 +90,7 @@ export function startRuntime(
   return async () => {
     await ticking;
     clearTimeout(timer);
+    await writes.drained();
     await writer.close();
     await Promise.all([
       readers.destroy(),

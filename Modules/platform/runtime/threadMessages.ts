@@ -19,16 +19,20 @@ export interface ExportTask extends Task {
 export type Packed<Value> =
   { value: Value } | { status: number; body: ErrorBody } | { bug: string };
 
+export function packError(error: unknown): Packed<never> {
+  const refusal = explainFault(error);
+  return refusal
+    ? { status: refusal.status, body: refusal.body }
+    : { bug: (error as Error | undefined)?.stack ?? String(error) };
+}
+
 export async function pack<Value>(
   work: () => Promise<Value>,
 ): Promise<Packed<Value>> {
   try {
     return { value: await work() };
   } catch (error) {
-    const refusal = explainFault(error);
-    return refusal
-      ? { status: refusal.status, body: refusal.body }
-      : { bug: (error as Error | undefined)?.stack ?? String(error) };
+    return packError(error);
   }
 }
 

@@ -26,6 +26,9 @@ export const LIMITS = {
 
   pageRows: 9999,
   bulkRows: 500,
+  bulkTeams: 100,
+  entriesPerBulkTeam: 20,
+  keyCharacters: 255,
   contestsPerOpening: 50,
   openStreams: 2000,
   runningExports: 4,

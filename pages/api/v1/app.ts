@@ -1,6 +1,7 @@
 import { reportDeposit } from "#Modules/areas/accounts/deposits";
 import { readWallet } from "#Modules/areas/accounts/wallets";
 import { requestWithdrawal } from "#Modules/areas/accounts/withdrawals";
+import { saveTeamsInBulk } from "#Modules/areas/dff/games/bulkTeams";
 import { enterContest } from "#Modules/areas/dff/games/entries";
 import {
   listOfferedGames,
@@ -75,6 +76,7 @@ export default resource({
     operation: answerQuestionnaire,
   },
   "POST /v1/app/teams": { access: "app", operation: saveTeam },
+  "POST /v1/app/teams/bulk": { access: "app", operation: saveTeamsInBulk },
   "PUT /v1/app/teams/:id": { access: "app", operation: editTeam },
   "POST /v1/app/users": { access: "app", operation: createUser },
   "GET /v1/app/users/:id": { access: "app", operation: readUser },

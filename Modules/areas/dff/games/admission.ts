@@ -1,4 +1,7 @@
-import type { ReadContext } from "#Modules/platform/operations/context";
+import type {
+  ReadContext,
+  WriteContext,
+} from "#Modules/platform/operations/context";
 import type { Row } from "#Modules/platform/operations/rows";
 import { conflict, type Refusal } from "#Modules/shared/api/refusal";
 import { invents } from "#store/feeds";
@@ -27,7 +30,7 @@ export function leagueObstacle({
 
 /** What about its fixture keeps an open game from taking entries. */
 export function fixtureObstacle(
-  { sample, now }: ReadContext,
+  { sample, now }: Pick<ReadContext, "sample" | "now">,
   fixture: GameFixture,
 ): Refusal | undefined {
   const { status, kickoff, simulated, feed, entriesStopAt } = fixture;
@@ -78,18 +81,21 @@ export function squadObstacle(
   );
 }
 
-/** Refuses unless the open game takes teams at present, and these picks keep its rules. */
+/** Refuses unless the open game took teams when the call arrived, and these picks keep its rules. */
 export async function admitPicks(
-  context: ReadContext,
+  { db, sample, arrivedAt, oncePerCommit }: WriteContext,
   game: Game,
   picks: Picks,
 ): Promise<void> {
-  const closed = fixtureObstacle(
-    context,
-    await fixtureOf(context.db, game.fixtureId),
+  const { fixture, players } = await oncePerCommit(
+    `offer of game ${game.id}`,
+    async () => ({
+      fixture: await fixtureOf(db, game.fixtureId),
+      players: await offeredPlayers(db, game.id),
+    }),
   );
+  const closed = fixtureObstacle({ sample, now: arrivedAt }, fixture);
   if (closed) throw closed;
-  const players = await offeredPlayers(context.db, game.id);
   const fault = faultInPicks(picks, players, game);
   // Picks are not at fault when no others would do.
   if (fault) throw squadObstacle(players, game) ?? fault;

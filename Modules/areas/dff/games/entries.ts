@@ -1,4 +1,6 @@
+import { sql } from "kysely";
 import { z } from "zod";
+import { prepared } from "#Modules/platform/database/prepared";
 import { requireFunds } from "#Modules/platform/ledger/balances";
 import { post } from "#Modules/platform/ledger/post";
 import type {
@@ -6,11 +8,7 @@ import type {
   WriteContext,
 } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
-import {
-  insertRow,
-  requireRow,
-  type Row,
-} from "#Modules/platform/operations/rows";
+import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { countOf } from "#Modules/shared/basics/text";
@@ -21,10 +19,56 @@ import {
 import { admitPicks, zoneObstacle } from "./admission";
 import { setUpInstance } from "./attach";
 import { area, requireOpenGame, type GameContest } from "./game";
+import type { Team } from "./teams";
+
+type Entry = Row<"entries">;
+export type PaidEntry = Entry & Pick<GameContest, "entryFee" | "currency">;
+
+const standingEntriesOf = prepared(
+  (
+    db,
+    {
+      userId,
+      gameId,
+      gameContestId,
+    }: Record<"userId" | "gameId" | "gameContestId", number>,
+  ) =>
+    db
+      .selectFrom("userTeams")
+      .innerJoin("entries", "entries.teamId", "userTeams.id")
+      .select(["entries.id", "teamId"])
+      .where((eb) =>
+        eb.and({ "userTeams.userId": userId, gameId, gameContestId }),
+      )
+      .where("refundedAt", "is", null),
+);
+
+const fillFirstSeat = prepared((db, { id }: GameContest) => {
+  const firstWithSeat = db
+    .selectFrom("instances")
+    .select("id")
+    .where("gameContestId", "=", id)
+    .whereRef("entryCount", "<", "seats")
+    .orderBy("number")
+    .limit(sql.lit(1));
+  return db
+    .updateTable("instances")
+    .set((eb) => ({ entryCount: eb("entryCount", "+", 1) }))
+    .where("id", "=", firstWithSeat)
+    .returningAll();
+});
+
+const addEntry = prepared((db, entry: Omit<Entry, "id" | "refundedAt">) => {
+  const { gameContestId, instanceId, teamId, userId, joinedAt } = entry;
+  return db
+    .insertInto("entries")
+    .values({ gameContestId, instanceId, teamId, userId, joinedAt })
+    .returningAll();
+});
 
 async function admitUser(
   context: ReadContext,
-  team: Row<"userTeams">,
+  team: Team,
   contest: GameContest,
 ): Promise<void> {
   const user = await requireCustomer(context, team.userId);
@@ -36,25 +80,17 @@ async function admitUser(
     );
   const obstacle = zoneObstacle(user.zone, contest);
   if (obstacle) throw obstacle;
-  const standing = await context.db
-    .selectFrom("userTeams")
-    .innerJoin("entries", "entries.teamId", "userTeams.id")
-    .selectAll("entries")
-    .where((eb) =>
-      eb.and({
-        "userTeams.userId": user.id,
-        gameId: team.gameId,
-        gameContestId: contest.id,
-      }),
-    )
-    .where("refundedAt", "is", null)
-    .execute();
+  const standing = await standingEntriesOf(context.db, {
+    userId: user.id,
+    gameId: team.gameId,
+    gameContestId: contest.id,
+  });
   const entered = standing.find(({ teamId }) => teamId === team.id);
   if (entered)
     throw conflict(
       "alreadyEntered",
       "This team is already in this contest.",
-      entered,
+      await requireRow(context, "entries", entered.id),
     );
   if (standing.length >= contest.entriesPerUser)
     throw conflict(
@@ -68,25 +104,69 @@ async function takeSeat(
   context: WriteContext,
   contest: GameContest,
 ): Promise<number> {
-  const { db } = context;
-  const firstWithSeat = db
-    .selectFrom("instances")
-    .select("id")
-    .where("gameContestId", "=", contest.id)
-    .whereRef("entryCount", "<", "seats")
-    .orderBy("number")
-    .limit(1);
-  const instance = await db
-    .updateTable("instances")
-    .set((eb) => ({ entryCount: eb("entryCount", "+", 1) }))
-    .where("id", "=", firstWithSeat)
-    .returningAll()
-    .executeTakeFirst();
+  const [instance] = await fillFirstSeat(context.db, contest);
   if (!instance)
     throw conflict("contestFull", "This contest is full. Choose another.");
   if (contest.repeating && instance.entryCount === instance.seats)
     await setUpInstance(context, contest, instance.number + 1);
   return instance.id;
+}
+
+/** Takes the fee and the seat together, or refuses. */
+export async function enterTeam(
+  context: WriteContext,
+  team: Team,
+  gameContestId: number,
+): Promise<PaidEntry> {
+  const contest = await requireRow(
+    context,
+    "gameContests",
+    gameContestId,
+    "gameContestId",
+  );
+  if (team.gameId !== contest.gameId)
+    throw conflict("wrongGame", "This team was picked for another game.");
+  const game = await requireOpenGame(context, contest.gameId);
+  if (contest.status === "cancelled")
+    throw conflict(
+      "contestCancelled",
+      "This contest has been called off.",
+      contest,
+    );
+  if (contest.status === "paused")
+    throw conflict(
+      "contestPaused",
+      "This contest is paused. Try again later.",
+      contest,
+    );
+  // Prices and rules may have changed since the team was saved.
+  await admitPicks(context, game, team);
+  await admitUser(context, team, contest);
+
+  const { id: teamId, userId } = team;
+  const { entryFee, currency } = contest;
+  const instanceId = await takeSeat(context, contest);
+  await requireFunds(context.db, userId, entryFee, currency);
+  const choice = { gameContestId, teamId, userId };
+  const [entry] = (await addEntry(context.db, {
+    ...choice,
+    instanceId,
+    joinedAt: context.arrivedAt,
+  })) as [Entry];
+  await context.audit({
+    action: "entry.create",
+    entity: "entries",
+    entityId: entry.id,
+    after: choice,
+  });
+  await post(context, "entryFee", {
+    amount: entryFee,
+    currency,
+    userId,
+    gameContestId,
+    sourceId: entry.id,
+  });
+  return { ...entry, entryFee, currency };
 }
 
 export const enterContest = defineCommand({
@@ -95,51 +175,10 @@ export const enterContest = defineCommand({
     "Enters a team in a game contest. The fee and the seat are taken together or not at all.",
   area,
   input: z.strictObject({ teamId: field.id, gameContestId: field.id }),
-  async run(context, { teamId, gameContestId }) {
-    const team = await requireRow(context, "userTeams", teamId, "teamId");
-    const contest = await requireRow(
+  run: async (context, { teamId, gameContestId }) =>
+    enterTeam(
       context,
-      "gameContests",
+      await requireRow(context, "userTeams", teamId, "teamId"),
       gameContestId,
-      "gameContestId",
-    );
-    if (team.gameId !== contest.gameId)
-      throw conflict("wrongGame", "This team was picked for another game.");
-    const game = await requireOpenGame(context, contest.gameId);
-    if (contest.status === "cancelled")
-      throw conflict(
-        "contestCancelled",
-        "This contest has been called off.",
-        contest,
-      );
-    if (contest.status === "paused")
-      throw conflict(
-        "contestPaused",
-        "This contest is paused. Try again later.",
-        contest,
-      );
-    // Prices and rules may have changed since the team was saved.
-    await admitPicks(context, game, team);
-    await admitUser(context, team, contest);
-
-    const { userId } = team;
-    const { entryFee, currency } = contest;
-    const instanceId = await takeSeat(context, contest);
-    await requireFunds(context.db, userId, entryFee, currency);
-    const entry = await insertRow(context, "entries", {
-      gameContestId,
-      instanceId,
-      teamId,
-      userId,
-      joinedAt: context.now,
-    });
-    await post(context, "entryFee", {
-      amount: entryFee,
-      currency,
-      userId,
-      gameContestId,
-      sourceId: entry.id,
-    });
-    return { ...entry, entryFee, currency };
-  },
+    ),
 });

@@ -99,7 +99,7 @@ export const lockDueGames = defineCommand({
       .selectFrom("games")
       .select("fixtureId")
       .where("status", "=", "open")
-      .where("locksAt", "<=", context.now)
+      .where("locksAt", "<=", context.arrivedAt)
       .execute();
     for (const { fixtureId } of due) {
       await followFixture(context, fixtureId);

@@ -2,7 +2,10 @@ import type { Database } from "#Modules/platform/database/connection";
 import { ENTRIES_STOP_AT } from "#Modules/areas/dff/matches/doubts";
 import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
 import { hasRows } from "#Modules/platform/lists/defineList";
-import type { ReadContext } from "#Modules/platform/operations/context";
+import type {
+  ReadContext,
+  WriteContext,
+} from "#Modules/platform/operations/context";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import { conflict } from "#Modules/shared/api/refusal";
 
@@ -117,15 +120,15 @@ export function refuseIfFinal(game: Game): void {
     throw conflict("gameCancelled", "This game has been called off.", game);
 }
 
-/** A game that has not reached its lock. When the id came from a form's `field`, a missing game's error goes there. */
+/** A game that had not reached its lock when the call arrived. When the id came from a form's `field`, a missing game's error goes there. */
 export async function requireOpenGame(
-  context: ReadContext,
+  context: WriteContext,
   gameId: number,
   field?: string,
 ): Promise<Game> {
   const game = await requireRow(context, "games", gameId, field);
   refuseIfFinal(game);
-  if (isLocked(game, context.now))
+  if (isLocked(game, context.arrivedAt))
     throw conflict("gameLocked", "This game locked at kick-off.", game);
   return game;
 }

@@ -154,14 +154,17 @@ export async function moveContests(
   return contests;
 }
 
-/** Brings a game's lock and status into step with its fixture and the clock, with the refunds that follow. */
+/**
+ * Brings a game's lock and status into step with its fixture and the clock, with the refunds that follow.
+ * The clock is read as of the command's arrival, because entries sent before kick-off may still wait behind it.
+ */
 export async function followClock(
   context: WriteContext,
   before: Game,
   fixture: GameFixture,
   playReported: boolean,
 ): Promise<void> {
-  const lock = nextLock(before, fixture, context.now, playReported);
+  const lock = nextLock(before, fixture, context.arrivedAt, playReported);
   const earlyStart = earlyStartOf(fixture, lock);
   const former = formerKickoffOf(before, lock);
   const forGood =
@@ -186,8 +189,7 @@ export async function followClock(
   const { matchName } = fixture;
   for (const contest of contests) {
     if (earlyStart) {
-      const late = sql<SqlBool>`max(joinedAt, (select updatedAt from userTeams where id = teamId)) > ${earlyStart}`;
-      await refundEntries(context, contest, late, {
+      await refundEntries(context, contest, madeAfter(earlyStart), {
         matchName,
         reason: "It was made or edited after play began.",
       });

@@ -73,7 +73,10 @@ export const manipulateGameContest = defineCommand({
       return cancelContest(context, contest, reason);
     }
     if (
-      isLocked(await requireRow(context, "games", contest.gameId), context.now)
+      isLocked(
+        await requireRow(context, "games", contest.gameId),
+        context.arrivedAt,
+      )
     )
       throw conflict(
         "gameLocked",

@@ -1,4 +1,5 @@
 export { attachContest } from "./attach";
+export { saveTeamWithEntries, saveTeamsInBulk } from "./bulkTeams";
 export { cancelGame, previewRefunds } from "./callOff";
 export {
   contestsByZone,

@@ -1,4 +1,5 @@
 import { z } from "zod";
+import { prepared } from "#Modules/platform/database/prepared";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
@@ -9,7 +10,7 @@ import { admitPicks } from "./admission";
 import { area, requireOpenGame } from "./game";
 import type { Picks } from "./squads";
 
-type Team = Omit<Row<"userTeams">, "foldedName">;
+export type Team = Omit<Row<"userTeams">, "foldedName">;
 
 export const TEAM_COLUMNS = [
   "userTeams.id",
@@ -27,6 +28,29 @@ const teamFields = z.object({
   playerIds: field.listOf(field.id),
   captainId: field.id,
   viceCaptainId: field.id,
+});
+
+export const newTeam = teamFields.extend({
+  userId: field.id,
+  gameId: field.id,
+});
+
+const addTeam = prepared((db, team: Omit<Row<"userTeams">, "id">) => {
+  const { gameId, userId, name, foldedName, updatedAt } = team;
+  const { playerIds, captainId, viceCaptainId } = team;
+  return db
+    .insertInto("userTeams")
+    .values({
+      gameId,
+      userId,
+      name,
+      foldedName,
+      playerIds,
+      captainId,
+      viceCaptainId,
+      updatedAt,
+    })
+    .returning(TEAM_COLUMNS);
 });
 
 async function admitTeam(
@@ -47,13 +71,15 @@ async function audited(
   team: Team,
   before?: Team,
 ): Promise<Team> {
+  // In an edit, `updatedAt` shows whether the picks changed.
   const withoutPicks = ({ gameId, userId, name, updatedAt }: Team): object => ({
     gameId,
     userId,
     name,
-    updatedAt,
+    updatedAt: before && updatedAt,
   });
   await context.audit({
+    action: before ? "team.edit" : "team.create",
     entity: "userTeams",
     entityId: team.id,
     before: before && withoutPicks(before),
@@ -69,19 +95,15 @@ export const saveTeam = defineCommand({
   name: "team.create",
   summary: "Saves a user's team for a game.",
   area,
-  input: teamFields.extend({ userId: field.id, gameId: field.id }),
+  input: newTeam,
   async run(context, input) {
     await admitTeam(context, input);
-    const team = await context.db
-      .insertInto("userTeams")
-      .values({
-        ...input,
-        foldedName: fold(input.name),
-        updatedAt: context.now,
-      })
-      .returning(TEAM_COLUMNS)
-      .executeTakeFirstOrThrow();
-    return audited(context, team);
+    const [team] = await addTeam(context.db, {
+      ...input,
+      foldedName: fold(input.name),
+      updatedAt: context.arrivedAt,
+    });
+    return audited(context, team as Team);
   },
 });
 
@@ -102,7 +124,7 @@ export const editTeam = defineCommand({
       .set({
         ...changes,
         foldedName: fold(edited.name),
-        updatedAt: repicked ? context.now : before.updatedAt,
+        updatedAt: repicked ? context.arrivedAt : before.updatedAt,
       })
       .where("id", "=", id)
       .returning(TEAM_COLUMNS)

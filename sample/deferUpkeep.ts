@@ -3,7 +3,7 @@ import { rebuildDailyTotals } from "#Modules/platform/ledger/dailyTotals";
 
 // Indexes that no rule played by the sample reads.
 const UNREAD_INDEX =
-  /^((payments|dffTransactions|users|auditLog)By|(ledger|entries)ByTime)/;
+  /^((payments|dffTransactions|users|auditLog)By|(ledger|entries)ByTime|(withdrawals|payouts)By((State)?(Time|Amount)|Destination|Reference))/;
 
 /**
  * Drops the indexes and the daily totals' triggers, whose work is quicker done once than row by row.

@@ -1,19 +1,20 @@
 import { sql, type Insertable } from "kysely";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
+import { enterContest } from "#Modules/areas/dff/games/entries";
 import type { Game, GameContest } from "#Modules/areas/dff/games/game";
 import { offeredPlayers } from "#Modules/areas/dff/games/players";
-
+import { saveTeam } from "#Modules/areas/dff/games/teams";
 import { post, type Posting } from "#Modules/platform/ledger/post";
 import type { WriteContext } from "#Modules/platform/operations/context";
-import { COIN } from "#Modules/shared/money/amounts";
-import type { Random } from "#Modules/shared/basics/random";
 import { fold } from "#Modules/shared/basics/text";
 import type { DB } from "#types/db";
+import { columns, recordCalls } from "./calls";
 import type { Draw } from "./contests";
-import { insertMany } from "./insertMany";
-import type { SampleUser } from "./plan";
+import { insertMany, lastIdOf } from "./insertMany";
+import type { Plan, SampleUser } from "./plan";
 import { teamMaker } from "./teams";
+import { walletsOf } from "./users";
 
 /** Enters one team for each of the users. */
 export type EnterUsers = (
@@ -26,36 +27,6 @@ interface Filling extends GameContest {
   instanceId: number;
   entries: number;
   entriesByUser: Map<number, number>;
-}
-
-async function lastId(
-  db: Database,
-  table: "instances" | "userTeams" | "entries",
-): Promise<number> {
-  const { id } = await db
-    .selectFrom(table)
-    .select(sql<number>`coalesce(max(id), 0)`.as("id"))
-    .executeTakeFirstOrThrow();
-  return id;
-}
-
-async function walletsOf(
-  db: Database,
-  users: SampleUser[],
-): Promise<Map<number, number>> {
-  const wallets = await db
-    .selectFrom("balances")
-    .select(["ownerId", "amount"])
-    .where("account", "=", "wallet")
-    .where(
-      isAmong(
-        "ownerId",
-        users.map(({ id }) => id),
-      ),
-    )
-    .where("currency", "!=", COIN)
-    .execute();
-  return new Map(wallets.map(({ ownerId, amount }) => [ownerId, amount]));
 }
 
 /** Counts again the instances that these entries are in. */
@@ -74,6 +45,51 @@ async function recountInstances(
     .execute();
 }
 
+/** The two calls that each of the latest entries took. */
+async function recordEntries(
+  context: WriteContext,
+  plan: Plan,
+  count: number,
+  lastTeamId: number,
+  lastEntryId: number,
+): Promise<void> {
+  const ofContest = (column: string): string =>
+    `(select ${column} from gameContests where id = gameContestId)`;
+  await recordCalls(context, plan, {
+    command: saveTeam,
+    actor: plan.staff.app,
+    table: "userTeams",
+    firstId: lastTeamId - count + 1,
+    lastId: lastTeamId,
+    after: columns("gameId userId name"),
+    key: {
+      answer: {
+        ...columns("gameId userId name captainId viceCaptainId updatedAt"),
+        playerIds: "json(playerIds)",
+      },
+      movedMoney: "false",
+    },
+  });
+  await recordCalls(context, plan, {
+    command: enterContest,
+    actor: plan.staff.app,
+    table: "entries",
+    firstId: lastEntryId - count + 1,
+    lastId: lastEntryId,
+    after: columns("gameContestId teamId userId"),
+    key: {
+      answer: {
+        ...columns(
+          "gameContestId instanceId teamId userId joinedAt refundedAt",
+        ),
+        entryFee: ofContest("entryFee"),
+        currency: ofContest("currency"),
+      },
+      movedMoney: `${ofContest("entryFee")} > 0`,
+    },
+  });
+}
+
 function admits(contest: Filling, userId: number, balance: number): boolean {
   return (
     contest.entryFee <= balance &&
@@ -85,10 +101,11 @@ function admits(contest: Filling, userId: number, balance: number): boolean {
 /** Takes a new game's entries a batch at a time, within the same limits as single ones. */
 export async function entryTaker(
   db: Database,
-  random: Random,
+  plan: Plan,
   game: Game,
   draws: Draw[],
 ): Promise<EnterUsers> {
+  const { random } = plan;
   const makeTeam = teamMaker(random, game, await offeredPlayers(db, game.id));
   const contests = await db
     .selectFrom("gameContests")
@@ -127,9 +144,9 @@ export async function entryTaker(
     const teams: Insertable<DB["userTeams"]>[] = [];
     const entries: Insertable<DB["entries"]>[] = [];
     const fees: Posting[] = [];
-    let lastInstanceId = await lastId(db, "instances");
-    let teamId = await lastId(db, "userTeams");
-    let sourceId = await lastId(db, "entries");
+    let lastInstanceId = await lastIdOf(db, "instances");
+    let teamId = await lastIdOf(db, "userTeams");
+    let sourceId = await lastIdOf(db, "entries");
 
     for (const user of users) {
       const userId = user.id;
@@ -182,6 +199,7 @@ export async function entryTaker(
     await insertMany(db, "userTeams", teams);
     await insertMany(db, "entries", entries);
     await recountInstances(db, entries);
-    await post(context, "entryFee", fees);
+    await post({ ...context, actor: plan.staff.app }, "entryFee", fees);
+    await recordEntries(context, plan, users.length, teamId, sourceId);
   };
 }

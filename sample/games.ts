@@ -149,11 +149,12 @@ async function correctLate(
 }
 
 function planGame(
-  { at, end, random }: Plan,
+  plan: Plan,
   booking: Booking,
   draws: Draw[],
   mishap?: Mishap,
 ): void {
+  const { at, end, random } = plan;
   const { fixtureId, kickoff, opensAt } = booking;
   const first = random.between(0, booking.reach - 1);
   let id: number;
@@ -163,7 +164,7 @@ function planGame(
     const contestIds = draws.map(({ contestId }) => contestId);
     const game = await perform(context, createGame, { fixtureId, contestIds });
     id = game.id;
-    enter = await entryTaker(context.db, random, game, draws);
+    enter = await entryTaker(context.db, plan, game, draws);
   });
   for (let wave = 0; wave < WAVES; wave++) {
     const delay = ((wave + random.fraction()) * (OPEN_FOR - HOUR)) / WAVES;

@@ -17,6 +17,7 @@ import type { SampleUser, Step } from "./plan";
 
 const HISTORY_DAYS = 180;
 const SEED = 2025;
+const GENERATOR = { ...COMMAND_LINE, name: "Sample generator" };
 const NO_INPUT = z.object({});
 // How far along a large sample is after each stage.
 const PLANNED = 0.08;
@@ -35,13 +36,13 @@ async function runStep(
     input: NO_INPUT,
     run,
   });
-  const actor = { ...COMMAND_LINE, name: "Sample generator" };
   const context = await writeContext(engine, {
     command,
     input: {},
-    actor,
+    actor: GENERATOR,
     now,
     events: [],
+    memo: new Map(),
   });
   await run(context);
   await finishJobsNow(context);
@@ -55,6 +56,8 @@ export const fillSample: FillSample = (engine, size, onProgress) => {
     const end = new Date().toISOString();
     const start = shiftTime(end, -HISTORY_DAYS * DAY);
     const users: SampleUser[] = [];
+    const staff = { app: GENERATOR, finance: GENERATOR };
+    const tally = { calls: 0 };
     const steps: { area: ScreenKey; time: string; step: Step }[] = [];
 
     onProgress(0);
@@ -68,6 +71,8 @@ export const fillSample: FillSample = (engine, size, onProgress) => {
         start,
         end,
         users,
+        staff,
+        tally,
         at,
         random: seededRandom(SEED + index),
       };

@@ -16,3 +16,10 @@ export async function insertMany<Table extends keyof DB>(
     from jsonb_each(${JSON.stringify(rows.map(Object.values))})
   `.execute(db);
 }
+
+export async function lastIdOf(db: Database, table: keyof DB): Promise<number> {
+  const { rows } = await sql<{
+    id: number | null;
+  }>`select max(id) as id from ${sql.table(table)}`.execute(db);
+  return rows[0]?.id ?? 0;
+}

@@ -54,3 +54,13 @@ export function inventName(random: Random, currency: string): string {
   const { given, family } = regionOf(currency);
   return `${random.pick(given)} ${random.pick(family)}`;
 }
+
+export function destinationOf(userId: number, currency: string): string {
+  const digits = String(10_000_000 + ((userId * 7919) % 90_000_000));
+  return currency === "INR"
+    ? `SMPL0000001 5010${digits}`
+    : `XX00 SMPL 0000 ${digits}`;
+}
+
+export const payoutReferenceOf = (payoutId: number): string =>
+  `UTR${700_000_000 + payoutId * 313}`;

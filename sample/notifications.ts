@@ -26,6 +26,7 @@ export const inventNotifications: SamplePart = async (_context, plan) => {
     db
       .updateTable("outbox")
       .set((eb) => ({ collectedAt: eb.ref("createdAt") }))
+      .where("collectedAt", "is", null)
       .execute(),
   );
   plan.at(daysAgo(plan, 1), async (context) => {

@@ -1,10 +1,12 @@
 import { postRefund, type Payment } from "#Modules/areas/accounts/depositMoves";
+import { reportDeposit } from "#Modules/areas/accounts/deposits";
 import { post } from "#Modules/platform/ledger/post";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { DAY, MINUTE, shiftTime } from "#Modules/shared/basics/time";
+import { columns, recordCalls } from "./calls";
 import { insertMany } from "./insertMany";
+import { naturalPace } from "./pace";
 import type { Plan, SamplePart, SampleUser } from "./plan";
-import { pickUser, usersBy } from "./users";
 
 const REFUND_EVERY = 251;
 const ROUND_SUMS = [2, 2, 4, 5, 5, 10, 10, 10, 20, 20, 40, 100];
@@ -29,12 +31,30 @@ function inventStatus({ random }: Plan, recent: boolean): Payment["status"] {
 
 async function addBatch(
   context: WriteContext,
+  plan: Plan,
   payments: Payment[],
 ): Promise<void> {
   await insertMany(context.db, "payments", payments);
+  const actor = plan.staff.app;
+  const after = columns(
+    "userId gatewayId reference amount currency createdAt restsOn status",
+  );
+  await recordCalls(context, plan, {
+    command: reportDeposit,
+    actor,
+    table: "payments",
+    firstId: Number(payments[0]?.id),
+    lastId: Number(payments.at(-1)?.id),
+    time: "createdAt",
+    after,
+    key: {
+      answer: { ...after, refundedAmount: "0" },
+      movedMoney: "status = 'succeeded'",
+    },
+  });
   const succeeded = payments.filter(({ status }) => status === "succeeded");
   await post(
-    context,
+    { ...context, actor },
     "deposit",
     succeeded.map(({ id, userId, amount, currency }) => ({
       userId,
@@ -51,7 +71,7 @@ async function addBatch(
     );
 }
 
-/** Deposits at a steady pace. Users who have no money yet go first, so that they can pay entry fees. */
+/** Users who have no money yet go first, so that they can pay entry fees. */
 export const inventPayments: SamplePart = async ({ db }, plan) => {
   const { random, size, start, end } = plan;
   const gateways = await db
@@ -59,20 +79,24 @@ export const inventPayments: SamplePart = async ({ db }, plan) => {
     .select(["id", "currency"])
     .where("enabled", "=", true)
     .execute();
-  // Each batch rewrites index pages all over the file, so a large sample posts once a day.
+  // Each batch rewrites index pages all over the file, so a large sample posts about once a day.
   const batches = size.payments > 100_000 ? 180 : Math.min(size.payments, 720);
-  const interval =
-    (Date.parse(end) - MINUTE - Date.parse(start)) / size.payments;
-  const timeOf = (id: number): string => shiftTime(start, id * interval);
+  const pace = naturalPace(random, Date.parse(start), Date.parse(end) - MINUTE);
+  const timeOf = (id: number): string => pace(id / size.payments);
   const lately = shiftTime(end, -3 * DAY);
-  let funded = 0;
+  let [joined, funded] = [0, 0];
 
   function inventPayment(id: number): Payment {
     const createdAt = timeOf(id - random.fraction());
-    const first = funded < usersBy(plan, createdAt) && random.chance(0.9);
-    const user = first
-      ? (plan.users[funded++] as SampleUser)
-      : pickUser(plan, createdAt);
+    while (
+      joined < size.users &&
+      (plan.users[joined] as SampleUser).createdAt <= createdAt
+    )
+      joined++;
+    const first = funded < joined && random.chance(0.9);
+    const user = plan.users[
+      first ? funded++ : random.between(0, joined - 1)
+    ] as SampleUser;
     const { currency } = user;
     const status = first ? "succeeded" : inventStatus(plan, createdAt > lately);
     return {
@@ -98,6 +122,7 @@ export const inventPayments: SamplePart = async ({ db }, plan) => {
     plan.at(timeOf(last), (context) =>
       addBatch(
         context,
+        plan,
         Array.from({ length: last - done }, (_, index) =>
           inventPayment(done + index + 1),
         ),

@@ -1,4 +1,4 @@
-import type { WriteContext } from "#Modules/platform/operations/context";
+import type { Actor, WriteContext } from "#Modules/platform/operations/context";
 import type { Random } from "#Modules/shared/basics/random";
 import type { SampleSize } from "#types/sample";
 
@@ -9,6 +9,7 @@ export interface SampleUser {
   prizeZoneId: number;
   currency: string;
   createdAt: string;
+  verified: boolean;
 }
 
 export interface Plan {
@@ -20,6 +21,10 @@ export interface Plan {
   random: Random;
   /** In the order in which they signed up. */
   users: SampleUser[];
+  /** In whose names the rows that are added in bulk are written. */
+  staff: { app: Actor; finance: Actor };
+  /** How many calls with a key have been recorded. */
+  tally: { calls: number };
   /** Runs the step with `context.now` set to that time. Steps run in order of time; one after `end` is dropped. */
   at(time: string, step: Step): void;
 }

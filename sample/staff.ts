@@ -1,6 +1,8 @@
 import { insertRow } from "#Modules/platform/operations/rows";
 import type { SamplePart } from "./plan";
 
+const APP_EMAIL = "app@sample.example";
+const FINANCE_EMAIL = "farah.siddiqui@sample.example";
 const STAFF = [
   {
     name: "Meera Raghavan",
@@ -14,7 +16,7 @@ const STAFF = [
   },
   {
     name: "Farah Siddiqui",
-    email: "farah.siddiqui@sample.example",
+    email: FINANCE_EMAIL,
     roleCode: "FINANCE",
   },
   {
@@ -22,11 +24,11 @@ const STAFF = [
     email: "callum.adeyemi@sample.example",
     roleCode: "SUPPORT",
   },
-  { name: "Sample app", email: "app@sample.example", roleCode: "APP_SERVICE" },
+  { name: "Sample app", email: APP_EMAIL, roleCode: "APP_SERVICE" },
 ];
 
 /** Disabled, so that no action waits for a second person who does not exist. */
-export const inventStaff: SamplePart = async (context) => {
+export const inventStaff: SamplePart = async (context, { staff }) => {
   // A rebuilt sample keeps its staff and roles, as they were left.
   const accounts = await context.db
     .selectFrom("staff")
@@ -43,4 +45,16 @@ export const inventStaff: SamplePart = async (context) => {
       });
     }
   }
+  const named = (email: string): Promise<object | undefined> =>
+    context.db
+      .selectFrom("staff")
+      .select(["id", "name"])
+      .where("email", "=", email)
+      .executeTakeFirst();
+  staff.app = {
+    ...staff.app,
+    ...(await named(APP_EMAIL)),
+    token: "Sample (0000)",
+  };
+  staff.finance = { ...staff.finance, ...(await named(FINANCE_EMAIL)) };
 };

@@ -1,29 +1,23 @@
+import { createUser } from "#Modules/areas/users/edit";
+import { isAmong } from "#Modules/platform/database/conditions";
+import type { Database } from "#Modules/platform/database/connection";
+import { COIN } from "#Modules/shared/money/amounts";
 import { fold } from "#Modules/shared/basics/text";
-import { DAY } from "#Modules/shared/basics/time";
+import { DAY, shiftTime } from "#Modules/shared/basics/time";
+import { columns, recordCalls } from "./calls";
 import { insertMany } from "./insertMany";
 import { inventName, regionOf } from "./names";
+import { countLeading, naturalPace } from "./pace";
 import type { Plan, SamplePart, SampleUser } from "./plan";
 
+const FOUNDING_USERS = 5;
 const BATCH_ROWS = 20_000;
-// Users sign up at a steady pace, and began to well before the history does.
+// Users began to sign up well before the history does.
 const HEAD_START = 270 * DAY;
 
-function signUpPace({ start, end, size }: Plan): {
-  first: number;
-  interval: number;
-} {
-  const first = Date.parse(start) - HEAD_START;
-  return { first, interval: (Date.parse(end) - first) / size.users };
-}
-
 /** How many of `plan.users` had signed up by that time. */
-export function usersBy(plan: Plan, time: string): number {
-  const { first, interval } = signUpPace(plan);
-  return Math.min(
-    plan.users.length,
-    Math.floor((Date.parse(time) - first) / interval) + 1,
-  );
-}
+export const usersBy = ({ users }: Plan, time: string): number =>
+  countLeading(users, ({ createdAt }) => createdAt <= time);
 
 export function pickUser(plan: Plan, time: string): SampleUser {
   return plan.users[
@@ -31,9 +25,54 @@ export function pickUser(plan: Plan, time: string): SampleUser {
   ] as SampleUser;
 }
 
+export async function walletsOf(
+  db: Database,
+  users: SampleUser[],
+): Promise<Map<number, number>> {
+  const wallets = await db
+    .selectFrom("balances")
+    .select(["ownerId", "amount"])
+    .where("account", "=", "wallet")
+    .where(
+      isAmong(
+        "ownerId",
+        users.map(({ id }) => id),
+      ),
+    )
+    .where("currency", "!=", COIN)
+    .execute();
+  return new Map(wallets.map(({ ownerId, amount }) => [ownerId, amount]));
+}
+
+function recordSignUps(plan: Plan): void {
+  const after = columns("name email phone prizeZoneId kycStatus createdAt");
+  let recorded = 0;
+  for (let time = plan.start; time <= plan.end; time = shiftTime(time, DAY))
+    plan.at(time, (context) =>
+      recordCalls(context, plan, {
+        command: createUser,
+        actor: plan.staff.app,
+        table: "users",
+        firstId: recorded + 1,
+        lastId: (recorded = usersBy(plan, time)),
+        time: "createdAt",
+        after,
+        key: { answer: after, movedMoney: "false" },
+      }),
+    );
+}
+
 export const inventUsers: SamplePart = async ({ db }, plan) => {
   const { random, size } = plan;
-  const { first, interval } = signUpPace(plan);
+  const timeOf = naturalPace(
+    random,
+    Date.parse(plan.start) - HEAD_START,
+    Date.parse(plan.end),
+  );
+  // The first few are there from the start, so that even the smallest sample has players for its first game.
+  const shares = Float64Array.from({ length: size.users }, (_, index) =>
+    index < FOUNDING_USERS ? 0 : random.fraction(),
+  ).sort();
   const zones = await db
     .selectFrom("prizeZones")
     .select(["id", "currency"])
@@ -51,8 +90,9 @@ export const inventUsers: SamplePart = async ({ db }, plan) => {
         const { id: prizeZoneId, currency } = random.pick(zonesByShare);
         const name = inventName(random, currency);
         const foldedName = fold(name);
-        const createdAt = new Date(first + (id - 1) * interval).toISOString();
-        plan.users.push({ id, prizeZoneId, currency, createdAt });
+        const createdAt = timeOf(shares[id - 1] as number);
+        const verified = random.chance(0.85);
+        plan.users.push({ id, prizeZoneId, currency, createdAt, verified });
         return {
           id,
           name,
@@ -64,7 +104,7 @@ export const inventUsers: SamplePart = async ({ db }, plan) => {
           phone:
             regionOf(currency).phonePrefix +
             String((id * 7_654_337) % 10_000_000).padStart(7, "0"),
-          kycStatus: random.chance(0.85)
+          kycStatus: verified
             ? ("verified" as const)
             : random.pick(["pending", "pending", "rejected"] as const),
         };
@@ -72,4 +112,5 @@ export const inventUsers: SamplePart = async ({ db }, plan) => {
     );
     await insertMany(db, "users", rows);
   }
+  recordSignUps(plan);
 };

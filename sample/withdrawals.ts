@@ -16,6 +16,8 @@ import { balanceOf } from "#Modules/platform/ledger/balances";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { DAY, HOUR, shiftTime } from "#Modules/shared/basics/time";
 import { requireCustomer } from "#Modules/areas/users/customer";
+import { planBulkWithdrawals } from "./bulkWithdrawals";
+import { destinationOf, payoutReferenceOf } from "./names";
 import type { Plan, SamplePart } from "./plan";
 import { pickUser } from "./users";
 
@@ -26,14 +28,9 @@ const BANK_FILE_EVERY = 7;
 const WINNER_TRIES = 30;
 const BUSY_DAYS = 14;
 const HISTORY_DAYS = 154;
-const MOST_REQUESTS = 2000;
-
-function destinationOf(userId: number, currency: string): string {
-  const digits = String(10_000_000 + ((userId * 7919) % 90_000_000));
-  return currency === "INR"
-    ? `SMPL0000001 5010${digits}`
-    : `XX00 SMPL 0000 ${digits}`;
-}
+const MOST_REQUESTS = 1000;
+const BULK_FROM_DEPOSITS = 10_000;
+const WITHDRAWALS_PER_DEPOSIT = 0.3;
 
 async function winningsLeft(
   { db }: WriteContext,
@@ -117,7 +114,7 @@ async function payOut(context: WriteContext): Promise<void> {
     }
     await context.attempt(payPayout.name, {
       id,
-      reference: `UTR${700_000_000 + id * 313}`,
+      reference: payoutReferenceOf(id),
     });
     if (id % 29 === 0)
       await context.attempt(reversePayout.name, {
@@ -137,6 +134,12 @@ export const inventWithdrawals: SamplePart = async (_context, plan) => {
     MOST_REQUESTS,
     Math.round(5 * Math.sqrt(size.payments)),
   );
+  if (size.payments >= BULK_FROM_DEPOSITS)
+    planBulkWithdrawals(
+      plan,
+      Math.round(size.payments * WITHDRAWALS_PER_DEPOSIT),
+      HISTORY_DAYS,
+    );
   for (let index = 0; index < count; index++) {
     const days = index % 4 === 0 ? BUSY_DAYS : HISTORY_DAYS;
     plan.at(shiftTime(end, -random.fraction() * days * DAY), (context) =>

@@ -27,6 +27,20 @@ export const shootOutPair = scorePair.refine(
 );
 export const matchMinute = field.wholeNumber(0, highestOf("minutes"));
 
+// Databases write a space for the T, and some an offset without its colon.
+export const instant = z
+  .string()
+  .trim()
+  .transform((text) =>
+    text.replace(" ", "T").replace(/([+-]\d\d)(\d\d)$/, "$1:$2"),
+  )
+  .pipe(field.instant);
+
+export const integer = field.wholeNumber(
+  Number.MIN_SAFE_INTEGER,
+  Number.MAX_SAFE_INTEGER,
+);
+
 /** Files write "nothing" as null, as empty text, or by leaving the field out. */
 export const maybe = <Value>(
   schema: z.ZodType<Value>,

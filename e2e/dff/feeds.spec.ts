@@ -39,7 +39,6 @@ async function upload(
     mimeType: "application/json",
     buffer: Buffer.from(text),
   });
-  await press(page, "Import");
 }
 
 async function importLeague(page: Page, text: string) {
@@ -129,6 +128,7 @@ test("a bad league file is named, and a sound one is listed with its notes", asy
     ]),
     {},
   );
+  await submitDialog(page);
   await expect(topDialog(page)).toContainText("Fixtures added1");
   await expect(topDialog(page)).toContainText(
     "Match 2 (Saltby v W12) is left out",
@@ -146,6 +146,7 @@ test("a real season comes in whole, and a second import changes nothing", async 
     "utf8",
   );
   await importLeague(page, text);
+  await submitDialog(page);
   await expect(topDialog(page)).toContainText(/imported.*Fixtures added380/);
   const again = await site.admin.post(`${FIXTURES}/import`, text);
   expect(again).toMatchObject({ created: 0, updated: 0 });
@@ -164,6 +165,7 @@ test("a match file fills the pitch and the timeline, and Sync sends the three to
   await site.open(page, "/dff/match-management");
   await press(page, "Import");
   await upload(page, matchFile(wonBy(), { league: "Filed League" }), {});
+  await submitDialog(page);
   await page.getByRole("link", { name: "Show its matches" }).click();
   await expect(page).toHaveURL(/leagues=/);
   await site.open(

@@ -35,7 +35,7 @@ function openAnswer(file: OpenedFile, notes: string[]): Answer {
   const place = subjectOf(file);
   const answer = readPart(place, envelope, file.json);
   const { errors = [], paging, response } = answer;
-  const get = answer.get.replace(/^\/|\/$/g, "");
+  const get = answer.get.toLowerCase().replace(/^\/|\/$/g, "");
   const problems = Object.values(errors).flatMap((each) =>
     typeof each === "string" ? each : Object.values(fieldsOf(each)),
   );
@@ -137,7 +137,10 @@ async function readFixtures(
       );
     }
 
-  for (const [id, entry] of gathered) await keep.set(id, entry);
+  // The world's live matches would pile up, so one that came among other leagues' is kept only if it was before.
+  for (const [id, entry] of gathered)
+    if (askedFor.has(entry.league.id) || (await keep.get(id)))
+      await keep.set(id, entry);
   return [
     ...groupBy(
       [...gathered.values()],
@@ -186,8 +189,7 @@ export const apiFootball: Feed = {
   label: "API-Football",
   statistics: CARRIED,
   format: {
-    accepts:
-      "version 3's fixtures, with their events, lineups and players, or squads",
+    accepts: "fixtures, events, lineups, players or squads JSON",
     recognises: ({ json }) => "response" in fieldsOf(json),
     async read(files, reading) {
       const answers = files.map((file) => openAnswer(file, reading.notes));

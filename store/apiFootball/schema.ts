@@ -6,6 +6,8 @@ import {
   MOST_INCIDENTS,
   MOST_PLAYERS,
   goals,
+  instant,
+  integer,
   maybe,
   many,
 } from "#store/fileFields";
@@ -15,7 +17,7 @@ const count = (name: Statistic): z.ZodOptional<z.ZodType<number | undefined>> =>
   maybe(field.wholeNumber(0, highestOf(name)));
 const team = z.object({ id: field.id, name: field.text() });
 // One whom the provider has not registered has a null or 0 for an id.
-const person = z.object({ id: maybe(z.int()), name: maybe(field.text()) });
+const person = z.object({ id: maybe(integer), name: maybe(field.text()) });
 const shirt = maybe(field.wholeNumber(0, 999));
 const pair = z.object({ home: maybe(goals), away: maybe(goals) });
 
@@ -31,14 +33,14 @@ export const envelope = z.object({
   errors: maybe(
     z.union([z.array(z.unknown()), z.record(z.string(), z.unknown())]),
   ),
-  paging: maybe(z.object({ current: z.int(), total: z.int() })),
+  paging: maybe(z.object({ current: integer, total: integer })),
   response: z.array(z.unknown()),
 });
 
 const events = many(
   z.object({
-    time: z.object({ elapsed: maybe(z.int()), extra: maybe(z.int()) }),
-    team: z.object({ id: maybe(z.int()) }),
+    time: z.object({ elapsed: maybe(integer), extra: maybe(integer) }),
+    team: z.object({ id: maybe(integer) }),
     player: maybe(person),
     assist: maybe(person),
     type: field.text(),
@@ -118,7 +120,7 @@ export const parts = z.object({
 export const fixtureEntry = parts.extend({
   fixture: z.object({
     id: field.id,
-    date: field.instant,
+    date: instant,
     periods: maybe(z.object({ first: maybe(field.wholeNumber(0, 2 ** 34)) })),
     status: z.object({ short: field.text(), elapsed: count("minutes") }),
   }),

@@ -35,6 +35,11 @@ function kickoffAt(day: string, cell: string): string | null {
     : `${day}T${readTime(cell)}`;
 }
 
+function roundNamed(cell: string): string {
+  const number = Number(cell.normalize("NFKC").replace(",", "."));
+  return Number.isInteger(number) ? `Round ${number}` : cell;
+}
+
 /** A sheet that names no league is known again by its clubs. */
 function leagueOf(matches: ListedMatch[]): ListedLeague {
   const clubs = new Set(
@@ -75,7 +80,7 @@ function readFixtures(file: OpenedFile, { upload, notes }: Reading): Listing[] {
       return {
         ...pairing,
         league: readPart("League", someName, cells.league),
-        round: round?.replace(/^(\d+)([.,]0+)?$/, "Round $1") ?? null,
+        round: round ? roundNamed(round) : null,
         date: day,
         kickoff:
           inUtc && kickoff && !kickoff.endsWith("Z")
@@ -101,8 +106,7 @@ export const fixtureSheet: Feed = {
   label: "Fixture sheet",
   statistics: [],
   format: {
-    accepts:
-      "CSV or .xlsx with date, time, home and away, and perhaps round and score",
+    accepts: "CSV or .xlsx with date, time, home and away",
     // Staff can match headings that are not known, so any sheet with dates in it may be one.
     recognises: (file) =>
       kindOf(file) === "sheet" &&

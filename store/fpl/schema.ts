@@ -1,10 +1,10 @@
 import { z } from "zod";
 import * as field from "#Modules/shared/api/schemas";
-import { goals, maybe, many } from "#store/fileFields";
+import { goals, instant, maybe, many, fieldsOf } from "#store/fileFields";
 
 export const bootstrapFile = z.object({
   events: many(
-    z.object({ deadline_time: field.instant, is_next: maybe(field.flag) }),
+    z.object({ deadline_time: instant, is_next: maybe(field.flag) }),
   ).refine((events) => events.length > 0, "Give the gameweeks."),
   teams: many(
     z.object({
@@ -32,13 +32,17 @@ export const bootstrapFile = z.object({
   ),
 });
 
-const holders = many(z.object({ element: field.id, value: z.int() }), 100);
+// A season has tens of thousands of these, which the plainest check reads several times sooner.
+const holders = many(
+  z.object({ element: z.coerce.number(), value: z.coerce.number() }),
+  100,
+);
 
 export const fixturesFile = many(
   z.object({
     id: field.id,
     event: maybe(field.id),
-    kickoff_time: maybe(field.instant),
+    kickoff_time: maybe(instant),
     provisional_start_time: maybe(field.flag),
     team_h: field.id,
     team_a: field.id,
@@ -49,7 +53,7 @@ export const fixturesFile = many(
     finished_provisional: maybe(field.flag),
     finished: maybe(field.flag),
     stats: maybe(
-      many(z.object({ identifier: field.text(), h: holders, a: holders }), 100),
+      many(z.object({ identifier: z.string(), h: holders, a: holders }), 100),
     ),
   }),
 );
@@ -58,12 +62,15 @@ export const liveFile = z.object({
   elements: many(
     z.object({
       id: field.id,
-      stats: z.record(z.string(), z.unknown()),
+      stats: z.custom<Record<string, unknown>>(
+        (value) => fieldsOf(value) === value,
+        "Give an object.",
+      ),
       explain: many(
         z.object({
           fixture: field.id,
           stats: many(
-            z.object({ identifier: field.text(), value: z.number() }),
+            z.object({ identifier: z.string(), value: z.coerce.number() }),
             100,
           ),
         }),

@@ -4,6 +4,7 @@ import { FIXTURE_STATUSES } from "#Modules/shared/dff/matchFacts";
 import { POSITIONS } from "#Modules/shared/dff/scoring";
 import { INCIDENT_KINDS } from "#store/feed";
 import {
+  instant,
   matchMinute,
   maybe,
   orName,
@@ -19,14 +20,6 @@ const nameOrNumber = z.preprocess(
   (value) => (typeof value === "number" ? String(value) : value),
   field.text(),
 );
-// Databases write a space for the T, and some an offset without its colon.
-const instant = z
-  .string()
-  .trim()
-  .transform((text) =>
-    text.replace(" ", "T").replace(/([+-]\d\d)(\d\d)$/, "$1:$2"),
-  )
-  .pipe(field.instant);
 const named = { name: field.text(), ref: maybe(nameOrNumber) };
 const club = { ...named, code: maybe(field.text(5)) };
 const player = {

@@ -167,5 +167,5 @@ test("support follows a user's name to why they did not win", async ({
   await input(page, "User or team").fill("bjorn");
   await expect(
     page.getByRole("table", { name: "Leaderboard" }).locator("tbody tr"),
-  ).toHaveText([/^2Björn XI.*₹90\.00/]);
+  ).toHaveText([/^Heath Trio2Björn XI.*₹90\.00/]);
 });

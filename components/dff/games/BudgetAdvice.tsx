@@ -56,13 +56,14 @@ export function BudgetAdvice({
         rows={slack}
         columns={[
           { title: "Match", cell: ({ matchName }) => matchName },
-          countColumn("Cheapest", "cheapest"),
-          countColumn("Dearest", "dearest"),
+
           {
             title: "Suggested",
             align: "right",
             cell: ({ suggested }) => <b>{suggested ?? "–"}</b>,
           },
+          countColumn("Dearest", "dearest"),
+          countColumn("Cheapest", "cheapest"),
         ]}
       />
     </Alert>

@@ -111,7 +111,7 @@ function Preview({
           {warning}
         </Alert>
       ))}
-      <BudgetAdvice fixtures={opening} />
+
       <Typography variant="h3">
         Prize money guaranteed over {countOf(data.games, "game")}
       </Typography>
@@ -123,6 +123,7 @@ function Preview({
       />
       <Problems outlook={data} opens />
       <Problems outlook={data} opens={false} />
+      <BudgetAdvice fixtures={opening} />
     </>
   );
 }

@@ -57,7 +57,7 @@ function sumsOver(
     cell: ({ contests }) =>
       [
         ...sumsBy(
-          contests.filter(({ entries }) => entries > 0),
+          contests.filter(({ fees, prizes }) => fees + prizes > 0),
           ({ currency }) => currency,
           amountOf,
         ),

@@ -30,7 +30,8 @@ export function awarding(
   ranking: Ranking,
   amounts: Float64Array,
 ): ContestAwards {
-  const winners = indexesBelow(amounts.length).filter(
+  const winners = indexesBelow(
+    amounts.length,
     (place) => valueAt(amounts, place) > 0,
   );
   return { contest, ranking, amounts, winners };

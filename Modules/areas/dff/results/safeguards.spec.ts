@@ -1,5 +1,9 @@
 import { describe, expect, test } from "@jest/globals";
-import { confirmAction } from "#Modules/areas/confirmations/decide";
+import {
+  confirmAction,
+  declineAction,
+} from "#Modules/areas/confirmations/decide";
+import { requestOn } from "#Modules/platform/operations/standingRequests";
 import { openContest } from "#testing/results";
 import { refusalOf } from "#testing/workbench";
 import { previewSettlement, settleGame } from "./settle";
@@ -48,6 +52,23 @@ describe.each([
       bench.call(confirmAction, { id: confirmationId }, colleague),
     );
     expect([refusal.code, await paid()]).toEqual(["previewOutdated", 0]);
+  });
+
+  test("shows its decline until the game is paid after all", async () => {
+    const { bench, id } = await correctedByAdmin();
+    const colleague = await bench.addStaff("MATCH_MANAGER");
+    const { confirmationId } = await bench.one(pay, { id });
+    await bench.call(
+      declineAction,
+      { id: confirmationId, reason: "Check the bonus" },
+      colleague,
+    );
+    expect(await requestOn(bench, { kind: "game", id })).toMatchObject({
+      status: "declined",
+      reason: "Check the bonus",
+    });
+    await bench.call(pay, { id }, colleague);
+    expect(await requestOn(bench, { kind: "game", id })).toBeNull();
   });
 
   test("is open at once to a colleague who did not touch them", async () => {

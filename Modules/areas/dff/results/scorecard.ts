@@ -3,6 +3,7 @@ import type { Row } from "#Modules/platform/operations/rows";
 import { scoreLine } from "#Modules/shared/dff/scoring";
 import { sumOf } from "#Modules/shared/basics/sums";
 import { SQUAD_SIZE, type SquadRules } from "#Modules/shared/dff/squadRules";
+import { filled } from "./columns";
 import type { EntryBlock } from "./entryBlocks";
 import { waiversOf, withoutWaived } from "./unknownStatistics";
 
@@ -85,7 +86,7 @@ export function scoreBlock(
   const earned = playerIds.map((id) => points.get(id) ?? 0);
   const pointsAt = (pick: number): number =>
     earned[picks[pick] as number] as number;
-  return new Float64Array(entries).map((_zero, entry) => {
+  return filled(new Float64Array(entries), (entry) => {
     const first = entry * SQUAD_SIZE;
     let score =
       pointsAt(first) * weightOf(rules.captainMultiplier) +

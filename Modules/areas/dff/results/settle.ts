@@ -16,7 +16,6 @@ import type {
 import { formatMoney } from "#Modules/shared/money/amounts";
 import { describeAwards, prizesDue, type ContestAwards } from "./awards";
 import { startPaying } from "./paying";
-import type { Ranking } from "./ranking";
 import {
   clearForPayment,
   planPayment,
@@ -33,20 +32,21 @@ const CANCELLED: Blocker = {
   message: "This game was called off, and its entries were refunded.",
 };
 
-function countTies({
+function countInstancesAndTies({
   ranking: { instanceIds, scores },
-  winners,
-}: ContestAwards): number {
+  amounts,
+}: ContestAwards): Pick<ContestSettlement, "instances" | "ties"> {
   const tiesWithNext = (place: number): boolean =>
     scores[place] === scores[place + 1] &&
     instanceIds[place] === instanceIds[place + 1];
-  return winners.filter(
-    (place) => tiesWithNext(place) && !tiesWithNext(place - 1),
-  ).length;
+  let [instances, ties] = [0, 0];
+  for (let place = 0; place < scores.length; place++) {
+    if (instanceIds[place] !== instanceIds[place + 1]) instances++;
+    if (amounts[place] && tiesWithNext(place) && !tiesWithNext(place - 1))
+      ties++;
+  }
+  return { instances, ties };
 }
-
-const countInstances = ({ instanceIds }: Ranking): number =>
-  instanceIds.filter((id, place) => id !== instanceIds[place + 1]).length;
 
 async function describeContest(
   { db }: ReadContext,
@@ -58,9 +58,8 @@ async function describeContest(
   const payment = await describeAwards(db, due);
   return {
     ...payment,
-    instances: countInstances(ranking),
+    ...countInstancesAndTies(due),
     entries,
-    ties: countTies(due),
     fees,
     contribution: Math.max(payment.prizes - fees, 0),
     margin: Math.max(fees - payment.prizes, 0),

@@ -20,7 +20,7 @@ import {
   totalOf,
   type ContestAwards,
 } from "./awards";
-import { valueAt } from "./columns";
+import { filled, valueAt } from "./columns";
 import { paidByEntry } from "./paid";
 import { STILL_PAYING, isPaying, startPaying } from "./paying";
 import {
@@ -43,8 +43,12 @@ async function stillOwed(
 ): Promise<{ owed: ContestAwards; paid: number }> {
   const { contest, ranking } = due;
   const paidTo = await paidByEntry(db, contest);
-  const amounts = due.amounts.map((amount, place) =>
-    Math.max(amount - (paidTo.get(valueAt(ranking.entryIds, place)) ?? 0), 0),
+  const amounts = filled(due.amounts.slice(), (place) =>
+    Math.max(
+      valueAt(due.amounts, place) -
+        (paidTo.get(valueAt(ranking.entryIds, place)) ?? 0),
+      0,
+    ),
   );
   return {
     owed: awarding(contest, ranking, amounts),

@@ -1,5 +1,6 @@
 import { expect, test } from "@jest/globals";
 import { correctMatch } from "#Modules/areas/dff/fixtures/corrections";
+import { readFeedState } from "#Modules/areas/dff/fixtures/feedState";
 import {
   waiveStatistics,
   withdrawWaivers,
@@ -36,6 +37,7 @@ async function playedWith(carried: any, scoring = SCORING_PRESETS.fpl2021) {
   return {
     bench,
     id,
+    fixture,
     keepers: [home.players[0].id, away.players[0].id],
     saves: { id, statistics: ["saves"], reason: "The feed has none." },
     blockers: async () =>
@@ -54,7 +56,7 @@ async function playedWith(carried: any, scoring = SCORING_PRESETS.fpl2021) {
 }
 
 test("settling waits until an unknown statistic is typed for all whom it bears on, even as 0", async () => {
-  const { bench, id, keepers, blockers, typeSaves } =
+  const { bench, id, fixture, keepers, blockers, typeSaves } =
     await playedWith(WITHOUT_SAVES);
   const { items } = await bench.call(listUnknownStatistics, { id });
   expect(items).toMatchObject([
@@ -66,6 +68,10 @@ test("settling waits until an unknown statistic is typed for all whom it bears o
   );
   await typeSaves(keepers[1], 0);
   expect(await blockers()).toEqual([]);
+  expect((await bench.one(readFeedState, fixture)).differences).toMatchObject([
+    { value: 3, feedValue: null, differs: false },
+    { value: 0, feedValue: null, differs: false },
+  ]);
 });
 
 test("only a statistic that the table scores can block", async () => {

@@ -12,7 +12,7 @@ import {
 } from "#Modules/platform/operations/rows";
 import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
-import { FEED_NAMES } from "#store/feeds";
+import { FEED_NAMES, invents } from "#store/feeds";
 
 const area = "settings.leagues";
 
@@ -80,7 +80,7 @@ export const editLeague = defineCommand({
     .extend({ id: field.id, version: field.version }),
   async run(context, input) {
     const league = await requireRow(context, "leagues", input.id);
-    if (input.feed === "seeded" && league.feed !== "seeded")
+    if (input.feed && invents(input.feed) && !invents(league.feed))
       await refuseIfEntered(context, league);
     return updateRow(context, "leagues", input);
   },

@@ -14,6 +14,7 @@ import * as games from "#Modules/areas/dff/games/operations";
 import * as matches from "#Modules/areas/dff/matches/operations";
 import * as results from "#Modules/areas/dff/results/operations";
 import * as seasons from "#Modules/areas/dff/seasons/operations";
+import * as gateways from "#Modules/areas/gateways/operations";
 import * as notification from "#Modules/areas/notification/operations";
 import * as referrals from "#Modules/areas/referrals/operations";
 import * as settings from "#Modules/areas/settings/operations";
@@ -39,6 +40,7 @@ const AREAS: Record<string, Operation>[] = [
   matches,
   results,
   seasons,
+  gateways,
   notification,
   referrals,
   settings,

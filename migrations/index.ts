@@ -22,6 +22,8 @@ import sessions from "./023_sessions";
 import authenticators from "./024_authenticators";
 import keptWords from "./026_keptWords";
 import expiry from "./027_expiry";
+import gatewayBalances from "./031_gatewayBalances";
+import gatewayReports from "./032_gatewayReports";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
 export const MIGRATIONS: Record<string, string> = {
@@ -49,4 +51,6 @@ export const MIGRATIONS: Record<string, string> = {
   "024_authenticators": authenticators,
   "026_keptWords": keptWords,
   "027_expiry": expiry,
+  "031_gatewayBalances": gatewayBalances,
+  "032_gatewayReports": gatewayReports,
 };

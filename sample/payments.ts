@@ -111,6 +111,7 @@ export const inventPayments: SamplePart = async ({ db }, plan) => {
       // A few users never manage to pay, which leaves their referrals pending.
       status: user.id % 20 === 7 ? "failed" : status,
       refundedAmount: 0,
+      firstGatewayId: null,
       restsOn: "report",
       createdAt,
     };

@@ -15,10 +15,7 @@ const USERS = pickList({
 });
 
 export function RecordDepositDialog(): ReactNode {
-  const gateways =
-    useItems("GET /v1/admin/gateway/list", {
-      enabled: true,
-    }) ?? [];
+  const gateways = useItems("GET /v1/admin/gateway/list", {}) ?? [];
   const [earlierId, setEarlierId] = useState<number>();
   return (
     <FormDialog
@@ -46,9 +43,9 @@ export function RecordDepositDialog(): ReactNode {
           label: "Gateway",
           kind: "choice",
           span: 6,
-          choices: gateways.map(({ id, name, currency }) => ({
+          choices: gateways.map(({ id, name, currency, enabled }) => ({
             value: id,
-            label: `${name} (${currency})`,
+            label: `${name} (${currency}${enabled ? "" : ", disabled"})`,
           })),
         },
         {

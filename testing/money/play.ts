@@ -12,6 +12,7 @@ import { HOUR, shiftTime } from "#Modules/shared/basics/time";
 import { codeOf } from "#testing/workbench";
 import { depositMoves } from "./depositMoves";
 import { gameMoves } from "./gameMoves";
+import { gatewayMoves } from "./gatewayMoves";
 import { seasonMoves } from "./seasonMoves";
 import { withdrawalMoves } from "./withdrawalMoves";
 import { openWorld, type Move, type World } from "./world";
@@ -135,6 +136,7 @@ export async function playMoney(seed: number, turns: number) {
   const { bench, random } = world;
   const choosers = [
     ...depositMoves(world),
+    ...gatewayMoves(world),
     ...withdrawalMoves(world),
     ...gameMoves(world),
     ...(await seasonMoves(world)),

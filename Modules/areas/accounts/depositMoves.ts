@@ -1,3 +1,5 @@
+import { book } from "#Modules/areas/gateways/book";
+import { dayOf } from "#Modules/shared/basics/time";
 import { writeNotice } from "#Modules/areas/notification/notices";
 import { rewardReferral } from "#Modules/areas/referrals/reward";
 import { post } from "#Modules/platform/ledger/post";
@@ -58,10 +60,16 @@ export async function advanceDeposit(
 
 async function creditIfSucceeded(
   context: WriteContext,
-  { id, userId, amount, currency, status }: Payment,
+  { id, userId, gatewayId, amount, currency, status }: Payment,
 ): Promise<void> {
   if (status !== "succeeded") return;
-  await post(context, "deposit", { userId, amount, currency, sourceId: id });
+  await post(context, "deposit", {
+    userId,
+    gatewayId,
+    amount,
+    currency,
+    sourceId: id,
+  });
   await rewardReferral(context, userId);
 }
 
@@ -97,6 +105,38 @@ export async function postRefund(
   return refunded;
 }
 
+/** Mends a deposit that staff recorded under the wrong gateway. Its ledger rows stay there, so its money is booked across. */
+export async function moveDeposit(
+  context: WriteContext,
+  payment: Payment,
+  gatewayId: number,
+): Promise<Payment> {
+  const { id, currency, reference } = payment;
+  const left = payment.amount - payment.refundedAmount;
+  const booking = {
+    kind: "other",
+    paymentId: id,
+    reference,
+    day: dayOf(payment.createdAt, context.timeZone),
+    reason: "The deposit was recorded under the wrong gateway.",
+  } as const;
+  await book(
+    context,
+    { id: payment.gatewayId, currency },
+    { ...booking, amount: -left },
+  );
+  await book(
+    context,
+    { id: gatewayId, currency },
+    { ...booking, amount: left },
+  );
+  return updateRow(context, "payments", {
+    id,
+    gatewayId,
+    firstGatewayId: payment.firstGatewayId ?? payment.gatewayId,
+  });
+}
+
 /** Only the excess over the refunds already posted moves, so a repeated or late report changes nothing. */
 async function catchUpOnRefunds(
   context: WriteContext,
@@ -116,7 +156,7 @@ const statusBeforeRefunds = ({
 
 export async function addDeposit(
   context: WriteContext,
-  deposit: Omit<Payment, "id" | "status" | "refundedAmount">,
+  deposit: Omit<Payment, "id" | "status" | "refundedAmount" | "firstGatewayId">,
   report: DepositReport,
 ): Promise<Payment> {
   const payment = await insertRow(context, "payments", {

@@ -81,6 +81,19 @@ describe("a deposit that the app reports", () => {
     expect(await wallet()).toEqual([500_00, 0]);
   });
 
+  test("can be recorded by staff at a disabled gateway, but not in an absurd year", async () => {
+    const { bench, record, wallet } = await openAccounts();
+    await bench.db.updateTable("gateways").set({ enabled: false }).execute();
+    const { fields } = await refusalOf(
+      record({ createdAt: "1927-07-30T10:00:00Z" }),
+    );
+    expect(fields).toEqual({
+      createdAt: "That is more than 5 years ago. Check the year.",
+    });
+    await record({ createdAt: "2024-07-30T10:00:00Z" });
+    expect(await wallet()).toEqual([500_00, 0]);
+  });
+
   test("keeps its own time when it comes late, and is posted now", async () => {
     const { bench, report } = await openAccounts();
     const { id } = await report({ createdAt: "2025-06-30T23:00:00+05:30" });

@@ -6,7 +6,7 @@ import type {
   SecondPersonRequest,
 } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
-import { requireRow, updateRow } from "#Modules/platform/operations/rows";
+import { requireRow } from "#Modules/platform/operations/rows";
 import {
   overtakeRequest,
   actOn,
@@ -16,7 +16,7 @@ import { withQuery } from "#Modules/shared/api/address";
 import type { Subject } from "#Modules/shared/api/confirmations";
 import { Refusal, conflict, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
-import { MINUTE, shiftTime } from "#Modules/shared/basics/time";
+import { DAY, MINUTE, shiftTime } from "#Modules/shared/basics/time";
 import {
   ACCOUNT_LISTS,
   accountRowPath,
@@ -24,6 +24,7 @@ import {
 import { formatMoney } from "#Modules/shared/money/amounts";
 import {
   advanceDeposit,
+  moveDeposit,
   wasPaid,
   REPORTED_STATES,
   addDeposit,
@@ -38,6 +39,7 @@ import { countTowardsThreshold } from "./threshold";
 
 const { area } = ACCOUNT_LISTS.payments;
 const CLOCK_DRIFT = 5 * MINUTE;
+const RECORDABLE_YEARS = 5;
 
 const depositFields = z.strictObject({
   userId: field.id,
@@ -51,12 +53,13 @@ const depositFields = z.strictObject({
 type NewDeposit = z.output<typeof depositFields>;
 type SoundDeposit = Omit<
   Payment,
-  "id" | "status" | "refundedAmount" | "restsOn"
+  "id" | "status" | "refundedAmount" | "firstGatewayId"
 >;
 
 async function soundDeposit(
   context: ReadContext,
   deposit: NewDeposit,
+  restsOn: Payment["restsOn"],
 ): Promise<SoundDeposit> {
   const { userId, gatewayId, amount, reference } = deposit;
   const user = await requireCustomer(context, userId, "userId");
@@ -69,7 +72,8 @@ async function soundDeposit(
       gatewayId: `${name} takes ${currency}, and this user's money is in ${user.zone.currency}.`,
     });
   }
-  if (!gateway.enabled)
+  // Staff record money that has already arrived, perhaps before the gateway was disabled.
+  if (!gateway.enabled && restsOn === "report")
     throw conflict(
       "gatewayDisabled",
       `${name} is disabled, and takes no new deposit.`,
@@ -81,7 +85,14 @@ async function soundDeposit(
   }
   if (createdAt > shiftTime(context.now, CLOCK_DRIFT))
     throw invalid({ createdAt: "That time is in the future." });
-  return { userId, gatewayId, reference, amount, currency, createdAt };
+  if (
+    restsOn === "staff" &&
+    createdAt < shiftTime(context.now, -RECORDABLE_YEARS * 365.25 * DAY)
+  )
+    throw invalid({
+      createdAt: `That is more than ${RECORDABLE_YEARS} years ago. Check the year.`,
+    });
+  return { userId, gatewayId, reference, amount, currency, createdAt, restsOn };
 }
 
 async function countCredit(
@@ -133,13 +144,13 @@ export const reportDeposit = defineCommand({
         payment.gatewayId === gatewayId || payment.restsOn === "staff",
     );
     if (!known) {
-      const deposit = await soundDeposit(context, input);
+      const deposit = await soundDeposit(context, input, "report");
       await overtakeRequest(
         context,
         await recordingOf(context, deposit),
         `The deposit was reported as ${status}.`,
       );
-      return addDeposit(context, { ...deposit, restsOn: "report" }, input);
+      return addDeposit(context, deposit, input);
     }
     if (known.userId !== userId || known.amount !== amount) {
       throw conflict(
@@ -152,11 +163,8 @@ export const reportDeposit = defineCommand({
     if (known.gatewayId === gatewayId)
       return applyDepositReport(context, known, input);
     // Staff recorded it under the wrong gateway.
-    await soundDeposit(context, input);
-    const moved = await updateRow(context, "payments", {
-      id: known.id,
-      gatewayId,
-    });
+    await soundDeposit(context, input, "report");
+    const moved = await moveDeposit(context, known, gatewayId);
     return applyDepositReport(context, moved, input);
   },
 });
@@ -179,18 +187,14 @@ export const recordDeposit = defineCommand({
         current: known,
       });
     }
-    const deposit = await soundDeposit(context, input);
+    const deposit = await soundDeposit(context, input, "staff");
     const subject = await recordingOf(context, deposit);
     await actOn(context, subject, { restates: "deposit.record" });
     await countCredit(context, deposit, {
       subject,
       link: withQuery(PATHS[area], { userId: deposit.userId }),
     });
-    return addDeposit(
-      context,
-      { ...deposit, restsOn: "staff" },
-      { status: "succeeded" },
-    );
+    return addDeposit(context, deposit, { status: "succeeded" });
   },
 });
 

@@ -33,7 +33,7 @@ export async function takeBack(
   amount: number,
   way: keyof typeof WAYS,
 ): Promise<number> {
-  const { id, userId, currency } = payment;
+  const { id, userId, gatewayId, currency } = payment;
   const source = { userId, sourceId: id };
   const { rejectedIds, loss } = planTakeBack(
     amount,
@@ -47,12 +47,14 @@ export async function takeBack(
     );
   await post(context, WAYS[way].fromWallet, {
     ...source,
+    gatewayId,
     currency,
     amount: amount - loss,
     reversesId: await findPosted(context, "deposit", source),
   });
   await post(context, WAYS[way].fromHouse, {
     ...source,
+    gatewayId,
     currency,
     amount: loss,
   });

@@ -48,6 +48,10 @@ export function ledgerLines(db: Database): Selection<StoredLine> {
     (select name from sffSeasons where id = ledger.sffSeasonId),
     case ledger.book
       when 'payments' then (select reference from payments where id = ledger.sourceId)
+      when 'gateways' then (
+        select concat_ws(', ', name, coalesce(reference, day))
+        from gatewayBookings join gateways on gateways.id = gatewayBookings.gatewayId
+        where gatewayBookings.id = ledger.sourceId)
       when 'withdrawals' then 'Request ' || ledger.sourceId
       when 'payouts' then 'Payout ' || ledger.sourceId
     end)`;

@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import type { Database } from "#Modules/platform/database/connection";
 import type { Check } from "./checks/check";
+import { GATEWAY_CHECKS } from "./checks/gateways";
 import { LEDGER_ROW_CHECKS } from "./checks/ledgerRows";
 import { SOURCE_CHECKS } from "./checks/sources";
 import { STORED_TOTAL_CHECKS } from "./checks/storedTotals";
@@ -19,6 +20,7 @@ const fileIsWhole: Check = sql`
 const CHECKS = [
   ...LEDGER_ROW_CHECKS,
   ...SOURCE_CHECKS,
+  ...GATEWAY_CHECKS,
   ...STORED_TOTAL_CHECKS,
   linksLeadToRows,
   fileIsWhole,

@@ -9,10 +9,12 @@ interface Tally {
   /** SQL for the total's source and state, given the prefix that names the row. */
   source(row: string): string;
   state: string;
+  /** Which rows count, where not all do. */
+  only?(row: string): string;
 }
 
 // Ledger rows count under `ledger.<book>`, apart from the tables of the same names.
-// Payments count a second time under `gateway.<id>`.
+// Payments count a second time under `gateway.<id>`, and a gateway's ledger rows under `gateway.<id>.<book>`.
 const TALLIES: Tally[] = [
   ...["payments", "withdrawals", "payouts"].map((table) => ({
     table,
@@ -29,7 +31,19 @@ const TALLIES: Tally[] = [
     source: (row) => `'ledger.' || ${row}.book`,
     state: "kind",
   },
+  {
+    table: "ledger",
+    source: (row) => `'gateway.' || ${gatewayOf(row)} || '.' || ${row}.book`,
+    state: "kind",
+    only: (row) => `'gateway' in (${row}.fromAccount, ${row}.toAccount)`,
+  },
 ];
+
+/** SQL for the gateway of a ledger row that moves the `gateway` account. Rows from 1.0.0 find it through their payment. */
+export function gatewayOf(row: string): string {
+  return `coalesce(${row}.gatewayId,
+    (select coalesce(firstGatewayId, payments.gatewayId) from payments where payments.id = ${row}.sourceId), 0)`;
+}
 
 function dayOfRow(row: string): string {
   return `dayOf(${row}.createdAt, (select timeZone from preferences))`;
@@ -45,23 +59,25 @@ function countIn({ source, state }: Tally, row: "NEW" | "OLD"): string {
 /** The triggers are temporary because they call `dayOf`, which other programs' connections lack. */
 export function keepDailyTotals({ sqlite }: Connection): void {
   for (const [index, tally] of TALLIES.entries()) {
+    const when = tally.only ? `when ${tally.only("NEW")}` : "";
     sqlite.exec(`
-      create temp trigger counted${index} after insert on main.${tally.table}
+      create temp trigger counted${index} after insert on main.${tally.table} ${when}
       begin ${countIn(tally, "NEW")} end;
-      create temp trigger recounted${index} after update on main.${tally.table}
+      create temp trigger recounted${index} after update on main.${tally.table} ${when}
       begin ${countIn(tally, "OLD")} ${countIn(tally, "NEW")} end;
     `);
   }
 }
 
 // Every zone's midnight falls on a UTC quarter-hour, so the rows of one quarter share a call of `dayOf`.
-function totalsOf({ table, source, state }: Tally): string {
+function totalsOf({ table, source, state, only }: Tally): string {
   return `
     select source, ${dayOfRow("quarters")}, currency, state, sum(count), sum(amount)
     from (
       select ${source(table)} as source, min(createdAt) as createdAt, currency, ${state} as state,
         count(*) as count, sum(amount) as amount
-      from ${table} not indexed group by unixepoch(createdAt) / 900, 1, 3, 4
+      from ${table} not indexed where ${only?.(table) ?? "true"}
+      group by unixepoch(createdAt) / 900, 1, 3, 4
     ) as quarters
     group by 1, 2, 3, 4`;
 }

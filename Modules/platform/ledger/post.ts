@@ -11,6 +11,7 @@ const LINKS = [
   "gameContestId",
   "sffSeasonId",
   "packId",
+  "gatewayId",
   "reversesId",
 ] as const;
 

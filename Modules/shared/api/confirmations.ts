@@ -18,6 +18,8 @@ export const SUBJECT_KINDS = [
   "payout",
   "seasonEntry",
   "game",
+  "gatewayReport",
+  "bankReply",
 ] as const;
 
 export type SubjectKind = (typeof SUBJECT_KINDS)[number];

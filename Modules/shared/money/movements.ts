@@ -1,12 +1,27 @@
 /**
  * `wallet` and `hold` belong to a user, `pot` to a game contest and `seasonPot` to an SFF season.
  * `gateway` and `bank` are the outside world, where deposits come from and payouts go.
+ * `transfers` is the part of it that gateways have sent on to the operator's bank.
  */
 export type Account =
-  "wallet" | "hold" | "pot" | "seasonPot" | "house" | "gateway" | "bank";
+  | "wallet"
+  | "hold"
+  | "pot"
+  | "seasonPot"
+  | "house"
+  | "gateway"
+  | "bank"
+  | "transfers";
 
 type LedgerBook =
-  "payments" | "withdrawals" | "payouts" | "dff" | "sff" | "coins" | "house";
+  | "payments"
+  | "withdrawals"
+  | "payouts"
+  | "dff"
+  | "sff"
+  | "coins"
+  | "house"
+  | "gateways";
 
 interface MovementRule {
   label: string;
@@ -58,6 +73,14 @@ export const MOVEMENTS = {
   packCoins:      rule("Coins bought",           "coins",       "packCoins",      "house",     "wallet"),
   referralReward: rule("Referral reward",        "coins",       "referralReward", "house",     "wallet"),
   referralReturn: rule("Reward taken back",      "coins",       "referralReturn", "wallet",    "house"),
+  gatewayFee:     rule("Gateway fee",            "gateways",    "fee",            "house",     "gateway"),
+  gatewayFeeReturn: rule("Gateway fee returned", "gateways",    "feeReturn",      "gateway",   "house"),
+  feeTax:         rule("Tax on fees",            "gateways",    "tax",            "house",     "gateway"),
+  feeTaxReturn:   rule("Tax on fees returned",   "gateways",    "taxReturn",      "gateway",   "house"),
+  transfer:       rule("Transfer to the bank",   "gateways",    "transfer",       "transfers", "gateway"),
+  transferReturn: rule("Transfer returned",      "gateways",    "transferReturn", "gateway",   "transfers"),
+  gatewayDebit:   rule("Other gateway debit",    "gateways",    "debit",          "house",     "gateway"),
+  gatewayCredit:  rule("Other gateway credit",   "gateways",    "credit",         "gateway",   "house"),
 };
 
 export type Movement = keyof typeof MOVEMENTS;

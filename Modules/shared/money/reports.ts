@@ -19,6 +19,7 @@ export const ACCOUNT_LABELS: Record<Account, string> = {
   house: "House's margin",
   bank: "Paid out",
   gateway: "Gateways",
+  transfers: "Transferred to the bank",
 };
 
 export const ACCOUNTS = Object.keys(ACCOUNT_LABELS) as Account[];

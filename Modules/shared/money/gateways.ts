@@ -1,0 +1,33 @@
+import type { Movement } from "./movements";
+
+export const RECONCILIATION_PATH = "/accounts/reconciliation";
+
+export const BOOKING_LABELS = {
+  transfer: "Transfer to the bank",
+  transferReturn: "Transfer returned",
+  fee: "Fees",
+  tax: "Tax on fees",
+  deposit: "Deposit credited",
+  refund: "Refund posted",
+  other: "Other",
+};
+
+export type BookingKind = keyof typeof BOOKING_LABELS;
+
+export const BOOKING_KINDS = Object.keys(BOOKING_LABELS) as BookingKind[];
+
+/** What staff can book by hand, and the kind of booking that each makes. */
+export const HAND_MOVEMENTS = {
+  transfer: "transfer",
+  transferReturn: "transferReturn",
+  gatewayFee: "fee",
+  gatewayFeeReturn: "fee",
+  feeTax: "tax",
+  feeTaxReturn: "tax",
+  gatewayDebit: "other",
+  gatewayCredit: "other",
+} as const satisfies Partial<Record<Movement, BookingKind>>;
+
+export const HAND_MOVEMENT_NAMES = Object.keys(
+  HAND_MOVEMENTS,
+) as (keyof typeof HAND_MOVEMENTS)[];

@@ -168,8 +168,10 @@ export function AuditScreen(): ReactNode {
             cell: (entry) => (
               <TwoLines
                 first={recordOf(entry) ?? "–"}
-                second={summaryOf(entry) || entry.reason}
-                width={380}
+                second={[entry.reason, summaryOf(entry)]
+                  .filter(Boolean)
+                  .join(" · ")}
+                width={320}
               />
             ),
           },

@@ -12,6 +12,7 @@ import { MENUS, type ScreenKey } from "#Modules/shared/access/menus";
 import {
   canEdit,
   canView,
+  coversRole,
   editGrant,
 } from "#Modules/shared/access/permissions";
 
@@ -55,7 +56,9 @@ function Boxes({
 }: TreeProps & { name: string; keys: ScreenKey[] }): ReactNode {
   const { viewer } = usePageContext();
   return LEVELS.map(({ title, isGranted, give, take }) => {
-    const offered = keys.filter((key) => isGranted(viewer.grants, key));
+    const offered = keys.filter((key) =>
+      coversRole(viewer, { code: "", permissions: give([], key) }),
+    );
     const granted = keys.filter((key) => isGranted(grants, key)).length;
     return (
       <TableCell key={title} padding="none" align="center">

@@ -34,7 +34,7 @@ function describeScreens(isGranted: (key: ScreenKey) => boolean): ReactNode {
       ? title
       : `${title} (${granted.join(", ")})`;
   });
-  return <div style={{ minWidth: 240 }}>{parts.join(", ") || "–"}</div>;
+  return <div style={{ minWidth: 160 }}>{parts.join(", ") || "–"}</div>;
 }
 
 function RoleActions({ role }: { role: Role }): ReactNode {
@@ -117,12 +117,20 @@ export function RoleList(): ReactNode {
       rows={useRoles()}
       columns={[
         {
-          title: "Name",
-          cell: ({ name }) => (
-            <span style={{ whiteSpace: "nowrap" }}>{name}</span>
+          title: "Role",
+          cell: ({ name, code }) => (
+            <>
+              {name}
+              <Typography
+                component="div"
+                variant="caption"
+                color="textSecondary"
+              >
+                {code}
+              </Typography>
+            </>
           ),
         },
-        { title: "Code", cell: ({ code }) => <code>{code}</code> },
         {
           title: "Changes",
           cell: ({ code, permissions }) =>

@@ -229,6 +229,22 @@ test("a first start without ADMIN_EMAIL stops with one sentence", async () => {
   });
 });
 
+test("a scope without openid, or a parameter that the flow owns, is refused by name", async () => {
+  for (const [name, value] of Object.entries({
+    OIDC_SCOPE: "email",
+    OIDC_PARAMETERS: "hd=example.com&state=fixed",
+  })) {
+    await expect(
+      runCli(site.dataDir, ["verify"], {
+        ...external.variables,
+        [name]: value,
+      }),
+    ).rejects.toMatchObject({
+      stderr: expect.stringContaining(`${name}: `),
+    });
+  }
+});
+
 test("a provider that is down gives a page that says so", async ({ page }) => {
   external.close();
   await page.goto(site.origin);

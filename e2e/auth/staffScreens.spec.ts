@@ -131,7 +131,7 @@ test("the profile saves a colour mode, and a new password signs out everywhere e
   expect(await profileStatus(site, await cookieHeader(request))).toBe(401);
   expect(
     (await signInByHttp(request, site, email, "a new password")).url(),
-  ).toContain("/profile-details");
+  ).toContain("/settings/core");
 });
 
 test("staff see where they are signed in, and end a session", async ({

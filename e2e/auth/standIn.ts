@@ -23,7 +23,7 @@ const refuse = (error: string): Reply => [400, { error }];
 
 /**
  * An OpenID provider on loopback that behaves as the one named. Its page has one input, Login, which takes
- * an email, or `email#name` for another person with that email. The three tokens total `tokenCharacters` or more.
+ * an email, or `email#name` for the person of that name, who has that email now. The three tokens total `tokenCharacters` or more.
  */
 export async function startStandIn(
   name: ProviderName,
@@ -54,7 +54,7 @@ export async function startStandIn(
   };
 
   const claimsOf = (login: string) => ({
-    sub: btoa(login),
+    sub: btoa(login.split("#").at(-1)!),
     email: login.split("#")[0],
   });
 

@@ -103,6 +103,11 @@ const MORE_TESTS: Partial<Record<ProviderName, () => void>> = {
       expect(
         (await signInAtStandIn(request, site, `${email}#successor`)).url(),
       ).toContain("/profile-details");
+      expect(
+        (
+          await signInAtStandIn(request, site, "renamed@example.com#successor")
+        ).url(),
+      ).toContain("/profile-details");
       await site.cli("unbind", email);
       expect((await signInAtStandIn(request, site, email)).url()).toContain(
         "/profile-details",

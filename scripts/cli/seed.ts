@@ -22,6 +22,8 @@ const STAFF_TABLES = [
   "tokens",
   "sessions",
   "identities",
+  "authenticators",
+  "recoveryCodes",
 ];
 // Every other record hangs on one of these.
 const ROOT_TABLES = ["prizeZones", "gateways", "leagues", "packs"] as const;

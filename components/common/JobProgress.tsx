@@ -1,5 +1,10 @@
 import { Alert, LinearProgress } from "@mui/material";
-import { useEffect, type ReactNode } from "react";
+import {
+  useEffect,
+  useState,
+  type PropsWithChildren,
+  type ReactNode,
+} from "react";
 import { useFormState } from "react-hook-form";
 import { refreshAnswers } from "#Modules/client/api";
 import { useAnswer } from "#Modules/client/useAnswer";
@@ -53,9 +58,24 @@ export function JobProgress({ subjects, expected }: Props): ReactNode {
   );
 }
 
-/** The same inside a form, whose call answers only when the work is done. */
-export function SubmitProgress({ subjects }: Props): ReactNode {
-  return (
-    useFormState().isSubmitting && <JobProgress subjects={subjects} expected />
+function AsFirstShown({ children }: PropsWithChildren): ReactNode {
+  return useState(children)[0];
+}
+
+/**
+ * The same inside a form, whose call answers only when the work is done.
+ * Meanwhile the children stay as they were, because a fresh preview would say that it is too late for this work.
+ */
+export function SubmitProgress({
+  subjects,
+  children,
+}: PropsWithChildren<Props>): ReactNode {
+  return useFormState().isSubmitting ? (
+    <>
+      <JobProgress subjects={subjects} expected />
+      <AsFirstShown>{children}</AsFirstShown>
+    </>
+  ) : (
+    children
   );
 }

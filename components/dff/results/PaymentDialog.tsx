@@ -55,24 +55,25 @@ export function PaymentDialog<Item extends ContestPayment>({
     >
       {error && <Problem error={error} action={<RetryButton />} />}
       {!preview && !error && <Skeleton variant="rounded" height={160} />}
-      {preview?.blockers.map(({ message }) => (
-        <Alert key={message} severity="warning">
-          {message}
-        </Alert>
-      ))}
-      <SubmitProgress subjects={[jobSubjectOf(id)]} />
-      {change}
-      {payable && (
-        <Typography>
-          This pays <b>{describePayment(preview.items)}</b>. {consequence}
-        </Typography>
-      )}
-      {payable && preview.needsSecondPerson && (
-        <Alert severity="info">
-          You had a hand in these statistics, so a second person must confirm
-          before anything is paid.
-        </Alert>
-      )}
+      <SubmitProgress subjects={[jobSubjectOf(id)]}>
+        {preview?.blockers.map(({ message }) => (
+          <Alert key={message} severity="warning">
+            {message}
+          </Alert>
+        ))}
+        {change}
+        {payable && (
+          <Typography>
+            This pays <b>{describePayment(preview.items)}</b>. {consequence}
+          </Typography>
+        )}
+        {payable && preview.needsSecondPerson && (
+          <Alert severity="info">
+            You had a hand in these statistics, so a second person must confirm
+            before anything is paid.
+          </Alert>
+        )}
+      </SubmitProgress>
       {preview && (
         <PaymentFigures gameId={id} items={preview.items} columns={columns} />
       )}

@@ -203,9 +203,10 @@ function SettleGamesDialog({ matches, onDone }: Props): ReactNode {
       <Stack spacing={2}>
         {error && <Problem error={error} action={<RetryButton />} />}
         {!data && !error && <Skeleton variant="rounded" height={160} />}
-        <SubmitProgress subjects={ready.map(({ id }) => jobSubjectOf(id))} />
-        {seen.change}
-        {data && <Settlements games={data.items} />}
+        <SubmitProgress subjects={ready.map(({ id }) => jobSubjectOf(id))}>
+          {seen.change}
+          {data && <Settlements games={data.items} />}
+        </SubmitProgress>
       </Stack>
     </BulkDialog>
   );

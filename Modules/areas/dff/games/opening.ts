@@ -102,7 +102,11 @@ async function openingTerms(
   const asked = choice.budget ?? squadRules.budget;
   const slackBudget = slackIn(players, { squadRules, budget: asked });
   const budget = (choice.useSuggestedBudget && slackBudget?.suggested) || asked;
-  const statisticsWarning = describeUncarried(fixture, scoring);
+  const statisticsWarning = await describeUncarried(
+    context.db,
+    fixture,
+    scoring,
+  );
   const warnings = [
     budget === asked && slackBudget && describeSlack(slackBudget),
     statisticsWarning,

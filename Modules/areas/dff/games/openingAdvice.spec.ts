@@ -1,5 +1,7 @@
 import { expect, test } from "@jest/globals";
-import { addFixture } from "#testing/fixtures";
+import { editSeason } from "#Modules/areas/dff/seasons/seasons";
+import { lineOf } from "#Modules/shared/dff/scoring";
+import { addFixture, finishFixture } from "#testing/fixtures";
 import { openWorkbench } from "#testing/workbench";
 import { createGame, previewMatchDay } from "./opening";
 
@@ -27,11 +29,34 @@ test("a budget that pays for the dearest eleven gets a warning, and a suggestion
   ).toMatchObject({ budget: 97, warnings: [] });
 });
 
-test("opening a game says what its source lacks", async () => {
-  const bench = await openWorkbench();
-  const { id, league } = await addFixture(bench);
-  await bench.alter("leagues", league, { feed: "openfootball" });
-  expect(
-    (await bench.one(createGame, { fixtureId: id })).warnings,
-  ).toContainEqual(expect.stringContaining("has no statistics"));
-});
+test.each([
+  ["openfootball", "fpl2021", null, /has no statistics/],
+  ["apiFootball", "fpl2021", null, /^$/],
+  ["apiFootball", "fpl2025", null, /scores defensive contributions, which/],
+  ["fpl", "fpl2025", null, /^$/],
+  [
+    "opta",
+    "fpl2021",
+    ["assists", "penaltiesMissed"],
+    /scores saves and penalties saved, which/,
+  ],
+])(
+  "opening a game of %s under %s, whose last report carried %j, says %s",
+  async (feed, scoringPreset, carried: any, words) => {
+    const bench = await openWorkbench();
+    const { id, dffSeasonId, league } = await addFixture(bench);
+    await bench.alter("leagues", league, { feed });
+    await bench.call(editSeason, { id: dffSeasonId, scoringPreset });
+    if (carried) {
+      const earlier = await addFixture(bench, { league });
+      const [{ id: playerId, clubId }] = earlier.home.players;
+      const players = [
+        { playerId, clubId, starter: true, statistics: lineOf(carried) },
+      ];
+      await finishFixture(bench, earlier, {}, { source: feed as any, players });
+    }
+    const [, warning = ""] = (await bench.one(createGame, { fixtureId: id }))
+      .warnings;
+    expect(warning).toMatch(words);
+  },
+);

@@ -1,8 +1,13 @@
+import type { Database } from "#Modules/platform/database/connection";
 import {
   nameStatistics,
   neededFor,
 } from "#Modules/shared/dff/scoredStatistics";
-import { POSITIONS, type ScoringTable } from "#Modules/shared/dff/scoring";
+import {
+  POSITIONS,
+  type ScoringTable,
+  type Statistic,
+} from "#Modules/shared/dff/scoring";
 import { FEEDS } from "#store/feeds";
 import type { GameFixture } from "./game";
 import {
@@ -54,12 +59,42 @@ export function describeSlack({
     : `No budget constrains anybody, because every eleven costs ${dearest}. Give the players different prices.`;
 }
 
+/** What the league's source declares, less what its latest full-time report lacked: not all of a provider's files carry as much. */
+async function carriedFor(
+  db: Database,
+  { feed, leagueId, dffSeasonId }: GameFixture,
+): Promise<Set<Statistic>> {
+  const latest = await db
+    .selectFrom("fixtures")
+    .innerJoin("fixtureReports", "fixtureId", "fixtures.id")
+    .select("applied")
+    .where((eb) =>
+      eb.and({
+        leagueId,
+        dffSeasonId,
+        status: "finished",
+        statisticsFinal: true,
+      }),
+    )
+    .orderBy("kickoff", "desc")
+    .limit(1)
+    .executeTakeFirst();
+  const players = latest?.applied.source === feed ? latest.applied.players : [];
+  return new Set(
+    FEEDS[feed].statistics.filter((name) =>
+      players.every(({ statistics }) => !statistics || name in statistics),
+    ),
+  );
+}
+
 /** Says what the table scores that the league's source does not carry. */
-export function describeUncarried(
-  { feed, leagueName }: GameFixture,
+export async function describeUncarried(
+  db: Database,
+  fixture: GameFixture,
   scoring: ScoringTable,
-): string | null {
-  const carried = new Set(FEEDS[feed].statistics);
+): Promise<string | null> {
+  const { leagueName } = fixture;
+  const carried = await carriedFor(db, fixture);
   if (carried.size === 0)
     return `The source of ${leagueName} has no statistics. Before settling, import a file that has them, or type them.`;
   const needed = new Set(

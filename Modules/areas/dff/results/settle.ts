@@ -82,7 +82,7 @@ async function planSettlement(
     return ruledOut(game, SETTLED, paid);
   }
 
-  const contests = await prizesDue(db, game);
+  const contests = game.status === "open" ? [] : await prizesDue(db, game);
   const items: ContestSettlement[] = [];
   const blockers: Blocker[] = [];
   for (const due of contests) {

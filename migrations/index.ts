@@ -24,6 +24,8 @@ import keptWords from "./026_keptWords";
 import expiry from "./027_expiry";
 import gatewayBalances from "./031_gatewayBalances";
 import gatewayReports from "./032_gatewayReports";
+import protection from "./033_protection";
+import erasure from "./034_erasure";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
 export const MIGRATIONS: Record<string, string> = {
@@ -53,4 +55,6 @@ export const MIGRATIONS: Record<string, string> = {
   "027_expiry": expiry,
   "031_gatewayBalances": gatewayBalances,
   "032_gatewayReports": gatewayReports,
+  "033_protection": protection,
+  "034_erasure": erasure,
 };

@@ -23,15 +23,17 @@ import {
 import { conflict, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { MINUTE, shiftTime } from "#Modules/shared/basics/time";
+import { isReached } from "./audience";
 
 const area = "dff.notification.global";
 
 function audienceOf(
-  { db }: ReadContext,
+  context: ReadContext,
   prizeZoneId?: number | null,
 ): Selection {
-  return db
+  return context.db
     .selectFrom("users")
+    .where(isReached(context))
     .where(matches({ prizeZoneId: prizeZoneId ?? undefined }));
 }
 

@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import { z } from "zod";
-import { refuseIfBlocked } from "#Modules/areas/users/customer";
+import { requireCustomer } from "#Modules/areas/users/customer";
+import { requireAllowed } from "#Modules/areas/users/protection/allowed";
 import { userIdsNamed } from "#Modules/areas/users/search";
 import { matches } from "#Modules/platform/database/conditions";
 import { defineList } from "#Modules/platform/lists/defineList";
@@ -63,19 +64,14 @@ export const reportReferral = defineCommand({
     const { referrerId, referredId } = input;
     if (referrerId === referredId)
       throw invalid({ referredId: "Nobody can refer themselves." });
-    const referrer = await requireRow(
-      context,
-      "users",
-      referrerId,
-      "referrerId",
-    );
+    const referrer = await requireCustomer(context, referrerId, "referrerId");
     const { name } = await requireRow(
       context,
       "users",
       referredId,
       "referredId",
     );
-    refuseIfBlocked(referrer);
+    requireAllowed(context, referrer, "refer");
 
     const referrals = db.selectFrom("referrals").selectAll();
     const earlier = await referrals

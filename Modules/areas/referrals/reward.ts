@@ -1,10 +1,12 @@
+import { requireCustomer } from "#Modules/areas/users/customer";
+import { obstacleTo } from "#Modules/areas/users/protection/allowed";
 import { balanceOf } from "#Modules/platform/ledger/balances";
 import { post } from "#Modules/platform/ledger/post";
 import type {
   ReadContext,
   WriteContext,
 } from "#Modules/platform/operations/context";
-import { requireRow, type Row } from "#Modules/platform/operations/rows";
+import type { Row } from "#Modules/platform/operations/rows";
 import { COIN } from "#Modules/shared/money/amounts";
 
 type Referral = Row<"referrals">;
@@ -75,15 +77,15 @@ async function setReward(
   });
 }
 
-/** Pays whoever referred the user, once, unless they are blocked. It follows each successful deposit of that user. */
+/** Pays whoever referred the user, once, if they may still refer. It follows each successful deposit of that user. */
 export async function rewardReferral(
   context: WriteContext,
   userId: number,
 ): Promise<void> {
   const referral = await referralOf(context, userId, "pending");
   if (!referral) return;
-  const referrer = await requireRow(context, "users", referral.referrerId);
-  if (referrer.blocked) return;
+  const referrer = await requireCustomer(context, referral.referrerId);
+  if (obstacleTo(context, referrer, "refer")) return;
   const { referralReward } = await context.db
     .selectFrom("preferences")
     .select("referralReward")

@@ -14,7 +14,8 @@ export const listOfferedZones = defineList({
     db
       .selectFrom("prizeZones")
       .select(["id", "name", "countries", "currency", "paidContests"])
-      .select(["minWithdrawal", "maxWithdrawal"]),
+      .select(["minWithdrawal", "maxWithdrawal"])
+      .select(["minAge", "requiresKyc", "requiresDateOfBirth"]),
   search: ["name", "currency"],
   sorts: { id: "id", name: "name" },
 });

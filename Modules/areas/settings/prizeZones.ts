@@ -28,6 +28,12 @@ const amounts = z.object({
   secondPersonThreshold: field.amount,
 });
 
+const depositLimits = z.object({
+  depositLimitPerDay: field.amount.nullish(),
+  depositLimitPerWeek: field.amount.nullish(),
+  depositLimitPerMonth: field.amount.nullish(),
+});
+
 const zoneFields = z.object({
   name: field.text(),
   countries: field
@@ -36,6 +42,10 @@ const zoneFields = z.object({
   currency: field.fiatCurrency,
   ...amounts.shape,
   paidContests: field.flag.optional(),
+  minAge: field.wholeNumber(1, 99).optional(),
+  requiresKyc: field.flag.optional(),
+  requiresDateOfBirth: field.flag.optional(),
+  ...depositLimits.shape,
   status: status.optional(),
 });
 
@@ -132,7 +142,14 @@ export const editPrizeZone = defineCommand({
     const edited = { ...zone, ...input };
     if (edited.currency !== zone.currency) {
       await refuseIfCurrencyFrozen(context.db, zone);
-      requireRestated(input, amounts.keyof().options, edited.currency);
+      const limits = depositLimits
+        .keyof()
+        .options.filter((name) => zone[name] !== null);
+      requireRestated(
+        input,
+        [...amounts.keyof().options, ...limits],
+        edited.currency,
+      );
     }
     await checkZone(context, edited);
     return updateRow(context, "prizeZones", input);

@@ -19,6 +19,9 @@ function amountsIn(db: Database, zoneId: number): Record<string, Selection> {
     "users whose money has moved": db
       .selectFrom("ledger")
       .where("userId", "in", users),
+    "users with deposit limits": db
+      .selectFrom("depositLimits")
+      .where("userId", "in", users),
     "contests attached to games": db
       .selectFrom("gameContests")
       .where("prizeZoneId", "=", zoneId),

@@ -1,12 +1,16 @@
 import { z } from "zod";
+import type { Customer } from "#Modules/areas/users/customer";
+import {
+  requireAllowed,
+  playAt,
+} from "#Modules/areas/users/protection/allowed";
 import { requireFunds } from "#Modules/platform/ledger/balances";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { requireRow } from "#Modules/platform/operations/rows";
-import { formatMoney } from "#Modules/shared/money/amounts";
 import { conflict, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
+import { formatMoney } from "#Modules/shared/money/amounts";
 import { priceIn, type ZonePrice } from "#Modules/shared/money/zonePrice";
-import { refuseIfBlocked, type Customer } from "#Modules/areas/users/customer";
 
 export interface GivenPrice {
   prizeZoneId: number;
@@ -65,13 +69,13 @@ export function offerIn(
 
 /** What the user is to pay, once they may and can. */
 export async function payablePrice(
-  { db }: ReadContext,
+  context: ReadContext,
   user: Customer,
   prices: ZonePrice[],
   shown: number | undefined,
 ): Promise<{ amount: number; currency: string }> {
-  refuseIfBlocked(user);
   const price = offerIn(prices, user.zone);
+  requireAllowed(context, user, playAt(price?.amount ?? 0));
   if (!price)
     throw conflict("notOffered", `This is not on offer in ${user.zone.name}.`);
   const { amount, currency } = price;
@@ -81,6 +85,6 @@ export async function payablePrice(
       `The price is now ${formatMoney(amount, currency)}. Ask the user again.`,
       price,
     );
-  await requireFunds(db, user.id, amount, currency);
+  await requireFunds(context.db, user.id, amount, currency);
   return { amount, currency };
 }

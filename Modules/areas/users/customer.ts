@@ -17,6 +17,14 @@ export async function requireCustomer(
   };
 }
 
+export function refuseIfErased({ erasedAt }: Row<"users">): void {
+  if (erasedAt)
+    throw conflict(
+      "userErased",
+      "This account was erased, and cannot be changed.",
+    );
+}
+
 export function refuseIfBlocked(
   user: Pick<Customer, "name" | "blocked">,
 ): void {

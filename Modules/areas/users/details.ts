@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import { z } from "zod";
 import { BOUGHT_PACK_NAME } from "#Modules/areas/subscription/boughtPackName";
+import { userStatus } from "#Modules/areas/users/protection/allowed";
 import { containsText } from "#Modules/platform/database/conditions";
 import { walletOf } from "#Modules/platform/ledger/balances";
 import { isMovementNamed } from "#Modules/platform/ledger/search";
@@ -10,21 +11,40 @@ import * as field from "#Modules/shared/api/schemas";
 import { COIN } from "#Modules/shared/money/amounts";
 import { MOVEMENTS, movementOf } from "#Modules/shared/money/movements";
 import { requireCustomer } from "./customer";
+import { externalIdField, usersByExternalId } from "./externalIds";
 import { phoneAtHome } from "./phones";
 
 export const readUser = defineQuery({
   name: "user.read",
-  summary: "Gives a customer with their wallet.",
+  summary: "Gives a customer with their status and wallet.",
   input: z.object({ id: field.id }),
   async run(context, { id }) {
     const { zone, foldedName, ...user } = await requireCustomer(context, id);
+    const { status } = await context.db
+      .selectFrom("users")
+      .select(userStatus(context).as("status"))
+      .where("id", "=", id)
+      .executeTakeFirstOrThrow();
     return {
       ...user,
+      status,
+      externalId: user.erasedAt ? null : user.externalId,
       zoneName: zone.name,
       phoneAtHome: phoneAtHome(user.phone, zone.countries),
       wallet: await walletOf(context.db, id, zone.currency),
       coins: (await walletOf(context.db, id, COIN)).available,
     };
+  },
+});
+
+export const findUser = defineQuery({
+  name: "user.find",
+  summary:
+    "Gives the customer who has that id of the operator's own, or no item.",
+  input: z.object({ externalId: externalIdField }),
+  async run(context, { externalId }) {
+    const id = (await usersByExternalId(context, [externalId])).get(externalId);
+    return id ? [await readUser.run(context, { id })] : [];
   },
 });
 

@@ -1,6 +1,13 @@
 import { z } from "zod";
+import { recallNotifications } from "#Modules/areas/notification/audience";
+import { PREFERENCES_ID } from "#Modules/areas/settings/preferences";
+import { todayOf } from "#Modules/areas/users/protection/allowed";
+import { matchExclusions } from "#Modules/areas/users/protection/matches";
 import { hasRows } from "#Modules/platform/lists/defineList";
-import type { ReadContext } from "#Modules/platform/operations/context";
+import type {
+  ReadContext,
+  WriteContext,
+} from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
 import {
   insertRow,
@@ -8,11 +15,12 @@ import {
   updateRow,
   type Row,
 } from "#Modules/platform/operations/rows";
-import { PREFERENCES_ID } from "#Modules/areas/settings/preferences";
-import { KYC_STATUSES } from "#Modules/shared/customers/kyc";
-import { conflict, invalid } from "#Modules/shared/api/refusal";
+import { conflict, invalid, duplicate } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { fold } from "#Modules/shared/basics/text";
+import { KYC_STATUSES } from "#Modules/shared/customers/kyc";
+import { refuseIfErased } from "./customer";
+import { externalIdField, usersByExternalId } from "./externalIds";
 import { readPhone } from "./phones";
 
 const area = "dff.users.list";
@@ -23,6 +31,10 @@ const userFields = z.object({
   phone: z.string().trim().max(40).nullish(),
   prizeZoneId: field.id,
   kycStatus: field.oneOf(KYC_STATUSES).optional(),
+  dateOfBirth: field.day.nullish(),
+  externalId: externalIdField
+    .nullish()
+    .describe("The operator's own id for the customer."),
 });
 
 async function storedPhone(
@@ -55,6 +67,29 @@ async function requireActiveZone(
   }
 }
 
+async function checkIdentity(
+  context: ReadContext,
+  { id, dateOfBirth, externalId }: Partial<Row<"users">>,
+): Promise<void> {
+  if (dateOfBirth && dateOfBirth > todayOf(context))
+    throw invalid({ dateOfBirth: "That day is in the future." });
+  if (!externalId) return;
+  const ownerId = (await usersByExternalId(context, [externalId])).get(
+    externalId,
+  );
+  if (ownerId && ownerId !== id)
+    throw duplicate("externalId", `That id belongs to user ${ownerId}.`);
+}
+
+/** The user as they stand once their details have been held against the exclusions. */
+async function matched(
+  context: WriteContext,
+  { id }: Row<"users">,
+): Promise<Row<"users">> {
+  await matchExclusions(context, [id]);
+  return requireRow(context, "users", id);
+}
+
 /** A deposit that may yet succeed, or a free entry that may win, is in the zone's currency too. */
 async function refuseIfZoneFrozen(
   { db }: ReadContext,
@@ -64,6 +99,7 @@ async function refuseIfZoneFrozen(
     db.selectFrom("ledger").where("userId", "=", user.id),
     db.selectFrom("payments").where("userId", "=", user.id),
     db.selectFrom("seasonEntries").where("userId", "=", user.id),
+    db.selectFrom("depositLimits").where("userId", "=", user.id),
     db
       .selectFrom("userTeams")
       .innerJoin("entries", "entries.teamId", "userTeams.id")
@@ -73,7 +109,7 @@ async function refuseIfZoneFrozen(
     if (await hasRows(rows)) {
       throw conflict(
         "zoneFrozen",
-        `${user.name} has money or entries in their prize zone, so it cannot change.`,
+        `${user.name} has money, entries or deposit limits in their prize zone, so it cannot change.`,
         user,
       );
     }
@@ -88,12 +124,14 @@ export const createUser = defineCommand({
   input: userFields,
   async run(context, input) {
     await requireActiveZone(context, input.prizeZoneId);
-    return insertRow(context, "users", {
+    await checkIdentity(context, input);
+    const user = await insertRow(context, "users", {
       ...input,
       phone: await storedPhone(context, input.phone, input.prizeZoneId),
       foldedName: fold(input.name),
       createdAt: context.now,
     });
+    return matched(context, user);
   },
 });
 
@@ -110,11 +148,13 @@ export const editUser = defineCommand({
   async run(context, input) {
     const { reason, ...changes } = input;
     const user = await requireRow(context, "users", input.id);
+    refuseIfErased(user);
+    await checkIdentity(context, input);
     if (input.prizeZoneId && input.prizeZoneId !== user.prizeZoneId) {
       await requireActiveZone(context, input.prizeZoneId);
       await refuseIfZoneFrozen(context, user);
     }
-    return updateRow(context, "users", {
+    await updateRow(context, "users", {
       ...changes,
       phone: await storedPhone(
         context,
@@ -123,6 +163,7 @@ export const editUser = defineCommand({
       ),
       foldedName: input.name && fold(input.name),
     });
+    return matched(context, user);
   },
 });
 
@@ -133,12 +174,19 @@ export const blockUser = defineCommand({
   input: z.object({ id: field.id, blocked: field.flag, reason: field.reason }),
   async run(context, { id, blocked, reason }) {
     const user = await requireRow(context, "users", id);
+    refuseIfErased(user);
     if (user.blocked === blocked) {
       throw blocked
         ? conflict("alreadyBlocked", `${user.name} is already blocked.`, user)
         : conflict("notBlocked", `${user.name} is not blocked.`, user);
     }
     const blockedReason = blocked ? reason : null;
-    return updateRow(context, "users", { id, blocked, blockedReason });
+    const changed = await updateRow(context, "users", {
+      id,
+      blocked,
+      blockedReason,
+    });
+    await recallNotifications(context, [id]);
+    return changed;
   },
 });

@@ -110,7 +110,9 @@ export async function writeContext(
     },
     async needSecondPerson(request) {
       if (confirmedBy || actor.id === null) return;
-      if (await anotherCanConfirm(context, actor.id, command.area))
+      if (
+        await anotherCanConfirm(context, actor.id, request.area ?? command.area)
+      )
         throw new SecondPersonNeeded(request, actor.id);
       note =
         "One person sufficed: no other active staff member has this permission.";

@@ -64,6 +64,8 @@ export interface SecondPersonRequest {
   link: string;
   /** Added to the input that is run on confirmation, to pin what the first person saw. */
   pin?: object;
+  /** The screen that both people must be allowed to change, where that is not the command's own. */
+  area?: ScreenKey;
 }
 
 export type Attempt =

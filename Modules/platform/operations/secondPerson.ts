@@ -130,7 +130,7 @@ export async function storeRequest(
   command: Command,
   commandInput: object,
   {
-    request: { pin, subject, summary, link },
+    request: { pin, subject, summary, link, area = command.area },
     requestedById,
   }: SecondPersonNeeded,
 ): Promise<Attempt> {
@@ -157,7 +157,7 @@ export async function storeRequest(
       summary,
       link,
       command: command.name,
-      area: command.area,
+      area,
       input,
       requestedById,
       createdAt: context.now,

@@ -17,6 +17,7 @@ export const SUBJECT_KINDS = [
   "withdrawal",
   "payout",
   "seasonEntry",
+  "user",
   "game",
   "gatewayReport",
   "bankReply",

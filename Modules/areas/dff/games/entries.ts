@@ -1,5 +1,10 @@
 import { sql } from "kysely";
 import { z } from "zod";
+import { requireCustomer } from "#Modules/areas/users/customer";
+import {
+  requireAllowed,
+  playAt,
+} from "#Modules/areas/users/protection/allowed";
 import { prepared } from "#Modules/platform/database/prepared";
 import { requireFunds } from "#Modules/platform/ledger/balances";
 import { post } from "#Modules/platform/ledger/post";
@@ -12,10 +17,6 @@ import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { countOf } from "#Modules/shared/basics/text";
-import {
-  refuseIfBlocked,
-  requireCustomer,
-} from "#Modules/areas/users/customer";
 import { admitPicks, zoneObstacle } from "./admission";
 import { setUpInstance } from "./attach";
 import { area, requireOpenGame, type GameContest } from "./game";
@@ -72,7 +73,7 @@ async function admitUser(
   contest: GameContest,
 ): Promise<void> {
   const user = await requireCustomer(context, team.userId);
-  refuseIfBlocked(user);
+  requireAllowed(context, user, playAt(contest.entryFee));
   if (user.prizeZoneId !== contest.prizeZoneId)
     throw conflict(
       "wrongZone",

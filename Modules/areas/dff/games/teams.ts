@@ -1,11 +1,12 @@
 import { z } from "zod";
+import { requireCustomer } from "#Modules/areas/users/customer";
+import { requireAllowed } from "#Modules/areas/users/protection/allowed";
 import { prepared } from "#Modules/platform/database/prepared";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import * as field from "#Modules/shared/api/schemas";
 import { fold } from "#Modules/shared/basics/text";
-import { refuseIfBlocked } from "#Modules/areas/users/customer";
 import { admitPicks } from "./admission";
 import { area, requireOpenGame } from "./game";
 import type { Picks } from "./squads";
@@ -57,7 +58,8 @@ async function admitTeam(
   context: WriteContext,
   team: Picks & Pick<Team, "userId" | "gameId">,
 ): Promise<void> {
-  refuseIfBlocked(await requireRow(context, "users", team.userId, "userId"));
+  const user = await requireCustomer(context, team.userId, "userId");
+  requireAllowed(context, user, "pickTeam");
   await admitPicks(
     context,
     await requireOpenGame(context, team.gameId, "gameId"),

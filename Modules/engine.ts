@@ -10,10 +10,13 @@ import { databaseFile } from "#Modules/platform/runtime/environment";
 export async function openEngine(
   dataDir: string,
   file: string = databaseFile(dataDir),
+  { serving = false } = {},
 ): Promise<Engine> {
   const connection = openDatabase(file, "write");
   await migrate(connection);
   await addStartingSeasons(connection.db);
+  // Each savepoint would otherwise copy its pages to a temporary file. Commands that sort whole tables keep those files.
+  if (serving) connection.sqlite.pragma("temp_store = MEMORY");
   keepDailyTotals(connection);
   return { ...connection, dataDir, operations: OPERATIONS };
 }

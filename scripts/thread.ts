@@ -53,7 +53,11 @@ function read<Result>(
 /** Runs the tasks in one commit. */
 export function runCommands(tasks: Task[]): Promise<Packed<Packed<Written>[]>> {
   return pack(async () => {
-    const writer = (engine ??= await openEngine(dataDir));
+    const writer = (engine ??= await openEngine(
+      dataDir,
+      databaseFile(dataDir),
+      { serving: true },
+    ));
     const outcomes = await executeTogether(
       writer,
       tasks.map((task) => ({

@@ -42,9 +42,11 @@ export async function serveOperation(
       format,
     );
   }
-  const isPreview = operation.kind === "command" && operation.savesNothing;
+  const keepsNoKey =
+    operation.kind === "command" &&
+    (operation.savesNothing || operation.keyedByItem);
   const idempotency =
-    body && !isPreview ? idempotencyOf(request, body.bytes) : undefined;
+    body && !keepsNoKey ? idempotencyOf(request, body.bytes) : undefined;
   if (endpoint.needsIdempotencyKey && !idempotency) {
     throw refusal(
       400,

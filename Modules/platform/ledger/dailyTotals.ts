@@ -1,4 +1,4 @@
-import { sql } from "kysely";
+import { CompiledQuery, sql } from "kysely";
 import type {
   Connection,
   Database,
@@ -45,6 +45,9 @@ export function gatewayOf(row: string): string {
     (select coalesce(firstGatewayId, payments.gatewayId) from payments where payments.id = ${row}.sourceId), 0)`;
 }
 
+const ADD_TO_TOTAL =
+  "on conflict do update set count = count + excluded.count, amount = amount + excluded.amount";
+
 function dayOfRow(row: string): string {
   return `dayOf(${row}.createdAt, (select timeZone from preferences))`;
 }
@@ -53,7 +56,7 @@ function countIn({ source, state }: Tally, row: "NEW" | "OLD"): string {
   const sign = row === "NEW" ? 1 : -1;
   return `insert into dailyTotals
     values (${source(row)}, ${dayOfRow(row)}, ${row}.currency, ${row}.${state}, ${sign}, ${sign} * ${row}.amount)
-    on conflict do update set count = count + excluded.count, amount = amount + excluded.amount;`;
+    ${ADD_TO_TOTAL};`;
 }
 
 /** The triggers are temporary because they call `dayOf`, which other programs' connections lack. */
@@ -70,13 +73,16 @@ export function keepDailyTotals({ sqlite }: Connection): void {
 }
 
 // Every zone's midnight falls on a UTC quarter-hour, so the rows of one quarter share a call of `dayOf`.
-function totalsOf({ table, source, state, only }: Tally): string {
+function totalsOf(
+  { table, source, state, only }: Tally,
+  condition: string,
+): string {
   return `
     select source, ${dayOfRow("quarters")}, currency, state, sum(count), sum(amount)
     from (
       select ${source(table)} as source, min(createdAt) as createdAt, currency, ${state} as state,
         count(*) as count, sum(amount) as amount
-      from ${table} not indexed where ${only?.(table) ?? "true"}
+      from ${table} not indexed where ${condition} and ${only?.(table) ?? "true"}
       group by unixepoch(createdAt) / 900, 1, 3, 4
     ) as quarters
     group by 1, 2, 3, 4`;
@@ -84,11 +90,23 @@ function totalsOf({ table, source, state, only }: Tally): string {
 
 /** The totals as the rows themselves give them. */
 export const TOTALS_FROM_ROWS = sql.raw(
-  TALLIES.map(totalsOf).join(" union all "),
+  TALLIES.map((tally) => totalsOf(tally, "true")).join(" union all "),
 );
+
+// The writer sorts in memory, so it takes a bounded number of rows at a time.
+const SORTED_ROWS = 20_000;
 
 /** Days begin elsewhere once the console's time zone changes. */
 export async function rebuildDailyTotals(db: Database): Promise<void> {
   await db.deleteFrom("dailyTotals").execute();
-  await sql`insert into dailyTotals ${TOTALS_FROM_ROWS}`.execute(db);
+  for (const tally of TALLIES) {
+    const { rows } = await sql<{
+      lastId: number | null;
+    }>`select max(id) as lastId from ${sql.table(tally.table)}`.execute(db);
+    const addRange = `insert into dailyTotals ${totalsOf(tally, "id > ? and id <= ?")} ${ADD_TO_TOTAL}`;
+    for (let id = 0; id < (rows[0]?.lastId ?? 0); id += SORTED_ROWS)
+      await db.executeQuery(
+        CompiledQuery.raw(addRange, [id, id + SORTED_ROWS]),
+      );
+  }
 }

@@ -1,4 +1,4 @@
-import { sql } from "kysely";
+import { CompiledQuery } from "kysely";
 import type {
   ReadContext,
   WriteContext,
@@ -20,6 +20,17 @@ export type Posting = { amount: number; currency: string } & Partial<
 >;
 
 const BATCH_ROWS = 20_000;
+const OWN_COLUMNS = ["amount", "currency", ...LINKS];
+
+const INSERT = `insert into ledger (createdAt, book, kind, fromAccount, toAccount, staffId, walletChange, ${OWN_COLUMNS.join()})`;
+
+const valuesBy = (valueAt: (index: number) => string): string =>
+  `?, ?, ?, ?, ?, ?, ? * (${valueAt(0)}), ${OWN_COLUMNS.map((_, index) => valueAt(index)).join()}`;
+
+// Rows travel as one JSON value, so that a batch of any size is one prepared statement.
+// That costs SQLite a temporary table, which a single row does without.
+const ADD_MANY = `${INSERT} select ${valuesBy((index) => `value ->> ${index}`)} from jsonb_each(?)`;
+const ADD_ONE = `${INSERT} values (${valuesBy(() => "?")})`;
 
 /**
  * The only code that writes the ledger. Postings of zero are left out.
@@ -40,19 +51,21 @@ export async function post(
       posting.currency,
       ...LINKS.map((link) => posting[link] ?? null),
     ]);
-  const linkValues = sql.raw(
-    LINKS.map((_, index) => `value ->> ${index + 2}`).join(", "),
-  );
-  // Rows travel as one JSON value, so that a batch of any size is one prepared statement.
-  for (let start = 0; start < rows.length; start += BATCH_ROWS) {
-    await sql`
-      insert into ledger (createdAt, book, kind, fromAccount, toAccount, staffId,
-        walletChange, amount, currency, ${sql.raw(LINKS.join(", "))})
-      select ${now}, ${book}, ${kind}, ${from}, ${to}, ${actor.id},
-        ${walletSign} * (value ->> 0), value ->> 0, value ->> 1, ${linkValues}
-      from jsonb_each(${JSON.stringify(rows.slice(start, start + BATCH_ROWS))})
-    `.execute(db);
+  const common = [now, book, kind, from, to, actor.id, walletSign];
+  const [first] = rows;
+  if (first && rows.length === 1) {
+    await db.executeQuery(
+      CompiledQuery.raw(ADD_ONE, [...common, first[0], ...first]),
+    );
+    return;
   }
+  for (let start = 0; start < rows.length; start += BATCH_ROWS)
+    await db.executeQuery(
+      CompiledQuery.raw(ADD_MANY, [
+        ...common,
+        rows.slice(start, start + BATCH_ROWS),
+      ]),
+    );
 }
 
 /** The id of a user's latest ledger row of that movement and source, for a reversal to link to. */

@@ -147,15 +147,18 @@ async function attempt(
     { ...invocation, events },
     () => (audited = true),
   );
+  async function run(): Promise<unknown> {
+    const changesBefore = await changesSoFar(engine);
+    const value = await command.run(context, input);
+    // A form saved unchanged may rewrite rows, and have no difference to record.
+    if (!audited && (await changesSoFar(engine)) !== changesBefore)
+      await context.audit({});
+    return value;
+  }
   try {
-    const result = await inWriteTransaction(engine, async () => {
-      const changesBefore = await changesSoFar(engine);
-      const value = await command.run(context, input);
-      // A form saved unchanged may rewrite rows, and have no difference to record.
-      if (!audited && (await changesSoFar(engine)) !== changesBefore)
-        await context.audit({});
-      return value;
-    });
+    const result = await (command.keyedByItem
+      ? run()
+      : inWriteTransaction(engine, run));
     for (const event of events) invocation.events.push(event);
     return { outcome: "done", answer: toAnswer(result) };
   } catch (error) {

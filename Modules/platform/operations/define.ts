@@ -34,6 +34,8 @@ export interface Command<Input = unknown, Result = unknown, Given = unknown>
   routine?: boolean;
   /** A preview. Not even its answer is kept under an Idempotency-Key. */
   savesNothing?: boolean;
+  /** It writes only through `attemptOnce`, so it needs no key or savepoint of its own. */
+  keyedByItem?: boolean;
   /** Also run by the timer, every second. It should cost next to nothing when nothing is due. */
   timed?: boolean;
   /** Runs once a refused command has been undone. What it writes is kept. */

@@ -44,6 +44,17 @@ export async function requireRow<Table extends TableWithId>(
     : notFound(nounFor(table));
 }
 
+/** `requireRow` for a row that no call of the customer app can change, so that the calls of one commit share it. */
+export const steadyRow = <Table extends "games" | "gameContests">(
+  context: WriteContext,
+  table: Table,
+  id: number,
+  field?: string,
+): Promise<Row<Table>> =>
+  context.oncePerCommit(`${table} ${id}`, () =>
+    requireRow(context, table, id, field),
+  );
+
 /** Adds a row with its audit row. */
 export async function insertRow<Table extends TableWithId>(
   context: WriteContext,

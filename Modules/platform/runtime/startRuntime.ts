@@ -1,5 +1,6 @@
 import { EventEmitter } from "node:events";
 import path from "node:path";
+import { setTimeout as delay } from "node:timers/promises";
 import { destination, pino, type Logger } from "pino";
 import { Piscina } from "piscina";
 import { openDatabase } from "#Modules/platform/database/connection";
@@ -90,9 +91,9 @@ export function startRuntime(
   return async () => {
     await ticking;
     clearTimeout(timer);
-    await writes.drained();
-    await writer.close();
+    await Promise.race([writes.drained(), delay(MINUTE, null, { ref: false })]);
     await Promise.all([
+      writer.destroy(),
       readers.destroy(),
       exporters.destroy(),
       hasher.destroy(),

@@ -2,10 +2,10 @@ import type {
   ReadContext,
   WriteContext,
 } from "#Modules/platform/operations/context";
-import type { Row } from "#Modules/platform/operations/rows";
+import { steadyRow, type Row } from "#Modules/platform/operations/rows";
 import { conflict, type Refusal } from "#Modules/shared/api/refusal";
 import { invents } from "#store/feeds";
-import { fixtureOf, type Game, type GameFixture } from "./game";
+import { fixtureOf, refuseIfClosed, type Game, type GameFixture } from "./game";
 import { offeredPlayers } from "./players";
 import {
   cheapestSquad,
@@ -79,6 +79,15 @@ export function squadObstacle(
       ? `The cheapest legal squad costs ${costOf(cheapest)} credits, and the budget is ${budget}. Raise the budget or lower prices.`
       : "The two clubs' players cannot make a legal squad. Add players in Assets > Players.",
   );
+}
+
+export async function gameTakingTeams(
+  context: WriteContext,
+  gameId: number,
+): Promise<Game> {
+  const game = await steadyRow(context, "games", gameId, "gameId");
+  refuseIfClosed(game, context.arrivedAt);
+  return game;
 }
 
 /** Refuses unless the open game took teams when the call arrived, and these picks keep its rules. */

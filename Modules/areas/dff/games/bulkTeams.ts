@@ -90,6 +90,7 @@ export const saveTeamsInBulk = defineCommand({
   summary: `Saves up to ${LIMITS.bulkTeams} teams with their entries. Each has its own key and outcome.`,
   area,
   routine: true,
+  keyedByItem: true,
   input: z.strictObject({
     teams: z.array(keyedTeam).min(1).max(LIMITS.bulkTeams),
   }),

@@ -5,7 +5,7 @@ import {
   requireAllowed,
   playAt,
 } from "#Modules/areas/users/protection/allowed";
-import { prepared } from "#Modules/platform/database/prepared";
+import { prepared, preparedInsert } from "#Modules/platform/database/prepared";
 import { requireFunds } from "#Modules/platform/ledger/balances";
 import { post } from "#Modules/platform/ledger/post";
 import type {
@@ -13,13 +13,17 @@ import type {
   WriteContext,
 } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
-import { requireRow, type Row } from "#Modules/platform/operations/rows";
+import {
+  requireRow,
+  steadyRow,
+  type Row,
+} from "#Modules/platform/operations/rows";
 import { conflict } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { countOf } from "#Modules/shared/basics/text";
-import { admitPicks, zoneObstacle } from "./admission";
+import { admitPicks, gameTakingTeams, zoneObstacle } from "./admission";
 import { setUpInstance } from "./attach";
-import { area, requireOpenGame, type GameContest } from "./game";
+import { area, type GameContest } from "./game";
 import type { Team } from "./teams";
 
 type Entry = Row<"entries">;
@@ -44,28 +48,31 @@ const standingEntriesOf = prepared(
       .where("refundedAt", "is", null),
 );
 
-const fillFirstSeat = prepared((db, { id }: GameContest) => {
-  const firstWithSeat = db
+const firstWithSeat = prepared((db, { id }: { id: number }) =>
+  db
     .selectFrom("instances")
-    .select("id")
+    .select(["id", "number", "seats", "entryCount"])
     .where("gameContestId", "=", id)
     .whereRef("entryCount", "<", "seats")
     .orderBy("number")
-    .limit(sql.lit(1));
-  return db
+    .limit(sql.lit(1)),
+);
+
+const fillSeat = prepared((db, { id }: { id: number }) =>
+  db
     .updateTable("instances")
     .set((eb) => ({ entryCount: eb("entryCount", "+", 1) }))
-    .where("id", "=", firstWithSeat)
-    .returningAll();
-});
+    .where("id", "=", id),
+);
 
-const addEntry = prepared((db, entry: Omit<Entry, "id" | "refundedAt">) => {
-  const { gameContestId, instanceId, teamId, userId, joinedAt } = entry;
-  return db
-    .insertInto("entries")
-    .values({ gameContestId, instanceId, teamId, userId, joinedAt })
-    .returningAll();
-});
+const addEntry = preparedInsert(
+  (db, entry: Omit<Entry, "id" | "refundedAt">) => {
+    const { gameContestId, instanceId, teamId, userId, joinedAt } = entry;
+    return db
+      .insertInto("entries")
+      .values({ gameContestId, instanceId, teamId, userId, joinedAt });
+  },
+);
 
 async function admitUser(
   context: ReadContext,
@@ -105,10 +112,11 @@ async function takeSeat(
   context: WriteContext,
   contest: GameContest,
 ): Promise<number> {
-  const [instance] = await fillFirstSeat(context.db, contest);
+  const [instance] = await firstWithSeat(context.db, contest);
   if (!instance)
     throw conflict("contestFull", "This contest is full. Choose another.");
-  if (contest.repeating && instance.entryCount === instance.seats)
+  await fillSeat(context.db, instance);
+  if (contest.repeating && instance.entryCount + 1 === instance.seats)
     await setUpInstance(context, contest, instance.number + 1);
   return instance.id;
 }
@@ -119,7 +127,7 @@ export async function enterTeam(
   team: Team,
   gameContestId: number,
 ): Promise<PaidEntry> {
-  const contest = await requireRow(
+  const contest = await steadyRow(
     context,
     "gameContests",
     gameContestId,
@@ -127,7 +135,7 @@ export async function enterTeam(
   );
   if (team.gameId !== contest.gameId)
     throw conflict("wrongGame", "This team was picked for another game.");
-  const game = await requireOpenGame(context, contest.gameId);
+  const game = await gameTakingTeams(context, contest.gameId);
   if (contest.status === "cancelled")
     throw conflict(
       "contestCancelled",
@@ -148,26 +156,28 @@ export async function enterTeam(
   const { entryFee, currency } = contest;
   const instanceId = await takeSeat(context, contest);
   await requireFunds(context.db, userId, entryFee, currency);
-  const choice = { gameContestId, teamId, userId };
-  const [entry] = (await addEntry(context.db, {
-    ...choice,
+  const entry = {
+    gameContestId,
     instanceId,
+    teamId,
+    userId,
     joinedAt: context.arrivedAt,
-  })) as [Entry];
+  };
+  const id = await addEntry(context.db, entry);
   await context.audit({
     action: "entry.create",
     entity: "entries",
-    entityId: entry.id,
-    after: choice,
+    entityId: id,
+    after: { gameContestId, teamId, userId },
   });
   await post(context, "entryFee", {
     amount: entryFee,
     currency,
     userId,
     gameContestId,
-    sourceId: entry.id,
+    sourceId: id,
   });
-  return { ...entry, entryFee, currency };
+  return { id, ...entry, refundedAt: null, entryFee, currency };
 }
 
 export const enterContest = defineCommand({

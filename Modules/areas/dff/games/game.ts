@@ -120,6 +120,12 @@ export function refuseIfFinal(game: Game): void {
     throw conflict("gameCancelled", "This game has been called off.", game);
 }
 
+export function refuseIfClosed(game: Game, arrivedAt: string): void {
+  refuseIfFinal(game);
+  if (isLocked(game, arrivedAt))
+    throw conflict("gameLocked", "This game locked at kick-off.", game);
+}
+
 /** A game that had not reached its lock when the call arrived. When the id came from a form's `field`, a missing game's error goes there. */
 export async function requireOpenGame(
   context: WriteContext,
@@ -127,8 +133,6 @@ export async function requireOpenGame(
   field?: string,
 ): Promise<Game> {
   const game = await requireRow(context, "games", gameId, field);
-  refuseIfFinal(game);
-  if (isLocked(game, context.arrivedAt))
-    throw conflict("gameLocked", "This game locked at kick-off.", game);
+  refuseIfClosed(game, context.arrivedAt);
   return game;
 }

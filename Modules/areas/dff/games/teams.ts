@@ -1,14 +1,14 @@
 import { z } from "zod";
 import { requireCustomer } from "#Modules/areas/users/customer";
 import { requireAllowed } from "#Modules/areas/users/protection/allowed";
-import { prepared } from "#Modules/platform/database/prepared";
+import { preparedInsert } from "#Modules/platform/database/prepared";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import * as field from "#Modules/shared/api/schemas";
 import { fold } from "#Modules/shared/basics/text";
-import { admitPicks } from "./admission";
-import { area, requireOpenGame } from "./game";
+import { admitPicks, gameTakingTeams } from "./admission";
+import { area } from "./game";
 import type { Picks } from "./squads";
 
 export type Team = Omit<Row<"userTeams">, "foldedName">;
@@ -36,22 +36,19 @@ export const newTeam = teamFields.extend({
   gameId: field.id,
 });
 
-const addTeam = prepared((db, team: Omit<Row<"userTeams">, "id">) => {
+const addTeam = preparedInsert((db, team: Omit<Row<"userTeams">, "id">) => {
   const { gameId, userId, name, foldedName, updatedAt } = team;
   const { playerIds, captainId, viceCaptainId } = team;
-  return db
-    .insertInto("userTeams")
-    .values({
-      gameId,
-      userId,
-      name,
-      foldedName,
-      playerIds,
-      captainId,
-      viceCaptainId,
-      updatedAt,
-    })
-    .returning(TEAM_COLUMNS);
+  return db.insertInto("userTeams").values({
+    gameId,
+    userId,
+    name,
+    foldedName,
+    playerIds,
+    captainId,
+    viceCaptainId,
+    updatedAt,
+  });
 });
 
 async function admitTeam(
@@ -60,11 +57,7 @@ async function admitTeam(
 ): Promise<void> {
   const user = await requireCustomer(context, team.userId, "userId");
   requireAllowed(context, user, "pickTeam");
-  await admitPicks(
-    context,
-    await requireOpenGame(context, team.gameId, "gameId"),
-    team,
-  );
+  await admitPicks(context, await gameTakingTeams(context, team.gameId), team);
 }
 
 // Staff read the audit log, and must not learn the picks before the lock.
@@ -100,12 +93,18 @@ export const saveTeam = defineCommand({
   input: newTeam,
   async run(context, input) {
     await admitTeam(context, input);
-    const [team] = await addTeam(context.db, {
-      ...input,
-      foldedName: fold(input.name),
+    const { gameId, userId, name, playerIds, captainId, viceCaptainId } = input;
+    const team = {
+      gameId,
+      userId,
+      name,
+      playerIds,
+      captainId,
+      viceCaptainId,
       updatedAt: context.arrivedAt,
-    });
-    return audited(context, team as Team);
+    };
+    const id = await addTeam(context.db, { ...team, foldedName: fold(name) });
+    return audited(context, { id, ...team });
   },
 });
 

@@ -6,7 +6,6 @@ import {
   requestWithdrawal,
 } from "#Modules/areas/accounts/withdrawals";
 import { isAmong } from "#Modules/platform/database/conditions";
-import { post } from "#Modules/platform/ledger/post";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { insertRow } from "#Modules/platform/operations/rows";
 import { groupBy } from "#Modules/shared/basics/groupBy";
@@ -18,6 +17,7 @@ import { insertMany, lastIdOf } from "./insertMany";
 import { destinationOf, payoutReferenceOf } from "./names";
 import { naturalPace } from "./pace";
 import type { Plan } from "./plan";
+import { postInBulk } from "./postInBulk";
 import { daysAgo } from "./trade";
 import { usersBy, walletsOf } from "./users";
 
@@ -113,7 +113,7 @@ async function request(
       }),
     ),
   );
-  await post(
+  await postInBulk(
     { ...context, actor: staff.app },
     "hold",
     rows.map((row) => ({ ...row, reversesId: null })),
@@ -218,7 +218,7 @@ async function review(
 ): Promise<Withdrawal[]> {
   const { db, now: createdAt } = context;
   const rejected = rows.filter(({ ending }) => ending === "rejected");
-  await post(context, "release", rejected);
+  await postInBulk(context, "release", rejected);
   await recordDecisions(context, plan, rejected, "rejected");
   await notify(
     context,
@@ -275,7 +275,7 @@ async function hearFromBank(
   payouts: Withdrawal[],
 ): Promise<void> {
   const paid = payouts.filter(({ ending }) => ending === "paid");
-  await post(
+  await postInBulk(
     context,
     "payout",
     paid.map((row) => ({ ...row, reversesId: null })),
@@ -290,7 +290,7 @@ async function hearFromBank(
   );
 
   const failed = payouts.filter(({ ending }) => ending === "failed");
-  await post(context, "payoutFailure", failed);
+  await postInBulk(context, "payoutFailure", failed);
   await recordDecisions(context, plan, failed, "failed");
   await notify(
     context,

@@ -68,8 +68,8 @@ export async function recordCalls(
   plan.tally.calls += lastId - firstId + 1;
   const hash = sql`unhex(format(${HASH_FORMAT}, ${answerId} * ${Math.floor(HASH_RANGE / (mostCalls + 1))}, ${answerId}))`;
   const movedMoney = sql.raw(key.movedMoney);
-  // A step's calls are up to a day old, and none should expire on the sample's first day.
-  const isRecent = now > shiftTime(plan.end, 2 * DAY - ANSWERS_LAST);
+  // No answer should expire on the sample's first day.
+  const isRecent = now > shiftTime(plan.end, DAY - ANSWERS_LAST);
   await sql`
     insert into idempotencyKeys (hash, fingerprint, answerId, recordId)
     select ${hash}, randomblob(${FINGERPRINT_BYTES}), ${answerId}, id ${rows} and (${isRecent} or ${movedMoney})

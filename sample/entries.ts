@@ -1,18 +1,17 @@
 import { sql, type Insertable } from "kysely";
-import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
 import { enterContest } from "#Modules/areas/dff/games/entries";
 import type { Game, GameContest } from "#Modules/areas/dff/games/game";
 import { offeredPlayers } from "#Modules/areas/dff/games/players";
 import { saveTeam } from "#Modules/areas/dff/games/teams";
-import { post, type Posting } from "#Modules/platform/ledger/post";
+import type { Posting } from "#Modules/platform/ledger/post";
 import type { WriteContext } from "#Modules/platform/operations/context";
-import { fold } from "#Modules/shared/basics/text";
 import type { DB } from "#types/db";
 import { columns, recordCalls } from "./calls";
 import type { Draw } from "./contests";
 import { insertMany, lastIdOf } from "./insertMany";
 import type { Plan, SampleUser } from "./plan";
+import { postInBulk } from "./postInBulk";
 import { teamMaker } from "./teams";
 import { walletsOf } from "./users";
 
@@ -29,20 +28,14 @@ interface Filling extends GameContest {
   entriesByUser: Map<number, number>;
 }
 
-/** Counts again the instances that these entries are in. */
-async function recountInstances(
+async function takeSeats(
   db: Database,
   entries: { instanceId: number }[],
 ): Promise<void> {
-  await db
-    .updateTable("instances")
-    .set({
-      entryCount: sql`(select count(*) from entries where instanceId = instances.id and refundedAt is null)`,
-    })
-    .where(
-      isAmong("id", [...new Set(entries.map((entry) => entry.instanceId))]),
-    )
-    .execute();
+  await sql`
+    update instances set entryCount = entryCount + taken.count
+    from (select value, count(*) as count from json_each(${entries.map((entry) => entry.instanceId)}) group by 1) as taken
+    where id = taken.value`.execute(db);
 }
 
 /** The two calls that each of the latest entries took. */
@@ -164,14 +157,12 @@ export async function entryTaker(
         userId,
         (contest.entriesByUser.get(userId) ?? 0) + 1,
       );
-      const team = makeTeam();
       teams.push({
         id: ++teamId,
         gameId: game.id,
         userId,
         updatedAt: now,
-        foldedName: fold(team.name),
-        ...team,
+        ...makeTeam(),
       });
       entries.push({
         id: ++sourceId,
@@ -198,8 +189,8 @@ export async function entryTaker(
     await insertMany(db, "instances", instances);
     await insertMany(db, "userTeams", teams);
     await insertMany(db, "entries", entries);
-    await recountInstances(db, entries);
-    await post({ ...context, actor: plan.staff.app }, "entryFee", fees);
+    await takeSeats(db, entries);
+    await postInBulk({ ...context, actor: plan.staff.app }, "entryFee", fees);
     await recordEntries(context, plan, users.length, teamId, sourceId);
   };
 }

@@ -21,7 +21,7 @@ const GENERATOR = { ...COMMAND_LINE, name: "Sample generator" };
 const NO_INPUT = z.object({});
 // How far along a large sample is after each stage.
 const PLANNED = 0.08;
-const PLAYED = 0.78;
+const PLAYED = 0.7;
 
 async function runStep(
   engine: Engine,
@@ -49,10 +49,12 @@ async function runStep(
 }
 
 /** Plays half a year of invented history through the product's own rules. Nobody and nothing in it is real. */
-export const fillSample: FillSample = (engine, size, onProgress) => {
+export const fillSample: FillSample = async (engine, size, onProgress) => {
+  // The file is synced once, when it is whole.
+  engine.sqlite.pragma("synchronous = OFF");
   // Inside the transaction, a change of schema would make each refused step reload it.
   const upkeep = deferUpkeep(engine);
-  return inWriteTransaction(engine, async () => {
+  await inWriteTransaction(engine, async () => {
     const end = new Date().toISOString();
     const start = shiftTime(end, -HISTORY_DAYS * DAY);
     const users: SampleUser[] = [];
@@ -83,10 +85,11 @@ export const fillSample: FillSample = (engine, size, onProgress) => {
       await runStep(engine, area, time, step);
       onProgress(PLANNED + ((PLAYED - PLANNED) * index) / steps.length);
     }
-    for (const [index, job] of upkeep.entries()) {
-      await job();
-      onProgress(PLAYED + ((1 - PLAYED) * index) / upkeep.length);
-    }
-    onProgress(1);
   });
+  for (const [index, job] of upkeep.entries()) {
+    await job();
+    onProgress(PLAYED + ((1 - PLAYED) * index) / upkeep.length);
+  }
+  engine.sqlite.pragma("synchronous = FULL");
+  onProgress(1);
 };

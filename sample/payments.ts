@@ -1,12 +1,12 @@
 import { postRefund, type Payment } from "#Modules/areas/accounts/depositMoves";
 import { reportDeposit } from "#Modules/areas/accounts/deposits";
-import { post } from "#Modules/platform/ledger/post";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { DAY, MINUTE, shiftTime } from "#Modules/shared/basics/time";
 import { columns, recordCalls } from "./calls";
 import { insertMany } from "./insertMany";
 import { naturalPace } from "./pace";
 import type { Plan, SamplePart, SampleUser } from "./plan";
+import { postInBulk } from "./postInBulk";
 
 const REFUND_EVERY = 251;
 const ROUND_SUMS = [2, 2, 4, 5, 5, 10, 10, 10, 20, 20, 40, 100];
@@ -53,11 +53,12 @@ async function addBatch(
     },
   });
   const succeeded = payments.filter(({ status }) => status === "succeeded");
-  await post(
+  await postInBulk(
     { ...context, actor },
     "deposit",
-    succeeded.map(({ id, userId, amount, currency }) => ({
+    succeeded.map(({ id, userId, gatewayId, amount, currency }) => ({
       userId,
+      gatewayId,
       amount,
       currency,
       sourceId: id,

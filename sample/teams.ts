@@ -5,6 +5,7 @@ import {
   type PricedPlayer,
 } from "#Modules/areas/dff/games/squads";
 import type { Random } from "#Modules/shared/basics/random";
+import { fold } from "#Modules/shared/basics/text";
 import { POSITIONS } from "#Modules/shared/dff/scoring";
 import { SQUAD_SIZE } from "#Modules/shared/dff/squadRules";
 
@@ -26,6 +27,8 @@ const LAST_WORDS =
     " ",
   );
 
+const NAMES = FIRST_WORDS.flatMap((first) => LAST_WORDS.map((last) => `${first} ${last}`)).map((name) => ({ name, foldedName: fold(name) }));
+
 function withCaptains(random: Random, playerIds: number[]): Picks {
   const captain = random.between(0, SQUAD_SIZE - 1);
   const viceCaptain =
@@ -42,7 +45,7 @@ export function teamMaker(
   random: Random,
   game: Game,
   players: PricedPlayer[],
-): () => Picks & { name: string } {
+): () => Picks & { name: string; foldedName: string } {
   const lines = POSITIONS.map((line) =>
     players
       .filter(({ position }) => position === line)
@@ -62,7 +65,7 @@ export function teamMaker(
   }
 
   return () => ({
-    name: `${random.pick(FIRST_WORDS)} ${random.pick(LAST_WORDS)}`,
+    ...random.pick(NAMES),
     ...withCaptains(
       random,
       squads.length < MOST_SQUADS ? newSquad() : random.pick(squads),

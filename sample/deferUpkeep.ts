@@ -22,7 +22,7 @@ const STAND_INS: Record<string, (definition: string) => string> = {
  */
 export function deferUpkeep({ db, sqlite }: Connection): (() => unknown)[] {
   sqlite.function("postsInBulk", postsInBulk);
-const deferred = sqlite
+  const deferred = sqlite
     .prepare<[], { type: string; name: string; sql: string }>(
       `select type, name, sql from sqlite_schema where type in ('index', 'trigger') and sql is not null
       union all select type, name, replace(sql, 'CREATE', 'CREATE TEMP') from sqlite_temp_schema`,

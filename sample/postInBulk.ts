@@ -26,8 +26,8 @@ export async function postInBulk(
   postings: Posting[],
 ): Promise<void> {
   posting = true;
-await post(context, movement, postings);
-posting = false;
+  await post(context, movement, postings);
+  posting = false;
   const { from, to } = MOVEMENTS[movement];
   for (const [currency, rows] of groupBy(postings, (row) => row.currency))
     for (const [account, sign] of [

@@ -27,7 +27,9 @@ const LAST_WORDS =
     " ",
   );
 
-const NAMES = FIRST_WORDS.flatMap((first) => LAST_WORDS.map((last) => `${first} ${last}`)).map((name) => ({ name, foldedName: fold(name) }));
+const NAMES = FIRST_WORDS.flatMap((first) =>
+  LAST_WORDS.map((last) => `${first} ${last}`),
+).map((name) => ({ name, foldedName: fold(name) }));
 
 function withCaptains(random: Random, playerIds: number[]): Picks {
   const captain = random.between(0, SQUAD_SIZE - 1);

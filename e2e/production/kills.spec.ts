@@ -1,69 +1,119 @@
 import { once } from "node:events";
-import { readdirSync } from "node:fs";
+import { cpSync, readdirSync, writeFileSync } from "node:fs";
 import path from "node:path";
 import { setTimeout as delay } from "node:timers/promises";
 import { expect, test } from "@playwright/test";
-import { seededRandom } from "#Modules/shared/basics/random";
+import { verifyLedger } from "#Modules/areas/reports/verify";
+import { withDatabase } from "#Modules/platform/database/connection";
+import { databaseFile } from "#Modules/platform/runtime/environment";
+import { seededRandom, type Random } from "#Modules/shared/basics/random";
 import {
   freePort,
-  runCli,
   spawnServer,
   startServer,
 } from "../../scripts/tools/localServer";
-import { siteForFile } from "../support/site";
+import { startSite, type Site } from "../support/site";
 import { foldersForFile, makeOlderDatabase, runSql } from "./folders";
-import { DAILY_GAIN, USERS, prepareMatchDays } from "./matchDay";
+import {
+  DAILY_GAIN,
+  USERS,
+  WITH_COMMIT_HOOKS,
+  prepareMatchDays,
+} from "./matchDay";
 
-const KILLS = Number(process.env.KILLS ?? 5);
-const UPGRADE_KILLS = Math.ceil(KILLS / 5);
-const random = seededRandom(Number(process.env.SEED ?? 1));
-const site = siteForFile();
+const KILLS = Number(process.env.KILLS ?? 8);
+const UPGRADE_KILLS = Math.max(1, Math.floor(KILLS / 5));
+const KILLS_PER_SHARD = 10;
 const newFolder = foldersForFile();
 
-/** The one row that each acknowledged step must have left. */
+const feeOf = ({ id }: any) =>
+  `ledger where kind = 'entryFee' and sourceId = ${id}`;
+
+/** The rows that each acknowledged step must have left, once each. */
 const TRACES: Record<string, (item: any) => string> = {
   deposit: ({ id }) => `ledger where kind = 'deposit' and sourceId = ${id}`,
-  entry: ({ id }) => `ledger where kind = 'entryFee' and sourceId = ${id}`,
+  team: ({ id }) => `userTeams where id = ${id}`,
+  entry: feeOf,
+  bulk: ({ team }) => feeOf(team.entries[0]),
   withdrawal: ({ id }) => `ledger where kind = 'hold' and sourceId = ${id}`,
   approval: ({ id }) => `payouts where withdrawalId = ${id}`,
   settlement: ({ gameContestId }) =>
     `ledger where kind = 'margin' and gameContestId = ${gameContestId}`,
 };
-const TARGETS = ["deposit", "entry", "approval", "settlement"];
 
-test.describe.configure({ timeout: 60_000 + KILLS * 20_000 });
+/** A kill follows one of a step's calls: by a random time, or at a moment of the next batched commit. */
+const TARGETS: { step: string; calls?: number; moment?: string }[] = [
+  { step: "deposit", moment: "after" },
+  { step: "bulk", moment: "inside" },
+  { step: "entry", calls: USERS },
+  { step: "settlement" },
+  { step: "team", moment: "before" },
+  { step: "approval", calls: USERS },
+  { step: "deposit", calls: USERS },
+  { step: "entry", moment: "inside" },
+  { step: "bulk", moment: "after" },
+  { step: "entry", moment: "after" },
+];
 
-test("a kill loses no acknowledged write, and a repeat finishes the rest", async () => {
-  const matchDay = await prepareMatchDays(site);
+test.describe.configure({
+  mode: "parallel",
+  timeout: 60_000 + KILLS_PER_SHARD * 30_000,
+});
+
+/** Each shard is a test with its own data and random draws, so that any worker can take it. */
+function inShards(
+  title: string,
+  total: number,
+  run: (kills: number, random: Random) => Promise<void>,
+) {
+  for (let done = 0; done < total; done += KILLS_PER_SHARD) {
+    const kills = Math.min(KILLS_PER_SHARD, total - done);
+    const seed = Number(process.env.SEED ?? 1) * 1000 + done;
+    test(`${title} (kills ${done + 1} to ${done + kills})`, () =>
+      run(kills, seededRandom(seed)));
+  }
+}
+
+const expectSoundBooks = (dataDir: string, traces: string[]) =>
+  withDatabase(databaseFile(dataDir), async ({ db, sqlite }) => {
+    expect(await db.transaction().execute(verifyLedger)).toEqual([]);
+    const count = (trace: string) =>
+      sqlite.prepare(`select count(*) from ${trace}`).pluck().get();
+    expect(traces.filter((trace) => count(trace) !== 1)).toEqual([]);
+  });
+
+async function killDaily(site: Site, kills: number, random: Random) {
+  const { matchDay } = await prepareMatchDays(site);
   // The first day loads the routes, so that later kills fall among writes.
   await matchDay(1).play();
-  for (let day = 2; day <= 1 + KILLS - UPGRADE_KILLS; day++) {
+  for (let day = 2; day <= 1 + kills; day++) {
     const { play, acknowledged } = matchDay(day);
-    const target = TARGETS[day % TARGETS.length];
-    let callsLeft = target === "settlement" ? 1 : random.between(1, USERS);
-    let killed: Promise<void> | undefined;
-    await play((step) => {
-      if (step === target && --callsLeft === 0)
-        killed = delay(random.between(0, 20)).then(() =>
-          site.server.stop("SIGKILL"),
+    const { step, calls = 1, moment } = TARGETS[(day - 2) % TARGETS.length];
+    const died = once(site.server.process, "close");
+    let callsLeft = random.between(1, calls);
+    await play((sent) => {
+      if (sent !== step || --callsLeft !== 0) return;
+      if (moment) writeFileSync(path.join(site.dataDir, "kill"), moment);
+      else
+        setTimeout(
+          () => site.server.process.kill("SIGKILL"),
+          random.between(0, 20),
         );
     }).catch((error) => {
-      if (!killed || !(error instanceof TypeError)) throw error;
+      if (callsLeft > 0 || !(error instanceof TypeError)) throw error;
     });
-    await killed;
-    expect(site.server.process.signalCode).toBe("SIGKILL");
+    expect(await died).toEqual([null, "SIGKILL"]);
+    expect(site.server.output()).not.toMatch(
+      /"status":500|timed command failed/,
+    );
 
     await site.restart();
-    await site.cli("verify");
-    const traces = [...acknowledged.values()].flatMap(
-      ({ step, item }) => TRACES[step]?.(item) ?? [],
+    await expectSoundBooks(
+      site.dataDir,
+      [...acknowledged.values()].flatMap(({ step, items }) =>
+        step in TRACES ? items.map(TRACES[step]) : [],
+      ),
     );
-    for (const trace of traces)
-      expect(
-        await runSql(site.dataDir, `select count(*) from ${trace}`),
-        trace,
-      ).toEqual([1]);
-
     await play();
     expect(
       await runSql(
@@ -71,31 +121,49 @@ test("a kill loses no acknowledged write, and a repeat finishes the rest", async
         "select amount from balances where account = 'wallet'",
       ),
     ).toEqual(Array(USERS).fill(day * DAILY_GAIN));
-    expect(await runSql(site.dataDir, "select count(*) from payouts")).toEqual([
-      day * USERS,
-    ]);
+    expect(
+      await runSql(
+        site.dataDir,
+        "select count(*) from payouts union all select count(*) from userTeams",
+      ),
+    ).toEqual([day * USERS, 2 * day * USERS]);
   }
-});
+}
 
-test("a kill during an upgrade loses nothing, and the next start finishes it", async () => {
-  for (let kill = 0; kill < UPGRADE_KILLS; kill++) {
-    const dataDir = newFolder();
-    await makeOlderDatabase(dataDir);
-    const doomed = spawnServer(dataDir, { PORT: String(await freePort()) });
-    expect(String(await once(doomed.stderr, "data"))).toContain(
-      "Upgrading the database",
-    );
-    await delay(random.between(0, 80));
-    doomed.kill("SIGKILL");
-    await once(doomed, "exit");
+inShards(
+  "a kill loses no acknowledged write, and a repeat finishes the rest",
+  KILLS - UPGRADE_KILLS,
+  async (kills, random) => {
+    const site = await startSite(WITH_COMMIT_HOOKS);
+    await killDaily(site, kills, random).finally(() => site.close());
+  },
+);
 
-    const server = await startServer(dataDir);
-    await runCli(dataDir, ["verify"]).finally(() => server.stop());
-    expect(await runSql(dataDir, "select name from gateways")).toEqual([
-      "Old bank",
-    ]);
-    expect(readdirSync(path.join(dataDir, "backups"))).toEqual([
-      expect.stringMatching(/\.tar\.gz$/),
-    ]);
-  }
-});
+inShards(
+  "a kill during an upgrade loses nothing, and the next start finishes it",
+  UPGRADE_KILLS,
+  async (kills, random) => {
+    const older = newFolder();
+    await makeOlderDatabase(older);
+    for (let kill = 0; kill < kills; kill++) {
+      const dataDir = newFolder();
+      cpSync(older, dataDir, { recursive: true });
+      const doomed = spawnServer(dataDir, { PORT: String(await freePort()) });
+      expect(String(await once(doomed.stderr, "data"))).toContain(
+        "Upgrading the database",
+      );
+      await delay(random.between(0, 80));
+      doomed.kill("SIGKILL");
+      await once(doomed, "exit");
+
+      const server = await startServer(dataDir);
+      await expectSoundBooks(dataDir, [
+        "gateways",
+        "gateways where name = 'Old bank'",
+      ]).finally(() => server.stop("SIGKILL"));
+      expect(readdirSync(path.join(dataDir, "backups"))).toEqual([
+        expect.stringMatching(/\.tar\.gz$/),
+      ]);
+    }
+  },
+);

@@ -1,3 +1,4 @@
+import path from "node:path";
 import { expect } from "@playwright/test";
 import { openForBusiness } from "../reports/customers";
 import type { Api } from "../support/api";
@@ -5,12 +6,17 @@ import type { Site } from "../support/site";
 
 export const USERS = 8;
 const [DEPOSIT, FEE, WITHDRAWAL, PRIZE] = [100_00, 10_00, 1_00, 8_00];
-export const DAILY_GAIN = DEPOSIT - FEE - WITHDRAWAL + PRIZE;
+export const DAILY_GAIN = DEPOSIT - 2 * FEE - WITHDRAWAL + PRIZE;
+
+const HOOKS = JSON.stringify(path.join(__dirname, "commitHooks.cjs"));
+export const WITH_COMMIT_HOOKS = {
+  variables: { NODE_OPTIONS: `--require ${HOOKS}` },
+};
 
 const POSITIONS = "GK DEF DEF MID MID FWD".split(" ");
 const KICKOFF = new Date(Date.now() + 30 * 86_400_000).toISOString();
 
-/** Gives a maker of match days: in each, every user deposits, enters and withdraws, and the match is settled in a tie. */
+/** Gives a maker of match days: in each, every user deposits, enters twice and withdraws, and the match is settled in a tie. */
 export async function prepareMatchDays(site: Site) {
   const { admin } = site;
   const { app, zone, addUser, depositOf } = await openForBusiness(site);
@@ -22,16 +28,17 @@ export async function prepareMatchDays(site: Site) {
     prizeZoneId: zone.id,
     entryFee: FEE,
     minEntries: 2,
-    maxEntries: USERS,
-    entriesPerUser: 1,
+    maxEntries: 2 * USERS,
+    entriesPerUser: 2,
     guaranteed: false,
     repeating: false,
     prizePool: PRIZE * USERS,
     prizeBands: [{ fromRank: 1, toRank: 1, amount: PRIZE * USERS }],
   });
 
-  return function matchDay(day: number) {
-    const acknowledged = new Map<string, { step: string; item: any }>();
+  function matchDay(day: number) {
+    const acknowledged = new Map<string, { step: string; items: any[] }>();
+    let onSend: ((step: string) => void) | undefined;
     const file = { league: `League ${day}`, season: 2025, timeZone: "UTC" };
     const squads = ["Harbour", "Hills"].map((name) => ({
       name,
@@ -58,33 +65,33 @@ export async function prepareMatchDays(site: Site) {
     };
 
     /** Every call has a key of its own, so playing the day again repeats it. */
-    async function play(onSend: (step: string) => void = () => undefined) {
-      async function write(
-        step: string,
-        api: Api,
-        call: string,
-        body: object = {},
-        userId = 0,
-      ) {
-        const key = `${day} ${step} ${userId}`;
-        const [method, address] = call.split(" ");
-        onSend(step);
-        const { status, text, data } = await api.send(method, address, body, {
-          "Idempotency-Key": key,
-        });
-        if (status !== 200) throw new Error(`${key}: ${text}`);
-        const [item] = data.items;
-        if (acknowledged.has(key))
-          expect(item).toEqual(acknowledged.get(key)!.item);
-        acknowledged.set(key, { step, item });
-        return item;
-      }
-      const upload = (step: string, content: object) =>
-        write(step, admin, "POST /v1/admin/dffGameFixture/matchFile", {
-          ...file,
-          ...content,
-        });
+    async function write(
+      step: string,
+      api: Api,
+      call: string,
+      body: object = {},
+      userId = 0,
+    ) {
+      const key = `${day} ${step} ${userId}`;
+      const [method, address] = call.split(" ");
+      onSend?.(step);
+      const { status, text, data } = await api.send(method, address, body, {
+        "Idempotency-Key": key,
+      });
+      if (status !== 200) throw new Error(`${key}: ${text}`);
+      const { items } = data;
+      if (acknowledged.has(key))
+        expect(items).toEqual(acknowledged.get(key)!.items);
+      acknowledged.set(key, { step, items });
+      return items[0];
+    }
+    const upload = (step: string, content: object) =>
+      write(step, admin, "POST /v1/admin/dffGameFixture/matchFile", {
+        ...file,
+        ...content,
+      });
 
+    async function openGame() {
       const { leagueId } = await upload("fixture", {
         squads,
         matches: [{ kickoff: KICKOFF, home: home.name, away: away.name }],
@@ -112,7 +119,12 @@ export async function prepareMatchDays(site: Site) {
         captainId: playerIds[0],
         viceCaptainId: playerIds[1],
       };
+      return { game, offer, picks };
+    }
 
+    async function play(watcher?: typeof onSend) {
+      onSend = watcher;
+      const { game, offer, picks } = await openGame();
       const customers = users.map(async ({ id: userId }) => {
         const call = (step: string, address: string, body: object) =>
           write(step, app, `POST /v1/app/${address}`, body, userId);
@@ -142,9 +154,18 @@ export async function prepareMatchDays(site: Site) {
       // No call may still be on its way when the first failure is passed on.
       await Promise.allSettled(customers);
       await Promise.all(customers);
+      await write("bulk", app, "POST /v1/app/teams/bulk", {
+        teams: users.map(({ id: userId }) => ({
+          ...picks,
+          key: `${day} ${userId}`,
+          userId,
+          gameContestIds: [offer.id],
+        })),
+      });
       await upload("result", { matches: [result] });
       await write("settlement", admin, `POST /v1/admin/game/settle/${game.id}`);
     }
-    return { play, acknowledged };
-  };
+    return { openGame, play, acknowledged };
+  }
+  return { app, users, depositOf, matchDay };
 }

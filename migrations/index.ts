@@ -22,6 +22,8 @@ import sessions from "./023_sessions";
 import authenticators from "./024_authenticators";
 import keptWords from "./026_keptWords";
 import expiry from "./027_expiry";
+import destinationsAndDifferences from "./029_destinationsAndDifferences";
+import bankAccounts from "./030_bankAccounts";
 import gatewayBalances from "./031_gatewayBalances";
 import gatewayReports from "./032_gatewayReports";
 import protection from "./033_protection";
@@ -53,6 +55,8 @@ export const MIGRATIONS: Record<string, string> = {
   "024_authenticators": authenticators,
   "026_keptWords": keptWords,
   "027_expiry": expiry,
+  "029_destinationsAndDifferences": destinationsAndDifferences,
+  "030_bankAccounts": bankAccounts,
   "031_gatewayBalances": gatewayBalances,
   "032_gatewayReports": gatewayReports,
   "033_protection": protection,

@@ -1,10 +1,10 @@
-import { storeBankFile } from "#Modules/areas/accounts/bankFileContents";
-import { failPayout, payPayout } from "#Modules/areas/accounts/payouts";
+import { storeBankFile } from "#Modules/areas/accounts/bankFiles/contents";
+import { failPayout, payPayout } from "#Modules/areas/accounts/payouts/payouts";
 import {
   approveWithdrawal,
   rejectWithdrawal,
   requestWithdrawal,
-} from "#Modules/areas/accounts/withdrawals";
+} from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { insertRow } from "#Modules/platform/operations/rows";

@@ -1,9 +1,9 @@
-import { failPayout } from "#Modules/areas/accounts/payouts";
+import { failPayout } from "#Modules/areas/accounts/payouts/payouts";
 import { voidDeposit, refundDeposit } from "#Modules/areas/accounts/refunds";
 import {
   requestWithdrawal,
   approveWithdrawal,
-} from "#Modules/areas/accounts/withdrawals";
+} from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { creditedDeposits } from "#Modules/areas/referrals/reward";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { shiftTime, DAY } from "#Modules/shared/basics/time";

@@ -1,17 +1,17 @@
 import {
   makeBankFile,
   previewBankFiles,
-} from "#Modules/areas/accounts/bankFileMaking";
+} from "#Modules/areas/accounts/bankFiles/making";
 import {
   failPayout,
   payPayout,
   reversePayout,
-} from "#Modules/areas/accounts/payouts";
+} from "#Modules/areas/accounts/payouts/payouts";
 import {
   approveWithdrawal,
   rejectWithdrawal,
   requestWithdrawal,
-} from "#Modules/areas/accounts/withdrawals";
+} from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { balanceOf } from "#Modules/platform/ledger/balances";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { DAY, HOUR, shiftTime } from "#Modules/shared/basics/time";

@@ -3,7 +3,7 @@ import { readWallet } from "#Modules/areas/accounts/wallets";
 import {
   approveWithdrawal,
   requestWithdrawal,
-} from "#Modules/areas/accounts/withdrawals";
+} from "#Modules/areas/accounts/withdrawals/withdrawals";
 import type { Actor } from "#Modules/platform/operations/context";
 import { addGateway, addUser, addZone } from "./records";
 import { openWorkbench } from "./workbench";

@@ -46,6 +46,7 @@ type Tables =
   & TableOf<typeof import("../pages/api/v1/adminV2/league")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/bankFiles")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/dffTransactions")>
+  & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/differences")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/payments")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/payouts")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/sffTransactions")>

@@ -3,6 +3,7 @@ import type { PrizeBand } from "#Modules/shared/dff/prizeBands";
 import type { ScoringTable, StatisticsLine } from "#Modules/shared/dff/scoring";
 import type { ContestSettlement } from "#Modules/shared/dff/settlement";
 import type { SquadRules } from "#Modules/shared/dff/squadRules";
+import type { CsvLayout } from "#Modules/shared/money/bankFormats";
 import type { ZonePrice } from "#Modules/shared/money/zonePrice";
 import type { Report } from "#store/feed";
 
@@ -11,6 +12,7 @@ interface JsonColumns {
   "askedQuestions.options": string[];
   "auditLog.after": object;
   "auditLog.before": object;
+  "bankAccounts.csvLayout": CsvLayout;
   "contests.prizeBands": PrizeBand[];
   "corrections.content": {
     value: unknown;

@@ -70,6 +70,10 @@ export const choicesOf = (
   label: (value: string) => string = toLabel,
 ): Choice[] => values.map((value) => ({ value, label: label(value) }));
 
+/** From a table of labels by their values. */
+export const labelledChoices = (labels: Record<string, string>): Choice[] =>
+  Object.entries(labels).map(([value, label]) => ({ value, label }));
+
 export function currencyChoices(): Choice[] {
   const names = new Intl.DisplayNames("en", { type: "currency" });
   return choicesOf(

@@ -6,6 +6,7 @@ import { Status } from "#components/common/Values";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { PAYOUT_STOPS } from "#Modules/shared/money/payoutStops";
 import { BankFileLink, BankFilesDialog, MakeBankFileDialog } from "./BankFiles";
+import { destinationFacts } from "./destinationFacts";
 import { AccountListScreen } from "./list/AccountListScreen";
 import { amountColumn } from "./list/columns";
 import { RowLink } from "./list/RowLink";
@@ -32,7 +33,7 @@ function adviceFor({ stop, byHand }: Payout): string | false {
   if (stop) return PAYOUT_STOPS[stop].advice;
   return (
     byHand &&
-    "A spreadsheet would run its destination as a formula. Pay it at the bank, then mark it paid."
+    "No account is certain from its destination. Pay it at the bank, then mark it paid."
   );
 }
 
@@ -71,7 +72,8 @@ export function PayoutsScreen(): ReactNode {
       tint={(row) => (row.onHold ? "error" : undefined)}
       facts={(row) => ({
         Status: statusOf(row),
-        Destination: row.destination,
+        ...destinationFacts(row),
+        "End-to-end id": row.endToEndId,
         "Bank reference": row.reference,
         Withdrawal: <RowLink list="withdrawals" id={row.withdrawalId} />,
         "Sent in": row.bankFileId && <BankFileLink id={row.bankFileId} />,

@@ -1,11 +1,16 @@
-import { Stack, Tab, Tabs } from "@mui/material";
+import { Button, Stack, Tab, Tabs } from "@mui/material";
+import NextLink from "next/link";
 import type { ReactNode } from "react";
 import { REASON } from "#components/common/form/ConfirmDialog";
 import type { Column } from "#components/common/list/RowTable";
+import { Person } from "#components/common/Person";
 import { Status } from "#components/common/Values";
 import { useAddressState } from "#Modules/client/listState";
+import { useAllowed } from "#Modules/client/pageContext";
+import { PATHS } from "#Modules/shared/access/menus";
 import { showsQueue } from "#Modules/shared/money/accountLists";
 import { formatMoney } from "#Modules/shared/money/amounts";
+import { destinationFacts } from "./destinationFacts";
 import { AccountListScreen } from "./list/AccountListScreen";
 import { BulkButton, RowButton, type RowAction } from "./list/ActionButtons";
 import { amountColumn, stateColumn } from "./list/columns";
@@ -35,6 +40,16 @@ const REJECT: RowAction<"reason"> = {
   fields: [{ ...REASON, help: "The user is told this reason." }],
   destructive: true,
 };
+
+const TO_PAYOUTS = (
+  <Button
+    component={NextLink}
+    href={PATHS["dff.accounts.payouts"]}
+    variant="contained"
+  >
+    Go to payouts
+  </Button>
+);
 
 const OUTCOME_COLUMNS: Column<Withdrawal>[] = [
   { title: "Destination", cell: (row) => row.destination },
@@ -77,7 +92,18 @@ function requestActions(row: Withdrawal): ReactNode {
 function requestFacts(row: Withdrawal): Record<string, ReactNode> {
   const money = (amount: number): string => formatMoney(amount, row.currency);
   return {
-    Destination: row.destination,
+    ...destinationFacts(row),
+    "Destination shared with": row.sharedWith.length > 0 && (
+      <Stack
+        component="span"
+        direction="row"
+        sx={{ flexWrap: "wrap", gap: 0.5 }}
+      >
+        {row.sharedWith.map(({ userId, userName }) => (
+          <Person key={userId} name={userName} userId={userId} />
+        ))}
+      </Stack>
+    ),
     Payout: row.payoutId && (
       <>
         <RowLink list="payouts" id={row.payoutId} />, {row.payoutStatus}
@@ -94,6 +120,7 @@ function requestFacts(row: Withdrawal): Record<string, ReactNode> {
 export function WithdrawalsScreen(): ReactNode {
   const { values, change } = useAddressState();
   const queue = showsQueue(values);
+  const seesPayouts = useAllowed({ view: "dff.accounts.payouts" });
   return (
     <AccountListScreen
       list="withdrawals"
@@ -125,6 +152,7 @@ export function WithdrawalsScreen(): ReactNode {
             action={APPROVE}
             rows={rows}
             onDone={clear}
+            nextStep={seesPayouts && TO_PAYOUTS}
           />
         </>
       )}

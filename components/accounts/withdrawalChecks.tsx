@@ -11,6 +11,7 @@ export type Withdrawal = ItemOf<"GET /v1/adminV2/rftBank/withdrawals/list">;
 /** The user's KYC, and whatever should give staff pause. */
 export function Checks(row: Withdrawal): ReactNode {
   const { kycStatus, blocked, sharedDestination, unplayedDeposits } = row;
+  const sharers = row.sharedWith.map(({ userName }) => userName).join(", ");
   const unplayed = formatMoney(row.lifetimeDeposits - row.played, row.currency);
   return (
     <Stack direction="row" sx={{ flexWrap: "wrap", gap: 0.5 }}>
@@ -19,8 +20,9 @@ export function Checks(row: Withdrawal): ReactNode {
       {sharedDestination && (
         <Chip
           color="warning"
-          label="Shared destination"
-          title="Another user has named this destination too."
+          label={`Shared destination: ${sharers}`}
+          sx={{ maxWidth: 260 }}
+          title={`Also named by ${sharers}.`}
         />
       )}
       {unplayedDeposits && (

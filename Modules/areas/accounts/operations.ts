@@ -1,12 +1,13 @@
-export * from "./bankFileMaking";
-export * from "./bankFiles";
+export * from "./bankFiles/making";
+export * from "./bankFiles/bankFiles";
 export * from "./deposits";
+export * from "./differences/operations";
 export * from "./lists/payments";
 export * from "./lists/payouts";
 export * from "./lists/pickLists";
 export * from "./lists/transactions";
 export * from "./lists/withdrawals";
-export * from "./payouts";
+export * from "./payouts/payouts";
 export * from "./refunds";
 export * from "./wallets";
 export {
@@ -15,4 +16,4 @@ export {
   rejectWithdrawal,
   rejectWithdrawals,
   requestWithdrawal,
-} from "./withdrawals";
+} from "./withdrawals/withdrawals";

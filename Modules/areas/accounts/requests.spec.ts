@@ -13,11 +13,11 @@ import { listStandingRequests } from "#Modules/areas/confirmations/waiting";
 import { requireRow } from "#Modules/platform/operations/rows";
 import { openAccounts } from "#testing/accounts";
 import { codeOf, refusalOf } from "#testing/workbench";
-import { makeBankFile } from "./bankFileMaking";
+import { makeBankFile } from "./bankFiles/making";
 import { resolveDeposit } from "./deposits";
-import { markPaid } from "./payoutMoves";
-import { failPayout, payPayouts } from "./payouts";
-import { approveWithdrawal, rejectWithdrawal } from "./withdrawals";
+import { markPaid } from "./payouts/moves";
+import { failPayout, payPayouts } from "./payouts/payouts";
+import { approveWithdrawal, rejectWithdrawal } from "./withdrawals/withdrawals";
 
 const reason = "Do not send";
 const LARGE = 50_000_00;

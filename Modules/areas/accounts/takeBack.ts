@@ -8,8 +8,8 @@ import type {
 import type { Row } from "#Modules/platform/operations/rows";
 import { planTakeBack, type Cover } from "#Modules/shared/money/takeBack";
 import { setLossStop } from "./losses";
-import { undecidedWithdrawals } from "./undecidedWithdrawals";
-import { releaseWithdrawal } from "./withdrawals";
+import { undecidedWithdrawals } from "./withdrawals/undecided";
+import { releaseWithdrawal } from "./withdrawals/withdrawals";
 
 const WAYS = {
   refunded: { fromWallet: "depositRefund", fromHouse: "depositLoss" },

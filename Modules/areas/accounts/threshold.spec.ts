@@ -5,8 +5,8 @@ import { openAccounts } from "#testing/accounts";
 import { addUser } from "#testing/records";
 import { recordDeposit, resolveDeposit } from "./deposits";
 import { readPayment } from "./lists/payments";
-import { failPayout, payPayout, reversePayout } from "./payouts";
-import { approveWithdrawal } from "./withdrawals";
+import { failPayout, payPayout, reversePayout } from "./payouts/payouts";
+import { approveWithdrawal } from "./withdrawals/withdrawals";
 
 const reason = "Checked";
 

@@ -4,7 +4,7 @@ import { migrate } from "#Modules/platform/database/migrate";
 import { requireRow } from "#Modules/platform/operations/rows";
 import { requestOn } from "#Modules/platform/operations/standingRequests";
 import { withReleasedDatabase } from "#testing/releases/open";
-import { storedBankFile } from "./bankFileContents";
+import { storedBankFile } from "./bankFiles/contents";
 
 test("the upgrade stores each old bank file as 1.0.0 wrote it", () =>
   withReleasedDatabase("1.0.0", async (connection) => {

@@ -2,7 +2,7 @@ import { expect, test } from "@jest/globals";
 import {
   approveWithdrawal,
   requestWithdrawal,
-} from "#Modules/areas/accounts/withdrawals";
+} from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { addUser, addZone } from "#testing/records";
 import { openWorkbench, refusalOf } from "#testing/workbench";
 import {

@@ -1,14 +1,19 @@
+import { countOpenDifferences } from "#Modules/areas/accounts/differences/differences";
 import { countWaiting } from "#Modules/areas/confirmations/waiting";
 import { countMatches } from "#Modules/areas/dff/matches/list";
 import { countRows } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
-import { withQuery } from "#Modules/shared/api/address";
 import {
   CONFIRMATIONS_PATH,
   PATHS,
   keysUnder,
 } from "#Modules/shared/access/menus";
 import { allows, canView } from "#Modules/shared/access/permissions";
+import { withQuery } from "#Modules/shared/api/address";
+import {
+  DIFFERENCES_ACCESS,
+  DIFFERENCES_PATH,
+} from "#Modules/shared/money/differences";
 
 export interface Queue {
   title: string;
@@ -51,6 +56,13 @@ export async function queuesFor(context: ReadContext): Promise<Queue[]> {
         context.db.selectFrom("withdrawals").where("status", "=", status),
       ),
       link: withQuery(PATHS["dff.accounts.withdrawals"], { status }),
+    });
+  }
+  if (allows(grants, DIFFERENCES_ACCESS)) {
+    queues.push({
+      title: "Open differences",
+      count: await countOpenDifferences(context),
+      link: DIFFERENCES_PATH,
     });
   }
   if (allows(grants, { edit: CONFIRMING_KEYS })) {

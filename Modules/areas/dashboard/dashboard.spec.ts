@@ -58,6 +58,7 @@ test("waiting work is counted, with a link to it", async () => {
     },
     { title: "Flagged matches" },
     { title: "Waiting withdrawals", count: 1 },
+    { title: "Open differences", count: 0 },
     { title: "Waiting confirmations", count: 0 },
   ]);
 });
@@ -65,7 +66,7 @@ test("waiting work is counted, with a link to it", async () => {
 test.each([
   ["dff.matches", ["Games to settle", "Flagged matches", "Entries"]],
   ["dff.users.list", ["New users"]],
-  ["dff.accounts.payouts", ["Payouts", "Payouts"]],
+  ["dff.accounts.payouts", ["Open differences", "Payouts", "Payouts"]],
   [
     "dff.accounts.withdrawals.edit",
     ["Waiting withdrawals", "Waiting confirmations"],

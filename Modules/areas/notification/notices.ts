@@ -17,3 +17,14 @@ export async function writeNotice(
     select distinct value, ${title}, ${body}, ${now} from json_each(${JSON.stringify(userIds)})
   `.execute(db);
 }
+
+/** As `writeNotice`, where each user is told something else. */
+export async function writeNotices(
+  { db, now }: WriteContext,
+  notices: (Notice & { userId: number })[],
+): Promise<void> {
+  await sql`
+    insert into outbox (userId, title, body, createdAt)
+    select value ->> 'userId', value ->> 'title', value ->> 'body', ${now} from jsonb_each(${JSON.stringify(notices)})
+  `.execute(db);
+}

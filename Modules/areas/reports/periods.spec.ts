@@ -1,6 +1,6 @@
 import { beforeAll, expect, test } from "@jest/globals";
 import { reportDeposit } from "#Modules/areas/accounts/deposits";
-import { requestWithdrawal } from "#Modules/areas/accounts/withdrawals";
+import { requestWithdrawal } from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { addGateway, addUser, addZone } from "#testing/records";
 import { openWorkbench, refusalOf, type Workbench } from "#testing/workbench";
 import { listLedger } from "./ledgerList";

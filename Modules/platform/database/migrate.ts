@@ -1,6 +1,7 @@
 import { Migrator, sql, type Migration } from "kysely";
 import { MIGRATIONS } from "#migrations/index";
 import { conflict } from "#Modules/shared/api/refusal";
+import { storedDestination } from "#Modules/shared/money/recogniseDestination";
 import type { Connection, Database } from "./connection";
 import { inWriteTransaction } from "./transaction";
 
@@ -60,6 +61,12 @@ function requireWholeReferences({ sqlite }: Connection): void {
   }
 }
 
+/** What scripts can call to fill a new column, where SQL alone cannot work it out. */
+const FILLERS: Record<string, (text: string) => string | null> = {
+  destinationKindOf: (text) => storedDestination(text).destinationKind,
+  accountKeyOf: (text) => storedDestination(text).accountKey,
+};
+
 /** Brings the schema up to date, whole or not at all, as sqlite.org/lang_altertable.html advises. */
 export async function migrate(
   connection: Connection,
@@ -67,6 +74,8 @@ export async function migrate(
   onStep?: (step: string) => void,
 ): Promise<void> {
   if ((await schemaState(connection.db)) === "current") return;
+  for (const [name, fill] of Object.entries(FILLERS))
+    connection.sqlite.function(name, fill);
   const done = (await appliedMigrations(connection.db)).length;
   const steps = Object.keys(scripts).length - done;
   const migrations = Object.entries(scripts).map(

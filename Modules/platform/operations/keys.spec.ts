@@ -1,5 +1,5 @@
 import { expect, test } from "@jest/globals";
-import { requestWithdrawal } from "#Modules/areas/accounts/withdrawals";
+import { requestWithdrawal } from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { editUser } from "#Modules/areas/users/edit";
 import { migrate } from "#Modules/platform/database/migrate";
 import { shiftTime } from "#Modules/shared/basics/time";

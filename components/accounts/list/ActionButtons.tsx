@@ -81,6 +81,7 @@ export function BulkButton<C extends BulkCall>({
 }: Props<C> & {
   rows: AccountRow[];
   onDone(): void;
+  nextStep?: ReactNode;
 }): ReactNode {
   const { list, label, effect, ...form } = action;
   const dialog = (

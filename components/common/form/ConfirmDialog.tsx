@@ -42,12 +42,15 @@ export type BulkCall = CallAnswering<Answer<RowOutcome>> & WriteCall;
 interface BulkProps<C extends BulkCall, Row> extends Props<C> {
   rows: Row[];
   describe(row: Row): ReactNode;
+  /** A button under the outcomes, which leads to the work that follows. */
+  nextStep?: ReactNode;
 }
 
 /** Asks before a bulk call. It sends the rows' `ids`, then shows what happened to each. */
 export function BulkDialog<C extends BulkCall, Row extends { id: number }>({
   rows,
   describe,
+  nextStep,
   onDone,
   ...form
 }: BulkProps<C, Row>): ReactNode {
@@ -59,7 +62,11 @@ export function BulkDialog<C extends BulkCall, Row extends { id: number }>({
     const done = data.items.filter(({ outcome }) => outcome === "done").length;
     onDone?.(answer);
     open(
-      <TitledDialog title={`${done} of ${data.items.length} done`} width="md">
+      <TitledDialog
+        title={`${done} of ${data.items.length} done`}
+        width="md"
+        actions={done > 0 && nextStep}
+      >
         <RowTable
           label="Outcomes"
           rows={data.items}

@@ -1,6 +1,6 @@
 import { reportDeposit } from "#Modules/areas/accounts/deposits";
 import { readWallet } from "#Modules/areas/accounts/wallets";
-import { requestWithdrawal } from "#Modules/areas/accounts/withdrawals";
+import { requestWithdrawal } from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { saveTeamsInBulk } from "#Modules/areas/dff/games/bulkTeams";
 import { enterContest } from "#Modules/areas/dff/games/entries";
 import {

@@ -1,6 +1,6 @@
 import type { AliasableExpression } from "kysely";
 import { z } from "zod";
-import { undecidedWithdrawals } from "#Modules/areas/accounts/undecidedWithdrawals";
+import { undecidedWithdrawals } from "#Modules/areas/accounts/withdrawals/undecided";
 import { walletOf, type Wallet } from "#Modules/platform/ledger/balances";
 import {
   defineList,

@@ -1,6 +1,6 @@
-import { shownTo, fitsBankFile } from "#Modules/areas/accounts/destinations";
-import { unrepaidLossOf } from "#Modules/areas/accounts/losses";
-import { payoutStop } from "#Modules/areas/accounts/payoutStops";
+import { endToEndIdOf } from "#Modules/areas/accounts/payouts/endToEndIds";
+import { stopsOf } from "#Modules/areas/accounts/payouts/stops";
+import { shownTo } from "#Modules/areas/accounts/withdrawals/destinations";
 import { withinDays } from "#Modules/platform/lists/listInput";
 import { requireRow } from "#Modules/platform/operations/rows";
 import * as field from "#Modules/shared/api/schemas";
@@ -8,12 +8,9 @@ import { defineAccountList } from "./defineAccountList";
 import { LISTED, hasAmountRange } from "./filter";
 import { inAmountRange, indexed, isFound } from "./indexes";
 import { historyOf, ledgerLinesOf, ofWithdrawal } from "./trail";
+import { withExtras } from "./withExtras";
 
-export const {
-  list: listPayouts,
-  daily: payoutsByDay,
-  read: readPayout,
-} = defineAccountList({
+const { list, daily, read } = defineAccountList({
   name: "payouts",
   contents: "payouts",
   subject: "payout",
@@ -36,24 +33,19 @@ export const {
       .innerJoin("users", "users.id", "payouts.userId")
       .innerJoin("withdrawals", "withdrawals.id", "payouts.withdrawalId")
       .selectAll("payouts")
-      .select([
-        "users.name as userName",
-        "destination",
-        payoutStop(db).as("stop"),
-      ])
-      .select((eb) =>
-        unrepaidLossOf(eb.ref("payouts.userId")).as("unrepaidLoss"),
-      ),
-  present: (row, { actor }) => ({
-    ...shownTo(actor, row),
-    onHold: row.stop !== null,
-    byHand: row.status === "pending" && !fitsBankFile(row.destination),
-  }),
+      .select(["users.name as userName", "destination", "destinationKind"]),
+  present: (row, { actor }) =>
+    Object.assign(shownTo(actor, row), {
+      endToEndId: endToEndIdOf(row),
+      byHand: row.status === "pending" && !row.destinationKind,
+    }),
   csv: [
     { header: "Destination", value: (row) => row.destination },
     { header: "Reference", value: (row) => row.reference },
     { header: "Request id", value: (row) => row.withdrawalId },
     { header: "Bank file", value: (row) => row.bankFileId },
+    { header: "End-to-end id", value: (row) => row.endToEndId },
+    { header: "Bank's reason", value: (row) => row.bankReason },
   ],
   async trail(context, { id, userId, withdrawalId, bankFileId }) {
     const history = await historyOf(context, "payouts", id);
@@ -83,3 +75,10 @@ export const {
     };
   },
 });
+
+export const payoutsByDay = daily;
+
+export const { list: listPayouts, read: readPayout } = withExtras(
+  { list, read },
+  stopsOf,
+);

@@ -1,14 +1,26 @@
 import { sql, type Expression, type SqlBool } from "kysely";
+import { seesDestinations } from "#Modules/areas/accounts/withdrawals/destinations";
 import { userIdsMatching } from "#Modules/areas/users/search";
+import { isAmong } from "#Modules/platform/database/conditions";
+import { hasRows } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
+import {
+  ungrouped,
+  storedDestination,
+} from "#Modules/shared/money/recogniseDestination";
 
 const SHORTEST_REFERENCE_PREFIX = 6;
+const SHORTEST_DESTINATION_PART = 4;
+const NOBODY = "[]";
 const LAST_CHARACTER = "\u{10FFFF}";
 // Nearly every phone holds any few digits, so these are taken for an id or a reference alone.
 const NO_CUSTOMER = /^(#\d+|\d{1,3})$/;
 
 /** A reference is printed in groups, so it is compared without its spaces. Each test has its own index. */
-function referenceTests(table: string, text: string): Expression<SqlBool>[] {
+export function referenceTests(
+  table: string,
+  text: string,
+): Expression<SqlBool>[] {
   const bare = text.replace(/\s/g, "");
   const range = (first: string): Expression<unknown> =>
     sql`between ${first} and ${bare.length < SHORTEST_REFERENCE_PREFIX ? first : first + LAST_CHARACTER}`;
@@ -21,30 +33,61 @@ function referenceTests(table: string, text: string): Expression<SqlBool>[] {
   ];
 }
 
+/** The withdrawals to the account that the text names. Parts would spell out a masked destination, so they need the right to see it. */
+export async function withdrawalsTo(
+  { db, actor }: ReadContext,
+  text: string,
+  isUsersName: boolean,
+): Promise<number[]> {
+  const part = ungrouped(text).toLowerCase();
+  // Parts are found by reading every destination, which a search by name is spared.
+  const byPart =
+    seesDestinations(actor) &&
+    part.length >= SHORTEST_DESTINATION_PART &&
+    !isUsersName;
+  const { rows } = await sql<{ id: number }>`
+    select id from withdrawals where accountKey = ${storedDestination(text).accountKey}
+    ${byPart ? sql`union select id from withdrawals indexed by withdrawalsByDestination where instr(destinationKey, ${part})` : sql``}
+  `.execute(db);
+  return rows.map(({ id }) => id);
+}
+
+async function usersNamed({ db }: ReadContext, text: string): Promise<string> {
+  if (NO_CUSTOMER.test(text)) return NOBODY;
+  const ids = sql<string>`(with found (id) as ${userIdsMatching(text)} select json_group_array(id) from found)`;
+  const { users } = await db
+    .selectNoFrom(ids.as("users"))
+    .executeTakeFirstOrThrow();
+  return users;
+}
+
 /** True for the rows that the text names, and for those of the users whom it names. */
 export async function lookUp(
-  { db }: ReadContext,
+  context: ReadContext,
   table: "payments" | "withdrawals" | "payouts" | "ledger",
   text: string,
 ): Promise<Expression<SqlBool>> {
   const id = Number(/^#?(\d{1,15})$/.exec(text)?.[1] ?? 0);
-  const named = db
-    .selectFrom(table)
-    .where((eb) =>
-      table === "payments" || table === "payouts"
-        ? eb.or([eb("id", "=", id), ...referenceTests(table, text)])
-        : eb("id", "=", id),
-    );
-  const users = NO_CUSTOMER.test(text)
-    ? sql<string>`'[]'`
-    : sql<string>`(with found (id) as ${userIdsMatching(text)} select json_group_array(id) from found)`;
+  const users = await usersNamed(context, text);
+  const tests: Expression<SqlBool>[] = [sql`id = ${id}`];
+  if (table === "payments" || table === "payouts")
+    tests.push(...referenceTests(table, text));
+  if (
+    (table === "withdrawals" || table === "payouts") &&
+    !NO_CUSTOMER.test(text)
+  ) {
+    const isUsersName = users !== NOBODY && !/\d{4}/.test(text);
+    const sentThere = await withdrawalsTo(context, text, isUsersName);
+    if (sentThere.length > 0)
+      tests.push(
+        isAmong(table === "payouts" ? "withdrawalId" : "id", sentThere),
+      );
+  }
+  const named = context.db.selectFrom(table).where((eb) => eb.or(tests));
   const ids = named.select("id");
-  const found = await db
-    .selectNoFrom((eb) => [users.as("users"), eb.exists(ids).as("rows")])
-    .executeTakeFirstOrThrow();
-  const userIds = sql`select value from json_each(${found.users})`;
+  const userIds = sql`select value from json_each(${users})`;
   // Named rows are reached through their users too, so that one index answers the whole query.
-  return found.rows
+  return (await hasRows(named))
     ? sql`userId in (${userIds} union all select userId from ${named.select("userId")})
         and (+userId in (${userIds}) or +id in ${ids})`
     : sql`userId in (${userIds})`;

@@ -21,6 +21,8 @@ export interface Standing extends Turnover {
   earlierWithdrawn: number;
   unplayedDeposits: boolean;
   confirmationId: number | null;
+  /** The first few other users who have named the same account. */
+  sharedWith: { userId: number; userName: string }[];
 }
 
 // The plus signs make one pass over the user's rows, which is quicker than a search for each book and kind.
@@ -41,6 +43,11 @@ const WITHDRAWN = earlierOnes(sql`sum(amount)`);
 // A request that exceeds them by itself spares adding up the earlier ones.
 const UNPLAYED = sql<SqlBool>`lifetimeDeposits > played
   and (withdrawals.amount > winnings or ${WITHDRAWN} + withdrawals.amount > winnings)`;
+
+const SHARED_WITH = sql<string>`(
+  select json_group_array(json_object('userId', id, 'userName', name)) from users
+  where id in (select distinct userId from withdrawals as other
+    where accountKey = withdrawals.accountKey and userId <> withdrawals.userId limit 10))`;
 
 /** The turnover of each such request's user, which is added up once for all of that user's requests. */
 function turnovers(
@@ -69,11 +76,10 @@ function turnovers(
     .as("turnovers");
 }
 
-export async function withStanding<Request extends { id: number }>(
+export async function standingOf(
   db: Database,
-  requests: Request[],
-): Promise<(Request & Standing)[]> {
-  const ids = requests.map(({ id }) => id);
+  ids: number[],
+): Promise<(Standing & { id: number })[]> {
   const rows = await db
     .selectFrom(turnovers(db, isAmong("id", ids)))
     .innerJoin("withdrawals", "withdrawals.id", "requestId")
@@ -86,6 +92,7 @@ export async function withStanding<Request extends { id: number }>(
       earlierOnes(sql`count(*)`).as("earlierWithdrawals"),
       WITHDRAWN.as("earlierWithdrawn"),
       UNPLAYED.as("unplayed"),
+      SHARED_WITH.as("sharers"),
       sql<number | null>`(select id from heldActions
         where subjectKind = 'withdrawal' and subject = cast(withdrawals.id as text)
           and standing and heldActions.status = 'waiting')`.as(
@@ -93,11 +100,11 @@ export async function withStanding<Request extends { id: number }>(
       ),
     ])
     .execute();
-  const byId = new Map(rows.map((row) => [row.id, row]));
-  return requests.map((request) => {
-    const { unplayed, ...figures } = byId.get(request.id)!;
-    return { ...request, ...figures, unplayedDeposits: Boolean(unplayed) };
-  });
+  return rows.map(({ unplayed, sharers, ...figures }) => ({
+    ...figures,
+    unplayedDeposits: Boolean(unplayed),
+    sharedWith: JSON.parse(sharers),
+  }));
 }
 
 /** Which of the requests take out deposits that were never played. */

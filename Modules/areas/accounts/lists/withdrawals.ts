@@ -1,15 +1,15 @@
 import { sql } from "kysely";
-import { shownTo } from "#Modules/areas/accounts/destinations";
-import { defineQuery } from "#Modules/platform/operations/define";
+import { shownTo } from "#Modules/areas/accounts/withdrawals/destinations";
 import { withinDays } from "#Modules/platform/lists/listInput";
 import { defineAccountList } from "./defineAccountList";
 import { LISTED, hasAmountRange } from "./filter";
 import { inAmountRange, indexed, isFound } from "./indexes";
-import { takingUnplayedDeposits, withStanding } from "./standing";
+import { takingUnplayedDeposits, standingOf } from "./standing";
 import { historyOf, ledgerLinesOf, ofWithdrawal } from "./trail";
+import { withExtras } from "./withExtras";
 
 const SHARED_DESTINATION = sql<number>`exists (select 1 from withdrawals as other
-  where other.destinationKey = withdrawals.destinationKey and other.userId <> withdrawals.userId)`;
+  where other.accountKey = withdrawals.accountKey and other.userId <> withdrawals.userId)`;
 
 const { list, daily, read } = defineAccountList({
   name: "withdrawals",
@@ -40,6 +40,7 @@ const { list, daily, read } = defineAccountList({
         "withdrawals.status",
         "withdrawals.createdAt",
         "destination",
+        "destinationKind",
         "users.name as userName",
         "kycStatus",
         "blocked",
@@ -80,17 +81,7 @@ const { list, daily, read } = defineAccountList({
 
 export const withdrawalsByDay = daily;
 
-// The standing is added apart from `rows`, so that an export need not work it out for each row.
-export const listWithdrawals = defineQuery({
-  ...list,
-  async run(context, input) {
-    const page = await list.run(context, input);
-    return { ...page, items: await withStanding(context.db, page.items) };
-  },
-});
-
-export const readWithdrawal = defineQuery({
-  ...read,
-  run: async (context, input) =>
-    withStanding(context.db, [await read.run(context, input)]),
-});
+export const { list: listWithdrawals, read: readWithdrawal } = withExtras(
+  { list, read },
+  standingOf,
+);

@@ -1,12 +1,12 @@
 import {
   previewBankFiles,
   makeBankFile,
-} from "#Modules/areas/accounts/bankFileMaking";
-import { listBankFiles } from "#Modules/areas/accounts/bankFiles";
+} from "#Modules/areas/accounts/bankFiles/making";
+import { listBankFiles } from "#Modules/areas/accounts/bankFiles/bankFiles";
 import {
   sendBankFileOrPayouts,
   sendBankFile,
-} from "#Modules/areas/accounts/sendBankFile";
+} from "#Modules/areas/accounts/bankFiles/sendBankFile";
 import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };

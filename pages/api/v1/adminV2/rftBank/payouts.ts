@@ -1,6 +1,6 @@
 import {
-  listPayouts,
   payoutsByDay,
+  listPayouts,
   readPayout,
 } from "#Modules/areas/accounts/lists/payouts";
 import {
@@ -10,7 +10,7 @@ import {
   payPayouts,
   reversePayout,
   resumePayout,
-} from "#Modules/areas/accounts/payouts";
+} from "#Modules/areas/accounts/payouts/payouts";
 import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };

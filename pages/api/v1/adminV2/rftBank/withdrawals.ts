@@ -1,14 +1,14 @@
 import {
+  withdrawalsByDay,
   listWithdrawals,
   readWithdrawal,
-  withdrawalsByDay,
 } from "#Modules/areas/accounts/lists/withdrawals";
 import {
   approveWithdrawal,
   approveWithdrawals,
   rejectWithdrawal,
   rejectWithdrawals,
-} from "#Modules/areas/accounts/withdrawals";
+} from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };

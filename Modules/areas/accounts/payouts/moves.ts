@@ -4,7 +4,7 @@ import type { WriteContext } from "#Modules/platform/operations/context";
 import { updateRow, type Row } from "#Modules/platform/operations/rows";
 import { overtakeRequest } from "#Modules/platform/operations/secondPerson";
 import { formatMoney } from "#Modules/shared/money/amounts";
-import { repayLosses } from "./losses";
+import { repayLosses } from "#Modules/areas/accounts/losses";
 
 // What becomes of a payout, on whoever's word. The checks on staff's word are in their commands.
 

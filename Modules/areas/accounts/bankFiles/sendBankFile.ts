@@ -8,7 +8,7 @@ import { call } from "#Modules/platform/runtime/dispatch";
 import { runtime } from "#Modules/platform/runtime/runtime";
 import * as field from "#Modules/shared/api/schemas";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
-import { storedBankFile } from "./bankFileContents";
+import { storedBankFile } from "./contents";
 import { readBankFile } from "./bankFiles";
 
 const { area } = ACCOUNT_LISTS.payouts;

@@ -1,12 +1,15 @@
 import { expect, test } from "@jest/globals";
+import { readBankFile } from "#Modules/areas/accounts/bankFiles/bankFiles";
+import { storedBankFile } from "#Modules/areas/accounts/bankFiles/contents";
+import {
+  makeBankFile,
+  previewBankFiles,
+} from "#Modules/areas/accounts/bankFiles/making";
+import { readPayout } from "#Modules/areas/accounts/lists/payouts";
 import { verifyLedger } from "#Modules/areas/reports/verify";
 import { DESTINATION, openAccounts } from "#testing/accounts";
 import { addUser, addZone } from "#testing/records";
 import { refusalOf } from "#testing/workbench";
-import { storedBankFile } from "./bankFileContents";
-import { makeBankFile, previewBankFiles } from "./bankFileMaking";
-import { readBankFile } from "./bankFiles";
-import { readPayout } from "./lists/payouts";
 import { failPayout, failPayouts, payPayout, reversePayout } from "./payouts";
 
 const reason = "The bank said so";

@@ -1,4 +1,10 @@
 import { z } from "zod";
+import {
+  statedCurrency,
+  requireCurrency,
+} from "#Modules/areas/accounts/statedCurrency";
+import { requireStatus } from "#Modules/areas/accounts/states";
+import { countTowardsThreshold } from "#Modules/areas/accounts/threshold";
 import { writeNotice } from "#Modules/areas/notification/notices";
 import {
   refuseIfBlocked,
@@ -30,18 +36,18 @@ import {
   accountRowPath,
 } from "#Modules/shared/money/accountLists";
 import { formatMoney } from "#Modules/shared/money/amounts";
+import { storedDestination } from "#Modules/shared/money/recogniseDestination";
 import { maskDestination, shownTo, destinationField } from "./destinations";
-import { statedCurrency, requireCurrency } from "./statedCurrency";
-import { requireStatus } from "./states";
-import { countTowardsThreshold } from "./threshold";
 
 const { area } = ACCOUNT_LISTS.withdrawals;
+
+type Withdrawal = Omit<Row<"withdrawals">, "accountKey" | "destinationKind">;
 
 /** A request that still waits. Its destination is masked, because a second person may get the answer. */
 async function requireWaiting(
   context: ReadContext,
   id: number,
-): Promise<Row<"withdrawals">> {
+): Promise<Withdrawal> {
   const { userId, destination, amount, currency, status, createdAt } =
     await requireRow(context, "withdrawals", id);
   const request = {
@@ -82,16 +88,17 @@ export const requestWithdrawal = defineCommand({
     await requireFunds(db, userId, amount, currency);
 
     const money = { userId, amount, currency };
+    const { accountKey, ...shown } = storedDestination(destination);
     const request = {
       ...money,
-      destination,
+      ...shown,
       status: "requested" as const,
       createdAt: now,
     };
     // Not through insertRow, which would copy the whole destination into the audit log.
     const { id } = await db
       .insertInto("withdrawals")
-      .values(request)
+      .values({ ...request, accountKey })
       .returning("id")
       .executeTakeFirstOrThrow();
     await context.audit({
@@ -157,7 +164,7 @@ export async function releaseWithdrawal(
   context: WriteContext,
   id: number,
   reason: string,
-): Promise<Row<"withdrawals">> {
+): Promise<Withdrawal> {
   const request = await requireWaiting(context, id);
   const { userId, amount, currency } = request;
   const source = { userId, sourceId: id };

@@ -1,12 +1,15 @@
 import { expect, test } from "@jest/globals";
+import { listPayouts, readPayout } from "#Modules/areas/accounts/lists/payouts";
+import {
+  readWithdrawal,
+  listWithdrawals,
+} from "#Modules/areas/accounts/lists/withdrawals";
 import { verifyLedger } from "#Modules/areas/reports/verify";
 import { post } from "#Modules/platform/ledger/post";
 import { DESTINATION, openAccounts } from "#testing/accounts";
 import { addUser } from "#testing/records";
 import { refusalOf } from "#testing/workbench";
 import { maskDestination } from "./destinations";
-import { listPayouts, readPayout } from "./lists/payouts";
-import { listWithdrawals, readWithdrawal } from "./lists/withdrawals";
 import {
   approveWithdrawal,
   approveWithdrawals,

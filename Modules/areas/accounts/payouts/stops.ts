@@ -1,4 +1,6 @@
 import { sql, type RawBuilder } from "kysely";
+import { unrepaidLossOf } from "#Modules/areas/accounts/losses";
+import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { awaitedIds } from "#Modules/platform/operations/standingRequests";
@@ -7,7 +9,7 @@ import {
   PAYOUT_STOPS,
   type PayoutStop,
 } from "#Modules/shared/money/payoutStops";
-import type { Payout } from "./payoutMoves";
+import type { Payout } from "./moves";
 
 /** What stops a payout, for a query that joins `payouts` and `users`. Stopping money never needs a second person. */
 export function payoutStop(db: Database): RawBuilder<PayoutStop | null> {
@@ -25,16 +27,29 @@ export function payoutStop(db: Database): RawBuilder<PayoutStop | null> {
   end`;
 }
 
+interface Stopped {
+  id: number;
+  stop: PayoutStop | null;
+  onHold: boolean;
+  unrepaidLoss: number;
+}
+
+export async function stopsOf(db: Database, ids: number[]): Promise<Stopped[]> {
+  const rows = await db
+    .selectFrom("payouts")
+    .innerJoin("users", "users.id", "payouts.userId")
+    .select(["payouts.id", payoutStop(db).as("stop")])
+    .select((eb) => unrepaidLossOf(eb.ref("payouts.userId")).as("unrepaidLoss"))
+    .where(isAmong("payouts.id", ids))
+    .execute();
+  return rows.map((row) => ({ ...row, onHold: row.stop !== null }));
+}
+
 export async function refuseIfStopped(
   { db }: ReadContext,
   payout: Payout,
 ): Promise<void> {
-  const { stop } = await db
-    .selectFrom("payouts")
-    .innerJoin("users", "users.id", "payouts.userId")
-    .select(payoutStop(db).as("stop"))
-    .where("payouts.id", "=", payout.id)
-    .executeTakeFirstOrThrow();
+  const stop = (await stopsOf(db, [payout.id]))[0]?.stop;
   if (stop)
     throw conflict(
       "payoutHeld",

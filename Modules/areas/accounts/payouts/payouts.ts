@@ -12,16 +12,11 @@ import {
   accountRowPath,
 } from "#Modules/shared/money/accountLists";
 import { formatMoney } from "#Modules/shared/money/amounts";
-import { unrepaidLoss } from "./losses";
-import {
-  statusOnReturn,
-  returnPayout,
-  markPaid,
-  type Payout,
-} from "./payoutMoves";
-import { refuseIfStopped } from "./payoutStops";
-import { requireStatus } from "./states";
-import { countTowardsThreshold } from "./threshold";
+import { unrepaidLoss } from "#Modules/areas/accounts/losses";
+import { statusOnReturn, returnPayout, markPaid, type Payout } from "./moves";
+import { refuseIfStopped } from "./stops";
+import { requireStatus } from "#Modules/areas/accounts/states";
+import { countTowardsThreshold } from "#Modules/areas/accounts/threshold";
 
 const { area } = ACCOUNT_LISTS.payouts;
 const UNPAID: Payout["status"][] = ["pending", "sent"];

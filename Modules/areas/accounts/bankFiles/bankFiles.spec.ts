@@ -1,11 +1,11 @@
 import { expect, test } from "@jest/globals";
 import { readPayout } from "#Modules/areas/accounts/lists/payouts";
+import { payPayout } from "#Modules/areas/accounts/payouts/payouts";
 import { openAccounts } from "#testing/accounts";
 import { refusalOf } from "#testing/workbench";
-import { storedBankFile } from "./bankFileContents";
-import { makeBankFile, previewBankFiles } from "./bankFileMaking";
 import { listBankFiles } from "./bankFiles";
-import { payPayout } from "./payouts";
+import { storedBankFile } from "./contents";
+import { makeBankFile, previewBankFiles } from "./making";
 
 const rupees = { currency: "INR" };
 

@@ -5,7 +5,7 @@ import { requireRow } from "#Modules/platform/operations/rows";
 import { awaitedIds } from "#Modules/platform/operations/standingRequests";
 import * as field from "#Modules/shared/api/schemas";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
-import { BANK_FILE_FIELDS } from "./bankFileContents";
+import { BANK_FILE_FIELDS } from "./contents";
 
 const { area } = ACCOUNT_LISTS.payouts;
 

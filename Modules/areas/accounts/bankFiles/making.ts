@@ -12,13 +12,9 @@ import { groupBy } from "#Modules/shared/basics/groupBy";
 import { sumOf } from "#Modules/shared/basics/sums";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import type { PayoutStop } from "#Modules/shared/money/payoutStops";
-import {
-  BANK_FILE_FIELDS,
-  storeBankFile,
-  type BankFileLine,
-} from "./bankFileContents";
-import { fitsBankFile } from "./destinations";
-import { payoutStop } from "./payoutStops";
+import { BANK_FILE_FIELDS, storeBankFile, type BankFileLine } from "./contents";
+import { fitsPlainList } from "#Modules/areas/accounts/withdrawals/destinations";
+import { payoutStop } from "#Modules/areas/accounts/payouts/stops";
 
 type PendingPayout = BankFileLine & {
   /** Why it goes in no file. */
@@ -40,7 +36,7 @@ async function pendingByCurrency({
   return groupBy(
     pending.map(({ stop, ...line }): PendingPayout => ({
       ...line,
-      leftOut: stop ?? (fitsBankFile(line.destination) ? null : "byHand"),
+      leftOut: stop ?? (fitsPlainList(line.destination) ? null : "byHand"),
     })),
     ({ currency }) => currency,
   );

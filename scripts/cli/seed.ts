@@ -76,7 +76,8 @@ export async function writeSample(
     return false;
   });
 
-  let shownAt = -Infinity;
+  console.error("Inventing the sample.");
+  let shownAt = performance.now();
   const showProgress = (done: number): void => {
     if (performance.now() - shownAt < PROGRESS_EVERY_MS) return;
     shownAt = performance.now();

@@ -28,6 +28,8 @@ import gatewayBalances from "./031_gatewayBalances";
 import gatewayReports from "./032_gatewayReports";
 import protection from "./033_protection";
 import erasure from "./034_erasure";
+import adjustments from "./035_adjustments";
+import monthClose from "./036_monthClose";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
 export const MIGRATIONS: Record<string, string> = {
@@ -61,4 +63,6 @@ export const MIGRATIONS: Record<string, string> = {
   "032_gatewayReports": gatewayReports,
   "033_protection": protection,
   "034_erasure": erasure,
+  "035_adjustments": adjustments,
+  "036_monthClose": monthClose,
 };

@@ -20,13 +20,14 @@ const RELEASED = {
 };
 const RELEASES = ["1.0.0"];
 
-/** For each table, the query that reads the columns that it has now. Keys change their form, and keys.spec.ts follows each. */
+/** For each table, the query that reads the columns that it has now. Keys change their form, and keys.spec.ts follows each; FINANCE gains a permission, and adjustments.spec.ts follows the roles. */
 const queriesOf = (sqlite: Database) =>
   sqlite
     .prepare(
       `select format('select %s from %s', group_concat('"' || columns.name || '"'), tables.name)
       from pragma_table_list as tables, pragma_table_info(tables.name) as columns
       where tables.schema = 'main' and tables.name not glob '*_*' and tables.name <> 'idempotencyKeys'
+        and (tables.name, columns.name) <> ('roles', 'permissions')
       group by tables.name`,
     )
     .pluck()

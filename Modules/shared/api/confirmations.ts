@@ -14,6 +14,7 @@ export type ConfirmationState = (typeof CONFIRMATION_STATES)[number];
 export const SUBJECT_KINDS = [
   "deposit",
   "newDeposit",
+  "newAdjustment",
   "withdrawal",
   "payout",
   "seasonEntry",

@@ -84,12 +84,12 @@ CREATE INDEX exclusionMatchesByExcluded ON exclusionMatches (excludedId);
 
 ALTER TABLE payments DROP CONSTRAINT knownStatus;
 ALTER TABLE payments ADD CONSTRAINT knownStatus
-  CHECK (status = 'pending' OR status = 'succeeded' OR status = 'failed' OR status = 'refunded' OR status = 'voided');
+  CHECK (status = 'pending' OR status = 'succeeded' OR status = 'failed' OR status = 'refunded' OR status = 'voided'
+    OR status = 'onHold');
 
 -- The rule that a paid deposit broke, and how much of it staff later released to the wallet.
 CREATE TABLE depositHolds (
   paymentId INTEGER PRIMARY KEY NOT NULL REFERENCES payments,
-  code TEXT NOT NULL,
   reason TEXT NOT NULL,
   released INTEGER NOT NULL DEFAULT 0
 ) STRICT;

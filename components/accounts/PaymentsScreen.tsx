@@ -71,8 +71,10 @@ export function PaymentsScreen(): ReactNode {
         Refunded:
           row.refundedAmount > 0 &&
           formatMoney(row.refundedAmount, row.currency),
+        "Put on hold because": row.holdReason,
         Source: row.restsOn === "staff" && "Recorded by staff, with no report",
       })}
+      tint={(row) => (row.status === "onHold" ? "warning" : undefined)}
       rowActions={depositActions}
     >
       <StandingRequests subjectKind="newDeposit" />

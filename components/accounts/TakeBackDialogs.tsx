@@ -198,19 +198,19 @@ export function VoidDialog({ deposit }: { deposit: Deposit }): ReactNode {
       success="The deposit is voided, and its reference is free."
     >
       <Opening deposit={deposit}>
-        For a deposit recorded by mistake. Its money leaves the wallet,{" "}
-        {reference} can be recorded again, and nobody is blocked.
+        For a deposit recorded by mistake. Its money is taken back, {reference}{" "}
+        can be recorded again, and nobody is blocked.
       </Opening>
-      {preview ? (
-        <Effects
-          deposit={deposit}
-          preview={preview}
-          amount={amount}
-          onLoss="That needs a second person."
-        />
-      ) : (
-        placeholder
-      )}
+      {preview
+        ? deposit.status !== "onHold" && (
+            <Effects
+              deposit={deposit}
+              preview={preview}
+              amount={amount}
+              onLoss="That needs a second person."
+            />
+          )
+        : placeholder}
     </FormDialog>
   );
 }

@@ -28,6 +28,37 @@ const resolving = ({
   ],
 });
 
+function holdActions(row: Deposit): ReactNode {
+  const action = { list: "payments", fields: [REASON] } satisfies Partial<
+    RowAction<"reason">
+  >;
+  return (
+    <>
+      <RowButton
+        call="POST /v1/adminV2/rftBank/payments/:id/release"
+        row={row}
+        action={{
+          ...action,
+          label: "Release",
+          effect: `${row.holdReason} Releasing credits the wallet all the same.`,
+          success: "The deposit is released.",
+        }}
+      />
+      <RowButton
+        call="POST /v1/adminV2/rftBank/payments/:id/refund"
+        row={row}
+        action={{
+          ...action,
+          label: "Return",
+          effect: `${row.holdReason} Refund ${row.reference} at ${row.gatewayName}, and record it here.`,
+          success: "The deposit is returned.",
+          destructive: true,
+        }}
+      />
+    </>
+  );
+}
+
 export function depositActions(row: Deposit): ReactNode {
   const { status, restsOn } = row;
   if (status === "pending" || status === "failed")
@@ -41,8 +72,9 @@ export function depositActions(row: Deposit): ReactNode {
   const voidable = restsOn === "staff" && status !== "voided";
   const refundable = status === "succeeded";
   return (
-    (voidable || refundable) && (
+    (voidable || refundable || status === "onHold") && (
       <>
+        {status === "onHold" && holdActions(row)}
         {voidable && (
           <DialogButton color="error" dialog={<VoidDialog deposit={row} />}>
             Void

@@ -4,6 +4,7 @@ import { RowRequest } from "#components/accounts/list/RowRequest";
 import type { Column } from "#components/common/list/RowTable";
 import { Money, Status } from "#components/common/Values";
 import type { ItemOf } from "#Modules/shared/api/calls";
+import { likenessWords } from "#Modules/shared/customers/protection";
 import { formatMoney } from "#Modules/shared/money/amounts";
 
 export type Withdrawal = ItemOf<"GET /v1/adminV2/rftBank/withdrawals/list">;
@@ -12,6 +13,12 @@ export type Withdrawal = ItemOf<"GET /v1/adminV2/rftBank/withdrawals/list">;
 export function Checks(row: Withdrawal): ReactNode {
   const { kycStatus, blocked, sharedDestination, unplayedDeposits } = row;
   const sharers = row.sharedWith.map(({ userName }) => userName).join(", ");
+  // Those who share nothing but this destination have their chip already.
+  const duplicates = row.duplicates.filter(
+    ({ userId, kinds }) =>
+      kinds.join() !== "destination" ||
+      row.sharedWith.every((other) => other.userId !== userId),
+  );
   const unplayed = formatMoney(row.lifetimeDeposits - row.played, row.currency);
   return (
     <Stack direction="row" sx={{ flexWrap: "wrap", gap: 0.5 }}>
@@ -23,6 +30,19 @@ export function Checks(row: Withdrawal): ReactNode {
           label={`Shared destination: ${sharers}`}
           sx={{ maxWidth: 260 }}
           title={`Also named by ${sharers}.`}
+        />
+      )}
+      {duplicates.length > 0 && (
+        <Chip
+          color="warning"
+          label={`Likely duplicate: ${duplicates.map(({ name }) => name).join(", ")}`}
+          sx={{ maxWidth: 260 }}
+          title={duplicates
+            .map(
+              ({ name, userId, kinds }) =>
+                `${name}, user ${userId}, has ${likenessWords(kinds)}.`,
+            )
+            .join(" ")}
         />
       )}
       {unplayedDeposits && (
@@ -39,7 +59,9 @@ export function Checks(row: Withdrawal): ReactNode {
 export function tintOf(row: Withdrawal): "error" | "warning" | undefined {
   if (row.status !== "requested") return undefined;
   if (row.blocked || row.kycStatus !== "verified") return "error";
-  return row.sharedDestination || row.unplayedDeposits ? "warning" : undefined;
+  return row.duplicates.length > 0 || row.unplayedDeposits
+    ? "warning"
+    : undefined;
 }
 
 const figure = (

@@ -40,6 +40,9 @@ function Balances({ currency, ...sums }: StatementBalance): ReactNode {
           "Also held for withdrawals": sums.held !== null && sums.held > 0 && (
             <Money amount={sums.held} currency={currency} />
           ),
+          "Deposits on hold": sums.onHold !== null && sums.onHold > 0 && (
+            <Money amount={sums.onHold} currency={currency} />
+          ),
         }}
       />
     </Paper>

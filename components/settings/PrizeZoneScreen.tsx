@@ -13,10 +13,39 @@ import { PATHS } from "#Modules/shared/access/menus";
 import { withQuery } from "#Modules/shared/api/address";
 import type { ItemOf } from "#Modules/shared/api/calls";
 import { countOf } from "#Modules/shared/basics/text";
+import { LIMIT_PERIODS } from "#Modules/shared/customers/protection";
+import { formatMoney } from "#Modules/shared/money/amounts";
 import { ZONE_FACTS } from "./zoneColumns";
 import { zoneFields } from "./zoneFields";
 
 const back = { href: PATHS["settings.core.prizone"], label: "Prize zones" };
+
+function ZoneProtection(
+  zone: ItemOf<"GET /v1/admin/prizeZone/:id">,
+): ReactNode {
+  const needs = [
+    zone.requiresKyc && "Verified KYC",
+    zone.requiresDateOfBirth && "Date of birth",
+  ];
+  const limits = Object.values(LIMIT_PERIODS).map(({ ofZone, noun }) => {
+    const amount = zone[ofZone];
+    return [
+      `Deposit limit per ${noun}`,
+      amount === null ? "None" : formatMoney(amount, zone.currency),
+    ];
+  });
+  return (
+    <Section title="Protection">
+      <Facts
+        facts={{
+          "Minimum age": zone.minAge,
+          "Paid play needs": needs.filter(Boolean).join(", ") || "Nothing more",
+          ...Object.fromEntries(limits),
+        }}
+      />
+    </Section>
+  );
+}
 
 function ZoneContests({
   contests,
@@ -105,6 +134,7 @@ export function PrizeZoneScreen(): ReactNode {
               ZONE_FACTS.map(({ title, cell }) => [title, cell(zone)]),
             )}
           />
+          <ZoneProtection {...zone} />
           <ZoneContests {...zone} />
         </Screen>
       )}

@@ -26,7 +26,7 @@ export function PrizeZonesScreen(): ReactNode {
         },
       ]}
       columns={ZONE_COLUMNS}
-      defaults={{ status: "active" }}
+      defaults={{ status: "active", minAge: 18 }}
       fields={zoneFields}
     />
   );

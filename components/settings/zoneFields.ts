@@ -1,5 +1,6 @@
 import type { FormValues, FieldOf } from "#components/common/form/fields";
 import { choicesOf, currencyChoices } from "#Modules/client/choices";
+import { LIMIT_PERIODS } from "#Modules/shared/customers/protection";
 import { COUNTRY_CHOICES } from "./choices";
 
 export const ZONE_STATUSES = choicesOf(["active", "inactive"]);
@@ -54,5 +55,29 @@ export function zoneFields(entered: FormValues): ZoneField[] {
       kind: "switch",
       help: "Some countries forbid paid fantasy contests. Check the law in each of the zone's countries first.",
     },
+    {
+      name: "minAge",
+      label: "Minimum age",
+      kind: "number",
+      help: "Anyone younger neither deposits nor plays for money.",
+    },
+    {
+      name: "requiresKyc",
+      label: "Paid play needs verified KYC",
+      kind: "switch",
+    },
+    {
+      name: "requiresDateOfBirth",
+      label: "Paid play needs a date of birth",
+      kind: "switch",
+      help: "Otherwise a missing date of birth restricts nobody.",
+    },
+    ...Object.values(LIMIT_PERIODS).map(({ ofZone, noun }): ZoneField => ({
+      name: ofZone,
+      label: `Deposit limit per ${noun}`,
+      kind: "amount",
+      currency,
+      optional: true,
+    })),
   ];
 }

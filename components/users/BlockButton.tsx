@@ -27,8 +27,8 @@ export function BlockButton({
           fields={[REASON]}
         >
           {blocked
-            ? "They can enter, buy and withdraw again, and their pending payouts can be sent."
-            : "They can no longer enter, buy or withdraw, and their pending payouts are stopped. Their money stays in their wallet."}
+            ? "They can deposit, enter, buy and withdraw again, and their pending payouts can be sent."
+            : "They can no longer deposit, enter, buy or withdraw, and their pending payouts are stopped. Their money stays in their wallet. For someone who asks to stop playing, use Exclude instead."}
         </ConfirmDialog>
       }
     >

@@ -10,9 +10,13 @@ import { Loaded } from "#components/common/Loaded";
 import { Screen, Section } from "#components/common/Screen";
 import { Money, Status, Time } from "#components/common/Values";
 import { UserPurchases } from "#components/subscription/UserPurchases";
+import { LeavingSection } from "#components/users/protection/LeavingSection";
+import { ProtectionNotices } from "#components/users/protection/ProtectionNotices";
+import { ProtectionSection } from "#components/users/protection/ProtectionSection";
 import { useAllowed } from "#Modules/client/pageContext";
 import { PATHS, statementPath } from "#Modules/shared/access/menus";
 import type { ItemOf } from "#Modules/shared/api/calls";
+import { formatDay } from "#Modules/shared/basics/time";
 import { COIN } from "#Modules/shared/money/amounts";
 import { STATEMENT_ACCESS } from "#Modules/shared/money/reports";
 import { BlockButton } from "./BlockButton";
@@ -96,11 +100,12 @@ export function UserScreen(): ReactNode {
           title={user.name}
           subtitle={`User ${user.id}`}
           back={back}
-          actions={<UserActions user={user} />}
+          actions={!user.erasedAt && <UserActions user={user} />}
         >
           {user.blocked && (
             <Alert severity="error">Blocked: {user.blockedReason}</Alert>
           )}
+          <ProtectionNotices user={user} />
           {user.phoneAtHome && (
             <Alert severity="warning">
               This phone has a calling code from outside {user.zoneName}. Check
@@ -109,20 +114,24 @@ export function UserScreen(): ReactNode {
           )}
           <Facts
             facts={{
-              Email: user.email,
+              Email: !user.erasedAt && user.email,
               Phone: user.phone,
+              "Date of birth": user.dateOfBirth && formatDay(user.dateOfBirth),
+              "Own id": user.externalId,
               "Prize zone": user.zoneName,
               KYC: <Status value={user.kycStatus} />,
               Joined: <Time value={user.createdAt} />,
             }}
           />
           <WalletSection {...user} />
+          <ProtectionSection user={user} />
           <Section title="Teams">
             <UserTeams userId={user.id} />
           </Section>
           <Section title="Purchases">
             <UserPurchases userId={user.id} />
           </Section>
+          <LeavingSection user={user} />
         </Screen>
       )}
     </Loaded>

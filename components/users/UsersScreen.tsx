@@ -5,8 +5,10 @@ import { Person } from "#components/common/Person";
 import { ZONE_CHOICE } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
 import { Status } from "#components/common/Values";
+import { choicesOf } from "#Modules/client/choices";
 import { useAllowed } from "#Modules/client/pageContext";
 import { CUSTOMER_ROLE } from "#Modules/shared/access/permissions";
+import { USER_STATUSES } from "#Modules/shared/customers/protection";
 import { BlockButton } from "./BlockButton";
 import { KYC_CHOICE, USER_FIELDS } from "./userFields";
 
@@ -32,12 +34,12 @@ export function UsersScreen(): ReactNode {
         KYC_CHOICE,
         {
           kind: "choice",
-          name: "blocked",
+          name: "status",
           label: "Status",
-          choices: [
-            { value: "false", label: "Active" },
-            { value: "true", label: "Blocked" },
-          ],
+          choices: choicesOf([
+            ...USER_STATUSES.toReversed(),
+            "closedWithMoney",
+          ]),
         },
         {
           kind: "choice",
@@ -71,12 +73,16 @@ export function UsersScreen(): ReactNode {
         { title: "KYC", cell: (row) => <Status value={row.kycStatus} /> },
         {
           title: "Status",
-          cell: (row) => <Status value={row.blocked ? "blocked" : "active"} />,
+          cell: (row) => <Status value={row.status} />,
         },
         timeColumn("Joined", "createdAt", { sortable: true }),
       ]}
       tint={(row) => (row.blocked ? "error" : undefined)}
-      rowActions={editable ? (row) => <BlockButton user={row} /> : undefined}
+      rowActions={
+        editable
+          ? (row) => row.status !== "erased" && <BlockButton user={row} />
+          : undefined
+      }
       defaults={{ kycStatus: "pending" }}
       fields={USER_FIELDS}
     />

@@ -4,6 +4,8 @@ import {
   advance,
   effectsOf,
   undoDeposit,
+  credit,
+  mayPlay,
   type Deposit,
 } from "./model";
 import type { Chooser, Move, World } from "./world";
@@ -65,7 +67,8 @@ export function depositMoves({ random, users, on }: World): Chooser[] {
       return {
         command: "deposit.report",
         input: { ...fieldsOf(deposit), status, refundedAmount },
-        allowed: true,
+        allowed:
+          status !== "pending" || deposit.id > 0 || mayPlay(deposit.user),
         apply({ id }) {
           keep(deposit, id);
           hearOf(
@@ -121,7 +124,8 @@ export function depositMoves({ random, users, on }: World): Chooser[] {
         reason,
       },
       subject: deposit,
-      allowed: deposit.status === "succeeded" && amount <= left,
+      allowed:
+        ["succeeded", "onHold"].includes(deposit.status) && amount <= left,
       apply: () => undoDeposit(deposit, amount, "refunded"),
     };
   }
@@ -138,6 +142,20 @@ export function depositMoves({ random, users, on }: World): Chooser[] {
       apply: () => undoDeposit(deposit, left, "voided"),
     };
   }
+  const release = (deposit: Deposit): Move => ({
+    command: "deposit.release",
+    input: { id: deposit.id, reason },
+    subject: deposit,
+    allowed: deposit.status === "onHold",
+    apply: () => credit(deposit),
+  });
+  const onHold =
+    (rows: Deposit[], move: (deposit: Deposit) => Move): Chooser =>
+    () =>
+      on(
+        rows.filter(({ status }) => status === "onHold"),
+        move,
+      )();
   /** Takes back a deposit whose money has left the wallet. */
   const onSpent =
     (rows: Deposit[], move: (deposit: Deposit) => Move): Chooser =>
@@ -160,5 +178,16 @@ export function depositMoves({ random, users, on }: World): Chooser[] {
     on(deposits, refund, 40),
     on(deposits, undo),
     onSpent(recorded, undo),
+    onSpent(deposits, refund),
+    () =>
+      on(
+        deposits.filter(
+          ({ user, status }) => user.rewarded && status === "succeeded",
+        ),
+        report("refunded"),
+      )(),
+    onHold(deposits, release),
+    onHold(deposits, refund),
+    onHold(recorded, undo),
   ];
 }

@@ -1,7 +1,13 @@
 import { addFixture, finishFixture } from "../fixtures";
 import { addTeam, offerContest, openGame } from "../games";
 import { paying } from "../results";
-import { TERMS, canPay, prizesDue, type ModelEntry } from "./model";
+import {
+  TERMS,
+  canPay,
+  prizesDue,
+  isLockedOut,
+  type ModelEntry,
+} from "./model";
 import type { Chooser, World } from "./world";
 
 interface Contest {
@@ -90,7 +96,7 @@ export function gameMoves(world: World): Chooser[] {
       ? random.pick(game.contests)
       : game.contests.find(({ zone }) => zone === user.zone)!;
     const captainId = random.pick(stars);
-    if (user.blocked) return undefined;
+    if (isLockedOut(user)) return undefined;
     const team = await addTeam(bench, game.id, user, {
       playerIds,
       captainId,

@@ -1,10 +1,12 @@
 // The rules of money, written again as plainly as possible. It shares no code with the product.
 
-export interface ModelUser {
+export interface ModelUser extends Awaitable {
   id: number;
   zone: any;
   verified: boolean;
   blocked: boolean;
+  closed?: boolean;
+  isExcluded?(): boolean;
   wallet: number;
   held: number;
   coins: number;
@@ -58,26 +60,46 @@ export const TERMS = {
 const sum = (amounts: number[]) =>
   amounts.reduce((one, other) => one + other, 0);
 
+export const isLockedOut = (user: ModelUser) =>
+  Boolean(user.blocked || user.closed);
+
+export const mayPlay = (user: ModelUser) =>
+  !isLockedOut(user) && !user.isExcluded?.();
+
 export const canPay = (user: ModelUser, amount: number) =>
-  !user.blocked && user.wallet >= amount;
+  mayPlay(user) && user.wallet >= amount;
 
 export const DEPOSIT_STEPS = ["pending", "failed", "succeeded", "refunded"];
 
 export function advance(deposit: Deposit, status: string) {
   const { user } = deposit;
-  if (DEPOSIT_STEPS.indexOf(status) <= DEPOSIT_STEPS.indexOf(deposit.status))
+  if (
+    deposit.status === "onHold" ||
+    DEPOSIT_STEPS.indexOf(status) <= DEPOSIT_STEPS.indexOf(deposit.status)
+  )
     return;
-  deposit.status = status;
-  if (status !== "succeeded") return;
-  user.wallet += deposit.amount;
-  if (user.referrer && !user.referrer.blocked && !user.rewarded) {
+  if (status !== "succeeded") deposit.status = status;
+  else if (mayPlay(user)) credit(deposit);
+  else deposit.status = "onHold";
+}
+
+export function credit(deposit: Deposit) {
+  const { user } = deposit;
+  deposit.status = "succeeded";
+  user.wallet += deposit.amount - deposit.refunded;
+  if (
+    user.referrer &&
+    mayPlay(user.referrer) &&
+    mayPlay(user) &&
+    !user.rewarded
+  ) {
     user.referrer.coins += TERMS.referralReward;
     user.rewarded = true;
   }
 }
 
-function shortfallOf({ user }: Deposit, amount: number) {
-  let missing = amount - user.wallet;
+function shortfallOf({ user, status }: Deposit, amount: number) {
+  let missing = status === "onHold" ? 0 : amount - user.wallet;
   const rejected = user.withdrawals.toReversed().filter((row) => {
     const needed = row.status === "requested" && missing > 0;
     if (needed) missing -= row.amount;
@@ -103,7 +125,8 @@ export function undoDeposit(
   const { user } = deposit;
   const { rejected, loss } = shortfallOf(deposit, amount);
   rejected.forEach(giveBack);
-  user.wallet -= amount - loss;
+  const wasCredited = deposit.status !== "onHold";
+  if (wasCredited) user.wallet -= amount - loss;
   user.loss += loss;
   if (loss > 0) user.payouts.forEach((row) => (row.stoppedByLoss = true));
   if (way === "refunded") {
@@ -113,6 +136,7 @@ export function undoDeposit(
   if (way === "voided" || deposit.refunded === deposit.amount)
     deposit.status = way;
   if (
+    wasCredited &&
     user.rewarded &&
     user.deposits.every(({ status }) => status !== "succeeded")
   ) {

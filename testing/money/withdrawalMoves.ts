@@ -1,10 +1,12 @@
+import { dayOf, addDays } from "#Modules/shared/basics/time";
 import {
   TERMS,
-  canPay,
   giveBack,
   bringBackPayout,
   mayLeave,
+  isLockedOut,
   type Transfer,
+  type ModelUser,
 } from "./model";
 import type { Chooser, World } from "./world";
 
@@ -15,6 +17,7 @@ export function withdrawalMoves({
   users,
   zones,
   on,
+  bench,
 }: World): Chooser[] {
   const withdrawals: Transfer[] = [];
   const payouts: Transfer[] = [];
@@ -27,20 +30,73 @@ export function withdrawalMoves({
       allowed: states.includes(row.status),
       apply: () => apply(row),
     });
+  function hold(user: ModelUser, amount: number, id: number) {
+    user.wallet -= amount;
+    user.held += amount;
+    const row = { id, user, amount, status: "requested" };
+    withdrawals.push(row);
+    user.withdrawals.push(row);
+    return row;
+  }
+  function makePayout(row: Transfer, id: number) {
+    const payout = { ...row, id, status: "pending" };
+    row.status = "approved";
+    payouts.push(payout);
+    row.user.payouts.push(payout);
+  }
+  const closeOrReopen: Chooser = () => {
+    const closed = users.find((user) => user.closed);
+    const user = closed ?? random.pick(users);
+    if (closed && random.chance(0.8))
+      return () => ({
+        command: "user.reopen",
+        input: { id: user.id, reason },
+        subject: user,
+        allowed: Boolean(user.closed),
+        apply: () => (user.closed = false),
+      });
+    return () => {
+      const amount = user.wallet;
+      return {
+        command: "user.close",
+        input: { id: user.id, reason, destination: `user${user.id}@bank` },
+        subject: user,
+        allowed: !user.closed || amount > 0,
+        confirmable: () => user.wallet === amount,
+        apply({ withdrawalId, payoutId }) {
+          user.closed = true;
+          if (amount === 0) return;
+          const row = hold(user, amount, withdrawalId);
+          if (user.verified && !user.blocked) makePayout(row, payoutId);
+        },
+      };
+    };
+  };
+  const exclude = on(
+    users,
+    (user) => {
+      const today = () => dayOf(bench.now, "Asia/Kolkata");
+      const until = addDays(today(), 5);
+      return {
+        command: "user.exclude",
+        input: { id: user.id, until, reason },
+        allowed: true,
+        apply: () => (user.isExcluded = () => today() <= until),
+      };
+    },
+    users.length,
+  );
   const request: Chooser = () => {
     const user = random.pick(users);
     const amount = random.between(50, 2000);
     return () => ({
       command: "withdrawal.request",
       input: { userId: user.id, amount, destination: `user${user.id}@bank` },
-      allowed: amount >= TERMS.minWithdrawal && canPay(user, amount),
-      apply({ id }) {
-        user.wallet -= amount;
-        user.held += amount;
-        const row = { id, user, amount, status: "requested" };
-        withdrawals.push(row);
-        user.withdrawals.push(row);
-      },
+      allowed:
+        amount >= TERMS.minWithdrawal &&
+        !isLockedOut(user) &&
+        user.wallet >= amount,
+      apply: ({ id }) => hold(user, amount, id),
     });
   };
   const approve = on(withdrawals, (row) => ({
@@ -50,15 +106,12 @@ export function withdrawalMoves({
     allowed:
       row.status === "requested" && row.user.verified && !row.user.blocked,
     confirmable: () => !row.user.blocked,
-    apply({ payoutId }) {
-      const payout = { ...row, id: payoutId, status: "pending" };
-      row.status = "approved";
-      payouts.push(payout);
-      row.user.payouts.push(payout);
-    },
+    apply: ({ payoutId }) => makePayout(row, payoutId),
   }));
   const fail = withReason("payout.fail", ["pending", "sent"], bringBackPayout);
   return [
+    closeOrReopen,
+    exclude,
     request,
     request,
     request,

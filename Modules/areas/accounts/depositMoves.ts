@@ -1,7 +1,7 @@
 import { book } from "#Modules/areas/gateways/book";
-import { dayOf } from "#Modules/shared/basics/time";
 import { writeNotice } from "#Modules/areas/notification/notices";
 import { rewardReferral } from "#Modules/areas/referrals/reward";
+import { PENDING_COUNTS_FOR } from "#Modules/areas/users/protection/limits";
 import { post } from "#Modules/platform/ledger/post";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import {
@@ -11,7 +11,11 @@ import {
   type Row,
 } from "#Modules/platform/operations/rows";
 import { overtakeRequest } from "#Modules/platform/operations/secondPerson";
+import type { Refusal } from "#Modules/shared/api/refusal";
+import { dayOf, shiftTime } from "#Modules/shared/basics/time";
 import { formatMoney } from "#Modules/shared/money/amounts";
+import { countFromNow, putOnHold } from "./depositHolds";
+import { customerObstacle, gatewayObstacle } from "./depositRules";
 import { takeBack } from "./takeBack";
 
 // What becomes of a deposit, on whoever's word. The checks on staff's word are in their commands.
@@ -36,11 +40,12 @@ const PROGRESS = {
   pending: 0,
   failed: 1,
   succeeded: 2,
+  onHold: 2,
   refunded: 3,
   voided: 4,
 };
 
-export const wasPaid = ({ status }: DepositReport): boolean =>
+export const wasPaid = ({ status }: Pick<Payment, "status">): boolean =>
   PROGRESS[status] >= PROGRESS.succeeded;
 
 /** Takes a deposit forward to the status. One that is already there, or past it, stays as it is. */
@@ -50,19 +55,28 @@ export async function advanceDeposit(
   status: "pending" | "failed" | "succeeded",
 ): Promise<Payment> {
   if (PROGRESS[status] <= PROGRESS[payment.status]) return payment;
+  const { id, createdAt } = payment;
+  if (status !== "succeeded")
+    return updateRow(context, "payments", { id, status });
+  const isLate = createdAt <= shiftTime(context.now, -PENDING_COUNTS_FOR);
+  const at = isLate ? await countFromNow(context, id) : createdAt;
+  const obstacle = await customerObstacle(context, { ...payment, at });
   const advanced = await updateRow(context, "payments", {
-    id: payment.id,
-    status,
+    id,
+    status: obstacle ? "onHold" : status,
   });
-  await creditIfSucceeded(context, advanced);
+  await takeIn(context, advanced, obstacle);
   return advanced;
 }
 
-async function creditIfSucceeded(
+/** Posts a paid deposit: to the wallet, or on hold if it breaks a rule. */
+async function takeIn(
   context: WriteContext,
-  { id, userId, gatewayId, amount, currency, status }: Payment,
+  payment: Payment,
+  obstacle?: Refusal,
 ): Promise<void> {
-  if (status !== "succeeded") return;
+  if (obstacle) return putOnHold(context, payment, obstacle);
+  const { id, userId, gatewayId, amount, currency } = payment;
   await post(context, "deposit", {
     userId,
     gatewayId,
@@ -73,7 +87,7 @@ async function creditIfSucceeded(
   await rewardReferral(context, userId);
 }
 
-/** Refunds part or all of what is left of a succeeded deposit. A loss blocks the user. */
+/** Refunds part or all of what is left of a paid deposit. A loss blocks the user. */
 export async function postRefund(
   context: WriteContext,
   payment: Payment,
@@ -84,7 +98,7 @@ export async function postRefund(
   const refunded = await updateRow(context, "payments", {
     id,
     refundedAmount,
-    status: refundedAmount === payment.amount ? "refunded" : "succeeded",
+    status: refundedAmount === payment.amount ? "refunded" : payment.status,
   });
   const loss = await takeBack(context, payment, amount, "refunded");
   const part =
@@ -154,16 +168,24 @@ const statusBeforeRefunds = ({
 }: DepositReport): Exclude<DepositReport["status"], "refunded"> =>
   status === "refunded" ? "succeeded" : status;
 
+/** A deposit that breaks a rule is refused if it is pending, and put on hold if it is already paid. */
 export async function addDeposit(
   context: WriteContext,
   deposit: Omit<Payment, "id" | "status" | "refundedAmount" | "firstGatewayId">,
   report: DepositReport,
 ): Promise<Payment> {
+  const status = statusBeforeRefunds(report);
+  const obstacle =
+    (await gatewayObstacle(context, deposit)) ??
+    (status === "failed"
+      ? undefined
+      : await customerObstacle(context, { ...deposit, at: deposit.createdAt }));
+  if (obstacle && !wasPaid(report)) throw obstacle;
   const payment = await insertRow(context, "payments", {
     ...deposit,
-    status: statusBeforeRefunds(report),
+    status: obstacle ? "onHold" : status,
   });
-  await creditIfSucceeded(context, payment);
+  if (wasPaid(report)) await takeIn(context, payment, obstacle);
   return catchUpOnRefunds(context, payment, report);
 }
 

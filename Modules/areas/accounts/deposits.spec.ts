@@ -55,8 +55,8 @@ describe("a deposit that the app reports", () => {
     });
     const foreign = await addGateway(bench, { currency: "GBP" });
     const faults: [string, object][] = [
-      ["amount", { gatewayId: narrow.id, amount: 99 }],
-      ["amount", { gatewayId: narrow.id, amount: 201 }],
+      ["amount", { gatewayId: narrow.id, amount: 99, status: "pending" }],
+      ["amount", { gatewayId: narrow.id, amount: 201, status: "pending" }],
       ["amount", { amount: 10.5 }],
       ["gatewayId", { gatewayId: foreign.id }],
       ["gatewayId", { gatewayId: 999 }],
@@ -76,7 +76,9 @@ describe("a deposit that the app reports", () => {
     const { bench, report, wallet } = await openAccounts();
     const { reference } = await report({ status: "pending" });
     await bench.db.updateTable("gateways").set({ enabled: false }).execute();
-    expect((await refusalOf(report())).code).toBe("gatewayDisabled");
+    expect((await refusalOf(report({ status: "pending" }))).code).toBe(
+      "gatewayDisabled",
+    );
     await report({ reference });
     expect(await wallet()).toEqual([500_00, 0]);
   });

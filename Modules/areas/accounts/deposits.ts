@@ -63,24 +63,17 @@ async function soundDeposit(
 ): Promise<SoundDeposit> {
   const { userId, gatewayId, amount, reference } = deposit;
   const user = await requireCustomer(context, userId, "userId");
-  const gateway = await requireRow(context, "gateways", gatewayId, "gatewayId");
-  const { name, currency, minDeposit, maxDeposit } = gateway;
+  const { name, currency } = await requireRow(
+    context,
+    "gateways",
+    gatewayId,
+    "gatewayId",
+  );
   const createdAt = deposit.createdAt ?? context.now;
   requireCurrency(deposit.currency, user.zone.currency);
   if (currency !== user.zone.currency) {
     throw invalid({
       gatewayId: `${name} takes ${currency}, and this user's money is in ${user.zone.currency}.`,
-    });
-  }
-  // Staff record money that has already arrived, perhaps before the gateway was disabled.
-  if (!gateway.enabled && restsOn === "report")
-    throw conflict(
-      "gatewayDisabled",
-      `${name} is disabled, and takes no new deposit.`,
-    );
-  if (amount < minDeposit || amount > maxDeposit) {
-    throw invalid({
-      amount: `${name} takes ${formatMoney(minDeposit, currency)} to ${formatMoney(maxDeposit, currency)}.`,
     });
   }
   if (createdAt > shiftTime(context.now, CLOCK_DRIFT))
@@ -172,7 +165,7 @@ export const reportDeposit = defineCommand({
 export const recordDeposit = defineCommand({
   name: "deposit.record",
   summary:
-    "Records a deposit that the app never reported, and credits the wallet.",
+    "Records a deposit that the app never reported, and credits the wallet unless it breaks a rule.",
   area,
   input: depositFields.extend({ reason: field.reason }),
   async run(context, input) {

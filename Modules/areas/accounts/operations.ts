@@ -17,3 +17,4 @@ export {
   rejectWithdrawals,
   requestWithdrawal,
 } from "./withdrawals/withdrawals";
+export { releaseDeposit } from "./depositHolds";

@@ -103,7 +103,7 @@ export const refundDeposit = defineCommand({
     const { id, currency } = payment;
     const left = leftOf(payment);
     const { amount = left } = input;
-    requireStatus("payments", payment, ["succeeded"]);
+    requireStatus("payments", payment, ["succeeded", "onHold"]);
     requireCurrency(input.currency, currency);
     if (amount > left)
       throw invalid({
@@ -126,7 +126,7 @@ export const voidDeposit = defineCommand({
     const { id, userId, currency, reference } = payment;
     const subject: Subject = { kind: "deposit", id };
     const sum = formatMoney(payment.amount, currency);
-    requireStatus("payments", payment, ["succeeded", "refunded"]);
+    requireStatus("payments", payment, ["succeeded", "onHold", "refunded"]);
     if (payment.restsOn !== "staff")
       throw conflict(
         "depositReported",

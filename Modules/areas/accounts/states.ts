@@ -1,8 +1,9 @@
+import { conflict } from "#Modules/shared/api/refusal";
+import { toWords } from "#Modules/shared/basics/text";
 import {
   ACCOUNT_LISTS,
   type AccountList,
 } from "#Modules/shared/money/accountLists";
-import { conflict } from "#Modules/shared/api/refusal";
 
 /** Refuses, with the row as it now stands, an action on a row that has moved on. */
 export function requireStatus<Row extends { status: string }>(
@@ -13,7 +14,7 @@ export function requireStatus<Row extends { status: string }>(
   if (allowed.includes(row.status)) return;
   throw conflict(
     "wrongState",
-    `This ${ACCOUNT_LISTS[list].noun}'s status is ${row.status}, not ${allowed.join(" or ")}, so nothing was changed.`,
+    `This ${ACCOUNT_LISTS[list].noun}'s status is ${toWords(row.status)}, not ${allowed.map(toWords).join(" or ")}, so nothing was changed.`,
     row,
   );
 }

@@ -12,14 +12,25 @@ import { undecidedWithdrawals } from "./withdrawals/undecided";
 import { releaseWithdrawal } from "./withdrawals/withdrawals";
 
 const WAYS = {
-  refunded: { fromWallet: "depositRefund", fromHouse: "depositLoss" },
-  voided: { fromWallet: "depositVoid", fromHouse: "voidLoss" },
+  refunded: {
+    fromWallet: "depositRefund",
+    fromHouse: "depositLoss",
+    fromHold: "holdReturn",
+  },
+  voided: {
+    fromWallet: "depositVoid",
+    fromHouse: "voidLoss",
+    fromHold: "holdVoid",
+  },
 } as const;
 
+/** A deposit on hold covers itself. */
 export async function coverFor(
   context: ReadContext,
-  { userId, currency }: Row<"payments">,
+  { userId, currency, status, amount, refundedAmount }: Row<"payments">,
 ): Promise<Cover> {
+  if (status === "onHold")
+    return { available: amount - refundedAmount, withdrawals: [] };
   return {
     available: await balanceOf(context.db, "wallet", userId, currency),
     withdrawals: await undecidedWithdrawals(context, userId),
@@ -35,6 +46,17 @@ export async function takeBack(
 ): Promise<number> {
   const { id, userId, gatewayId, currency } = payment;
   const source = { userId, sourceId: id };
+  if (payment.status === "onHold") {
+    const reversesId = await findPosted(context, "depositHold", source);
+    await post(context, WAYS[way].fromHold, {
+      ...source,
+      gatewayId,
+      currency,
+      amount,
+      reversesId,
+    });
+    return 0;
+  }
   const { rejectedIds, loss } = planTakeBack(
     amount,
     await coverFor(context, payment),
@@ -50,7 +72,9 @@ export async function takeBack(
     gatewayId,
     currency,
     amount: amount - loss,
-    reversesId: await findPosted(context, "deposit", source),
+    reversesId:
+      (await findPosted(context, "deposit", source)) ??
+      (await findPosted(context, "holdRelease", source)),
   });
   await post(context, WAYS[way].fromHouse, {
     ...source,

@@ -14,6 +14,7 @@ import {
   DIFFERENCES_ACCESS,
   DIFFERENCES_PATH,
 } from "#Modules/shared/money/differences";
+import { strayMoneyQueues } from "./strayMoney";
 
 export interface Queue {
   title: string;
@@ -26,6 +27,7 @@ const CONFIRMING_KEYS = keysUnder(
   "dff.matches",
   "dff.sff.seasons",
   "dff.accounts",
+  "dff.users.list",
 );
 
 /** The work that waits on the screens that the actor may see. */
@@ -65,6 +67,7 @@ export async function queuesFor(context: ReadContext): Promise<Queue[]> {
       link: DIFFERENCES_PATH,
     });
   }
+  queues.push(...(await strayMoneyQueues(context)));
   if (allows(grants, { edit: CONFIRMING_KEYS })) {
     queues.push({
       title: "Waiting confirmations",

@@ -42,7 +42,7 @@ const MONEY_LINES: MoneyLine[] = [
   {
     label: "Deposits",
     screen: "dff.accounts.payments",
-    plus: ["deposit"],
+    plus: ["deposit", "holdRelease"],
     minus: ["depositRefund", "depositLoss", "depositVoid", "voidLoss"],
   },
   {

@@ -1,2 +1,7 @@
 export * from "./notifications";
-export * from "./outbox";
+export {
+  acknowledgeOutbox,
+  collectOutbox,
+  expireNotices,
+  listOutbox,
+} from "./outbox";

@@ -19,7 +19,7 @@ const area = "dff.notification.global";
 const COLLECTED_NOTICES_LAST = 30 * DAY;
 const EXPIRED_PER_TURN = 2000;
 
-function selectNotices({
+export function selectNotices({
   db,
 }: ReadContext): Selection<Row<"outbox"> & Notice & { userName: string }> {
   return db

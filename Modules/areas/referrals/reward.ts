@@ -26,7 +26,8 @@ export function creditedDeposits(
       db
         .selectFrom("ledger")
         .select("sourceId")
-        .where((eb) => eb.and({ userId, book: "payments", kind: "deposit" })),
+        .where((eb) => eb.and({ userId, book: "payments" }))
+        .where("kind", "in", ["deposit", "holdRelease"]),
     )
     .where("status", "!=", "voided")
     .execute();

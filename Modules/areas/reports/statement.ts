@@ -40,14 +40,23 @@ export interface StatementBalance {
   closing: number | null;
   /** Held for withdrawals when the period ended, on top of the closing balance. */
   held: number | null;
+  /** Deposits on hold at that time, also on top of it. */
+  onHold: number | null;
   count: number;
 }
 
 /** The amount is negative when it leaves the wallet. */
 export type StatementLine = LedgerLine & { balance: number | null };
 
-const UNUSED = { opening: 0, moneyIn: 0, moneyOut: 0, held: 0, count: 0 };
-const HIDDEN = { opening: null, closing: null, held: null };
+const UNUSED = {
+  opening: 0,
+  moneyIn: 0,
+  moneyOut: 0,
+  held: 0,
+  onHold: 0,
+  count: 0,
+};
+const HIDDEN = { opening: null, closing: null, held: null, onHold: null };
 
 /** A search hides lines, by their movement or by what they are for, and changes no balance. */
 function isSought(db: Database, { id, search }: Period): Expression<SqlBool> {
@@ -83,6 +92,9 @@ async function balancesOf(
       sql<number>`sum(min(walletChange, 0) * ${inPeriod})`.as("moneyOut"),
       sql<number>`sum(amount * ((toAccount = 'hold') - (fromAccount = 'hold')))`.as(
         "held",
+      ),
+      sql<number>`sum(amount * ((toAccount = 'suspense') - (fromAccount = 'suspense')))`.as(
+        "onHold",
       ),
       sql<number>`sum(walletChange <> 0 and ${inPeriod} and ${isSought(db, period)})`.as(
         "count",

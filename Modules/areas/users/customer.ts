@@ -24,9 +24,3 @@ export function refuseIfErased({ erasedAt }: Row<"users">): void {
       "This account was erased, and cannot be changed.",
     );
 }
-
-export function refuseIfBlocked(
-  user: Pick<Customer, "name" | "blocked">,
-): void {
-  if (user.blocked) throw conflict("userBlocked", `${user.name} is blocked.`);
-}

@@ -1,3 +1,6 @@
+import { sql } from "kysely";
+import { CLOSED_WITH_MONEY } from "#Modules/areas/users/leaving/closing";
+import { userStatus } from "#Modules/areas/users/protection/allowed";
 import { matches } from "#Modules/platform/database/conditions";
 import { defineList } from "#Modules/platform/lists/defineList";
 import { keysUnder } from "#Modules/shared/access/menus";
@@ -8,6 +11,7 @@ import {
 } from "#Modules/shared/access/permissions";
 import * as field from "#Modules/shared/api/schemas";
 import { KYC_STATUSES } from "#Modules/shared/customers/kyc";
+import { USER_STATUSES } from "#Modules/shared/customers/protection";
 import {
   searchesContacts,
   seesUsersList,
@@ -19,6 +23,8 @@ import { hasForeignPhone, userIdsMatching, userIdsNamed } from "./search";
 export const USER_LIST_ACCESS: Access = {
   view: keysUnder("dff.users.list", "dff.accounts.", "dff.matches", "dff.sff."),
 };
+
+const STATUS_FILTERS = [...USER_STATUSES, "closedWithMoney"] as const;
 
 const everyUser = defineList({
   name: "users.list",
@@ -32,6 +38,7 @@ const everyUser = defineList({
     prizeZoneId: field.id.optional(),
     kycStatus: field.oneOf(KYC_STATUSES).optional(),
     blocked: field.flag.optional(),
+    status: field.oneOf(STATUS_FILTERS).optional(),
     foreignPhone: field.flag
       .optional()
       .describe(
@@ -40,9 +47,10 @@ const everyUser = defineList({
   },
   id: "users.id",
   async matching(
-    { db, actor },
-    { _matchId, prizeZoneId, kycStatus, blocked, foreignPhone, search },
+    context,
+    { _matchId, prizeZoneId, kycStatus, blocked, status, foreignPhone, search },
   ) {
+    const { db, actor } = context;
     let users = db
       .selectFrom("users")
       .where(matches({ prizeZoneId, kycStatus, blocked }));
@@ -50,6 +58,8 @@ const everyUser = defineList({
       const find = searchesContacts(actor) ? userIdsMatching : userIdsNamed;
       users = users.where("users.id", "in", find(search));
     }
+    if (status === "closedWithMoney") users = users.where(CLOSED_WITH_MONEY);
+    else if (status) users = users.where(userStatus(context), "=", status);
     if (foreignPhone !== undefined)
       users = users.where(await hasForeignPhone(db), "=", foreignPhone);
     if (_matchId) {
@@ -62,15 +72,22 @@ const everyUser = defineList({
     }
     return users;
   },
-  rows: ({ db, actor }) =>
-    db
+  rows: (context) =>
+    context.db
       .selectFrom("users")
       .innerJoin("prizeZones", "prizeZones.id", "users.prizeZoneId")
       .select(["users.id", "users.name", "kycStatus", "blocked"])
       .select(["prizeZoneId", "prizeZones.name as zoneName", "currency"])
       .select(["users.createdAt", "users.version"])
-      .$if(seesUsersList(actor), (users) =>
-        users.select(["email", "phone", "blockedReason"]),
+      .select(userStatus(context).as("status"))
+      .$if(seesUsersList(context.actor), (users) =>
+        users
+          .select(["email", "phone", "blockedReason", "dateOfBirth"])
+          .select(
+            sql<string | null>`iif(erasedAt is null, externalId, null)`.as(
+              "externalId",
+            ),
+          ),
       ),
   dateColumn: "users.createdAt",
   sorts: { createdAt: "users.createdAt", name: "foldedName", id: "users.id" },
@@ -82,12 +99,11 @@ const everyUser = defineList({
     { header: "Phone", value: (user) => user.phone },
     { header: "Prize zone", value: (user) => user.zoneName },
     { header: "KYC", value: (user) => user.kycStatus },
-    {
-      header: "Status",
-      value: (user) => (user.blocked ? "blocked" : "active"),
-    },
+    { header: "Status", value: (user) => user.status },
     { header: "Blocked because", value: (user) => user.blockedReason },
     { header: "Joined", time: (user) => user.createdAt },
+    { header: "Date of birth", value: (user) => user.dateOfBirth },
+    { header: "Own id", value: (user) => user.externalId },
   ],
 });
 

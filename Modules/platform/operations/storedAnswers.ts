@@ -1,6 +1,5 @@
-import { sql, type SqlBool } from "kysely";
+import { sql } from "kysely";
 import { z } from "zod";
-import type { Database } from "#Modules/platform/database/connection";
 import type { Answer } from "#Modules/shared/api/answers";
 import { DAY } from "#Modules/shared/basics/time";
 import { defineCommand } from "./define";
@@ -41,25 +40,6 @@ export const fromBody = (body: string): Answer =>
       (code) => PHRASES[code.charCodeAt(0) - 1] as string,
     ),
   );
-
-/** Changes every stored answer that holds the text, such as a customer's name. It reads through them all. */
-export async function rewriteAnswers(
-  db: Database,
-  text: string,
-  rewrite: (answer: Answer) => Answer,
-): Promise<void> {
-  const found = await db
-    .selectFrom("storedAnswers")
-    .select(["id", "body"])
-    .where(sql<SqlBool>`instr(body, ${JSON.stringify(text).slice(1, -1)})`)
-    .execute();
-  for (const { id, body } of found)
-    await db
-      .updateTable("storedAnswers")
-      .set({ body: toBody(rewrite(fromBody(body))) })
-      .where("id", "=", id)
-      .execute();
-}
 
 export const expireAnswers = defineCommand({
   name: "answers.expire",

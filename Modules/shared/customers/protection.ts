@@ -41,3 +41,5 @@ export const USER_STATUSES = [
 ] as const;
 
 export type UserStatus = (typeof USER_STATUSES)[number];
+
+export const userJobSubject = (userId: number): string => `user ${userId}`;

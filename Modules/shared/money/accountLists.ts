@@ -7,7 +7,7 @@ export const ACCOUNT_LISTS = {
     area: "dff.accounts.payments",
     noun: "deposit",
     state: "status",
-    states: ["pending", "succeeded", "failed", "refunded", "voided"],
+    states: ["pending", "onHold", "succeeded", "failed", "refunded", "voided"],
   },
   withdrawals: {
     area: "dff.accounts.withdrawals",

@@ -1,11 +1,13 @@
 /**
  * `wallet` and `hold` belong to a user, `pot` to a game contest and `seasonPot` to an SFF season.
+ * `suspense` has the paid deposits that a rule keeps out of wallets.
  * `gateway` and `bank` are the outside world, where deposits come from and payouts go.
  * `transfers` is the part of it that gateways have sent on to the operator's bank.
  */
 export type Account =
   | "wallet"
   | "hold"
+  | "suspense"
   | "pot"
   | "seasonPot"
   | "house"
@@ -53,6 +55,10 @@ export const MOVEMENTS = {
   depositLoss:    rule("Loss on a refund",       "payments",    "loss",           "house",     "gateway"),
   depositVoid:    rule("Deposit voided",         "payments",    "void",           "wallet",    "gateway"),
   voidLoss:       rule("Loss on a void",         "payments",    "voidLoss",       "house",     "gateway"),
+  depositHold:    rule("Deposit put on hold",    "payments",    "onHold",         "gateway",   "suspense"),
+  holdRelease:    rule("Deposit released",       "payments",    "holdRelease",    "suspense",  "wallet"),
+  holdReturn:     rule("Deposit returned",       "payments",    "holdReturn",     "suspense",  "gateway"),
+  holdVoid:       rule("Deposit on hold voided", "payments",    "holdVoid",       "suspense",  "gateway"),
   hold:           rule("Withdrawal requested",   "withdrawals", "hold",           "wallet",    "hold"),
   release:        rule("Withdrawal rejected",    "withdrawals", "release",        "hold",      "wallet"),
   payout:         rule("Payout",                 "payouts",     "payout",         "hold",      "bank"),

@@ -14,6 +14,7 @@ export const LEDGER_ACCESS: Access = { view: ACCOUNTS_KEYS, all: true };
 export const ACCOUNT_LABELS: Record<Account, string> = {
   wallet: "Wallets",
   hold: "Held for withdrawals",
+  suspense: "Deposits on hold",
   pot: "Open contest pots",
   seasonPot: "Open season pots",
   house: "House's margin",

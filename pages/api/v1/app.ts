@@ -26,8 +26,10 @@ import {
   answerQuestionnaire,
   listQuestionnaireOffers,
 } from "#Modules/areas/survey/responses";
-import { readUser } from "#Modules/areas/users/details";
+import { readUser, findUser } from "#Modules/areas/users/details";
 import { createUser, editUser } from "#Modules/areas/users/edit";
+import { excludeUser } from "#Modules/areas/users/protection/exclusions";
+import { readLimits, setLimits } from "#Modules/areas/users/protection/limits";
 import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };
@@ -78,9 +80,13 @@ export default resource({
   "POST /v1/app/teams": { access: "app", operation: saveTeam },
   "POST /v1/app/teams/bulk": { access: "app", operation: saveTeamsInBulk },
   "PUT /v1/app/teams/:id": { access: "app", operation: editTeam },
+  "GET /v1/app/users": { access: "app", operation: findUser },
   "POST /v1/app/users": { access: "app", operation: createUser },
   "GET /v1/app/users/:id": { access: "app", operation: readUser },
   "PUT /v1/app/users/:id": { access: "app", operation: editUser },
+  "POST /v1/app/users/:id/exclude": { access: "app", operation: excludeUser },
+  "GET /v1/app/users/:id/limits": { access: "app", operation: readLimits },
+  "PUT /v1/app/users/:id/limits": { access: "app", operation: setLimits },
   "GET /v1/app/users/:id/wallet": { access: "app", operation: readWallet },
   "POST /v1/app/withdrawals": {
     access: "app",

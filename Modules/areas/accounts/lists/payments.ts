@@ -33,7 +33,14 @@ export const {
       .innerJoin("users", "users.id", "payments.userId")
       .innerJoin("gateways", "gateways.id", "payments.gatewayId")
       .selectAll("payments")
-      .select(["users.name as userName", "gateways.name as gatewayName"]),
+      .select(["users.name as userName", "gateways.name as gatewayName"])
+      .select((eb) =>
+        eb
+          .selectFrom("depositHolds")
+          .select("reason")
+          .whereRef("paymentId", "=", "payments.id")
+          .as("holdReason"),
+      ),
   csv: [
     { header: "Gateway", value: (row) => row.gatewayName },
     { header: "Reference", value: (row) => row.reference },

@@ -5,6 +5,10 @@ import {
   type RawBuilder,
   type SqlBool,
 } from "kysely";
+import {
+  duplicatesOf,
+  type Duplicate,
+} from "#Modules/areas/users/protection/duplicates";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
 
@@ -23,6 +27,8 @@ export interface Standing extends Turnover {
   confirmationId: number | null;
   /** The first few other users who have named the same account. */
   sharedWith: { userId: number; userName: string }[];
+  /** The user's likely other accounts, while the request is undecided. */
+  duplicates: Duplicate[];
 }
 
 // The plus signs make one pass over the user's rows, which is quicker than a search for each book and kind.
@@ -83,7 +89,8 @@ export async function standingOf(
   const rows = await db
     .selectFrom(turnovers(db, isAmong("id", ids)))
     .innerJoin("withdrawals", "withdrawals.id", "requestId")
-    .select(["id", "lifetimeDeposits", "winnings", "played"])
+    .select(["id", "userId", "status"])
+    .select(["lifetimeDeposits", "winnings", "played"])
     .select([
       sql<number>`(select amount from balances
         where account = 'wallet' and ownerId = withdrawals.userId and currency = withdrawals.currency)`.as(
@@ -100,11 +107,14 @@ export async function standingOf(
       ),
     ])
     .execute();
-  return rows.map(({ unplayed, sharers, ...figures }) => ({
-    ...figures,
-    unplayedDeposits: Boolean(unplayed),
-    sharedWith: JSON.parse(sharers),
-  }));
+  return Promise.all(
+    rows.map(async ({ unplayed, sharers, userId, status, ...figures }) => ({
+      ...figures,
+      unplayedDeposits: Boolean(unplayed),
+      sharedWith: JSON.parse(sharers),
+      duplicates: status === "requested" ? await duplicatesOf(db, userId) : [],
+    })),
+  );
 }
 
 /** Which of the requests take out deposits that were never played. */

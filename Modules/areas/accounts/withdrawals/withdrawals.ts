@@ -6,10 +6,8 @@ import {
 import { requireStatus } from "#Modules/areas/accounts/states";
 import { countTowardsThreshold } from "#Modules/areas/accounts/threshold";
 import { writeNotice } from "#Modules/areas/notification/notices";
-import {
-  refuseIfBlocked,
-  requireCustomer,
-} from "#Modules/areas/users/customer";
+import { requireCustomer } from "#Modules/areas/users/customer";
+import { requireAllowed } from "#Modules/areas/users/protection/allowed";
 import { requireFunds } from "#Modules/platform/ledger/balances";
 import { findPosted, post } from "#Modules/platform/ledger/post";
 import { defineBulk } from "#Modules/platform/operations/bulk";
@@ -29,7 +27,7 @@ import {
   overtakeRequest,
 } from "#Modules/platform/operations/secondPerson";
 import type { Subject } from "#Modules/shared/api/confirmations";
-import { conflict, invalid } from "#Modules/shared/api/refusal";
+import { invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import {
   ACCOUNT_LISTS,
@@ -63,6 +61,37 @@ async function requireWaiting(
   return request;
 }
 
+/** Holds the money for a new request, which has passed its checks. */
+export async function addWithdrawal(
+  context: WriteContext,
+  {
+    destination,
+    ...money
+  }: Pick<Withdrawal, "userId" | "amount" | "currency" | "destination">,
+): Promise<Omit<Row<"withdrawals">, "accountKey">> {
+  const { db, now, actor } = context;
+  const { accountKey, ...shown } = storedDestination(destination);
+  const request = {
+    ...money,
+    ...shown,
+    status: "requested" as const,
+    createdAt: now,
+  };
+  // Not through insertRow, which would copy the whole destination into the audit log.
+  const { id } = await db
+    .insertInto("withdrawals")
+    .values({ ...request, accountKey })
+    .returning("id")
+    .executeTakeFirstOrThrow();
+  await context.audit({
+    entity: "withdrawals",
+    entityId: id,
+    after: { ...request, destination: maskDestination(destination) },
+  });
+  await post(context, "hold", { ...money, sourceId: id });
+  return shownTo(actor, { id, ...request });
+}
+
 export const requestWithdrawal = defineCommand({
   name: "withdrawal.request",
   summary: "Asks for a withdrawal, and holds its money from that moment.",
@@ -75,39 +104,18 @@ export const requestWithdrawal = defineCommand({
   }),
   async run(context, input) {
     const { userId, amount, destination } = input;
-    const { db, now, actor } = context;
     const user = await requireCustomer(context, userId, "userId");
     const { currency, minWithdrawal, maxWithdrawal } = user.zone;
     requireCurrency(input.currency, currency);
-    refuseIfBlocked(user);
+    requireAllowed(context, user, "withdraw");
     if (amount < minWithdrawal || amount > maxWithdrawal) {
       throw invalid({
         amount: `A withdrawal is from ${formatMoney(minWithdrawal, currency)} to ${formatMoney(maxWithdrawal, currency)}.`,
       });
     }
-    await requireFunds(db, userId, amount, currency);
+    await requireFunds(context.db, userId, amount, currency);
 
-    const money = { userId, amount, currency };
-    const { accountKey, ...shown } = storedDestination(destination);
-    const request = {
-      ...money,
-      ...shown,
-      status: "requested" as const,
-      createdAt: now,
-    };
-    // Not through insertRow, which would copy the whole destination into the audit log.
-    const { id } = await db
-      .insertInto("withdrawals")
-      .values({ ...request, accountKey })
-      .returning("id")
-      .executeTakeFirstOrThrow();
-    await context.audit({
-      entity: "withdrawals",
-      entityId: id,
-      after: { ...request, destination: maskDestination(destination) },
-    });
-    await post(context, "hold", { ...money, sourceId: id });
-    return shownTo(actor, { id, ...request });
+    return addWithdrawal(context, { userId, amount, currency, destination });
   },
 });
 
@@ -122,14 +130,8 @@ export const approveWithdrawal = defineCommand({
     const { userId, amount, currency } = request;
     const subject: Subject = { kind: "withdrawal", id };
     await actOn(context, subject, { restates: "withdrawal.approve" });
-    const user = await requireRow(context, "users", userId);
-    refuseIfBlocked(user);
-    if (user.kycStatus !== "verified") {
-      throw conflict(
-        "kycNotVerified",
-        `${user.name}'s KYC is ${user.kycStatus}. It must be verified before a withdrawal is approved.`,
-      );
-    }
+    const user = await requireCustomer(context, userId);
+    requireAllowed(context, user, "bePaid");
     const sum = formatMoney(amount, currency);
     await countTowardsThreshold(context, {
       kind: "approval",

@@ -26,14 +26,18 @@ const namesItsOwners: Check = sql`
     or gameContestId is null and 'pot' in (fromAccount, toAccount)
     or sffSeasonId is null and 'seasonPot' in (fromAccount, toAccount)`;
 
-function undoes(reversal: Movement, original: Movement): Check {
+function undoes(
+  reversal: Movement,
+  original: Movement,
+  ...others: Movement[]
+): Check {
   return sql`
     select format('Ledger row %d is not linked to the row (%s) that it undoes.',
       ledger.id, ${MOVEMENTS[original].label.toLowerCase()}) as fault
     from ledger
     where ${isMovement([reversal])} and not exists (
       select 1 from ledger as original
-      where original.id = ledger.reversesId and ${isMovement([original], "original")}
+      where original.id = ledger.reversesId and ${isMovement([original, ...others], "original")}
         and original.userId = ledger.userId and original.currency = ledger.currency
         and original.amount >= ledger.amount
         and (original.sourceId = ledger.sourceId or original.book <> ledger.book))`;
@@ -43,8 +47,10 @@ export const LEDGER_ROW_CHECKS: Check[] = [
   followsItsRule,
   isBalanced,
   namesItsOwners,
-  undoes("depositRefund", "deposit"),
-  undoes("depositVoid", "deposit"),
+  undoes("depositRefund", "deposit", "holdRelease"),
+  undoes("depositVoid", "deposit", "holdRelease"),
+  undoes("holdReturn", "depositHold"),
+  undoes("holdVoid", "depositHold"),
   undoes("release", "hold"),
   undoes("payoutFailure", "hold"),
   undoes("payoutReversal", "payout"),

@@ -25,6 +25,12 @@ const table = (
 const payments = table("Payment", "payments");
 const refunds = table("Payment", "payments", "refundedAmount");
 const unrefunded = table("Payment", "payments", "amount - refundedAmount");
+const releases: Source = {
+  noun: "Payment",
+  rows: sql`
+    select id, userId, currency, released as amount, null as linkId
+    from depositHolds join payments on id = paymentId`,
+};
 const withdrawals = table("Withdrawal", "withdrawals");
 const payouts = table("Payout", "payouts");
 const entries: Source = {
@@ -90,8 +96,21 @@ const refundsFitStatus: Check = sql`
   where case status
     when 'refunded' then refundedAmount < amount
     when 'succeeded' then refundedAmount = amount
+    when 'onHold' then refundedAmount = amount
     when 'voided' then false
     else refundedAmount > 0 end`;
+
+const holdsFitStatus: Check = sql`
+  select format('Payment %d should have %d %s on hold, but its ledger rows leave %d there.',
+    sourceId, sum(due), currency, sum(posted)) as fault
+  from (
+    select id as sourceId, currency, amount - refundedAmount as due, 0 as posted from payments where status = 'onHold'
+    union all
+    select sourceId, currency, 0, iif(toAccount = 'suspense', amount, -amount) from ledger
+    where 'suspense' in (fromAccount, toAccount)
+  )
+  group by sourceId, currency
+  having sum(due) <> sum(posted)`;
 
 const repaymentsHavePayouts: Check = sql`
   select format('Ledger row %s repays more than payout %d brought back.',
@@ -139,9 +158,15 @@ const prizesArePaidOnce: Check = sql`
   having count(*) > 1`;
 
 export const SOURCE_CHECKS: Check[] = [
-  posts(payments, ["deposit"], ["succeeded", "refunded", "voided"]),
-  posts(refunds, ["depositRefund", "depositLoss"]),
-  posts(unrefunded, ["depositVoid", "voidLoss"], ["voided"]),
+  posts(
+    payments,
+    ["deposit", "depositHold"],
+    ["succeeded", "onHold", "refunded", "voided"],
+  ),
+  posts(releases, ["holdRelease"]),
+  holdsFitStatus,
+  posts(refunds, ["depositRefund", "depositLoss", "holdReturn"]),
+  posts(unrefunded, ["depositVoid", "voidLoss", "holdVoid"], ["voided"]),
   refundsFitStatus,
   posts(withdrawals, ["hold"]),
   posts(withdrawals, ["release"], ["rejected"]),

@@ -1,3 +1,4 @@
+import { releaseDeposit } from "#Modules/areas/accounts/depositHolds";
 import {
   recordDeposit,
   resolveDeposit,
@@ -41,6 +42,9 @@ export default resource({
   },
   "POST /v1/adminV2/rftBank/payments/:id/refund": { operation: refundDeposit },
   "POST /v1/adminV2/rftBank/payments/:id/void": { operation: voidDeposit },
+  "POST /v1/adminV2/rftBank/payments/:id/release": {
+    operation: releaseDeposit,
+  },
   "POST /v1/adminV2/rftBank/payments/:id/resolve": {
     operation: resolveDeposit,
   },

@@ -1,0 +1,115 @@
+import { sql } from "kysely";
+import { z } from "zod";
+import { shownTo } from "#Modules/areas/accounts/withdrawals/destinations";
+import { listUserTeams } from "#Modules/areas/dff/games/teamList";
+import { selectNotices } from "#Modules/areas/notification/outbox";
+import { ledgerLines, toLedgerLine } from "#Modules/areas/reports/movementRows";
+import { readUser } from "#Modules/areas/users/details";
+import type { ReadContext } from "#Modules/platform/operations/context";
+import { defineQuery } from "#Modules/platform/operations/define";
+import * as field from "#Modules/shared/api/schemas";
+import { MOVEMENTS } from "#Modules/shared/money/movements";
+import { tablesOf, type AnyRow } from "./schema";
+
+/** What the console works out for itself, or would tell of another customer. */
+const LEFT_OUT = [
+  "userMarks",
+  "excludedMarks",
+  "exclusionMatches",
+  "runningErasures",
+  "staffAmounts",
+];
+
+async function allTeams(
+  context: ReadContext,
+  userId: number,
+): Promise<object[]> {
+  const input = field.parseInput(listUserTeams.input, { userId });
+  return (
+    await listUserTeams.run(context, {
+      ...input,
+      limit: Number.MAX_SAFE_INTEGER,
+    })
+  ).items;
+}
+
+/** The parts that need more, or less, than a table's rows. Each takes the place of the table of its name. */
+async function preparedParts(
+  context: ReadContext,
+  userId: number,
+): Promise<Record<string, object[]>> {
+  const { db, actor } = context;
+  const changes = db
+    .selectFrom("auditLog")
+    .select(["createdAt", "action", "before", "after", "reason"])
+    .where((eb) => eb.and({ entity: "users", entityId: userId }));
+  const ledger = await ledgerLines(db)
+    .where("ledger.userId", "=", userId)
+    .orderBy("ledger.id")
+    .execute();
+  const withdrawals = await db
+    .selectFrom("withdrawals")
+    .select(["id", "destination", "amount", "currency", "status", "createdAt"])
+    .where("userId", "=", userId)
+    .execute();
+
+  const notices = selectNotices(context).where("userId", "=", userId);
+  const answers = db
+    .selectFrom("surveyResponses as responses")
+    .innerJoin(
+      "askedQuestions as asked",
+      "asked.questionnaireId",
+      "responses.questionnaireId",
+    )
+    .innerJoin("surveyAnswers as answers", (join) =>
+      join
+        .onRef("answers.questionId", "=", "asked.questionId")
+        .onRef("answers.questionnaireId", "=", "asked.questionnaireId")
+        .onRef("responseId", "=", "responses.id"),
+    )
+    .select(["responseId", "text as question", "value as answer"])
+    .where("userId", "=", userId);
+  const referrals = db
+    .selectFrom("referrals")
+    .selectAll()
+    .where((eb) => eb.or({ referrerId: userId, referredId: userId }));
+  return {
+    changes: await changes.execute(),
+    ledger: ledger
+      .map(toLedgerLine)
+      .map((line) => ({ ...line, label: MOVEMENTS[line.movement].label })),
+    withdrawals: withdrawals.map((row) => shownTo(actor, row)),
+    // The list hides picks until the lock, as it does from staff everywhere.
+    userTeams: await allTeams(context, userId),
+    outbox: await notices.execute(),
+    surveyAnswers: await answers.execute(),
+    referrals: await referrals.execute(),
+  };
+}
+
+export const readPersonalData = defineQuery({
+  name: "user.readPersonalData",
+  summary: "Gives everything that is stored about one customer.",
+  heavy: true,
+  input: z.object({ id: field.id }),
+  async run(context, { id }) {
+    const { db, now } = context;
+    const user = await readUser.run(context, { id });
+    const parts = await preparedParts(context, id);
+    for (const { name, columns } of await tablesOf(db)) {
+      if (!columns.includes("userId") || LEFT_OUT.includes(name)) continue;
+      parts[name] ??= (
+        await sql<AnyRow>`select * from ${sql.table(name)} where userId = ${id}`.execute(
+          db,
+        )
+      ).rows;
+    }
+    return {
+      exportedAt: now,
+      about:
+        "Times are in UTC. Amounts are in their currency's smallest unit, such as pence.",
+      user,
+      ...parts,
+    };
+  },
+});

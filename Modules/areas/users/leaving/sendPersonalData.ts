@@ -1,0 +1,26 @@
+import contentDisposition from "content-disposition";
+import type { NextApiRequest, NextApiResponse } from "next";
+import { recordExport } from "#Modules/platform/lists/recordExport";
+import type { Actor } from "#Modules/platform/operations/context";
+import { call } from "#Modules/platform/runtime/dispatch";
+import { parseInput } from "#Modules/shared/api/schemas";
+import { readPersonalData } from "./personalData";
+
+export async function sendPersonalData(
+  request: NextApiRequest,
+  response: NextApiResponse,
+  actor: Actor,
+): Promise<void> {
+  const { id } = parseInput(readPersonalData.input, request.query);
+  const { items } = await call(readPersonalData, { id }, { actor });
+  await call(
+    recordExport,
+    { area: "dff.users.list", list: "personalData", filters: { id } },
+    { actor },
+  );
+  response
+    .setHeader("Content-Type", "application/json; charset=utf-8")
+    .setHeader("Content-Disposition", contentDisposition(`user-${id}.json`))
+    .setHeader("Cache-Control", "no-store")
+    .end(JSON.stringify(items[0], null, 2));
+}

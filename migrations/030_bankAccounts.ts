@@ -23,6 +23,9 @@ ALTER TABLE bankFiles ADD COLUMN format TEXT NOT NULL DEFAULT 'csv'
 
 -- Why the bank rejected it, or sent it back.
 ALTER TABLE payouts ADD COLUMN bankReason TEXT;
+-- The days on which a statement booked its debit and its return.
+ALTER TABLE payouts ADD COLUMN paidOn TEXT;
+ALTER TABLE payouts ADD COLUMN returnedOn TEXT;
 `;
 
 export default script;

@@ -1,4 +1,7 @@
-import { storeBankFile } from "#Modules/areas/accounts/bankFiles/contents";
+import {
+  storeBankFile,
+  plainListOf,
+} from "#Modules/areas/accounts/bankFiles/contents";
 import { failPayout, payPayout } from "#Modules/areas/accounts/payouts/payouts";
 import {
   approveWithdrawal,
@@ -12,6 +15,7 @@ import { groupBy } from "#Modules/shared/basics/groupBy";
 import { sumOf } from "#Modules/shared/basics/sums";
 import { HOUR, shiftTime } from "#Modules/shared/basics/time";
 import { formatMoney } from "#Modules/shared/money/amounts";
+import { storedDestination } from "#Modules/shared/money/recogniseDestination";
 import { columns, recordCalls } from "./calls";
 import { insertMany, lastIdOf } from "./insertMany";
 import { destinationOf, payoutReferenceOf } from "./names";
@@ -105,7 +109,7 @@ async function request(
       ({ sourceId: id, userId, amount, currency, createdAt, ending }) => ({
         id,
         userId,
-        destination: destinationOf(userId, currency),
+        ...storedDestination(destinationOf(userId, currency)),
         amount,
         currency,
         status: ending === "rejected" ? ending : ("approved" as const),
@@ -204,7 +208,7 @@ async function sendToBank(
       amount,
       currency,
     }));
-    await storeBankFile(context, file.id, lines);
+    await storeBankFile(context, file.id, plainListOf(lines));
     fileIds.set(currency, file.id);
   }
   return fileIds;

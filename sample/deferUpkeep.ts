@@ -4,7 +4,7 @@ import { postsInBulk } from "./postInBulk";
 
 // Indexes that no rule played by the sample reads.
 const UNREAD_INDEX =
-  /^((payments|dffTransactions|users|auditLog)By|(ledger|entries)ByTime|(withdrawals|payouts)By((State)?(Time|Amount)|Destination|Reference))/;
+  /^((payments|dffTransactions|users|auditLog)By|(ledger|entries)ByTime|(withdrawals|payouts)By((State)?(Time|Amount)|Destination|Account|Reference))/;
 
 /** What does, more cheaply, all that the sample needs of these. */
 const STAND_INS: Record<string, (definition: string) => string> = {

@@ -1,3 +1,4 @@
+import { composeIBAN } from "ibantools";
 import type { Random } from "#Modules/shared/basics/random";
 
 interface Region {
@@ -57,9 +58,12 @@ export function inventName(random: Random, currency: string): string {
 
 export function destinationOf(userId: number, currency: string): string {
   const digits = String(10_000_000 + ((userId * 7919) % 90_000_000));
-  return currency === "INR"
-    ? `SMPL0000001 5010${digits}`
-    : `XX00 SMPL 0000 ${digits}`;
+  if (currency === "INR") return `SMPL0000001 5010${digits}`;
+  if (currency === "GBP") return `00-00-00 ${digits}`;
+  return composeIBAN({
+    countryCode: "NL",
+    bban: `SMPL${digits.padStart(10, "0")}`,
+  }) as string;
 }
 
 export const payoutReferenceOf = (payoutId: number): string =>

@@ -1,23 +1,15 @@
 import {
-  makeBankFile,
-  previewBankFiles,
-} from "#Modules/areas/accounts/bankFiles/making";
-import {
-  failPayout,
-  payPayout,
-  reversePayout,
-} from "#Modules/areas/accounts/payouts/payouts";
-import {
   approveWithdrawal,
   rejectWithdrawal,
   requestWithdrawal,
 } from "#Modules/areas/accounts/withdrawals/withdrawals";
+import { requireCustomer } from "#Modules/areas/users/customer";
 import { balanceOf } from "#Modules/platform/ledger/balances";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { DAY, HOUR, shiftTime } from "#Modules/shared/basics/time";
-import { requireCustomer } from "#Modules/areas/users/customer";
+import { addBankAccounts, payOut } from "./bank";
 import { planBulkWithdrawals } from "./bulkWithdrawals";
-import { destinationOf, payoutReferenceOf } from "./names";
+import { destinationOf } from "./names";
 import type { Plan, SamplePart } from "./plan";
 import { pickUser } from "./users";
 
@@ -25,6 +17,7 @@ import { pickUser } from "./users";
 const LAST_REVIEW = 3;
 const LAST_BANK_FILE = 7;
 const BANK_FILE_EVERY = 7;
+const BANK_FEE = 50;
 const WINNER_TRIES = 30;
 const BUSY_DAYS = 14;
 const HISTORY_DAYS = 154;
@@ -96,38 +89,8 @@ async function review(context: WriteContext, { random }: Plan): Promise<void> {
   }
 }
 
-/** Records the bank's answer to the last files, and makes the next. */
-async function payOut(context: WriteContext): Promise<void> {
-  const sent = await context.db
-    .selectFrom("payouts")
-    .select("id")
-    .where("status", "=", "sent")
-    .orderBy("id")
-    .execute();
-  for (const { id } of sent) {
-    if (id % 17 === 0) {
-      await context.attempt(failPayout.name, {
-        id,
-        reason: "The account is closed.",
-      });
-      continue;
-    }
-    await context.attempt(payPayout.name, {
-      id,
-      reference: payoutReferenceOf(id),
-    });
-    if (id % 29 === 0)
-      await context.attempt(reversePayout.name, {
-        id,
-        reason: "The bank sent it back.",
-      });
-  }
-  for (const { currency, count } of await previewBankFiles.run(context, {})) {
-    if (count > 0) await context.attempt(makeBankFile.name, { currency });
-  }
-}
-
-export const inventWithdrawals: SamplePart = async (_context, plan) => {
+export const inventWithdrawals: SamplePart = async (context, plan) => {
+  await addBankAccounts(context);
   const { random, size, end } = plan;
   // Each goes through the real commands, so their number grows more slowly than the sample.
   const count = Math.min(
@@ -149,5 +112,7 @@ export const inventWithdrawals: SamplePart = async (_context, plan) => {
   for (let days = LAST_REVIEW; days < HISTORY_DAYS; days++)
     plan.at(shiftTime(end, -days * DAY), (context) => review(context, plan));
   for (let days = LAST_BANK_FILE; days < HISTORY_DAYS; days += BANK_FILE_EVERY)
-    plan.at(shiftTime(end, HOUR - days * DAY), payOut);
+    plan.at(shiftTime(end, HOUR - days * DAY), (context) =>
+      payOut(context, days === LAST_BANK_FILE ? BANK_FEE : 0),
+    );
 };

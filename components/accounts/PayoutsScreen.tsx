@@ -1,11 +1,22 @@
 import AccountBalanceIcon from "@mui/icons-material/AccountBalance";
+import { Button } from "@mui/material";
+import NextLink from "next/link";
 import type { ReactNode } from "react";
+import { BankReplyDialog } from "#components/accounts/bank/BankReplyDialog";
+import { MakeBankFileDialog } from "#components/accounts/bank/MakeBankFileDialog";
+import { DifferencesButton } from "#components/accounts/differences/DifferencesButton";
 import { RowRequest } from "#components/accounts/list/RowRequest";
 import { DialogButton } from "#components/common/DialogButton";
+import { JobProgress } from "#components/common/JobProgress";
 import { Status } from "#components/common/Values";
+import { StandingRequests } from "#components/confirmations/StandingRequests";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
+import {
+  BANK_ACCOUNTS_PATH,
+  BANK_REPLY_JOB,
+} from "#Modules/shared/money/bankFormats";
 import { PAYOUT_STOPS } from "#Modules/shared/money/payoutStops";
-import { BankFileLink, BankFilesDialog, MakeBankFileDialog } from "./BankFiles";
+import { BankFileLink, BankFilesDialog } from "./bank/BankFiles";
 import { destinationFacts } from "./destinationFacts";
 import { AccountListScreen } from "./list/AccountListScreen";
 import { amountColumn } from "./list/columns";
@@ -16,6 +27,8 @@ import {
   payoutBulkActions,
   type Payout,
 } from "./payoutActions";
+
+const CHANGES_PAYOUTS = { edit: ACCOUNT_LISTS.payouts.area };
 
 function statusOf({ status, stop, byHand }: Payout): ReactNode {
   if (stop === "failureWaits")
@@ -45,11 +58,26 @@ export function PayoutsScreen(): ReactNode {
       empty="No payouts yet. Approving a withdrawal request creates one."
       actions={
         <>
-          <DialogButton variant="outlined" dialog={<BankFilesDialog />}>
+          <DifferencesButton source="bank" />
+          <Button
+            component={NextLink}
+            href={BANK_ACCOUNTS_PATH}
+            prefetch={false}
+          >
+            Bank accounts
+          </Button>
+          <DialogButton variant="text" dialog={<BankFilesDialog />}>
             Bank files
           </DialogButton>
           <DialogButton
-            access={{ edit: ACCOUNT_LISTS.payouts.area }}
+            access={CHANGES_PAYOUTS}
+            variant="outlined"
+            dialog={<BankReplyDialog />}
+          >
+            Read reply
+          </DialogButton>
+          <DialogButton
+            access={CHANGES_PAYOUTS}
             variant="contained"
             startIcon={<AccountBalanceIcon />}
             dialog={<MakeBankFileDialog />}
@@ -75,6 +103,7 @@ export function PayoutsScreen(): ReactNode {
         ...destinationFacts(row),
         "End-to-end id": row.endToEndId,
         "Bank reference": row.reference,
+        "Bank's reason": row.bankReason,
         Withdrawal: <RowLink list="withdrawals" id={row.withdrawalId} />,
         "Sent in": row.bankFileId && <BankFileLink id={row.bankFileId} />,
         "Loss on": row.stop === "loss" && row.lossPaymentId && (
@@ -85,6 +114,9 @@ export function PayoutsScreen(): ReactNode {
       rowActions={payoutActions}
       selectable={awaitsOutcome}
       bulkActions={payoutBulkActions}
-    />
+    >
+      <JobProgress subjects={[BANK_REPLY_JOB]} />
+      <StandingRequests subjectKind="bankReply" />
+    </AccountListScreen>
   );
 }

@@ -27,7 +27,7 @@ test("clears the queue, oldest first, and learns what happened to each request",
     .click();
   await submitDialog(page);
   await expect(rowWith(page, "Shared destination")).toHaveText([
-    /Asha Rao₹300\.00₹600\.00₹900\.00.*KYC verified.*Unplayed deposits/,
+    /Asha Rao₹300\.00₹600\.00₹900\.00.*KYC verified.*Shared destination: Ben Das.*Unplayed deposits/,
     /Ben Das.*KYC pending/,
   ]);
 
@@ -67,13 +67,10 @@ test("pays out through a bank file, then marks payouts paid, failed and reversed
   const address = `/accounts/payout?userId=${dev.userId}`;
   await site.open(page, address);
   await page.getByRole("button", { name: "Make bank file" }).click();
-  await submitDialog(page, { Currency: "INR" });
+  await expect(topDialog(page)).toContainText("Plain list in INR");
   const file = `${BANK}/bankFiles/1/download`;
-  const text = await downloaded(page, () =>
-    topDialog(page).getByRole("button", { name: "Download" }).click(),
-  );
+  const text = await downloaded(page, () => submitDialog(page));
   expect(text).toContain("Dev Iyer,SMPL 5010 2233,410.00,INR");
-  await page.keyboard.press("Escape");
 
   const payout = (amount: string) =>
     rowWith(page, "Dev Iyer").filter({ hasText: amount });

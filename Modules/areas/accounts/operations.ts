@@ -1,5 +1,8 @@
+export * from "./bankFiles/bankAccounts";
 export * from "./bankFiles/making";
 export * from "./bankFiles/bankFiles";
+export { applySomeOfReply } from "./bankReplies/applying";
+export * from "./bankReplies/importReply";
 export * from "./deposits";
 export * from "./differences/operations";
 export * from "./lists/payments";

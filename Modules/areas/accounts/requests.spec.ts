@@ -88,7 +88,9 @@ test("a bank's word on a payout applies, and ends its request", async () => {
   const { bench, large, states } = await openDesk();
   await bench.one(failPayout, { id: large, reason });
   await bench.write(async (context) =>
-    markPaid(context, await requireRow(context, "payouts", large), "UTR1"),
+    markPaid(context, [
+      { ...(await requireRow(context, "payouts", large)), reference: "UTR1" },
+    ]),
   );
   expect(await bench.one(readPayout, { id: large })).toMatchObject({
     status: "paid",

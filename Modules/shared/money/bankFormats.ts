@@ -1,3 +1,5 @@
+import type { DestinationKind } from "./destinations";
+
 export const BANK_ACCOUNTS_PATH = "/accounts/payout/bank-accounts";
 
 /** The subject of the job that applies a bank's reply. */
@@ -77,3 +79,21 @@ export const USUAL_CSV_LAYOUT: CsvLayout = {
   decimalMark: "point",
   datePattern: "YYYY-MM-DD",
 };
+
+const PARTS: Record<DestinationKind, CsvContent[]> = {
+  iban: ["iban"],
+  ifsc: ["ifsc", "accountNumber"],
+  upi: ["upiId"],
+  sortCode: ["sortCode", "accountNumber"],
+  phone: ["phone"],
+};
+
+/** The kinds of destination that these columns hold whole. */
+export function kindsCarriedBy(columns: CsvColumn[]): DestinationKind[] {
+  const contents = new Set(columns.map(({ content }) => content));
+  return (Object.keys(PARTS) as DestinationKind[]).filter(
+    (kind) =>
+      contents.has("destination") ||
+      PARTS[kind].every((part) => contents.has(part)),
+  );
+}

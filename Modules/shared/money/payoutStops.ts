@@ -21,3 +21,19 @@ export const PAYOUT_STOPS = {
 };
 
 export type PayoutStop = keyof typeof PAYOUT_STOPS;
+
+/** Why a bank file leaves out a payout that nothing stops. */
+const NOT_CARRIED = {
+  byHand: "to pay by hand",
+  otherKind: "with a kind of destination that this format cannot carry",
+  outsideSepa: "to an account that SEPA does not reach",
+  fileFull: "for the next file, since this one is full",
+};
+
+export type LeftOutReason = PayoutStop | keyof typeof NOT_CARRIED;
+
+/** Goes on from a number of payouts. */
+export const leftOutLabel = (reason: LeftOutReason): string =>
+  reason in NOT_CARRIED
+    ? NOT_CARRIED[reason as keyof typeof NOT_CARRIED]
+    : `stopped: ${PAYOUT_STOPS[reason as PayoutStop].label}`;

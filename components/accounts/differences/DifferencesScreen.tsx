@@ -1,6 +1,6 @@
 import { Box, Tab, Tabs, Typography } from "@mui/material";
 import type { ReactNode } from "react";
-import { BankFileLink } from "#components/accounts/BankFiles";
+import { BankFileLink } from "#components/accounts/bank/BankFiles";
 import { RowLink } from "#components/accounts/list/RowLink";
 import { DialogButton } from "#components/common/DialogButton";
 import {

@@ -1,6 +1,7 @@
 import { expect, test } from "@jest/globals";
 import { readPayout } from "#Modules/areas/accounts/lists/payouts";
 import { payPayout } from "#Modules/areas/accounts/payouts/payouts";
+import { storedDestination } from "#Modules/shared/money/recogniseDestination";
 import { openAccounts } from "#testing/accounts";
 import { refusalOf } from "#testing/workbench";
 import { listBankFiles } from "./bankFiles";
@@ -48,7 +49,7 @@ test("one that is already stored is left out of the file, and paid by hand", asy
   const id = await addPayout(100_00);
   await bench.db
     .updateTable("withdrawals")
-    .set({ destination: "@asha" })
+    .set(storedDestination("@asha"))
     .execute();
   expect(await bench.one(previewBankFiles)).toMatchObject({
     count: 0,

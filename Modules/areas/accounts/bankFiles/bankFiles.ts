@@ -1,4 +1,5 @@
 import { sql } from "kysely";
+import { messageIdOf } from "#Modules/areas/accounts/payouts/endToEndIds";
 import { userIdsNamed } from "#Modules/areas/users/search";
 import { defineList } from "#Modules/platform/lists/defineList";
 import { requireRow } from "#Modules/platform/operations/rows";
@@ -14,12 +15,14 @@ export const listBankFiles = defineList({
   summary:
     "Lists the bank files made so far, each with the number of its payouts that have no outcome yet.",
   area,
-  id: "id",
+  id: "bankFiles.id",
   matching: ({ db }) => db.selectFrom("bankFiles"),
   rows: ({ db }) =>
     db
       .selectFrom("bankFiles")
-      .selectAll()
+      .leftJoin("bankAccounts", "bankAccounts.id", "bankAccountId")
+      .selectAll("bankFiles")
+      .select("bankAccounts.name as bankAccountName")
       .select((eb) =>
         eb
           .selectFrom("payouts")
@@ -31,6 +34,11 @@ export const listBankFiles = defineList({
           .$notNull()
           .as("unanswered"),
       ),
+  present: (rows) =>
+    rows.map((row) => ({
+      ...row,
+      messageId: row.format === "csv" ? null : messageIdOf(row),
+    })),
   search: ["currency", "madeBy"],
   dateColumn: "createdAt",
   sorts: { id: "id" },
@@ -69,3 +77,7 @@ export const readBankFile = defineList({
     { header: "Currency", value: (row) => row.currency },
   ],
 });
+
+export * from "./bankAccounts";
+export { applySomeOfReply } from "../bankReplies/applying";
+export * from "../bankReplies/importReply";

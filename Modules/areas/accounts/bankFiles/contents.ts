@@ -24,7 +24,8 @@ export const BANK_FILE_FIELDS = [
   "payouts.currency",
 ] as const;
 
-function toCsv(lines: BankFileLine[]): string {
+/** The file that names no bank account: every destination as it was given, for staff to key in. */
+export function plainListOf(lines: BankFileLine[]): string {
   const records = lines.map(
     ({ id, userName, destination, amount, currency }) => ({
       "Payout id": id,
@@ -46,9 +47,9 @@ function toCsv(lines: BankFileLine[]): string {
 export async function storeBankFile(
   { db }: WriteContext,
   bankFileId: number,
-  lines: BankFileLine[],
+  text: string,
 ): Promise<void> {
-  const bytes = Buffer.from(toCsv(lines));
+  const bytes = Buffer.from(text);
   await db
     .insertInto("bankFileContents")
     .values({ bankFileId, bytes })

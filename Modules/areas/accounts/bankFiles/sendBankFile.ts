@@ -4,12 +4,13 @@ import { z } from "zod";
 import { serveOperation } from "#Modules/platform/http/serveOperation";
 import { recordExport } from "#Modules/platform/lists/recordExport";
 import type { Actor } from "#Modules/platform/operations/context";
+import { requireRow } from "#Modules/platform/operations/rows";
 import { call } from "#Modules/platform/runtime/dispatch";
 import { runtime } from "#Modules/platform/runtime/runtime";
 import * as field from "#Modules/shared/api/schemas";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
-import { storedBankFile } from "./contents";
 import { readBankFile } from "./bankFiles";
+import { storedBankFile } from "./contents";
 
 const { area } = ACCOUNT_LISTS.payouts;
 
@@ -19,6 +20,9 @@ export async function sendBankFile(
   actor: Actor,
 ): Promise<void> {
   const { id } = field.parseInput(z.object({ id: field.id }), request.query);
+  const { format } = await requireRow(runtime(), "bankFiles", id);
+  const [type, extension] =
+    format === "csv" ? ["text/csv", "csv"] : ["application/xml", "xml"];
   const bytes = await storedBankFile(runtime(), id);
   await call(
     recordExport,
@@ -26,8 +30,11 @@ export async function sendBankFile(
     { actor },
   );
   response
-    .setHeader("Content-Type", "text/csv; charset=utf-8")
-    .setHeader("Content-Disposition", contentDisposition(`bankFile-${id}.csv`))
+    .setHeader("Content-Type", `${type}; charset=utf-8`)
+    .setHeader(
+      "Content-Disposition",
+      contentDisposition(`bankFile-${id}.${extension}`),
+    )
     .setHeader("Cache-Control", "no-store")
     .end(bytes);
 }

@@ -1,4 +1,5 @@
 import { sql, type Expression, type SqlBool } from "kysely";
+import { rowIdIn } from "#Modules/areas/accounts/payouts/endToEndIds";
 import { seesDestinations } from "#Modules/areas/accounts/withdrawals/destinations";
 import { userIdsMatching } from "#Modules/areas/users/search";
 import { isAmong } from "#Modules/platform/database/conditions";
@@ -83,6 +84,8 @@ export async function lookUp(
         isAmong(table === "payouts" ? "withdrawalId" : "id", sentThere),
       );
   }
+  if (table === "payouts" && /^FF/i.test(text))
+    tests.push(sql`id = ${rowIdIn(text)}`);
   const named = context.db.selectFrom(table).where((eb) => eb.or(tests));
   const ids = named.select("id");
   const userIds = sql`select value from json_each(${users})`;

@@ -1,4 +1,7 @@
 import { z } from "zod";
+import { unrepaidLoss } from "#Modules/areas/accounts/losses";
+import { requireStatus } from "#Modules/areas/accounts/states";
+import { countTowardsThreshold } from "#Modules/areas/accounts/threshold";
 import { defineBulk } from "#Modules/platform/operations/bulk";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
@@ -12,11 +15,8 @@ import {
   accountRowPath,
 } from "#Modules/shared/money/accountLists";
 import { formatMoney } from "#Modules/shared/money/amounts";
-import { unrepaidLoss } from "#Modules/areas/accounts/losses";
-import { statusOnReturn, returnPayout, markPaid, type Payout } from "./moves";
-import { refuseIfStopped } from "./stops";
-import { requireStatus } from "#Modules/areas/accounts/states";
-import { countTowardsThreshold } from "#Modules/areas/accounts/threshold";
+import { statusOnReturn, returnPayouts, markPaid, type Payout } from "./moves";
+import { refuseIfStopped, refuseWhileReplyApplies } from "./stops";
 
 const { area } = ACCOUNT_LISTS.payouts;
 const UNPAID: Payout["status"][] = ["pending", "sent"];
@@ -31,6 +31,7 @@ async function payoutToActOn(
 ): Promise<Payout> {
   const payout = await requireRow(context, "payouts", id);
   requireStatus("payouts", payout, allowed);
+  await refuseWhileReplyApplies(context);
   await actOn(context, { kind: "payout", id }, { restates });
   return payout;
 }
@@ -39,7 +40,7 @@ async function payoutToActOn(
 async function returnOnStaffsWord(
   context: WriteContext,
   payout: Payout,
-): Promise<Payout> {
+): Promise<Payout[]> {
   const { id, userId, amount, currency, status: from } = payout;
   const credit = amount - (await unrepaidLoss(context, userId));
   if (credit > 0) {
@@ -54,7 +55,7 @@ async function returnOnStaffsWord(
       link: accountRowPath("payouts", id),
     });
   }
-  return returnPayout(context, payout);
+  return returnPayouts(context, [payout]);
 }
 
 export const payPayout = defineCommand({
@@ -65,7 +66,7 @@ export const payPayout = defineCommand({
   async run(context, { id, reference }) {
     const payout = await payoutToActOn(context, id, UNPAID);
     await refuseIfStopped(context, payout);
-    return markPaid(context, payout, reference);
+    return markPaid(context, [{ ...payout, reference }]);
   },
 });
 

@@ -2,9 +2,11 @@ import { sql, type RawBuilder } from "kysely";
 import { unrepaidLossOf } from "#Modules/areas/accounts/losses";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
+import { hasJob } from "#Modules/platform/jobs/jobs";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { awaitedIds } from "#Modules/platform/operations/standingRequests";
 import { conflict } from "#Modules/shared/api/refusal";
+import { BANK_REPLY_JOB } from "#Modules/shared/money/bankFormats";
 import {
   PAYOUT_STOPS,
   type PayoutStop,
@@ -45,6 +47,21 @@ export async function stopsOf(db: Database, ids: number[]): Promise<Stopped[]> {
   return rows.map((row) => ({ ...row, onHold: row.stop !== null }));
 }
 
+/** Of those among the users who have any. */
+export async function unrepaidLosses(
+  { db }: ReadContext,
+  userIds: number[],
+): Promise<Map<number, number>> {
+  const users = await db
+    .selectFrom("users")
+    .select((eb) => ["id", unrepaidLossOf(eb.ref("users.id")).as("loss")])
+    .where(isAmong("id", userIds))
+    .execute();
+  return new Map(
+    users.filter(({ loss }) => loss > 0).map(({ id, loss }) => [id, loss]),
+  );
+}
+
 export async function refuseIfStopped(
   { db }: ReadContext,
   payout: Payout,
@@ -55,5 +72,16 @@ export async function refuseIfStopped(
       "payoutHeld",
       `This payout is stopped. ${PAYOUT_STOPS[stop].advice}`,
       payout,
+    );
+}
+
+/** A long reply is judged at once and applied in slices, so nothing else may move a payout in between. */
+export async function refuseWhileReplyApplies({
+  db,
+}: ReadContext): Promise<void> {
+  if (await hasJob(db, BANK_REPLY_JOB))
+    throw conflict(
+      "replyUnderWay",
+      "A bank's reply is being applied, so nothing was changed. Try again in a moment.",
     );
 }

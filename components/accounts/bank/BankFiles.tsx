@@ -1,30 +1,23 @@
 import DownloadIcon from "@mui/icons-material/Download";
-import { Alert, Button, Link, AlertTitle } from "@mui/material";
+import { Alert, Button, Link } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
-import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
 import {
   countColumn,
   moneyColumn,
   timeColumn,
 } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
-import { Problem, RetryButton } from "#components/common/Loaded";
 import { TitledDialog } from "#components/common/TitledDialog";
 import { Status } from "#components/common/Values";
-import { useOpenDialog } from "#Modules/client/dialogs";
 import { useLocalState } from "#Modules/client/listState";
 import { useAllowed } from "#Modules/client/pageContext";
-import { useAnswer } from "#Modules/client/useAnswer";
 import { useDownload } from "#Modules/client/useDownload";
 import { PATHS } from "#Modules/shared/access/menus";
 import { withQuery } from "#Modules/shared/api/address";
 import { addressOf, type ItemOf } from "#Modules/shared/api/calls";
-import { sumsBy } from "#Modules/shared/basics/sums";
-import { countOf, formatCount } from "#Modules/shared/basics/text";
+import { formatCount } from "#Modules/shared/basics/text";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
-import { formatMoney } from "#Modules/shared/money/amounts";
-import { PAYOUT_STOPS } from "#Modules/shared/money/payoutStops";
 
 const { area } = ACCOUNT_LISTS.payouts;
 
@@ -105,7 +98,7 @@ export function BankFilesDialog(): ReactNode {
   const state = useLocalState({ limit: 10 });
   const editable = useAllowed({ edit: area });
   return (
-    <TitledDialog title="Bank files" width="md">
+    <TitledDialog title="Bank files" width="lg">
       <DataList
         label="Bank files"
         call="GET /v1/adminV2/rftBank/bankFiles/list"
@@ -114,6 +107,10 @@ export function BankFilesDialog(): ReactNode {
         columns={[
           { title: "File", cell: ({ id }) => <BankFileLink id={id} /> },
           timeColumn("Made", "createdAt"),
+          {
+            title: "From",
+            cell: (file) => file.bankAccountName ?? "Plain list",
+          },
           { title: "By", cell: (file) => file.madeBy },
           countColumn("Payouts", "count"),
           moneyColumn("Amount", "amount"),
@@ -122,61 +119,5 @@ export function BankFilesDialog(): ReactNode {
         rowActions={editable ? downloadButton : undefined}
       />
     </TitledDialog>
-  );
-}
-
-export function MakeBankFileDialog(): ReactNode {
-  const open = useOpenDialog();
-  const { data, error } = useAnswer(
-    "GET /v1/adminV2/rftBank/bankFiles/preview",
-  );
-  const batches = data?.items ?? [];
-  const ready = batches.filter(({ count }) => count > 0);
-  const skipped = sumsBy(
-    batches.flatMap((batch) => batch.skippedFor),
-    ({ reason }) => reason,
-    ({ count }) => count,
-  );
-  const choices = ready.map(({ currency, count, amount }) => ({
-    value: currency,
-    label: `${currency}: ${countOf(count, "payout")}, ${formatMoney(amount, currency)}`,
-  }));
-  return (
-    <ConfirmDialog
-      title="Make bank file"
-      call="POST /v1/adminV2/rftBank/bankFiles"
-      submitLabel="Make file"
-      submitDisabled={ready.length === 0}
-      success="The bank file is ready to download."
-      fields={
-        ready.length > 0
-          ? [{ name: "currency", label: "Currency", kind: "choice", choices }]
-          : []
-      }
-      onDone={() => open(<BankFilesDialog />)}
-    >
-      A file holds the pending payouts of one currency. They are marked as sent,
-      so none is ever in two files.
-      {error && <Problem error={error} action={<RetryButton />} />}
-      {data && ready.length === 0 && (
-        <Alert severity="info" sx={{ mt: 1.5 }}>
-          No payout is ready.
-          {skipped.size === 0 && " Approve a withdrawal request first."}
-        </Alert>
-      )}
-      {skipped.size > 0 && (
-        <Alert severity="warning" sx={{ mt: 1.5 }}>
-          <AlertTitle>Left out</AlertTitle>
-          {[...skipped].map(([reason, count]) => (
-            <div key={reason}>
-              {countOf(count, "payout")}{" "}
-              {reason === "byHand"
-                ? "to pay by hand"
-                : `stopped: ${PAYOUT_STOPS[reason].label}`}
-            </div>
-          ))}
-        </Alert>
-      )}
-    </ConfirmDialog>
   );
 }

@@ -17,11 +17,13 @@ import * as seasons from "#Modules/areas/dff/seasons/operations";
 import * as gateways from "#Modules/areas/gateways/operations";
 import * as notification from "#Modules/areas/notification/operations";
 import * as referrals from "#Modules/areas/referrals/operations";
+import * as search from "#Modules/areas/search/operations";
 import * as settings from "#Modules/areas/settings/operations";
 import * as sff from "#Modules/areas/sff/operations";
 import * as staff from "#Modules/areas/staff/operations";
 import * as subscription from "#Modules/areas/subscription/operations";
 import * as survey from "#Modules/areas/survey/operations";
+import * as userHistory from "#Modules/areas/users/history/operations";
 import * as users from "#Modules/areas/users/operations";
 
 const AREAS: Record<string, Operation>[] = [
@@ -43,11 +45,13 @@ const AREAS: Record<string, Operation>[] = [
   gateways,
   notification,
   referrals,
+  search,
   settings,
   sff,
   staff,
   subscription,
   survey,
+  userHistory,
   users,
 ];
 

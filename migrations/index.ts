@@ -30,6 +30,8 @@ import protection from "./033_protection";
 import erasure from "./034_erasure";
 import adjustments from "./035_adjustments";
 import monthClose from "./036_monthClose";
+import notesAndHistory from "./037_notesAndHistory";
+import openingBalances from "./038_openingBalances";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
 export const MIGRATIONS: Record<string, string> = {
@@ -65,4 +67,6 @@ export const MIGRATIONS: Record<string, string> = {
   "034_erasure": erasure,
   "035_adjustments": adjustments,
   "036_monthClose": monthClose,
+  "037_notesAndHistory": notesAndHistory,
+  "038_openingBalances": openingBalances,
 };

@@ -33,6 +33,7 @@ type Tables =
   & TableOf<typeof import("../pages/api/v1/admin/referral")>
   & TableOf<typeof import("../pages/api/v1/admin/role")>
   & TableOf<typeof import("../pages/api/v1/admin/scoring")>
+  & TableOf<typeof import("../pages/api/v1/admin/search")>
   & TableOf<typeof import("../pages/api/v1/admin/seasonEntry")>
   & TableOf<typeof import("../pages/api/v1/admin/settings")>
   & TableOf<typeof import("../pages/api/v1/admin/sffSeason")>

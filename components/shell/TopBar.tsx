@@ -9,6 +9,7 @@ import { WaitingButton } from "#components/confirmations/WaitingButton";
 import { usePageContext } from "#Modules/client/pageContext";
 import { PROFILE_PATH } from "#Modules/shared/access/menus";
 import { PRODUCT_NAME } from "#Modules/shared/access/pageContext";
+import { SearchButton } from "./SearchButton";
 
 export const TOP_BAR_HEIGHT = 56;
 
@@ -78,6 +79,7 @@ export function TopBar({
           {PRODUCT_NAME}
         </Typography>
         <Box sx={{ flex: 1 }} />
+        <SearchButton />
         <WaitingButton />
         <IconButton
           component={NextLink}

@@ -10,6 +10,10 @@ import {
   type Access,
 } from "#Modules/shared/access/permissions";
 import { forbidden } from "#Modules/shared/api/refusal";
+import {
+  ACCOUNT_LISTS,
+  type AccountList,
+} from "#Modules/shared/money/accountLists";
 import { LEDGER_ACCESS } from "#Modules/shared/money/reports";
 
 const USERS_LIST: Access = { view: "dff.users.list" };
@@ -19,6 +23,9 @@ const PICKER_ROWS = 10;
 
 export const seesUsersList = ({ grants }: Actor): boolean =>
   allows(grants, USERS_LIST);
+
+export const seesList = ({ grants }: Actor, list: AccountList): boolean =>
+  canView(grants, ACCOUNT_LISTS[list].area);
 
 /** Accounts screens search by email and phone too, though they list neither. */
 export const searchesContacts = (actor: Actor): boolean =>

@@ -29,6 +29,7 @@ export const LIMITS = {
   bulkTeams: 100,
   entriesPerBulkTeam: 20,
   keyCharacters: 255,
+  searchCharacters: 500,
   contestsPerOpening: 50,
   openStreams: 2000,
   runningExports: 4,

@@ -59,3 +59,10 @@ export function countOf(
 ): string {
   return `${formatCount(count)} ${count === 1 ? one : many}`;
 }
+
+/** Those of the facts that there are, on one line. */
+export function joinFacts(
+  ...facts: (string | false | null | undefined)[]
+): string | null {
+  return facts.filter(Boolean).join(" · ") || null;
+}

@@ -1,0 +1,3 @@
+export { listUserHistory } from "./history";
+export { addNote, removeNote } from "./notes";
+export { notifyUser } from "./notices";

@@ -22,8 +22,8 @@ const CHECKLIST = {
   gateway: {
     Name: "Quick UPI",
     Currency: "INR",
-    "Least deposit": "10",
-    "Most deposit": "1,00,000",
+    "Minimum deposit": "10",
+    "Maximum deposit": "1,00,000",
   },
   league: { Name: "Coast League", "Time zone": "Europe/London" },
   contest: {

@@ -18,14 +18,14 @@ test("a form shows each error at its field, keeps what was typed, and saves", as
   await fill(topDialog(page), {
     Name: "Wallet pay",
     Currency: "INR",
-    "Least deposit": "₹500",
-    "Most deposit": "100",
+    "Minimum deposit": "₹500",
+    "Maximum deposit": "100",
   });
   await page.getByRole("button", { name: "Save" }).click();
-  await expect(input(page, "Most deposit")).toHaveAccessibleDescription(
-    "The most deposit is below the least.",
+  await expect(input(page, "Maximum deposit")).toHaveAccessibleDescription(
+    "The maximum is below the minimum.",
   );
-  await submitDialog(page, { "Most deposit": "1,00,000" });
+  await submitDialog(page, { "Maximum deposit": "1,00,000" });
   await expect(rowWith(page, "Wallet pay")).toContainText("₹1,00,000.00");
 });
 

@@ -22,8 +22,8 @@ ALTER TABLE players ADD COLUMN listedId TEXT;
 
 -- An upload waits for a second person with its files, which hold customers' details.
 CREATE TRIGGER decidedRequestDropsFiles AFTER UPDATE OF status ON heldActions
-WHEN NEW.status <> 'waiting' AND json_type(NEW.input, '$.packedFiles') IS NOT NULL BEGIN
-  UPDATE heldActions SET input = json_remove(input, '$.packedFiles') WHERE id = NEW.id;
+WHEN NEW.status <> 'waiting' AND coalesce(json_type(NEW.input, '$.packedFiles'), json_type(NEW.input, '$.prepared')) IS NOT NULL BEGIN
+  UPDATE heldActions SET input = json_remove(input, '$.packedFiles', '$.prepared') WHERE id = NEW.id;
 END;
 `;
 

@@ -23,6 +23,8 @@ CREATE TABLE gatewayLines (
   paymentId INTEGER REFERENCES payments,
   -- What finds it later: its reference while it has no deposit, or the order id by which refunds will name it.
   alias TEXT COLLATE NOCASE,
+  -- Its fee and tax are booked.
+  charged BOOLEAN NOT NULL,
   -- Its net is part of a booked transfer.
   transferred BOOLEAN NOT NULL,
   PRIMARY KEY (gatewayId, key)

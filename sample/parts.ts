@@ -1,5 +1,6 @@
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import { inventGames } from "./games";
+import { inventGatewayReports } from "./gatewayReports";
 import { inventLeagues } from "./leagues";
 import { inventMistakes } from "./mistakes";
 import { inventNotifications } from "./notifications";
@@ -29,4 +30,5 @@ export const PARTS: { area: ScreenKey; part: SamplePart }[] = [
   { area: "dff.refer.list", part: inventReferrals },
   { area: "dff.notification.global", part: inventNotifications },
   { area: "dff.accounts.payments", part: inventMistakes },
+  { area: "dff.accounts.payments", part: inventGatewayReports },
 ];

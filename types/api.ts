@@ -50,6 +50,8 @@ type Tables =
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/bankReplies")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/dffTransactions")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/differences")>
+  & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/gatewayBookings")>
+  & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/gatewayReports")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/payments")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/payouts")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/sffTransactions")>

@@ -1,9 +1,10 @@
 import { Alert } from "@mui/material";
 import { useState, type ReactNode } from "react";
+import { useGatewayFields } from "#components/accounts/gateways/useGatewayFields";
 import { RowLink } from "#components/accounts/list/RowLink";
 import { REASON } from "#components/common/form/ConfirmDialog";
 import { FormDialog } from "#components/common/form/FormDialog";
-import { pickList, useItems } from "#Modules/client/choices";
+import { pickList } from "#Modules/client/choices";
 
 const USERS = pickList({
   call: "GET /v1/adminV2/rftBank/payments/users",
@@ -14,8 +15,12 @@ const USERS = pickList({
   }),
 });
 
-export function RecordDepositDialog(): ReactNode {
-  const gateways = useItems("GET /v1/admin/gateway/list", {}) ?? [];
+export function RecordDepositDialog({
+  initial,
+}: {
+  initial?: object;
+}): ReactNode {
+  const gatewayFields = useGatewayFields();
   const [earlierId, setEarlierId] = useState<number>();
   return (
     <FormDialog
@@ -30,7 +35,8 @@ export function RecordDepositDialog(): ReactNode {
         )
       }
       success="The deposit is recorded."
-      fields={({ gatewayId }) => [
+      initial={initial}
+      fields={(entered) => [
         {
           name: "userId",
           label: "User",
@@ -38,23 +44,7 @@ export function RecordDepositDialog(): ReactNode {
           choices: USERS,
           help: "Type a name, email or phone.",
         },
-        {
-          name: "gatewayId",
-          label: "Gateway",
-          kind: "choice",
-          span: 6,
-          choices: gateways.map(({ id, name, currency, enabled }) => ({
-            value: id,
-            label: `${name} (${currency}${enabled ? "" : ", disabled"})`,
-          })),
-        },
-        {
-          name: "amount",
-          label: "Amount",
-          kind: "amount",
-          span: 6,
-          currency: gateways.find(({ id }) => id === gatewayId)?.currency,
-        },
+        ...gatewayFields(entered),
         {
           name: "reference",
           label: "Reference",

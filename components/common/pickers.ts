@@ -16,6 +16,13 @@ export const ZONE_CHOICE = {
   choices: PICK_LISTS.prizeZones,
 } as const satisfies Field & Filter;
 
+export const GATEWAY_CHOICE = {
+  kind: "choice",
+  name: "gatewayId",
+  label: "Gateway",
+  choices: PICK_LISTS.gateways,
+} as const satisfies Field & Filter;
+
 export const SFF_SEASON_CHOICE = {
   kind: "choice",
   name: "sffSeasonId",

@@ -1,10 +1,38 @@
+import { Link } from "@mui/material";
 import type { ReactNode } from "react";
 import { moneyColumn } from "#components/common/list/columns";
+import type { Column } from "#components/common/list/RowTable";
 import { RecordScreen } from "#components/common/RecordScreen";
-import { Status } from "#components/common/Values";
+import { Money, Status } from "#components/common/Values";
 import { currencyChoices } from "#Modules/client/choices";
+import { useAllowed } from "#Modules/client/pageContext";
+import { useAnswer } from "#Modules/client/useAnswer";
+import { withQuery } from "#Modules/shared/api/address";
+import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
+import { RECONCILIATION_PATH } from "#Modules/shared/money/gateways";
+
+/** For staff who may see deposits. */
+function useBalanceColumn(): Column<{ id: number }>[] {
+  const allowed = useAllowed({ view: ACCOUNT_LISTS.payments.area });
+  const { data } = useAnswer(
+    "GET /v1/adminV2/rftBank/gatewayBookings/balances",
+    allowed ? {} : null,
+  );
+  function balanceOf({ id }: { id: number }): ReactNode {
+    const found = data?.items.find((balance) => balance.id === id);
+    return (
+      found && (
+        <Link href={withQuery(RECONCILIATION_PATH, { gatewayId: id })}>
+          <Money amount={found.closing} currency={found.currency} />
+        </Link>
+      )
+    );
+  }
+  return allowed ? [{ title: "Balance", align: "right", cell: balanceOf }] : [];
+}
 
 export function GatewaysScreen(): ReactNode {
+  const balanceColumn = useBalanceColumn();
   return (
     <RecordScreen
       title="Gateways"
@@ -19,8 +47,9 @@ export function GatewaysScreen(): ReactNode {
       columns={[
         { title: "Name", sort: "name", cell: (row) => row.name },
         { title: "Currency", sort: "currency", cell: (row) => row.currency },
-        moneyColumn("Least deposit", "minDeposit"),
-        moneyColumn("Most deposit", "maxDeposit"),
+        moneyColumn("Minimum deposit", "minDeposit"),
+        moneyColumn("Maximum deposit", "maxDeposit"),
+        ...balanceColumn,
         {
           title: "Status",
           cell: (row) => (
@@ -41,14 +70,14 @@ export function GatewaysScreen(): ReactNode {
           },
           {
             name: "minDeposit",
-            label: "Least deposit",
+            label: "Minimum deposit",
             kind: "amount",
             currency,
             span: 6,
           },
           {
             name: "maxDeposit",
-            label: "Most deposit",
+            label: "Maximum deposit",
             kind: "amount",
             currency,
             span: 6,

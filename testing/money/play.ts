@@ -12,7 +12,7 @@ import { HOUR, shiftTime } from "#Modules/shared/basics/time";
 import { codeOf } from "#testing/workbench";
 import { depositMoves } from "./depositMoves";
 import { gameMoves } from "./gameMoves";
-import { gatewayMoves } from "./gatewayMoves";
+import { gatewayMoves, expectSameGatewayBalances } from "./gatewayMoves";
 import { seasonMoves } from "./seasonMoves";
 import { withdrawalMoves } from "./withdrawalMoves";
 import { openWorld, type Move, type World } from "./world";
@@ -153,5 +153,6 @@ export async function playMoney(seed: number, turns: number) {
     do await make(world, judge());
     while (random.chance(0.2));
   }
+  await expectSameGatewayBalances(world);
   return world;
 }

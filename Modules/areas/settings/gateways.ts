@@ -30,7 +30,7 @@ function checkLimits({
   maxDeposit: number;
 }): void {
   if (maxDeposit < minDeposit)
-    throw invalid({ maxDeposit: "The most deposit is below the least." });
+    throw invalid({ maxDeposit: "The maximum is below the minimum." });
 }
 
 export const listGateways = defineList({
@@ -71,13 +71,15 @@ export const editGateway = defineCommand({
     const gateway = await requireRow(context, "gateways", input.id);
     const edited = { ...gateway, ...input };
     checkLimits(edited);
-    const deposits = context.db
-      .selectFrom("payments")
-      .where("gatewayId", "=", gateway.id);
-    if (edited.currency !== gateway.currency && (await hasRows(deposits))) {
+    const hasAny = (table: "payments" | "gatewayBookings"): Promise<boolean> =>
+      hasRows(context.db.selectFrom(table).where("gatewayId", "=", gateway.id));
+    if (
+      edited.currency !== gateway.currency &&
+      ((await hasAny("payments")) || (await hasAny("gatewayBookings")))
+    ) {
       throw conflict(
         "currencyFrozen",
-        "This gateway has deposits, so its currency cannot change.",
+        "This gateway has deposits or bookings, so its currency cannot change.",
         gateway,
       );
     }

@@ -36,6 +36,8 @@ export interface Command<Input = unknown, Result = unknown, Given = unknown>
   savesNothing?: boolean;
   /** It writes only through `attemptOnce`, so it needs no key or savepoint of its own. */
   keyedByItem?: boolean;
+  /** A query that runs first, on a reader thread. The command gets its answer as `prepared`, in JSON, in place of the input. */
+  preparedBy?: string;
   /** Also run by the timer, every second. It should cost next to nothing when nothing is due. */
   timed?: boolean;
   /** Runs once a refused command has been undone. What it writes is kept. */

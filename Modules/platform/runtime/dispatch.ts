@@ -31,6 +31,9 @@ export async function onThread<Value>(
   return unpack(packed);
 }
 
+const read = (task: Task): Promise<string> =>
+  onThread(runtime().readers, task, { name: "runQuery" });
+
 async function write(
   task: Task,
   bytes?: number,
@@ -56,16 +59,16 @@ export async function dispatch(
 ): Promise<Reply<string>> {
   const task = { name: operation.name, input, caller };
   if (operation.kind === "command") {
+    if (operation.preparedBy)
+      task.input = {
+        prepared: await read({ ...task, name: operation.preparedBy }),
+      };
     const { status, data, jobs } = await write(task, sharingBytes);
     await finishJobs(jobs, write);
     return { status, data };
   }
-  if (operation.kind === "query" && operation.heavy) {
-    return {
-      status: 200,
-      data: await onThread(runtime().readers, task, { name: "runQuery" }),
-    };
-  }
+  if (operation.kind === "query" && operation.heavy)
+    return { status: 200, data: await read(task) };
   const result = await (operation.kind === "action"
     ? operation.run(caller, input)
     : inSnapshot(runtime(), caller.actor, (context) =>

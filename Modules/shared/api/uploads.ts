@@ -13,6 +13,8 @@ export interface Question {
   choices: { id: ChoiceId; name: string }[];
   /** The question in words, where "Which club is …?" would not do. */
   prompt?: string;
+  /** Once imported, its answer holds for later uploads. */
+  lasting?: true;
 }
 
 /** The chosen ids, by the keys of their questions. */

@@ -26,7 +26,11 @@ export const DIFFERENCE_KINDS = {
   debitedButFailed: "Debited, but failed here",
   debitedTwice: "Debited twice",
   unexplained: "Unexplained booking",
-  unknownHere: "Unknown here",
+  unknownHere: "Unknown payment",
+  unknownRefund: "Refund of an unknown payment",
+  paidTwice: "Paid twice",
+  unpaidThere: "Not paid at the gateway",
+  refundReturned: "Refund came back",
   missingThere: "Missing from the report",
 };
 

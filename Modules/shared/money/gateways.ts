@@ -31,3 +31,30 @@ export const HAND_MOVEMENTS = {
 export const HAND_MOVEMENT_NAMES = Object.keys(
   HAND_MOVEMENTS,
 ) as (keyof typeof HAND_MOVEMENTS)[];
+
+export const BALANCE_PARTS = {
+  deposits: "Deposits",
+  refunds: "Refunds",
+  fees: "Fees",
+  tax: "Tax on fees",
+  transfers: "Transfers",
+  other: "Other",
+};
+
+export type BalancePart = keyof typeof BALANCE_PARTS;
+
+export const REPORT_OUTCOMES = [
+  "paidThere",
+  "refundedThere",
+  "differs",
+  "unknownHere",
+  "missingThere",
+] as const;
+
+export type ReportOutcome = (typeof REPORT_OUTCOMES)[number];
+
+export const UNITS = ["major", "minor"] as const;
+
+export type Units = (typeof UNITS)[number];
+
+export const REPORT_JOB = "gateway reports";

@@ -4,8 +4,8 @@ import type { WriteContext } from "#Modules/platform/operations/context";
 import {
   NO_COLUMN,
   type Answers,
+  type Findings,
   type Question,
-  type SheetMatch,
 } from "#Modules/shared/api/uploads";
 import { tidy } from "./grid";
 import { shortHash, type Table } from "./headings";
@@ -120,19 +120,20 @@ export function matchColumns<Field extends string>(
   return places;
 }
 
-/** Keeps the matches that staff made, for the next sheet with the same headings. */
-export async function rememberColumns(
+/** Keeps the column matches that staff made, and their lasting answers, for the next sheet. */
+export async function rememberAnswers(
   { db }: WriteContext,
-  sheets: SheetMatch[],
+  { sheets, answered }: Findings,
   answers: Answers,
 ): Promise<void> {
-  const corrected = sheets
-    .flatMap(({ fields }) => fields)
-    .filter(({ key }) => key in answers);
-  for (const { key, column } of corrected) {
-    await db
-      .replaceInto("columnMatches")
-      .values({ key, answer: String(column ?? NO_COLUMN) })
-      .execute();
-  }
+  const kept = [
+    ...sheets
+      .flatMap(({ fields }) => fields)
+      .map(({ key, column }) => ({ key, answer: String(column ?? NO_COLUMN) })),
+    ...answered
+      .filter(({ lasting }) => lasting)
+      .map(({ key }) => ({ key, answer: String(answers[key]) })),
+  ];
+  for (const row of kept.filter(({ key }) => key in answers))
+    await db.replaceInto("columnMatches").values(row).execute();
 }

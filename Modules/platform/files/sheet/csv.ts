@@ -1,88 +1,63 @@
 import { isUtf8 } from "node:buffer";
-import { CsvError, parse, type Options } from "csv-parse/sync";
-import {
-  bufferOf,
-  unreadable,
-  type UploadedFile,
-} from "#Modules/platform/files/file";
-import { tooMuch } from "#Modules/platform/files/allowance";
+import Papa from "papaparse";
+import { unreadable, type UploadedFile } from "#Modules/platform/files/file";
 import { LIMITS } from "#Modules/shared/api/limits";
-import { TOP_ROWS, type Grid } from "./grid";
+import { TOP_ROWS, type Grid, type RowVisitor } from "./grid";
 import { SAVE_AS } from "./zip";
 
 const SEPARATORS = [",", ";", "\t", "|"];
-const MOST_UNEVEN_ROWS = 20_000;
+// As in `Lima, "8,5"`, though not before a doubled mark inside a value.
+const SPACES_BEFORE_QUOTE = / (?<=[,;\t|\n] ) *(?="(?!"[^,;\t|\n]))/g;
 const STRAY_QUOTE = "A quotation mark is out of place or never closed.";
+const ENDLESS =
+  "It is too long to be a row, or a quotation mark is never closed.";
 
-/** Returns why it could not read to the end, if so. */
-function parseLeniently(bytes: Buffer, options: Options): string | undefined {
-  try {
-    parse(bytes, {
-      bom: true,
-      ltrim: true,
-      relax_quotes: true,
-      relax_column_count: true,
-      record_delimiter: ["\r\n", "\n", "\r"],
-      ignore_last_delimiters: LIMITS.sheetColumns,
-      max_record_size: LIMITS.sheetRowCharacters,
-      ...options,
-    });
-    return undefined;
-  } catch (error) {
-    if (!(error instanceof CsvError)) throw error;
-    return error.code === "CSV_MAX_RECORD_SIZE" && !error.quoting
-      ? "It is too long to be a row."
-      : STRAY_QUOTE;
-  }
-}
-
-// A mark that is left open takes in the rows below, as far as the next mark.
-const swallowsRows = (cell: string): boolean =>
-  cell.startsWith('"') && /[\r\n]/.test(cell);
-
-function gridOf(bytes: Buffer, delimiter: string): Grid {
-  const top: string[][] = [];
-  const rowStarts = [0];
-  parseLeniently(bytes, {
+function walkRows(
+  text: string,
+  delimiter: string,
+  visit: RowVisitor,
+  lastRow: number = Infinity,
+): void {
+  let row = 0;
+  Papa.parse<string[]>(text, {
     delimiter,
-    to: TOP_ROWS,
-    on_record(cells, read) {
-      top.push(cells);
-      rowStarts.push(read.bytes);
-      return null;
+    newline: "\n",
+    // A chunk without the end of a row stops the reading, so no row can fill the memory.
+    chunkSize: LIMITS.sheetRowCharacters,
+    chunk({ data, errors }: Papa.ParseResult<string[]>, parser: Papa.Parser) {
+      const faulty = new Set(errors.map((error) => error.row));
+      for (const [index, cells] of data.slice(0, lastRow - row).entries())
+        visit(cells, ++row, faulty.has(index) ? STRAY_QUOTE : undefined);
+      if (data.length === 0) visit([], ++row, ENDLESS);
+      if (data.length === 0 || row >= lastRow) parser.abort();
     },
-  });
-  return {
-    top,
-    eachRow(fromRow, visit) {
-      let row = 0;
-      function take(cells: string[], at: number): null {
-        row = at;
-        if (row >= fromRow)
-          visit(cells, row, cells.some(swallowsRows) ? STRAY_QUOTE : undefined);
-        return null;
-      }
-      // The parser is far slower on a row that is not as long as its first, so it resumes well below any title.
-      const known = top.slice(0, -1);
-      known.forEach((cells, index) => take(cells, index + 1));
-      const problem = parseLeniently(bytes.subarray(rowStarts[known.length]), {
-        delimiter,
-        skip_empty_lines: true,
-        on_record(cells, read) {
-          if (read.invalid_field_length > MOST_UNEVEN_ROWS)
-            throw tooMuch(MOST_UNEVEN_ROWS, "rows of uneven length");
-          return take(cells, known.length + read.records + read.empty_lines);
-        },
-      });
-      if (problem) visit([], row + 1, problem);
-    },
-  };
+  } as Papa.ParseConfig<string[]>);
 }
 
 /** A title above the table would mislead a guess at the separator, so each is tried and the headings decide. */
 export function csvGrids(file: UploadedFile): Grid[] {
-  const bytes = bufferOf(file);
-  if (!isUtf8(bytes))
+  if (!isUtf8(file.bytes))
     throw unreadable(file, "encoding", `is not UTF-8 text. ${SAVE_AS}`);
-  return SEPARATORS.map((separator) => gridOf(bytes, separator));
+  const text = new TextDecoder()
+    .decode(file.bytes)
+    .replace(/\r\n?/g, "\n")
+    .replace(SPACES_BEFORE_QUOTE, "");
+  return SEPARATORS.map((separator) => {
+    const top: string[][] = [];
+    walkRows(
+      text,
+      separator,
+      (cells) => top.push(cells.slice(0, LIMITS.sheetColumns)),
+      TOP_ROWS,
+    );
+    return {
+      top,
+      eachRow: (fromRow, visit) =>
+        walkRows(
+          text,
+          separator,
+          (cells, row, problem) => row >= fromRow && visit(cells, row, problem),
+        ),
+    };
+  });
 }

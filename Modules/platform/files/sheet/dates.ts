@@ -27,6 +27,9 @@ const TIME =
 const DATE_WITH_TIME =
   /^(.+?)[ t](\d\d?(?:[:h]\d\d(?::[\d.,]+)?(?: ?[ap]\.?m\.?)?|(?:\.\d\d)? ?[ap]\.?m\.?)) ?(z|utc|gmt)? ?(?:([+-])([01]?\d):?([0-5]\d)?)?$/;
 const LONGEST_DATE = 60;
+// As programs write a time. A long report has little else.
+const PLAIN =
+  /^\d{4}-\d\d-\d\d[ T]([01]\d|2[0-3]):[0-5]\d:[0-5]\d(\.\d{3})?Z?$/;
 
 const twoDigits = (value: string | number = 0): string =>
   String(value).padStart(2, "0");
@@ -89,10 +92,15 @@ function spelledOut(cell: string): string {
 
 /** A cell's date, still as written, apart from its time. A time that cannot be leaves no date either. */
 function split(cell: string): Omit<WrittenDate, "day"> & { date: string } {
-  const text =
-    cell.length > LONGEST_DATE
-      ? ""
-      : spelledOut(cell.normalize("NFKC")).toLowerCase();
+  const spelled =
+    cell.length > LONGEST_DATE ? "" : spelledOut(cell.normalize("NFKC"));
+  if (PLAIN.test(spelled))
+    return {
+      date: spelled.slice(0, 10),
+      time: spelled.slice(11, 19),
+      offset: spelled.endsWith("Z") ? "Z" : undefined,
+    };
+  const text = spelled.toLowerCase();
   const [, date = text, clock, utc, sign, hours, minutes] =
     DATE_WITH_TIME.exec(text) ?? [];
   const time = clock && timeOf(clock);

@@ -7,8 +7,8 @@ export interface SheetColumn {
   /** Taken in this order, when none of `headings` is present. */
   fallbacks?: readonly string[];
   required?: boolean;
-  /** It is not required of a sheet that has that other column. */
-  unless?: string;
+  /** It is not required of a sheet that has one of those other columns. */
+  unless?: readonly string[];
   /** A reference or account number, so a value that a spreadsheet has rounded is a bad row. */
   exact?: boolean;
 }
@@ -18,6 +18,8 @@ export interface SheetLayout<Field extends string = string> {
   /** Corrected columns are remembered under this name. */
   kind: string;
   maxRows?: number;
+  /** What its writers put in a cell that has no value. */
+  noValue?: RegExp;
   columns: Record<Field, SheetColumn>;
 }
 
@@ -66,8 +68,8 @@ export function missingFields<Field extends string>(
 ): Field[] {
   return columnsOf(layout)
     .filter(
-      ([field, { required, unless = field }]) =>
-        required && !found.has(field) && !found.has(unless),
+      ([field, { required, unless = [] }]) =>
+        required && ![field, ...unless].some((each) => found.has(each)),
     )
     .map(([field]) => field);
 }

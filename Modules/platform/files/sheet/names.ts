@@ -10,7 +10,7 @@ export const nameColumns = (
     label: "Name",
     headings: ["name", "full name", ...headings],
     required: true,
-    unless: "lastName",
+    unless: ["lastName"],
   },
   firstName: {
     label: "First name",

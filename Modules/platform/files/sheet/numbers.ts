@@ -1,5 +1,10 @@
 import type { Upload } from "#Modules/platform/files/upload";
-import { currencyMarks, parseBareAmount } from "#Modules/shared/money/amounts";
+import {
+  currencyMarks,
+  minorDigits,
+  parseBareAmount,
+  toDecimal,
+} from "#Modules/shared/money/amounts";
 import { badCell, type Sheet } from "./readSheet";
 import { eitherWayReader } from "./twoReadings";
 
@@ -16,6 +21,8 @@ const FIGURE =
 // A minus on either side, an accountant's brackets or a bank's "Dr", which is not the end of IDR.
 const NEGATIVE = /^[-−–]|(?<!\/)[-−–]$|^\((.*)\)$|^(.*)\(\)$|(?<!^[A-Z])DR$/;
 const LONGEST_NUMBER = 50;
+// As programs write an amount. It has one meaning, and a float holds it exactly enough.
+const PLAIN = /^-?\d{1,9}(\.\d\d?)?$/;
 
 /** A cell's digits, apart from its sign and whatever unit stands beside them. */
 function split(cell: string): {
@@ -87,20 +94,37 @@ export function numberReader<Field extends string>(
   };
 }
 
-/** Reads a column of amounts in major units, and gives signed minor units. Another currency's mark is a fault. */
+interface AmountHabits {
+  /** The cells count paise or cents. */
+  inMinorUnits?: boolean;
+  /** A figure such as a fee may be finer than the currency. */
+  rounded?: boolean;
+}
+
+/** Reads a column of amounts, and gives signed minor units. Another currency's mark is a fault. */
 export function amountReader<Field extends string>(
   upload: Upload,
   sheet: Sheet<Field>,
   field: NoInfer<Field>,
+  { inMinorUnits, rounded }: AmountHabits = {},
 ): (cell: string | undefined, currency: string) => number {
   const read = decimalReader(upload, sheet, field);
   return (cell, currency) => {
     if (!cell) throw badCell("The amount is missing.");
+    const digits = inMinorUnits ? 0 : minorDigits(currency);
+    if (PLAIN.test(cell) && (digits > 0 || !cell.includes(".")))
+      return Math.round(Number(cell) * 10 ** digits) || 0;
     const { sign, decimal } = read(cell, (unit) =>
       currencyMarks(currency).includes(unit.replace(/(?<=.)\/-$/, "")),
     );
     if (!decimal) throw badCell(`"${cell}" is not an amount in ${currency}.`);
-    const parsed = parseBareAmount(decimal, currency);
+    const minor = Math.round(Number(`${decimal}e${digits}`));
+    if (inMinorUnits && !rounded && decimal.includes("."))
+      throw badCell(`"${cell}" has decimals, so it is not in minor units.`);
+    const parsed = parseBareAmount(
+      inMinorUnits || rounded ? toDecimal(minor, currency) : decimal,
+      currency,
+    );
     if ("problem" in parsed) throw badCell(`"${cell}": ${parsed.problem}`);
     return sign * parsed.amount || 0;
   };

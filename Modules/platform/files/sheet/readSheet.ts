@@ -66,7 +66,12 @@ export function readSheet<Field extends string>(
   const table = findTable(upload, file, layout);
   const { grid, headings, headingRow } = table;
   const places = [...matchColumns(upload, file, layout, table)];
-  const { maxRows = Infinity } = layout;
+  const wanted = places.map(([field, place]) => ({
+    field,
+    place,
+    exact: layout.columns[field].exact,
+  }));
+  const { maxRows = Infinity, noValue } = layout;
   const fields = Object.keys(layout.columns) as Field[];
 
   function noteBadRow({ row, cells }: SheetRow<Field>, problem: string): void {
@@ -84,15 +89,19 @@ export function readSheet<Field extends string>(
       problem ??=
         "It has more cells than there are headings. In CSV, put quotation marks around a value that holds the separator.";
     const read: SheetRow<Field> = { row, cells: {} };
-    for (const [field, place] of places) {
+    let filled = 0;
+    let characters = 0;
+    for (const { field, place, exact } of wanted) {
       const value = tidy(values[place]);
-      if (!value) continue;
-      upload.spend("sheetCells", 1);
-      upload.spend("sheetCharacters", value.length);
+      if (!value || noValue?.test(value)) continue;
+      filled++;
+      characters += value.length;
       read.cells[field] = value;
-      if (layout.columns[field].exact && ROUNDED.test(value))
+      if (exact && ROUNDED.test(value))
         problem ??= `A spreadsheet has rounded "${value}", so digits are lost. Export the file again, with that column as text.`;
     }
+    upload.spend("sheetCells", filled);
+    upload.spend("sheetCharacters", characters);
     if (problem) noteBadRow(read, problem);
     else rows.push(read);
   });

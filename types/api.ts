@@ -45,6 +45,7 @@ type Tables =
   & TableOf<typeof import("../pages/api/v1/admin/user")>
   & TableOf<typeof import("../pages/api/v1/admin/userTeams")>
   & TableOf<typeof import("../pages/api/v1/adminV2/league")>
+  & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/adjustments")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/bankAccounts")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/bankFiles")>
   & TableOf<typeof import("../pages/api/v1/adminV2/rftBank/bankReplies")>

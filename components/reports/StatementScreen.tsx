@@ -1,8 +1,8 @@
 import { Alert, Paper } from "@mui/material";
 import { useRouter } from "next/router";
 import type { ReactNode } from "react";
+import { AdjustButton } from "#components/accounts/adjustments/AdjustButton";
 import { Facts } from "#components/common/Facts";
-
 import { DataList } from "#components/common/list/DataList";
 import { Person } from "#components/common/Person";
 import { Screen } from "#components/common/Screen";
@@ -67,6 +67,7 @@ export function StatementScreen(): ReactNode {
     <Screen
       title="Statement"
       back={back}
+      actions={user && <AdjustButton user={user} variant="outlined" />}
       subtitle={
         user && (
           <>

@@ -4,10 +4,15 @@ import { timeColumn } from "#components/common/list/columns";
 import type { Column } from "#components/common/list/RowTable";
 import { MatchLink } from "#components/dff/MatchLink";
 import type { LedgerLine } from "#Modules/areas/reports/movementRows";
+import { withQuery } from "#Modules/shared/api/address";
 import {
   ACCOUNT_LISTS,
   accountRowPath,
 } from "#Modules/shared/money/accountLists";
+import {
+  ADJUSTMENTS_PATH,
+  ADJUSTMENTS_AREA,
+} from "#Modules/shared/money/adjustments";
 import { MOVEMENTS } from "#Modules/shared/money/movements";
 
 function Source({
@@ -19,6 +24,16 @@ function Source({
   const { book } = MOVEMENTS[movement];
   if (fixtureId) {
     return <MatchLink fixtureId={fixtureId}>{detail}</MatchLink>;
+  }
+  if (book === "adjustments") {
+    return (
+      <GuardedLink
+        href={withQuery(ADJUSTMENTS_PATH, { ids: sourceId })}
+        access={{ view: ADJUSTMENTS_AREA }}
+      >
+        {detail}
+      </GuardedLink>
+    );
   }
   if (book !== "payments" && book !== "withdrawals" && book !== "payouts")
     return detail;
@@ -42,7 +57,7 @@ export const LINE_COLUMNS: Column<LedgerLine>[] = [
   {
     title: "For",
     cell: (line) => (
-      <div style={{ minWidth: 180 }}>
+      <div style={{ minWidth: 180, overflowWrap: "anywhere" }}>
         <Source {...line} />
       </div>
     ),

@@ -6,11 +6,13 @@ import type {
 } from "#Modules/platform/operations/context";
 import type { Row } from "#Modules/platform/operations/rows";
 
-/** What the house has lost on the user's refunded and voided deposits, less what their returned payouts repaid. */
+/** What the house has lost on the user's refunded and voided deposits, less what returned payouts and recoveries repaid. */
 export const unrepaidLossOf = (
   userId: Expression<unknown> | number,
 ): RawBuilder<number> => sql`(
-  select coalesce(sum(iif(fromAccount = 'house', ledger.amount, -ledger.amount)), 0) from ledger
+  select coalesce(sum(iif(fromAccount = 'house', ledger.amount, -ledger.amount)), 0)
+    - (select coalesce(sum(repaidLoss), 0) from adjustments where adjustments.userId = ${userId})
+  from ledger
   where ledger.userId = ${userId} and book in ('payments', 'payouts') and kind in ('loss', 'voidLoss', 'repayment'))`;
 
 export async function unrepaidLoss(

@@ -6,10 +6,10 @@ import { DAY, shiftTime } from "#Modules/shared/basics/time";
 import { requireCustomer } from "#Modules/areas/users/customer";
 
 interface StaffAmount extends SecondPersonRequest {
-  /** Approved withdrawals and credits on staff's word alone are summed apart. */
-  kind: "approval" | "credit";
+  /** Approved withdrawals, money credited or adjusted on staff's word alone, and adjusted coins are summed apart. */
+  kind: "approval" | "credit" | "coins";
   userId: number;
-  /** In the currency of the user's zone. */
+  /** In coins, or the currency of the user's zone. */
   amount: number;
 }
 

@@ -32,7 +32,7 @@ interface StoredLine {
   userName: string | null;
   sourceId: number | null;
   fixtureId: number | null;
-  /** The payment's reference, or the match and contest, season or pack. */
+  /** The payment's reference, the adjustment's reason, or the match and contest, season or pack. */
   detail: string | null;
 }
 
@@ -52,6 +52,7 @@ export function ledgerLines(db: Database): Selection<StoredLine> {
         select concat_ws(', ', name, coalesce(reference, day))
         from gatewayBookings join gateways on gateways.id = gatewayBookings.gatewayId
         where gatewayBookings.id = ledger.sourceId)
+      when 'adjustments' then (select reason from adjustments where id = ledger.sourceId)
       when 'withdrawals' then 'Request ' || ledger.sourceId
       when 'payouts' then 'Payout ' || ledger.sourceId
     end)`;

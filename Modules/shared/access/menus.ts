@@ -68,6 +68,12 @@ const MENU_TABLE = [
         path: "/accounts/user-withdrawal-requests",
         key: "dff.accounts.withdrawals",
       },
+      {
+        title: "Adjustments",
+        path: "/accounts/adjustments",
+        key: "dff.accounts.adjustments",
+        inner: true,
+      },
     ],
   },
   {

@@ -81,7 +81,7 @@ export const email = z
 const TOO_LARGE = "That amount is too large.";
 // Forms send whole minor units, so only a program is told about them.
 const amountFault: z.core.$ZodErrorMap = ({ code, input }) => {
-  if (code === "too_big") return TOO_LARGE;
+  if (code === "too_big" || code === "too_small") return TOO_LARGE;
   return input === undefined || input === null
     ? undefined
     : "Give a whole number of minor units.";
@@ -89,6 +89,10 @@ const amountFault: z.core.$ZodErrorMap = ({ code, input }) => {
 export const amount = z
   .int({ error: amountFault })
   .min(0, "Enter zero or more.")
+  .max(MAX_AMOUNT, TOO_LARGE);
+export const signedAmount = z
+  .int({ error: amountFault })
+  .min(-MAX_AMOUNT, TOO_LARGE)
   .max(MAX_AMOUNT, TOO_LARGE);
 export const positiveAmount = amount.min(1, "Enter an amount above zero.");
 

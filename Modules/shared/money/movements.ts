@@ -23,7 +23,8 @@ type LedgerBook =
   | "sff"
   | "coins"
   | "house"
-  | "gateways";
+  | "gateways"
+  | "adjustments";
 
 interface MovementRule {
   label: string;
@@ -87,6 +88,15 @@ export const MOVEMENTS = {
   transferReturn: rule("Transfer returned",      "gateways",    "transferReturn", "gateway",   "transfers"),
   gatewayDebit:   rule("Other gateway debit",    "gateways",    "debit",          "house",     "gateway"),
   gatewayCredit:  rule("Other gateway credit",   "gateways",    "credit",         "gateway",   "house"),
+
+  goodwillAdjustmentCredit:   rule("Adjustment: goodwill credit",   "adjustments", "goodwillCredit",   "house",  "wallet"),
+  goodwillAdjustmentDebit:    rule("Adjustment: goodwill debit",    "adjustments", "goodwillDebit",    "wallet", "house"),
+  correctionAdjustmentCredit: rule("Adjustment: correction credit", "adjustments", "correctionCredit", "house",  "wallet"),
+  correctionAdjustmentDebit:  rule("Adjustment: correction debit",  "adjustments", "correctionDebit",  "wallet", "house"),
+  promotionAdjustmentCredit:  rule("Adjustment: promotion credit",  "adjustments", "promotionCredit",  "house",  "wallet"),
+  promotionAdjustmentDebit:   rule("Adjustment: promotion debit",   "adjustments", "promotionDebit",   "wallet", "house"),
+  recoveryAdjustmentCredit:   rule("Adjustment: recovery credit",   "adjustments", "recoveryCredit",   "house",  "wallet"),
+  recoveryAdjustmentDebit:    rule("Adjustment: recovery debit",    "adjustments", "recoveryDebit",    "wallet", "house"),
 };
 
 export type Movement = keyof typeof MOVEMENTS;

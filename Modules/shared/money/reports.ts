@@ -1,15 +1,17 @@
 import { keysUnder } from "#Modules/shared/access/menus";
-import { MOVEMENTS, type Account, type Movement } from "./movements";
 import type { Access } from "#Modules/shared/access/permissions";
+import { ACCOUNT_LISTS } from "./accountLists";
+import { MOVEMENTS, type Account, type Movement } from "./movements";
 
 export const MONTH_CLOSE_PATH = "/accounts/month-close";
 export const LEDGER_PATH = "/accounts/ledger";
 
-const ACCOUNTS_KEYS = keysUnder("dff.accounts.");
-
-export const STATEMENT_ACCESS: Access = { view: ACCOUNTS_KEYS };
-/** The ledger and the month close hold the rows of every Accounts screen. */
-export const LEDGER_ACCESS: Access = { view: ACCOUNTS_KEYS, all: true };
+export const STATEMENT_ACCESS: Access = { view: keysUnder("dff.accounts.") };
+/** The ledger and the month close hold the rows of all five lists. */
+export const LEDGER_ACCESS: Access = {
+  view: Object.values(ACCOUNT_LISTS).map(({ area }) => area),
+  all: true,
+};
 
 export const ACCOUNT_LABELS: Record<Account, string> = {
   wallet: "Wallets",

@@ -10,7 +10,7 @@ import { userIdsMatching } from "#Modules/areas/users/search";
 
 const depositors = defineList({
   name: "depositors.list",
-  summary: "Finds the user to record a deposit for.",
+  summary: "Finds the user to record a deposit or an adjustment for.",
   area: ACCOUNT_LISTS.payments.area,
   heavy: true,
   id: "users.id",

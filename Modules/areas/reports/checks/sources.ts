@@ -90,6 +90,18 @@ function posts(
     having sum(due) <> sum(posted)`;
 }
 
+const adjustmentsArePosted: Check = sql`
+  select format('Adjustment %d, of user %d, should have %d %s posted (%s), but its ledger rows give %d.',
+    sourceId, userId, sum(due), currency, kind, sum(posted)) as fault
+  from (
+    select id as sourceId, userId, currency, category || iif(amount > 0, 'Credit', 'Debit') as kind,
+      amount as due, 0 as posted
+    from adjustments
+    union all select sourceId, userId, currency, kind, 0, walletChange from ledger where book = 'adjustments'
+  )
+  group by sourceId, userId, currency, kind
+  having sum(due) <> sum(posted)`;
+
 const refundsFitStatus: Check = sql`
   select format('Payment %d is %s, but %d of its %d is refunded.', id, status, refundedAmount, amount) as fault
   from payments
@@ -125,8 +137,12 @@ const repaymentsHaveLosses: Check = sql`
   select format('User %d has repaid %d %s more than the house lost on their deposits.',
     userId, excess, currency) as fault
   from (
-    select userId, currency, sum(iif(toAccount = 'house', amount, -amount)) as excess from ledger
-    where ${isMovement(["depositLoss", "voidLoss", "lossRepayment"])}
+    select userId, currency, sum(repaid) as excess
+    from (
+      select userId, currency, iif(toAccount = 'house', amount, -amount) as repaid from ledger
+      where ${isMovement(["depositLoss", "voidLoss", "lossRepayment"])}
+      union all select userId, currency, repaidLoss from adjustments
+    )
     group by userId, currency
   )
   where excess > 0`;
@@ -176,6 +192,7 @@ export const SOURCE_CHECKS: Check[] = [
   posts(payouts, ["payoutReversal"], ["reversed"]),
   repaymentsHavePayouts,
   repaymentsHaveLosses,
+  adjustmentsArePosted,
   posts(entries, ["entryFee"]),
   posts(entries, ["entryRefund"], ["refunded"]),
   prizesHaveWinners,

@@ -1,0 +1,19 @@
+import { Chip } from "@mui/material";
+import type { Filter } from "./FilterInput";
+
+/** A filter that only links set. It shows as a chip, so that no filter applies unseen. */
+export const linkedFilter = <Name extends string>(
+  name: Name,
+  labelOf: (value: string) => string,
+): Filter<Name> => ({
+  kind: "custom",
+  names: [name],
+  render: ({ values: { [name]: value }, change }) =>
+    value && (
+      <Chip
+        color="primary"
+        label={labelOf(value)}
+        onDelete={() => change({ [name]: "" })}
+      />
+    ),
+});

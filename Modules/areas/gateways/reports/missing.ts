@@ -70,11 +70,7 @@ export async function findMissing(
   if (!startDate || !endDate)
     return { startDate: null, endDate: null, missing: [] };
   const made = await context.db
-    .selectFrom(
-      sql<
-        Row<"payments">
-      >`(select * from payments indexed by paymentsByTime)`.as("made"),
-    )
+    .selectFrom("payments")
     .select("id")
     .where("gatewayId", "=", gatewayId)
     .where(withinDays("createdAt", { startDate, endDate }, timeZone))

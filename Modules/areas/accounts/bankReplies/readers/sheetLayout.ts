@@ -14,7 +14,7 @@ export const REPLY_SHEET = {
         listed(`customer reference, customer reference number, customer reference no, customer ref no, customer ref,
         client reference, your reference, payment reference, reference id, narration, narrative, description, particulars, details, reference`),
       required: true,
-      unless: "payoutId",
+      unless: ["payoutId"],
     },
     payoutId: { label: "Payout id", headings: ["payout id"] },
     status: {

@@ -1,106 +1,80 @@
-import { Alert, Button } from "@mui/material";
-import NextLink from "next/link";
+import { Alert, Tab, Tabs } from "@mui/material";
 import { useRouter } from "next/router";
 import type { ReactNode } from "react";
-import { DialogButton } from "#components/common/DialogButton";
-import { Facts } from "#components/common/Facts";
-import { REASON } from "#components/common/form/ConfirmDialog";
-import { FormDialog } from "#components/common/form/FormDialog";
 import { Loaded } from "#components/common/Loaded";
-import { Screen, Section } from "#components/common/Screen";
-import { Money, Status, Time } from "#components/common/Values";
+import { Screen } from "#components/common/Screen";
+import { Status, Time } from "#components/common/Values";
 import { UserPurchases } from "#components/subscription/UserPurchases";
-import { LeavingSection } from "#components/users/protection/LeavingSection";
-import { ProtectionNotices } from "#components/users/protection/ProtectionNotices";
-import { ProtectionSection } from "#components/users/protection/ProtectionSection";
-import { useAllowed } from "#Modules/client/pageContext";
-import { PATHS, statementPath } from "#Modules/shared/access/menus";
-import type { ItemOf } from "#Modules/shared/api/calls";
-import { formatDay } from "#Modules/shared/basics/time";
-import { COIN } from "#Modules/shared/money/amounts";
-import { STATEMENT_ACCESS } from "#Modules/shared/money/reports";
+import { useAddressState } from "#Modules/client/listState";
+import { PATHS } from "#Modules/shared/access/menus";
+import { joinFacts, toLabel } from "#Modules/shared/basics/text";
 import { BlockButton } from "./BlockButton";
-import { KYC_CHOICE, USER_FIELDS } from "./userFields";
+import { LeavingSection } from "./protection/LeavingSection";
+import { ProtectionNotices } from "./protection/ProtectionNotices";
+import { ProtectionSection } from "./protection/ProtectionSection";
+import type { User } from "./protection/useProtection";
+import { UserHistory } from "./UserHistory";
+import { AddNoteButton, LatestNote, SendNoticeButton } from "./UserNotes";
+import { UserPanels } from "./UserPanels";
 import { UserTeams } from "./UserTeams";
-import { UserTransactions } from "./UserTransactions";
-
-type User = ItemOf<"GET /v1/admin/user/:id">;
 
 const back = { href: PATHS["dff.users.list"], label: "Users list" };
 
-function UserActions({ user }: { user: User }): ReactNode {
-  const access = { edit: "dff.users.list" } as const;
-  const form = {
-    call: "PUT /v1/admin/user/:id",
-    fixed: { id: user.id },
-    initial: user,
-  } as const;
+const TABS: Record<string, (user: User) => ReactNode> = {
+  history: ({ id }) => <UserHistory userId={id} />,
+  protection: (user) => <ProtectionSection user={user} />,
+  teams: ({ id }) => <UserTeams userId={id} />,
+  purchases: ({ id }) => <UserPurchases userId={id} />,
+  leaving: (user) => <LeavingSection user={user} />,
+};
+
+function UserTabs({ user }: { user: User }): ReactNode {
+  const { values, change } = useAddressState();
+  const names = Object.keys(TABS).filter(
+    (name) => name !== "protection" || !user.erasedAt,
+  );
+  const open = names.find((name) => name === values.tab) ?? "history";
   return (
     <>
-      <BlockButton user={user} variant="outlined" />
-      <DialogButton
-        access={access}
-        variant="outlined"
-        dialog={
-          <FormDialog
-            {...form}
-            title="Set KYC"
-            fields={[KYC_CHOICE, { ...REASON, optional: true }]}
-          />
-        }
-      >
-        Set KYC
-      </DialogButton>
-      <DialogButton
-        access={access}
-        variant="contained"
-        dialog={<FormDialog {...form} title="Edit user" fields={USER_FIELDS} />}
-      >
-        Edit user
-      </DialogButton>
+      <Tabs value={open} onChange={(_event, tab: string) => change({ tab })}>
+        {names.map((name) => (
+          <Tab key={name} value={name} label={toLabel(name)} />
+        ))}
+      </Tabs>
+      {TABS[open]?.(user)}
     </>
-  );
-}
-
-function WalletSection({ id, wallet, coins }: User): ReactNode {
-  const { available, held, currency } = wallet;
-  return (
-    <Section
-      title="Wallet"
-      actions={
-        useAllowed(STATEMENT_ACCESS) && (
-          <Button
-            component={NextLink}
-            prefetch={false}
-            href={statementPath(id)}
-          >
-            Statement
-          </Button>
-        )
-      }
-    >
-      <Facts
-        facts={{
-          Available: <Money amount={available} currency={currency} />,
-          "Held for withdrawals": <Money amount={held} currency={currency} />,
-          Coins: <Money amount={coins} currency={COIN} />,
-        }}
-      />
-      <UserTransactions userId={id} />
-    </Section>
   );
 }
 
 export function UserScreen(): ReactNode {
   const id = Number(useRouter().query.id);
   return (
-    <Loaded call="GET /v1/admin/user/:id" input={{ id }} back={back}>
+    <Loaded key={id} call="GET /v1/admin/user/:id" input={{ id }} back={back}>
       {(user) => (
         <Screen
           title={user.name}
-          subtitle={`User ${user.id}`}
+          subtitle={
+            <>
+              <Status value={user.status} />{" "}
+              {joinFacts(
+                `User ${id}`,
+                user.externalId && `Own id ${user.externalId}`,
+                user.zoneName,
+                "Joined",
+              )}{" "}
+              <Time value={user.createdAt} />
+            </>
+          }
           back={back}
-          actions={!user.erasedAt && <UserActions user={user} />}
+          actions={
+            !user.erasedAt && (
+              <>
+                <BlockButton user={user} variant="outlined" />
+                <SendNoticeButton user={user} />
+                <AddNoteButton user={user} />
+              </>
+            )
+          }
         >
           {user.blocked && (
             <Alert severity="error">Blocked: {user.blockedReason}</Alert>
@@ -112,26 +86,9 @@ export function UserScreen(): ReactNode {
               whether {user.phoneAtHome} was meant.
             </Alert>
           )}
-          <Facts
-            facts={{
-              Email: !user.erasedAt && user.email,
-              Phone: user.phone,
-              "Date of birth": user.dateOfBirth && formatDay(user.dateOfBirth),
-              "Own id": user.externalId,
-              "Prize zone": user.zoneName,
-              KYC: <Status value={user.kycStatus} />,
-              Joined: <Time value={user.createdAt} />,
-            }}
-          />
-          <WalletSection {...user} />
-          <ProtectionSection user={user} />
-          <Section title="Teams">
-            <UserTeams userId={user.id} />
-          </Section>
-          <Section title="Purchases">
-            <UserPurchases userId={user.id} />
-          </Section>
-          <LeavingSection user={user} />
+          <LatestNote user={user} />
+          <UserPanels user={user} />
+          <UserTabs user={user} />
         </Screen>
       )}
     </Loaded>

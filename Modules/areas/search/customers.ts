@@ -122,7 +122,7 @@ export const findCustomers: Finder = async (context, { text, id }) => {
       const contacts =
         status === "erased"
           ? []
-          : [externalId && `Operator's id ${externalId}`, email, phone];
+          : [externalId && `Own id ${externalId}`, email, phone];
       return {
         ...user,
         exact,

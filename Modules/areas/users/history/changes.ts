@@ -1,11 +1,11 @@
 import { sql } from "kysely";
-import type { Customer } from "#Modules/areas/users/customer";
 import { isAmong } from "#Modules/platform/database/conditions";
 import { toLabel, joinFacts } from "#Modules/shared/basics/text";
-import { formatDay } from "#Modules/shared/basics/time";
+import { formatDay, formatTime } from "#Modules/shared/basics/time";
 import {
   LIMIT_PERIODS,
   untilWords,
+  PERIOD_NAMES,
 } from "#Modules/shared/customers/protection";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import type { HistorySource } from "./source";
@@ -19,7 +19,7 @@ const BEGINNINGS: Record<string, string | undefined> = {
 };
 
 const FIELD_LABELS: Record<string, string> = {
-  externalId: "Operator's id",
+  externalId: "Own id",
   kycStatus: "KYC",
   prizeZoneId: "Prize zone",
 };
@@ -38,20 +38,26 @@ const UNLISTED = new Set([
   ...Object.keys(HEADLINES),
   "foldedName",
   "blockedReason",
+  "currency",
 ]);
+
+interface Setting {
+  currency: string;
+  timeZone: string;
+  zones: { id: number; name: string }[];
+}
 
 function wordsFor(
   name: string,
   value: unknown,
-  user: Customer,
-  zones: { id: number; name: string }[],
+  { currency, timeZone, zones }: Setting,
 ): string {
   if (value === null || value === undefined) return "none";
   if (name === "prizeZoneId")
     return zones.find(({ id }) => id === value)?.name ?? "";
-  if (name in LIMIT_PERIODS)
-    return formatMoney(Number(value), user.zone.currency);
+  if (name in LIMIT_PERIODS) return formatMoney(Number(value), currency);
   const text = String(value);
+  if (name === "appliesAt") return formatTime(text, timeZone);
   return /^\d{4}-\d\d-\d\d$/.test(text) ? formatDay(text) : text;
 }
 
@@ -59,7 +65,7 @@ export const changes: HistorySource = {
   records: (_context, userId) => sql`
     select id, createdAt, concat_ws(' ', actorName, before, after, reason) as words
     from auditLog where entity = 'users' and entityId = ${userId}`,
-  async describe({ db }, ids, user) {
+  async describe({ db, timeZone }, ids, { zone: { currency } }) {
     const zones = await db
       .selectFrom("prizeZones")
       .select(["id", "name"])
@@ -75,7 +81,10 @@ export const changes: HistorySource = {
       const beginning = BEGINNINGS[action];
       if (beginning) return { recordId: id, title: beginning, actorName };
 
-      const [title = "Details changed"] = Object.entries(HEADLINES)
+      const subject = PERIOD_NAMES.some((name) => name in after)
+        ? "Deposit limit"
+        : "Details";
+      const [title = `${subject} changed`] = Object.entries(HEADLINES)
         .filter(([name]) => name in after)
         .map(([name, headline]) => headline(after[name]));
       const differences = Object.keys(after)
@@ -83,7 +92,7 @@ export const changes: HistorySource = {
         .map((name) => {
           const sides = name in before ? [before, after] : [after];
           const values = sides.map((side) =>
-            wordsFor(name, side[name], user, zones),
+            wordsFor(name, side[name], { currency, timeZone, zones }),
           );
           return `${FIELD_LABELS[name] ?? toLabel(name)}: ${values.join(" → ")}`;
         });

@@ -24,7 +24,8 @@ const depositWords = (actor: Actor): Words =>
   onlyWith(
     actor,
     "payments",
-    sql`concat_ws(' · ', (select name from gateways where id = gatewayId), reference, ${lastReason("payments")})`,
+    sql`concat_ws(' · ', (select name from gateways where id = gatewayId), reference,
+      (select reason from depositHolds where paymentId = payments.id), ${lastReason("payments")})`,
   );
 
 const CREDITED = sql<number>`(

@@ -1,5 +1,8 @@
 import { listUserTransactions, readUser } from "#Modules/areas/users/details";
 import { blockUser, createUser, editUser } from "#Modules/areas/users/edit";
+import { listUserHistory } from "#Modules/areas/users/history/history";
+import { addNote, removeNote } from "#Modules/areas/users/history/notes";
+import { notifyUser } from "#Modules/areas/users/history/notices";
 import { closeUser, reopenUser } from "#Modules/areas/users/leaving/closing";
 import { eraseUser } from "#Modules/areas/users/leaving/erasure";
 import { sendPersonalData } from "#Modules/areas/users/leaving/sendPersonalData";
@@ -22,6 +25,13 @@ export default resource({
     access: { view: "dff.users.list" },
     operation: listUserTransactions,
   },
+  "GET /v1/admin/user/:id/history": {
+    access: { view: "dff.users.list" },
+    operation: listUserHistory,
+  },
+  "POST /v1/admin/user/:id/notes": { operation: addNote },
+  "POST /v1/admin/user/:id/notes/:noteId/remove": { operation: removeNote },
+  "POST /v1/admin/user/:id/notices": { operation: notifyUser },
   "POST /v1/admin/user": { operation: createUser },
   "PUT /v1/admin/user/:id": { operation: editUser },
   "PUT /v1/admin/user/:id/block": { operation: blockUser },

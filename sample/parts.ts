@@ -1,4 +1,5 @@
 import type { ScreenKey } from "#Modules/shared/access/menus";
+import { inventAdjustments } from "./adjustments";
 import { inventGames } from "./games";
 import { inventGatewayReports } from "./gatewayReports";
 import { inventLeagues } from "./leagues";
@@ -30,5 +31,6 @@ export const PARTS: { area: ScreenKey; part: SamplePart }[] = [
   { area: "dff.refer.list", part: inventReferrals },
   { area: "dff.notification.global", part: inventNotifications },
   { area: "dff.accounts.payments", part: inventMistakes },
+  { area: "dff.accounts.adjustments", part: inventAdjustments },
   { area: "dff.accounts.payments", part: inventGatewayReports },
 ];

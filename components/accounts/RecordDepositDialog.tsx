@@ -4,16 +4,9 @@ import { useGatewayFields } from "#components/accounts/gateways/useGatewayFields
 import { RowLink } from "#components/accounts/list/RowLink";
 import { REASON } from "#components/common/form/ConfirmDialog";
 import { FormDialog } from "#components/common/form/FormDialog";
-import { pickList } from "#Modules/client/choices";
+import { userChoice } from "./userChoice";
 
-const USERS = pickList({
-  call: "GET /v1/adminV2/rftBank/payments/users",
-  searched: true,
-  toChoice: ({ id, name, email, phone, currency }) => ({
-    value: id,
-    label: `${[name, phone, email].filter(Boolean).join(", ")} (${currency})`,
-  }),
-});
+const USER = userChoice("GET /v1/adminV2/rftBank/payments/users");
 
 export function RecordDepositDialog({
   initial,
@@ -37,13 +30,7 @@ export function RecordDepositDialog({
       success="The deposit is recorded."
       initial={initial}
       fields={(entered) => [
-        {
-          name: "userId",
-          label: "User",
-          kind: "choice",
-          choices: USERS,
-          help: "Type a name, email or phone.",
-        },
+        USER,
         ...gatewayFields(entered),
         {
           name: "reference",

@@ -15,18 +15,9 @@ import { PROFILE_PATH } from "#Modules/shared/access/menus";
 import type { ItemOf } from "#Modules/shared/api/calls";
 import { LEDGER_ACCESS, MONTH_CLOSE_PATH } from "#Modules/shared/money/reports";
 import { ChartCard } from "./ChartCard";
-import { QueueCard } from "./QueueCard";
+import { QueueCards } from "./QueueCards";
 
 const PERIODS = [7, 30, 90];
-
-const grid = (narrow: number, wide: number): object => ({
-  display: "grid",
-  gap: 2,
-  gridTemplateColumns: {
-    xs: `repeat(${narrow}, minmax(0, 1fr))`,
-    lg: `repeat(${wide}, minmax(0, 1fr))`,
-  },
-});
 
 function DailyFigures({
   days,
@@ -67,7 +58,13 @@ function DailyFigures({
         </ToggleButtonGroup>
       }
     >
-      <Box sx={grid(1, 2)}>
+      <Box
+        sx={{
+          display: "grid",
+          gap: 2,
+          gridTemplateColumns: { xs: "100%", lg: "repeat(2, minmax(0, 1fr))" },
+        }}
+      >
         {charts.map((chart) => (
           <ChartCard key={chart.title} {...chart} days={days} />
         ))}
@@ -89,11 +86,7 @@ export function DashboardScreen(): ReactNode {
           <>
             {figures.queues.length > 0 && (
               <Section title="Needs attention">
-                <Box sx={grid(2, 4)}>
-                  {figures.queues.map((queue) => (
-                    <QueueCard key={queue.title} {...queue} />
-                  ))}
-                </Box>
+                <QueueCards queues={figures.queues} />
               </Section>
             )}
             {figures.charts.length > 0 && <DailyFigures {...figures} />}

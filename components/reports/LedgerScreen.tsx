@@ -1,26 +1,24 @@
-import { Paper } from "@mui/material";
 import type { ReactNode } from "react";
-import { Facts } from "#components/common/Facts";
 import { DataList } from "#components/common/list/DataList";
+import { linkedFilter } from "#components/common/list/linkedFilter";
+import type { Column } from "#components/common/list/RowTable";
 import { Person } from "#components/common/Person";
 import { Screen } from "#components/common/Screen";
 import { Money } from "#components/common/Values";
-import { choicesOf, useItems } from "#Modules/client/choices";
+import { PICK_LISTS } from "#Modules/client/choices";
 import { useAddressState } from "#Modules/client/listState";
-import { withQuery } from "#Modules/shared/api/address";
-import type { DataOf } from "#Modules/shared/api/calls";
+import type { ItemOf } from "#Modules/shared/api/calls";
 import { countOf } from "#Modules/shared/basics/text";
-import { COIN } from "#Modules/shared/money/amounts";
+import { formatDay } from "#Modules/shared/basics/time";
 import { MOVEMENTS, MOVEMENT_NAMES } from "#Modules/shared/money/movements";
-import {
-  ACCOUNTS,
-  ACCOUNT_LABELS,
-  MONTH_CLOSE_PATH,
-} from "#Modules/shared/money/reports";
+import { ACCOUNTS, ACCOUNT_LABELS } from "#Modules/shared/money/reports";
+import { FormerZoneNotice } from "./FormerZoneNotice";
 import { LINE_COLUMNS } from "./lineColumns";
+import { Totals } from "./Totals";
+import { useCurrencyFilter } from "./useCurrencyFilter";
+import { useWayToMonthClose } from "./useWayToMonthClose";
 
-type Ledger = DataOf<"GET /v1/admin/ledger/list">;
-
+const LEDGER = "GET /v1/admin/ledger/list";
 const ACCOUNT_CHOICES = ACCOUNTS.map((value) => ({
   value,
   label: ACCOUNT_LABELS[value],
@@ -30,39 +28,25 @@ const MOVEMENT_CHOICES = MOVEMENT_NAMES.map((value) => ({
   label: MOVEMENTS[value].label,
 }));
 
-function Totals({ totals }: Ledger): ReactNode {
-  const facts = totals.map(({ currency, count, amount }) => [
-    `${currency}, ${countOf(count, "row")}`,
-    <Money key={currency} amount={amount} currency={currency} />,
-  ]);
-  return (
-    totals.length > 0 && (
-      <Paper variant="outlined" role="group" aria-label="Totals" sx={{ p: 2 }}>
-        <Facts facts={Object.fromEntries(facts)} />
-      </Paper>
-    )
-  );
-}
+const BANK_COLUMNS: Column<ItemOf<typeof LEDGER>>[] = [
+  { title: "Bank reference", cell: (line) => line.bankReference },
+  {
+    title: "Statement date",
+    cell: ({ datedOn }) => datedOn && formatDay(datedOn),
+  },
+];
 
 export function LedgerScreen(): ReactNode {
-  const { account, currency, endDate } = useAddressState().values;
-  const zones = useItems("GET /v1/admin/prizeZone/list") ?? [];
-  const currencies = new Set([...zones.map((zone) => zone.currency), COIN]);
+  const { account, statement } = useAddressState().values;
   return (
     <Screen
       title="Ledger"
       subtitle="Every movement of money, by the time it was posted. With an account chosen, what leaves it is negative."
-      back={{
-        href: withQuery(MONTH_CLOSE_PATH, {
-          currency,
-          month: endDate?.slice(0, 7),
-        }),
-        label: "Month close",
-      }}
+      back={useWayToMonthClose()}
     >
       <DataList
         label="Ledger rows"
-        call="GET /v1/admin/ledger/list"
+        call={LEDGER}
         exportable
         filters={[
           { kind: "search", label: "Search by name, email or phone" },
@@ -81,15 +65,36 @@ export function LedgerScreen(): ReactNode {
           },
           {
             kind: "choice",
-            name: "currency",
-            label: "Currency",
-            choices: choicesOf([...currencies], String),
+            name: "gatewayId",
+            label: "Gateway",
+            choices: PICK_LISTS.gateways,
           },
+          useCurrencyFilter(),
+          linkedFilter(
+            "statement",
+            (whose) => `As on the ${whose}'s statement`,
+          ),
+          linkedFilter("bankAccountId", (id) =>
+            id === "0" ? "No bank account named" : `Bank account ${id}`,
+          ),
+          linkedFilter("datedFrom", (day) => `Dated from ${formatDay(day)}`),
+          linkedFilter("datedTo", (day) => `Dated up to ${formatDay(day)}`),
         ]}
-        summary={(data) => <Totals {...data} />}
+        summary={({ totals, span }) => (
+          <>
+            <FormerZoneNotice {...span} />
+            <Totals
+              sums={totals.map(({ count, ...sum }) => ({
+                ...sum,
+                label: `${sum.currency}, ${countOf(count, "row")}`,
+              }))}
+            />
+          </>
+        )}
         empty="No money has moved yet. The first deposit will show here."
         columns={[
           ...LINE_COLUMNS,
+          ...(statement === "bank" ? BANK_COLUMNS : []),
           {
             title: "User",
             cell: ({ userId, userName }) =>
@@ -98,7 +103,9 @@ export function LedgerScreen(): ReactNode {
           {
             title: "Amount",
             align: "right",
-            cell: (line) => <Money signed={Boolean(account)} {...line} />,
+            cell: (line) => (
+              <Money signed={Boolean(account ?? statement)} {...line} />
+            ),
           },
         ]}
       />

@@ -35,7 +35,7 @@ export function DefaultsDialog({ settings }: { settings: object }): ReactNode {
           label: "Time zone",
           kind: "choice",
           choices: timeZoneChoices(),
-          help: "Times show in it, and it decides where days and months end in totals.",
+          help: "Times show in it, and it decides where days and months end. The ledger's past days and months keep their figures.",
         },
         {
           name: "callingCode",

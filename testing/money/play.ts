@@ -10,6 +10,7 @@ import { isRefusal } from "#Modules/shared/api/refusal";
 import { parseInput } from "#Modules/shared/api/schemas";
 import { HOUR, shiftTime } from "#Modules/shared/basics/time";
 import { codeOf } from "#testing/workbench";
+import { adjustmentMoves } from "./adjustmentMoves";
 import { depositMoves } from "./depositMoves";
 import { gameMoves } from "./gameMoves";
 import { gatewayMoves, expectSameGatewayBalances } from "./gatewayMoves";
@@ -137,6 +138,7 @@ export async function playMoney(seed: number, turns: number) {
   const choosers = [
     ...depositMoves(world),
     ...gatewayMoves(world),
+    ...adjustmentMoves(world),
     ...withdrawalMoves(world),
     ...gameMoves(world),
     ...(await seasonMoves(world)),

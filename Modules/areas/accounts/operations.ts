@@ -1,3 +1,5 @@
+export * from "./adjustments/adjust";
+export * from "./adjustments/list";
 export * from "./bankFiles/bankAccounts";
 export * from "./bankFiles/making";
 export * from "./bankFiles/bankFiles";

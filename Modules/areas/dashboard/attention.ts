@@ -1,7 +1,6 @@
-import { countOpenDifferences } from "#Modules/areas/accounts/differences/differences";
 import { countWaiting } from "#Modules/areas/confirmations/waiting";
 import { countMatches } from "#Modules/areas/dff/matches/list";
-import { countRows } from "#Modules/platform/lists/defineList";
+import { moneyQueues, type Queue } from "#Modules/areas/reports/moneyQueues";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import {
   CONFIRMATIONS_PATH,
@@ -10,18 +9,7 @@ import {
 } from "#Modules/shared/access/menus";
 import { allows, canView } from "#Modules/shared/access/permissions";
 import { withQuery } from "#Modules/shared/api/address";
-import {
-  DIFFERENCES_ACCESS,
-  DIFFERENCES_PATH,
-} from "#Modules/shared/money/differences";
 import { strayMoneyQueues } from "./strayMoney";
-
-export interface Queue {
-  title: string;
-  count: number;
-  /** The list that shows just those rows. */
-  link: string;
-}
 
 const CONFIRMING_KEYS = keysUnder(
   "dff.matches",
@@ -50,23 +38,15 @@ export async function queuesFor(context: ReadContext): Promise<Queue[]> {
       },
     );
   }
-  if (canView(grants, "dff.accounts.withdrawals")) {
-    const status = "requested";
-    queues.push({
-      title: "Waiting withdrawals",
-      count: await countRows(
-        context.db.selectFrom("withdrawals").where("status", "=", status),
-      ),
-      link: withQuery(PATHS["dff.accounts.withdrawals"], { status }),
-    });
-  }
-  if (allows(grants, DIFFERENCES_ACCESS)) {
-    queues.push({
-      title: "Open differences",
-      count: await countOpenDifferences(context),
-      link: DIFFERENCES_PATH,
-    });
-  }
+  queues.push(
+    ...(await moneyQueues(context, {
+      "Waiting withdrawals": ["withdrawals", { status: "requested" }],
+      "Stale pending deposits": ["payments", { stale: true }],
+      "Unanswered payouts": ["payouts", { status: "sent" }],
+      "Stopped payouts": ["payouts", { stopped: true }],
+      "Open differences": ["differences", {}],
+    })),
+  );
   queues.push(...(await strayMoneyQueues(context)));
   if (allows(grants, { edit: CONFIRMING_KEYS })) {
     queues.push({

@@ -1,5 +1,9 @@
 import { beforeAll, expect, test } from "@jest/globals";
+import { listPayments } from "#Modules/areas/accounts/lists/payments";
+import { listPayouts } from "#Modules/areas/accounts/lists/payouts";
 import { requestWithdrawal } from "#Modules/areas/accounts/operations";
+import { shiftTime, DAY } from "#Modules/shared/basics/time";
+import { openAccounts } from "#testing/accounts";
 import { addFixture, finishFixture } from "#testing/fixtures";
 import { enterTeam, offerContest, openGame } from "#testing/games";
 import { addUser, addZone } from "#testing/records";
@@ -58,6 +62,9 @@ test("waiting work is counted, with a link to it", async () => {
     },
     { title: "Flagged matches" },
     { title: "Waiting withdrawals", count: 1 },
+    { title: "Stale pending deposits", count: 0 },
+    { title: "Unanswered payouts", count: 0 },
+    { title: "Stopped payouts", count: 0 },
     { title: "Open differences", count: 0 },
     { title: "Waiting confirmations", count: 0 },
   ]);
@@ -66,7 +73,16 @@ test("waiting work is counted, with a link to it", async () => {
 test.each([
   ["dff.matches", ["Games to settle", "Flagged matches", "Entries"]],
   ["dff.users.list", ["New users"]],
-  ["dff.accounts.payouts", ["Open differences", "Payouts", "Payouts"]],
+  [
+    "dff.accounts.payouts",
+    [
+      "Unanswered payouts",
+      "Stopped payouts",
+      "Open differences",
+      "Payouts",
+      "Payouts",
+    ],
+  ],
   [
     "dff.accounts.withdrawals.edit",
     ["Waiting withdrawals", "Waiting confirmations"],
@@ -82,4 +98,40 @@ test.each([
     ...queues.map(({ title }: any) => title),
     ...charts.flatMap(({ lines }: any) => lines.map(({ label }: any) => label)),
   ]).toEqual(shown);
+});
+
+test("each count of money that waits leads to exactly its rows", async () => {
+  const { bench, zone, report, addPayout, changeUser } = await openAccounts({
+    balance: 900_00,
+  });
+  const stale = await report({ status: "pending" });
+  await report({ status: "failed" });
+  const sent = await addPayout(10_00);
+  await bench.alter("payouts", { id: sent }, { status: "sent" });
+  const stopped = await addPayout(20_00);
+  await addPayout(30_00, {
+    userId: (await addUser(bench, zone, { balance: 30_00 })).id,
+  });
+  bench.now = shiftTime(bench.now, 1);
+  await report({ status: "pending" });
+  await changeUser({ blocked: true });
+  bench.now = shiftTime(bench.now, DAY);
+
+  const { queues } = await bench.one(readDashboard);
+  for (const [title, list, id] of [
+    ["Stale pending deposits", listPayments, stale.id],
+    ["Unanswered payouts", listPayouts, sent],
+    ["Stopped payouts", listPayouts, stopped],
+  ]) {
+    const { count, link } = queues.find((queue) => queue.title === title);
+    const { items } = await bench.call(
+      list,
+      Object.fromEntries(new URL(link, "http://console").searchParams),
+    );
+    expect({ title, count, items }).toMatchObject({
+      title,
+      count: 1,
+      items: [{ id }],
+    });
+  }
 });

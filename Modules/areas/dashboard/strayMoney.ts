@@ -4,7 +4,7 @@ import type { ReadContext } from "#Modules/platform/operations/context";
 import { PATHS } from "#Modules/shared/access/menus";
 import { canView } from "#Modules/shared/access/permissions";
 import { withQuery } from "#Modules/shared/api/address";
-import type { Queue } from "./attention";
+import type { Queue } from "#Modules/areas/reports/moneyQueues";
 
 /** Money that its customer cannot use. That is rare, so an empty queue is left out. */
 export async function strayMoneyQueues({

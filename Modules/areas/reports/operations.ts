@@ -1,5 +1,7 @@
 export { listLedger } from "./ledgerList";
 export { showMonthClose } from "./monthClose";
 export { showStatement } from "./statement";
-export * from "#Modules/areas/accounts/adjustments/adjust";
-export * from "#Modules/areas/accounts/adjustments/list";
+export { listCustomerBalances } from "./customerBalances";
+export { listAccountCodes, setAccountCodes } from "./month/accountCodes";
+export { showJournal } from "./month/journal";
+export { showTieOut } from "./month/tieOut";

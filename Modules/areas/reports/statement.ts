@@ -1,27 +1,27 @@
 import { sql, type Expression, type SqlBool } from "kysely";
-import { containsText, matches } from "#Modules/platform/database/conditions";
-import type { Database } from "#Modules/platform/database/connection";
-import { isMovementNamed } from "#Modules/platform/ledger/search";
-import { sheetOf, type ExportColumn } from "#Modules/platform/lists/sheet";
-import type { Selection } from "#Modules/platform/lists/defineList";
-import {
-  listInput,
-  offsetOf,
-  withinDays,
-  type DayRange,
-  type SortType,
-} from "#Modules/platform/lists/listInput";
-import type { ReadContext } from "#Modules/platform/operations/context";
-import { defineQuery } from "#Modules/platform/operations/define";
-import { MOVEMENTS } from "#Modules/shared/money/movements";
-import * as field from "#Modules/shared/api/schemas";
-import { sumOf } from "#Modules/shared/basics/sums";
 import { requireCustomer, type Customer } from "#Modules/areas/users/customer";
 import {
   isMovementShownTo,
   seesUsersList,
   seesWholeWallets,
 } from "#Modules/areas/users/privacy";
+import { containsText, matches } from "#Modules/platform/database/conditions";
+import type { Database } from "#Modules/platform/database/connection";
+import { isMovementNamed } from "#Modules/platform/ledger/search";
+import type { Selection } from "#Modules/platform/lists/defineList";
+import {
+  listInput,
+  offsetOf,
+  type DayRange,
+  type SortType,
+} from "#Modules/platform/lists/listInput";
+import { sheetOf, type ExportColumn } from "#Modules/platform/lists/sheet";
+import type { ReadContext } from "#Modules/platform/operations/context";
+import { defineQuery } from "#Modules/platform/operations/define";
+import * as field from "#Modules/shared/api/schemas";
+import { sumOf } from "#Modules/shared/basics/sums";
+import { MOVEMENTS } from "#Modules/shared/money/movements";
+import { ledgerDays, postedIn } from "./ledgerDays";
 import { ledgerLines, toLedgerLine, type LedgerLine } from "./movementRows";
 
 interface Period extends DayRange {
@@ -73,17 +73,19 @@ function isSought(db: Database, { id, search }: Period): Expression<SqlBool> {
 
 /** The zone's currency comes first, whether or not it has moved. */
 async function balancesOf(
-  { db, timeZone, actor }: ReadContext,
+  context: ReadContext,
   user: Customer,
   period: Period,
 ): Promise<StatementBalance[]> {
-  const { startDate, endDate, currency } = period;
-  const inPeriod = sql`(${withinDays("createdAt", { startDate }, timeZone)})`;
+  const { db, actor } = context;
+  const { currency } = period;
+  const { from, until } = (await ledgerDays(context)).spanOf(period);
+  const inPeriod = postedIn({ from });
   const sums = await db
     .selectFrom("ledger")
     .where("userId", "=", user.id)
     .where(isMovementShownTo(actor))
-    .where(withinDays("createdAt", { endDate }, timeZone))
+    .where(postedIn({ until }))
     .groupBy("currency")
     .select([
       "currency",
@@ -116,11 +118,13 @@ async function balancesOf(
 }
 
 async function linesOf(
-  { db, timeZone, actor }: ReadContext,
+  context: ReadContext,
   period: Period,
   order: SortType,
   page?: { limit: number; offset: number },
 ): Promise<StatementLine[]> {
+  const { db, actor } = context;
+  const span = (await ledgerDays(context)).spanOf(period);
   const running = db
     .selectFrom("ledger")
     .where(matches({ userId: period.id, currency: period.currency }))
@@ -140,7 +144,7 @@ async function linesOf(
     db
       .selectFrom(running.as("running"))
       .selectAll()
-      .where(withinDays("createdAt", period, timeZone))
+      .where(postedIn(span, "createdAt"))
       .where(isSought(db, period)),
   );
   const shown = page ? within.limit(page.limit).offset(page.offset) : within;

@@ -46,6 +46,8 @@ test.each([
   ["a fee booked in name only", "gatewayBookings where kind = 'fee'", "update gatewayBookings set amount = amount - 1 where id = #", "Booking #, at gateway"],
   ["a transfer posted as a fee", "gatewayBookings where kind = 'fee'", "update gatewayBookings set kind = 'transfer' where id = #", "is no movement of booking #"],
   ["a deposit at the wrong gateway", DEPOSIT, "update ledger set gatewayId = 3 - gatewayId where id = #", "Ledger row # names gateway"],
+  ["a changed adjustment", "adjustments", "update adjustments set amount = 2 * amount where id = #", "Adjustment #, of user"],
+  ["a recovery of no loss", "adjustments", "update adjustments set repaidLoss = 999999 where id = #", "more than the house lost"],
   ["a reward kept in name only", "referrals", "update referrals set reward = 7 where id = #", "Referral #, of user"],
   ["a bank file without its bytes", "bankFiles", "delete from bankFileContents", "Bank file # has no stored contents"],
   ["a rejection that released nothing", "withdrawals where status = 'approved'", "update withdrawals set status = 'rejected' where id = #", "Withdrawal #, of user"],

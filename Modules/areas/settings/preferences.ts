@@ -1,4 +1,5 @@
 import { z } from "zod";
+import { keepEndedDays } from "#Modules/areas/reports/ledgerDays";
 import type { Database } from "#Modules/platform/database/connection";
 import { rebuildDailyTotals } from "#Modules/platform/ledger/dailyTotals";
 import { hasRows } from "#Modules/platform/lists/defineList";
@@ -53,8 +54,10 @@ export const editPreferences = defineCommand({
       ...input,
       id: PREFERENCES_ID,
     });
-    if (saved.timeZone !== context.timeZone)
+    if (saved.timeZone !== context.timeZone) {
+      await keepEndedDays(context);
       await rebuildDailyTotals(context.db);
+    }
     return saved;
   },
 });

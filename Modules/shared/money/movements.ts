@@ -3,6 +3,7 @@
  * `suspense` has the paid deposits that a rule keeps out of wallets.
  * `gateway` and `bank` are the outside world, where deposits come from and payouts go.
  * `transfers` is the part of it that gateways have sent on to the operator's bank.
+ * `formerSystem` is where the balances of customers who moved in came from.
  */
 export type Account =
   | "wallet"
@@ -13,7 +14,8 @@ export type Account =
   | "house"
   | "gateway"
   | "bank"
-  | "transfers";
+  | "transfers"
+  | "formerSystem";
 
 type LedgerBook =
   | "payments"
@@ -80,6 +82,7 @@ export const MOVEMENTS = {
   packCoins:      rule("Coins bought",           "coins",       "packCoins",      "house",     "wallet"),
   referralReward: rule("Referral reward",        "coins",       "referralReward", "house",     "wallet"),
   referralReturn: rule("Reward taken back",      "coins",       "referralReturn", "wallet",    "house"),
+  openingBalance: rule("Opening balance moved in", "house",     "openingBalance", "formerSystem", "wallet"),
   gatewayFee:     rule("Gateway fee",            "gateways",    "fee",            "house",     "gateway"),
   gatewayFeeReturn: rule("Gateway fee returned", "gateways",    "feeReturn",      "gateway",   "house"),
   feeTax:         rule("Tax on fees",            "gateways",    "tax",            "house",     "gateway"),

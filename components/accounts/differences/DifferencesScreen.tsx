@@ -10,6 +10,7 @@ import {
 } from "#components/common/form/ConfirmDialog";
 import { timeColumn } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
+import { linkedFilter } from "#components/common/list/linkedFilter";
 import type { Column } from "#components/common/list/RowTable";
 import { Screen } from "#components/common/Screen";
 import { Money, Time } from "#components/common/Values";
@@ -18,6 +19,7 @@ import { useAddressState } from "#Modules/client/listState";
 import { useAllowed } from "#Modules/client/pageContext";
 import type { ItemOf } from "#Modules/shared/api/calls";
 import { countOf } from "#Modules/shared/basics/text";
+import { formatDay } from "#Modules/shared/basics/time";
 import {
   DIFFERENCE_AREAS,
   DIFFERENCE_KINDS,
@@ -165,6 +167,7 @@ export function DifferencesScreen(): ReactNode {
             choices: labelledChoices(DIFFERENCE_KINDS),
           },
           { kind: "dates" },
+          linkedFilter("datedTo", (day) => `Dated up to ${formatDay(day)}`),
         ]}
         columns={showsOpen ? COLUMNS : [...COLUMNS, SETTLED]}
         selectable={maySettle}

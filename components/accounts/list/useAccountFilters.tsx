@@ -1,5 +1,5 @@
-import { Chip } from "@mui/material";
 import type { FilterOf } from "#components/common/list/FilterInput";
+import { linkedFilter } from "#components/common/list/linkedFilter";
 import { choicesOf, useItems } from "#Modules/client/choices";
 import { toLabel } from "#Modules/shared/basics/text";
 import {
@@ -20,19 +20,13 @@ const LINKED = [
   ["packId", "Pack"],
 ] as const;
 
-// Links from other screens set these. They show as chips, so that no filter applies unseen.
-const LINKED_FILTERS = LINKED.map(([name, label]): AccountFilter => ({
-  kind: "custom",
-  names: [name],
-  render: ({ values, change }) =>
-    values[name] && (
-      <Chip
-        color="primary"
-        label={`${label} ${values[name]}`}
-        onDelete={() => change({ [name]: "" })}
-      />
-    ),
-}));
+const LINKED_FILTERS: AccountFilter[] = [
+  ...LINKED.map(([name, label]) =>
+    linkedFilter(name, (value) => `${label} ${value}`),
+  ),
+  linkedFilter("stale", () => "Pending for more than 24 hours"),
+  linkedFilter("stopped", () => "Stopped"),
+];
 
 /** The filters of every list, with its own among them. */
 export function useAccountFilters(

@@ -20,6 +20,28 @@ function periodsAround(
   };
 }
 
+export function DayFilter({
+  name,
+  label,
+  values,
+  change,
+}: ListState & { name: string; label: string }): ReactNode {
+  return (
+    <TypedFilter
+      type="date"
+      label={label}
+      sx={{ flex: "1 1 150px", maxWidth: { sm: 156 } }}
+      slotProps={{
+        inputLabel: { shrink: true },
+        htmlInput: { max: "2999-12-31" },
+      }}
+      value={values[name]}
+      // A year that is still being typed reads as 0002, 0020, 0202.
+      onChange={(day) => !day.startsWith("0") && change({ [name]: day })}
+    />
+  );
+}
+
 /** Sets `startDate` and `endDate`, by hand or as a period around the console's today. */
 export function DateFilter({ values, change }: ListState): ReactNode {
   const periods = periodsAround(
@@ -44,23 +66,13 @@ export function DateFilter({ values, change }: ListState): ReactNode {
           change(periods[name] ?? { startDate: "", endDate: "" })
         }
       />
-      {Object.entries({ startDate: "From", endDate: "To" }).map(
-        ([name, label]) => (
-          <TypedFilter
-            key={name}
-            type="date"
-            label={label}
-            sx={{ flex: "1 1 150px", maxWidth: { sm: 156 } }}
-            slotProps={{
-              inputLabel: { shrink: true },
-              htmlInput: { max: "2999-12-31" },
-            }}
-            value={values[name]}
-            // A year that is still being typed reads as 0002, 0020, 0202.
-            onChange={(day) => !day.startsWith("0") && change({ [name]: day })}
-          />
-        ),
-      )}
+      <DayFilter
+        values={values}
+        change={change}
+        name="startDate"
+        label="From"
+      />
+      <DayFilter values={values} change={change} name="endDate" label="To" />
     </Box>
   );
 }

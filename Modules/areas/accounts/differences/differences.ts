@@ -1,12 +1,7 @@
 import { sql, type Expression, type SqlBool } from "kysely";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
-import { countRows } from "#Modules/platform/lists/defineList";
-import type {
-  Actor,
-  ReadContext,
-  WriteContext,
-} from "#Modules/platform/operations/context";
+import type { Actor, WriteContext } from "#Modules/platform/operations/context";
 import type { Row } from "#Modules/platform/operations/rows";
 import { canView } from "#Modules/shared/access/permissions";
 import {
@@ -88,16 +83,4 @@ export async function closeDifferences(
 export const sourcesSeenBy = ({ grants }: Actor): DifferenceSource[] =>
   DIFFERENCE_SOURCES.filter((source) =>
     canView(grants, DIFFERENCE_AREAS[source]),
-  );
-
-/** Of those that the actor may see. */
-export const countOpenDifferences = ({
-  db,
-  actor,
-}: ReadContext): Promise<number> =>
-  countRows(
-    db
-      .selectFrom("differences")
-      .where("status", "=", "open")
-      .where(isAmong("source", sourcesSeenBy(actor))),
   );

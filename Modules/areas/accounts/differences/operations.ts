@@ -1,3 +1,4 @@
+import { sql } from "kysely";
 import { z } from "zod";
 import { isAmong, matches } from "#Modules/platform/database/conditions";
 import { defineList } from "#Modules/platform/lists/defineList";
@@ -26,13 +27,28 @@ export const listDifferences = defineList({
     source: field.oneOf(DIFFERENCE_SOURCES).optional(),
     kind: field.oneOf(Object.keys(DIFFERENCE_KINDS)).optional(),
     gatewayId: field.id.optional(),
+    datedTo: field.day
+      .optional()
+      .describe(
+        "Keeps those whose file dates them up to that day or, where it gives no date, that were found by then.",
+      ),
   },
   id: "differences.id",
-  matching: ({ db, actor }, { status, source, kind, gatewayId }) =>
+  matching: (
+    { db, actor, timeZone },
+    { status, source, kind, gatewayId, datedTo },
+  ) =>
     db
       .selectFrom("differences")
       .where(isAmong("source", sourcesSeenBy(actor)))
-      .where(matches({ status, source, kind, gatewayId })),
+      .where(matches({ status, source, kind, gatewayId }))
+      .$if(Boolean(datedTo), (rows) =>
+        rows.where(
+          sql`coalesce(day, dayOf(createdAt, ${timeZone}))`,
+          "<=",
+          datedTo,
+        ),
+      ),
   rows: ({ db }) =>
     db
       .selectFrom("differences")

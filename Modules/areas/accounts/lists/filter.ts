@@ -11,6 +11,8 @@ export interface AccountListInput<Status = string> extends ListInput {
   minAmount?: number;
   maxAmount?: number;
   gatewayId?: number;
+  stale?: boolean;
+  stopped?: boolean;
   bankFileId?: number;
   gameId?: number;
   gameContestId?: number;

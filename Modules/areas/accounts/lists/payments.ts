@@ -1,6 +1,7 @@
 import { matches } from "#Modules/platform/database/conditions";
 import { withinDays } from "#Modules/platform/lists/listInput";
 import * as field from "#Modules/shared/api/schemas";
+import { shiftTime, DAY } from "#Modules/shared/basics/time";
 import { defineAccountList } from "./defineAccountList";
 import { LISTED, hasAmountRange } from "./filter";
 import { inAmountRange, indexed, isFound } from "./indexes";
@@ -14,14 +15,24 @@ export const {
   name: "payments",
   contents: "deposits",
   subject: "deposit",
-  filters: { gatewayId: field.id.optional() },
-  matching({ db, timeZone }, filter) {
+  filters: {
+    gatewayId: field.id.optional(),
+    stale: field.flag
+      .optional()
+      .describe("Keeps those that have been pending for more than 24 hours."),
+  },
+  matching({ db, now, timeZone }, filter) {
     const { status, currency, userId, gatewayId } = filter;
     return db
       .selectFrom(indexed("payments", filter))
       .select([...LISTED, "status as state", "amount"])
       .where((eb) => eb.and({ status, currency, userId, gatewayId }))
       .where(withinDays("createdAt", filter, timeZone))
+      .$if(Boolean(filter.stale), (rows) =>
+        rows
+          .where("status", "=", "pending")
+          .where("createdAt", "<", shiftTime(now, -DAY)),
+      )
       .$if(hasAmountRange(filter), (rows) =>
         rows.where((eb) => inAmountRange(eb.ref("amount"), filter)),
       )

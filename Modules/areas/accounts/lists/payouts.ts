@@ -1,5 +1,5 @@
 import { endToEndIdOf } from "#Modules/areas/accounts/payouts/endToEndIds";
-import { stopsOf } from "#Modules/areas/accounts/payouts/stops";
+import { stopsOf, stoppedIds } from "#Modules/areas/accounts/payouts/stops";
 import { shownTo } from "#Modules/areas/accounts/withdrawals/destinations";
 import { withinDays } from "#Modules/platform/lists/listInput";
 import { requireRow } from "#Modules/platform/operations/rows";
@@ -14,7 +14,12 @@ const { list, daily, read } = defineAccountList({
   name: "payouts",
   contents: "payouts",
   subject: "payout",
-  filters: { bankFileId: field.id.optional() },
+  filters: {
+    bankFileId: field.id.optional(),
+    stopped: field.flag
+      .optional()
+      .describe("Keeps the pending ones that something stops."),
+  },
   matching({ db, timeZone }, filter) {
     const { status, currency, userId, bankFileId } = filter;
     return db
@@ -22,6 +27,9 @@ const { list, daily, read } = defineAccountList({
       .select([...LISTED, "status as state", "amount"])
       .where((eb) => eb.and({ status, currency, userId, bankFileId }))
       .where(withinDays("createdAt", filter, timeZone))
+      .$if(Boolean(filter.stopped), (rows) =>
+        rows.where("id", "in", stoppedIds(db)),
+      )
       .$if(hasAmountRange(filter), (rows) =>
         rows.where((eb) => inAmountRange(eb.ref("amount"), filter)),
       )

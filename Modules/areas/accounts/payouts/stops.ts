@@ -3,6 +3,7 @@ import { unrepaidLossOf } from "#Modules/areas/accounts/losses";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
 import { hasJob } from "#Modules/platform/jobs/jobs";
+import type { Selection } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { awaitedIds } from "#Modules/platform/operations/standingRequests";
 import { conflict } from "#Modules/shared/api/refusal";
@@ -28,6 +29,14 @@ export function payoutStop(db: Database): RawBuilder<PayoutStop | null> {
     when users.blocked then 'blocked'
   end`;
 }
+
+export const stoppedIds = (db: Database): Selection<{ id: number }> =>
+  db
+    .selectFrom("payouts")
+    .innerJoin("users", "users.id", "payouts.userId")
+    .select("payouts.id")
+    .where("payouts.status", "=", "pending")
+    .where(payoutStop(db), "is not", null);
 
 interface Stopped {
   id: number;

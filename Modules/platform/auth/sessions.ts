@@ -1,6 +1,7 @@
 import { sql, type Expression, type SqlBool } from "kysely";
 import { z } from "zod";
 import type { Database } from "#Modules/platform/database/connection";
+import { prepared } from "#Modules/platform/database/prepared";
 import type { StaffActor } from "#Modules/platform/operations/actors";
 import { defineCommand } from "#Modules/platform/operations/define";
 import type { Row } from "#Modules/platform/operations/rows";
@@ -33,8 +34,34 @@ type SessionKey = { issuer: string } & (
   { id: string } | { accessHash: string } | { refreshHash: string }
 );
 
+const isBetween = (oldest: string, now: string): Expression<SqlBool> =>
+  sql`sessions.expiresAt > ${now} and sessions.createdAt > ${oldest}`;
+
 export const isLiving = (now: string): Expression<SqlBool> =>
-  sql`expiresAt > ${now} and createdAt > ${shiftTime(now, -SESSION_LONGEST_MS)}`;
+  isBetween(shiftTime(now, -SESSION_LONGEST_MS), now);
+
+const readSession = prepared(
+  (
+    db,
+    given: Partial<Record<"id" | "accessHash" | "refreshHash", string>> &
+      Record<"issuer" | "oldest" | "now", string>,
+  ) =>
+    db
+      .selectFrom("sessions")
+      .innerJoin("staff", "staff.id", "sessions.staffId")
+      .innerJoin("roles", "roles.code", "staff.roleCode")
+      .selectAll("sessions")
+      .select(["staff.name", "roleCode", "permissions"])
+      .where((eb) =>
+        eb.or({
+          "sessions.id": given.id,
+          accessHash: given.accessHash,
+          refreshHash: given.refreshHash,
+        }),
+      )
+      .where((eb) => eb.and({ issuer: given.issuer, active: true }))
+      .where(isBetween(given.oldest, given.now)),
+);
 
 /** A living session of an active account, with what its role grants at this moment. */
 export async function findSession(
@@ -42,19 +69,8 @@ export async function findSession(
   key: SessionKey,
 ): Promise<Session | undefined> {
   const now = new Date().toISOString();
-  const living = db
-    .selectFrom("sessions")
-    .selectAll()
-    .where((eb) => eb.and(key))
-    .where(isLiving(now));
-  const row = await db
-    .selectFrom(living.as("session"))
-    .innerJoin("staff", "staff.id", "session.staffId")
-    .innerJoin("roles", "roles.code", "staff.roleCode")
-    .selectAll("session")
-    .select(["staff.name", "roleCode", "permissions"])
-    .where("active", "=", true)
-    .executeTakeFirst();
+  const oldest = shiftTime(now, -SESSION_LONGEST_MS);
+  const [row] = await readSession(db, { ...key, oldest, now });
   if (!row) return undefined;
   const { name, roleCode, permissions, ...session } = row;
   const grants = grantsOfRole(roleCode, permissions);

@@ -39,6 +39,7 @@ async function preload(
   params: ParsedUrlQuery,
   pageQuery: ParsedUrlQuery,
   actor: Actor,
+  isAbandoned: () => boolean,
 ): Promise<[string, Answer][]> {
   const own = Object.fromEntries(
     Object.entries(filledIn(pageQuery)).filter(([name]) => !(name in params)),
@@ -49,7 +50,7 @@ async function preload(
   };
   try {
     const input = parseInput(query.input, given) as object;
-    const { data } = await dispatch(query, input, { actor });
+    const { data } = await dispatch(query, input, { actor }, { isAbandoned });
     return [[addressOf(call, {}, given), JSON.parse(data)]];
   } catch (error) {
     // The page then makes the call itself, and shows the refusal in its place.
@@ -82,7 +83,9 @@ export function guardPage(
       .where("staff.id", "=", actor.id)
       .executeTakeFirstOrThrow();
     const answers = await Promise.all(
-      preloads.map((each) => preload(each, params, query, actor)),
+      preloads.map((each) =>
+        preload(each, params, query, actor, () => res.destroyed),
+      ),
     );
     return {
       props: {

@@ -61,7 +61,7 @@ export async function serveOperation(
     operation,
     input,
     { actor, idempotency },
-    sharingBytes,
+    { sharingBytes, isAbandoned: () => response.destroyed },
   );
   sendJson(response, status, `{"data":${data}}`);
 }

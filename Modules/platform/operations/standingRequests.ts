@@ -1,6 +1,7 @@
 import { sql, type SelectQueryBuilder, type SqlBool } from "kysely";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
+import { prepared } from "#Modules/platform/database/prepared";
 import type {
   StandingRequest,
   Subject,
@@ -68,17 +69,38 @@ export async function requestOn(
   return found.get(String(id)) ?? null;
 }
 
+const standingAmong = prepared(
+  (db, { kind, ids }: { kind: SubjectKind; ids: string }) =>
+    standingOn(db, kind)
+      .select("subject")
+      .where(
+        sql<SqlBool>`subject in (select cast(value as text) from json_each(${ids}))`,
+      ),
+);
+
 /** Each row with the request that it shows. */
 export async function withRequests<Row extends { id: number }>(
   { db }: Reader,
   kind: SubjectKind,
   rows: Row[],
 ): Promise<(Row & { request: StandingRequest | null })[]> {
-  const ids = rows.map(({ id }) => String(id));
-  const found = await describeRequests(
-    standingOn(db, kind).where(isAmong("subject", ids)),
-  );
+  const subjects = await standingAmong(db, {
+    kind,
+    ids: JSON.stringify(rows.map(({ id }) => id)),
+  });
+  // Most pages show no request.
+  const found =
+    subjects.length > 0
+      ? await describeRequests(
+          standingOn(db, kind).where(
+            isAmong(
+              "subject",
+              subjects.map(({ subject }) => subject),
+            ),
+          ),
+        )
+      : undefined;
   return rows.map((row) =>
-    Object.assign(row, { request: found.get(String(row.id)) ?? null }),
+    Object.assign(row, { request: found?.get(String(row.id)) ?? null }),
   );
 }

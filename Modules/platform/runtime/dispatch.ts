@@ -6,8 +6,10 @@ import type { Caller, JobStarted } from "#Modules/platform/operations/context";
 import type { Operation } from "#Modules/platform/operations/define";
 import type { Reply } from "#Modules/platform/operations/execute";
 import { inSnapshot } from "#Modules/platform/operations/reading";
+import { allows } from "#Modules/shared/access/permissions";
 import { toAnswer, type AnswerFor } from "#Modules/shared/api/answers";
 import { isRefusal, refusal } from "#Modules/shared/api/refusal";
+import type { ReadQueue } from "./readQueue";
 import { runtime } from "./runtime";
 import { unpack, type Packed, type Task } from "./threadMessages";
 
@@ -31,8 +33,10 @@ export async function onThread<Value>(
   return unpack(packed);
 }
 
-const read = (task: Task): Promise<string> =>
-  onThread(runtime().readers, task, { name: "runQuery" });
+const read: ReadQueue = (task, isAbandoned) => {
+  const isApp = allows(task.caller.actor.grants, "app");
+  return runtime().reads[isApp ? "app" : "staff"](task, isAbandoned);
+};
 
 async function write(
   task: Task,
@@ -46,16 +50,22 @@ async function write(
   return { ...reply, jobs: events.filter((event) => event.channel === "job") };
 }
 
+interface Handling {
+  /** The size of a command's body, if it may share a commit. */
+  sharingBytes?: number;
+  /** Whether a query's caller has gone. */
+  isAbandoned?(): boolean;
+}
+
 /**
  * Runs an operation on the thread where it belongs. The input has already passed its schema.
  * The answer is JSON text, which crosses from a thread far sooner than its objects would.
- * A command has a commit of its own, unless `sharingBytes` gives the size of its body.
  */
 export async function dispatch(
   operation: Operation,
   input: object,
   caller: Caller,
-  sharingBytes?: number,
+  { sharingBytes, isAbandoned }: Handling = {},
 ): Promise<Reply<string>> {
   const task = { name: operation.name, input, caller };
   if (operation.kind === "command") {
@@ -68,7 +78,7 @@ export async function dispatch(
     return { status, data };
   }
   if (operation.kind === "query" && operation.heavy)
-    return { status: 200, data: await read(task) };
+    return { status: 200, data: await read(task, isAbandoned) };
   const result = await (operation.kind === "action"
     ? operation.run(caller, input)
     : inSnapshot(runtime(), caller.actor, (context) =>

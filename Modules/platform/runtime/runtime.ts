@@ -4,6 +4,7 @@ import type { Piscina } from "piscina";
 import type { Storage } from "#Modules/platform/operations/reading";
 import type { LiveEvent } from "#Modules/shared/api/liveEvents";
 import type { Environment } from "./environment";
+import type { ReadQueue } from "./readQueue";
 import type { WriteQueue } from "./writeQueue";
 
 /** What a running server holds. `db` is the request thread's read-only connection. */
@@ -13,7 +14,8 @@ export interface Runtime extends Storage {
   writer: Piscina;
   /** The only way by which commands reach the writer. */
   writes: WriteQueue;
-  readers: Piscina;
+  /** The customer app has threads of its own, so that it never waits for what staff read. */
+  reads: { staff: ReadQueue; app: ReadQueue };
   exporters: Piscina;
   hasher: Piscina;
   /** `committed` carries the name of each command that succeeds. */

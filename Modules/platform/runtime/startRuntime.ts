@@ -5,9 +5,10 @@ import { destination, pino, type Logger } from "pino";
 import { Piscina } from "piscina";
 import { openDatabase } from "#Modules/platform/database/connection";
 import { LIMITS } from "#Modules/shared/api/limits";
-import { MINUTE } from "#Modules/shared/basics/time";
+import { HOUR, MINUTE } from "#Modules/shared/basics/time";
 import { onThread, runTimedCommands } from "./dispatch";
 import { databaseFile, type Environment } from "./environment";
+import { openReadQueue, type ReadQueue } from "./readQueue";
 import { runtime, singleton, type Runtime } from "./runtime";
 import { clearSpools } from "./spool";
 import { openWriteQueue } from "./writeQueue";
@@ -28,6 +29,11 @@ function openLog(): Logger {
   );
 }
 
+const queueFor = (pool: Piscina): ReadQueue =>
+  openReadQueue(READER_THREADS, (task) =>
+    onThread(pool, task, { name: "runQuery" }),
+  );
+
 /** Starts the threads and the timer. The function that it returns lets writes finish, then ends them. */
 export function startRuntime(
   environment: Environment,
@@ -43,8 +49,12 @@ export function startRuntime(
     // Left alone, each thread comes to hold 48 MB for short-lived objects.
     resourceLimits: { maxYoungGenerationSizeMb: 24 },
   };
-  const { db, log, writer, writes, readers, exporters, hasher } =
-    singleton<Runtime>("runtime", () => ({
+  const readers = { ...thread, maxThreads: READER_THREADS, idleTimeout: HOUR };
+  const staffReaders = new Piscina({ ...readers, minThreads: READER_THREADS });
+  const appReaders = new Piscina({ ...readers, minThreads: 1 });
+  const { db, log, writer, writes, exporters, hasher } = singleton<Runtime>(
+    "runtime",
+    () => ({
       environment,
       dataDir,
       db: openDatabase(databaseFile(dataDir), "read").db,
@@ -57,11 +67,7 @@ export function startRuntime(
       writes: openWriteQueue((tasks) =>
         onThread(runtime().writer, tasks, { name: "runCommands" }),
       ),
-      readers: new Piscina({
-        ...thread,
-        minThreads: READER_THREADS,
-        maxThreads: READER_THREADS,
-      }),
+      reads: { staff: queueFor(staffReaders), app: queueFor(appReaders) },
       // A slow download holds its thread, so exports get their own. Streams need a running event loop.
       exporters: new Piscina({
         ...thread,
@@ -79,7 +85,8 @@ export function startRuntime(
         maxThreads: 1,
       }),
       bus: new EventEmitter(),
-    }));
+    }),
+  );
 
   let ticking: Promise<unknown> | undefined;
   const timer = setTimeout(() => {
@@ -94,7 +101,8 @@ export function startRuntime(
     await Promise.race([writes.drained(), delay(MINUTE, null, { ref: false })]);
     await Promise.all([
       writer.destroy(),
-      readers.destroy(),
+      staffReaders.destroy(),
+      appReaders.destroy(),
       exporters.destroy(),
       hasher.destroy(),
       db.destroy(),

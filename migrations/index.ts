@@ -32,6 +32,8 @@ import adjustments from "./035_adjustments";
 import monthClose from "./036_monthClose";
 import notesAndHistory from "./037_notesAndHistory";
 import openingBalances from "./038_openingBalances";
+import auditCounts from "./039_auditCounts";
+import ledgerByUser from "./040_ledgerByUser";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
 export const MIGRATIONS: Record<string, string> = {
@@ -69,4 +71,6 @@ export const MIGRATIONS: Record<string, string> = {
   "036_monthClose": monthClose,
   "037_notesAndHistory": notesAndHistory,
   "038_openingBalances": openingBalances,
+  "039_auditCounts": auditCounts,
+  "040_ledgerByUser": ledgerByUser,
 };

@@ -1,3 +1,4 @@
+import { countAuditRows } from "#Modules/areas/staff/audit/counts";
 import type { Connection } from "#Modules/platform/database/connection";
 import { rebuildDailyTotals } from "#Modules/platform/ledger/dailyTotals";
 import { postsInBulk } from "./postInBulk";
@@ -38,6 +39,9 @@ export function deferUpkeep({ db, sqlite }: Connection): (() => unknown)[] {
     sqlite.exec(`drop ${type} ${name}; ${STAND_INS[name]?.(sql) ?? ""}`);
   return [
     () => rebuildDailyTotals(db),
+    async () => {
+      while (await countAuditRows(db));
+    },
     // SQLite sorts on several threads only through files, in runs of the cache's size.
     () =>
       sqlite.exec(

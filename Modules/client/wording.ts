@@ -1,12 +1,10 @@
 import type { ErrorBody } from "#Modules/shared/api/refusal";
-import { toLabel } from "#Modules/shared/basics/text";
+import { toFieldLabel } from "#Modules/shared/basics/text";
 
 /** `prizeBands.2.minPrize` becomes `Minimum prize`. */
 function labelOf(key: string): string {
   const name = key.split(".").findLast((part) => /\D/.test(part)) ?? key;
-  return toLabel(
-    name.replace(/Id(s?)$/, "$1").replace(/^(min|max)(?![a-z])/, "$1imum"),
-  );
+  return toFieldLabel(name.replace(/Id(s?)$/, "$1"));
 }
 
 /** A refusal's message for the screen. The API's own names each field by its key, for programs. */

@@ -1,4 +1,4 @@
-import { Typography } from "@mui/material";
+import { Alert, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
 import { Facts } from "#components/common/Facts";
@@ -12,38 +12,19 @@ import { Time } from "#components/common/Values";
 import { pickList, byIdAndName } from "#Modules/client/choices";
 import { useOpenDialog } from "#Modules/client/dialogs";
 import { usePageContext } from "#Modules/client/pageContext";
-import { MENUS } from "#Modules/shared/access/menus";
+import {
+  MOST_SEARCHED_CUSTOMERS,
+  actionLabel,
+  areaLabel,
+  describeChanges,
+} from "#Modules/shared/access/auditWords";
+import { SCREENS } from "#Modules/shared/access/menus";
 import { canView } from "#Modules/shared/access/permissions";
 import type { ItemOf } from "#Modules/shared/api/calls";
-import { toLabel } from "#Modules/shared/basics/text";
-import { changesOf } from "./auditChanges";
 
 type Entry = ItemOf<"GET /v1/admin/audit/list">;
 
-const AREAS = MENUS.flatMap((menu) =>
-  menu.screens.map(({ key, title }) => ({
-    value: key,
-    label: `${menu.title} › ${title}`,
-  })),
-);
 const SUMMED_UP_CHANGES = 4;
-
-const areaOf = ({ area }: Entry): string =>
-  AREAS.find(({ value }) => value === area)?.label ?? area;
-const actionOf = ({ action }: Entry): string =>
-  toLabel(action.replace(".", ": "));
-const recordOf = ({ entity, entityId }: Entry): string | null =>
-  entity && `${toLabel(entity)}${entityId ? ` #${entityId}` : ""}`;
-
-function summaryOf(entry: Entry): string {
-  return changesOf(entry)
-    .slice(0, SUMMED_UP_CHANGES)
-    .map(
-      ({ field, before, after }) =>
-        `${field}: ${[before, after].filter(Boolean).join(" → ")}`,
-    )
-    .join("; ");
-}
 
 function TwoLines({
   first,
@@ -77,21 +58,21 @@ const wrapped = (text: string = "–"): ReactNode => (
 
 function EntryDialog({ entry }: { entry: Entry }): ReactNode {
   return (
-    <TitledDialog title={actionOf(entry)} width="md">
+    <TitledDialog title={actionLabel(entry.action)} width="md">
       <Facts
         facts={{
           Who: entry.actorName,
           "With the API token": entry.token,
           When: <Time value={entry.createdAt} />,
-          Area: areaOf(entry),
-          Record: recordOf(entry),
+          Area: areaLabel(entry.area),
+          Record: entry.record,
           Reason: entry.reason,
           Note: entry.note,
         }}
       />
       <RowTable
         label="Changes"
-        rows={changesOf(entry)}
+        rows={entry.changes}
         empty="No field changed."
         columns={[
           { title: "Field", cell: ({ field }) => field },
@@ -99,10 +80,6 @@ function EntryDialog({ entry }: { entry: Entry }): ReactNode {
           { title: "After", cell: ({ after }) => wrapped(after) },
         ]}
       />
-      <Typography variant="caption" color="textSecondary">
-        Values are as stored: amounts in minor units, such as paise or pence,
-        and times in UTC.
-      </Typography>
     </TitledDialog>
   );
 }
@@ -110,17 +87,34 @@ function EntryDialog({ entry }: { entry: Entry }): ReactNode {
 export function AuditScreen(): ReactNode {
   const { viewer } = usePageContext();
   const open = useOpenDialog();
+  const areas = SCREENS.filter(({ key }) => canView(viewer.grants, key));
   return (
     <Screen
       title="Audit Log"
       subtitle="Every change on the screens that you may see."
     >
+      {areas.length === 1 && (
+        <Alert severity="info">
+          The log shows changes only on the screens that your role may view, and
+          it may view no other screen. Ask an administrator to add those whose
+          changes you need to see.
+        </Alert>
+      )}
       <DataList
+        summary={({ tooManyCustomers }) =>
+          tooManyCustomers && (
+            <Alert severity="info">
+              More than {MOST_SEARCHED_CUSTOMERS} users have such a name, so
+              their records were not searched. Type more of the name, or a
+              record such as “User #12”.
+            </Alert>
+          )
+        }
         exportable
         label="Audit Log"
         call="GET /v1/admin/audit/list"
         filters={[
-          { kind: "search", label: "Search by action or reason" },
+          { kind: "search", label: "Search the log" },
           {
             kind: "choice",
             name: "staffId",
@@ -134,7 +128,10 @@ export function AuditScreen(): ReactNode {
             kind: "choice",
             name: "area",
             label: "Area",
-            choices: AREAS.filter(({ value }) => canView(viewer.grants, value)),
+            choices: areas.map(({ key }) => ({
+              value: key,
+              label: areaLabel(key),
+            })),
           },
           { kind: "dates" },
         ]}
@@ -157,8 +154,8 @@ export function AuditScreen(): ReactNode {
             title: "What",
             cell: (entry) => (
               <TwoLines
-                first={actionOf(entry)}
-                second={areaOf(entry)}
+                first={actionLabel(entry.action)}
+                second={areaLabel(entry.area)}
                 width={220}
               />
             ),
@@ -167,11 +164,14 @@ export function AuditScreen(): ReactNode {
             title: "Record and change",
             cell: (entry) => (
               <TwoLines
-                first={recordOf(entry) ?? "–"}
-                second={[entry.reason, summaryOf(entry)]
+                first={entry.record ?? "–"}
+                second={[
+                  entry.reason,
+                  describeChanges(entry.changes.slice(0, SUMMED_UP_CHANGES)),
+                ]
                   .filter(Boolean)
                   .join(" · ")}
-                width={320}
+                width={380}
               />
             ),
           },

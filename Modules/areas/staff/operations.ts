@@ -5,6 +5,7 @@ export {
   unbindIdentity,
 } from "./accounts";
 export { createToken, revokeToken } from "./apiTokens";
+export { countAuditLog } from "./audit/counts";
 export { listAudit, listAuditPeople } from "./auditLog";
 export { setPassword } from "./passwordChanges";
 export { editProfile } from "./profile";

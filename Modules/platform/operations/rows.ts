@@ -22,7 +22,7 @@ type Reader = Pick<ReadContext, "db">;
 const untyped = ({ db }: Reader): Kysely<Record<string, Values>> =>
   db as unknown as Kysely<Record<string, Values>>;
 
-const nounFor = (table: string): string =>
+export const nounFor = (table: string): string =>
   toWords(table).replace(/ies$/, "y").replace(/s$/, "");
 
 /** The row, or a 404. When its id came from a form's `field`, the error goes to that field. */

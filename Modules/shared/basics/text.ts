@@ -48,6 +48,10 @@ export function toLabel(camelCase: string): string {
   return toWords(camelCase).replace(/^./, (first) => first.toUpperCase());
 }
 
+/** `maxDeposit` becomes `Maximum deposit`. */
+export const toFieldLabel = (key: string): string =>
+  toLabel(key.replace(/^(min|max)(?![a-z])/, "$1imum"));
+
 export function formatCount(count: number): string {
   return count.toLocaleString("en");
 }

@@ -137,7 +137,11 @@ describe("the audit log", () => {
 
   test("finds a customer's records by their present name, and says when too many have it", async () => {
     const zone = await bench.insert("prizeZones", {
-      name: "Zone", countries: [], minWithdrawal: 1, maxWithdrawal: 100, secondPersonThreshold: 100,
+      name: "Zone",
+      countries: [],
+      minWithdrawal: 1,
+      maxWithdrawal: 100,
+      secondPersonThreshold: 100,
       currency: "INR",
     });
     for (let index = 0; index <= MOST_SEARCHED_CUSTOMERS; index++) {

@@ -1,9 +1,9 @@
 import { createUser } from "#Modules/areas/users/edit";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
-import { COIN } from "#Modules/shared/money/amounts";
 import { fold } from "#Modules/shared/basics/text";
-import { DAY, shiftTime } from "#Modules/shared/basics/time";
+import { DAY, shiftTime, addDays } from "#Modules/shared/basics/time";
+import { COIN } from "#Modules/shared/money/amounts";
 import { columns, recordCalls } from "./calls";
 import { insertMany } from "./insertMany";
 import { inventName, regionOf } from "./names";
@@ -104,6 +104,9 @@ export const inventUsers: SamplePart = async ({ db }, plan) => {
           phone:
             regionOf(currency).phonePrefix +
             String((id * 7_654_337) % 10_000_000).padStart(7, "0"),
+          dateOfBirth: verified
+            ? addDays("1968-01-01", (id * 7919) % 13_001)
+            : null,
           kycStatus: verified
             ? ("verified" as const)
             : random.pick(["pending", "pending", "rejected"] as const),

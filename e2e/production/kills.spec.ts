@@ -32,6 +32,11 @@ const feeOf = ({ id }: any) =>
 /** The rows that each acknowledged step must have left, once each. */
 const TRACES: Record<string, (item: any) => string> = {
   deposit: ({ id }) => `ledger where kind = 'deposit' and sourceId = ${id}`,
+  onHold: ({ id }) => `ledger where kind = 'onHold' and sourceId = ${id}`,
+  "release stray": ({ id }) =>
+    `ledger where kind = 'holdRelease' and sourceId = ${id}`,
+  "refund stray": ({ id }) =>
+    `ledger where toAccount = 'gateway' and book = 'payments' and sourceId = ${id}`,
   team: ({ id }) => `userTeams where id = ${id}`,
   entry: feeOf,
   bulk: ({ team }) => feeOf(team.entries[0]),
@@ -49,6 +54,7 @@ const TARGETS: { step: string; calls?: number; moment?: string }[] = [
   { step: "settlement" },
   { step: "team", moment: "before" },
   { step: "approval", calls: USERS },
+  { step: "onHold" },
   { step: "deposit", calls: USERS },
   { step: "entry", moment: "inside" },
   { step: "bulk", moment: "after" },

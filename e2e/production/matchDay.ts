@@ -154,6 +154,20 @@ export async function prepareMatchDays(site: Site) {
       // No call may still be on its way when the first failure is passed on.
       await Promise.allSettled(customers);
       await Promise.all(customers);
+      // Above the gateway's maximum, so it goes on hold.
+      const stray = await write(
+        "onHold",
+        app,
+        "POST /v1/app/payments",
+        depositOf(users[0].id, 200_000_00, `stray ${day}`),
+      );
+      for (const step of day % 2 ? ["refund"] : ["release", "refund"])
+        await write(
+          `${step} stray`,
+          admin,
+          `POST /v1/adminV2/rftBank/payments/${stray.id}/${step}`,
+          { reason: "Checked." },
+        );
       await write("bulk", app, "POST /v1/app/teams/bulk", {
         teams: users.map(({ id: userId }) => ({
           ...picks,

@@ -1,4 +1,4 @@
-import { sql } from "kysely";
+import { sql, type RawBuilder } from "kysely";
 import { CLOSED_WITH_MONEY } from "#Modules/areas/users/leaving/closing";
 import { userStatus } from "#Modules/areas/users/protection/allowed";
 import { matches } from "#Modules/platform/database/conditions";
@@ -11,7 +11,10 @@ import {
 } from "#Modules/shared/access/permissions";
 import * as field from "#Modules/shared/api/schemas";
 import { KYC_STATUSES } from "#Modules/shared/customers/kyc";
-import { USER_STATUSES } from "#Modules/shared/customers/protection";
+import {
+  USER_STATUSES,
+  type UserStatus,
+} from "#Modules/shared/customers/protection";
 import {
   searchesContacts,
   seesUsersList,
@@ -25,6 +28,16 @@ export const USER_LIST_ACCESS: Access = {
 };
 
 const STATUS_FILTERS = [...USER_STATUSES, "closedWithMoney"] as const;
+
+/** A wider condition for each status, which an index serves. */
+const INDEXED_FOR: Record<UserStatus, RawBuilder<boolean>> = {
+  erased: sql`closedAt > ''`,
+  closed: sql`closedAt > ''`,
+  blocked: sql`blocked = true`,
+  excluded: sql`excludedUntil > ''`,
+  restricted: sql`restrictedUntil > ''`,
+  active: sql`true`,
+};
 
 const everyUser = defineList({
   name: "users.list",
@@ -59,7 +72,10 @@ const everyUser = defineList({
       users = users.where("users.id", "in", find(search));
     }
     if (status === "closedWithMoney") users = users.where(CLOSED_WITH_MONEY);
-    else if (status) users = users.where(userStatus(context), "=", status);
+    else if (status)
+      users = users
+        .where(INDEXED_FOR[status])
+        .where(userStatus(context), "=", status);
     if (foreignPhone !== undefined)
       users = users.where(await hasForeignPhone(db), "=", foreignPhone);
     if (_matchId) {

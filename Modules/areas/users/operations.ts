@@ -4,7 +4,7 @@ export { listUsers } from "./list";
 export { excludeUser } from "./protection/exclusions";
 export { closeUser, reopenUser } from "./leaving/closing";
 export { endErasure, eraseUser } from "./leaving/erasure";
-export { readPersonalData } from "./leaving/personalData";
+export { readPersonalData, recordPersonalExport } from "./leaving/personalData";
 export { sweepTable } from "./leaving/sweep";
 export { clearRestriction } from "./protection/clearing";
 export { readLimits, setLimits } from "./protection/limits";

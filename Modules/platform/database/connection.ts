@@ -31,6 +31,8 @@ export function openDatabase(file: string, mode: "read" | "write"): Connection {
     sqlite.pragma("synchronous = FULL");
     sqlite.pragma("fullfsync = ON");
     sqlite.pragma("foreign_keys = ON");
+    // Otherwise erased details would linger in free pages, which backups copy too.
+    sqlite.pragma("secure_delete = ON");
     sqlite.pragma("journal_size_limit = 67108864");
   }
   sqlite.pragma(`cache_size = -${PAGE_CACHE_KIB[mode]}`);

@@ -92,6 +92,7 @@ function EraseDialog({ id, name }: User): ReactNode {
 
 export function LeavingSection({ user }: { user: User }): ReactNode {
   const { id, closedAt, erasedAt } = user;
+  const erasable = useProtection(user)?.erasable;
   const { download, downloading } = useDownload();
   return (
     <Section
@@ -121,7 +122,7 @@ export function LeavingSection({ user }: { user: User }): ReactNode {
             Reopen
           </DialogButton>
         )}
-        {closedAt && (
+        {erasable && (
           <DialogButton
             access={CHANGE_USERS}
             variant="outlined"

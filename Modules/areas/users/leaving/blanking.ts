@@ -43,5 +43,9 @@ export function blanker(texts: string[]): (text: string) => string {
 /** A quick test of stored text or JSON, which says yes too often rather than too seldom. */
 export function mayHold(texts: string[]): RegExp {
   const inJson = texts.map((text) => JSON.stringify(text).slice(1, -1));
-  return new RegExp(anyOf([...texts, ...inJson]), "iu");
+  // In JSON, the letter before a word may be that of a line break.
+  return new RegExp(
+    String.raw`(?<!(?<!\\)[a-z])${anyOf([...texts, ...inJson])}(?![a-z])`,
+    "i",
+  );
 }

@@ -217,6 +217,10 @@ test("an exclusion and the operator's id outlive it, and money that comes later 
   await close(user);
   await erase(user);
   await erase(user);
+  const bytes = bench.engine.sqlite.serialize();
+  expect(
+    DETAILS.filter((detail) => detail.length > 3 && bytes.includes(detail)),
+  ).toEqual([]);
   const { name, dateOfBirth, phone, externalId } = ZOE;
   for (const details of [
     { phone },

@@ -6,7 +6,10 @@ import { selectNotices } from "#Modules/areas/notification/outbox";
 import { ledgerLines, toLedgerLine } from "#Modules/areas/reports/movementRows";
 import { readUser } from "#Modules/areas/users/details";
 import type { ReadContext } from "#Modules/platform/operations/context";
-import { defineQuery } from "#Modules/platform/operations/define";
+import {
+  defineQuery,
+  defineCommand,
+} from "#Modules/platform/operations/define";
 import * as field from "#Modules/shared/api/schemas";
 import { MOVEMENTS } from "#Modules/shared/money/movements";
 import { tablesOf, type AnyRow } from "./schema";
@@ -112,4 +115,17 @@ export const readPersonalData = defineQuery({
       ...parts,
     };
   },
+});
+
+export const recordPersonalExport = defineCommand({
+  name: "user.export",
+  summary: "Records who exported a customer's data.",
+  area: "dff.users.list",
+  input: z.object({ id: field.id }),
+  run: (context, { id }) =>
+    context.audit({
+      entity: "users",
+      entityId: id,
+      after: { exportedAt: context.now },
+    }),
 });

@@ -1,10 +1,9 @@
 import contentDisposition from "content-disposition";
 import type { NextApiRequest, NextApiResponse } from "next";
-import { recordExport } from "#Modules/platform/lists/recordExport";
 import type { Actor } from "#Modules/platform/operations/context";
 import { call } from "#Modules/platform/runtime/dispatch";
 import { parseInput } from "#Modules/shared/api/schemas";
-import { readPersonalData } from "./personalData";
+import { readPersonalData, recordPersonalExport } from "./personalData";
 
 export async function sendPersonalData(
   request: NextApiRequest,
@@ -13,11 +12,7 @@ export async function sendPersonalData(
 ): Promise<void> {
   const { id } = parseInput(readPersonalData.input, request.query);
   const { items } = await call(readPersonalData, { id }, { actor });
-  await call(
-    recordExport,
-    { area: "dff.users.list", list: "personalData", filters: { id } },
-    { actor },
-  );
+  await call(recordPersonalExport, { id }, { actor });
   response
     .setHeader("Content-Type", "application/json; charset=utf-8")
     .setHeader("Content-Disposition", contentDisposition(`user-${id}.json`))

@@ -137,6 +137,12 @@ export async function soughtFor(
     add(!(await isShared(db, userId, phone)), spellingsOfPhone(phone));
   add(false, [...every("dateOfBirth")].flatMap(spellingsOfDay));
 
+  // An id may be as short as "12", so it is sought with its key.
+  add(
+    false,
+    [...every("externalId")].map((id) => `"externalId":${JSON.stringify(id)}`),
+  );
+
   const requests = await requestsAbout(db, userId);
   const withdrawals = db.selectFrom("withdrawals");
   const own = await withdrawals

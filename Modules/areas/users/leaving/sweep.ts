@@ -8,6 +8,7 @@ import { tablesOf, type AnyRow, type Table } from "./schema";
 import type { Sought } from "./sought";
 
 const ROWS_PER_SLICE = 20_000;
+const BYTES_PER_SLICE = 4_000_000;
 
 // These name columns and the keys of stored JSON alike. No other is touched, whatever a customer calls themselves.
 /** Free text, in which anyone may be mentioned. */
@@ -155,6 +156,35 @@ async function cleanRow(
   }
 }
 
+/** The text of the next rows. A stored answer can be large, so their bytes are counted first. */
+async function textsAfter(
+  db: Database,
+  table: Table,
+  after: number,
+): Promise<{ id: number; text: string }[]> {
+  const columns = sweptColumns(table).map((column) => sql.ref(column));
+  const size = sql.join(
+    columns.map((column) => sql`coalesce(octet_length(${column}), 0)`),
+    sql` + `,
+  );
+  const next = sql`from ${sql.table(table.name)} where rowid > ${after} order by rowid`;
+  for (let limit = ROWS_PER_SLICE; ; limit = Math.ceil(limit / 2)) {
+    const { bytes } = await db
+      .selectNoFrom(
+        sql<number>`(select total(size) from (select ${size} as size ${next} limit ${limit}))`.as(
+          "bytes",
+        ),
+      )
+      .executeTakeFirstOrThrow();
+    if (bytes > BYTES_PER_SLICE && limit > 1) continue;
+    const { rows } = await sql<{ id: number; text: string }>`
+      select rowid as id, concat_ws(char(10), ${sql.join(columns)}) as text ${next} limit ${limit}`.execute(
+      db,
+    );
+    return rows;
+  }
+}
+
 export const sweepTable = defineSlice<{
   userId: number;
   table: string;
@@ -175,29 +205,17 @@ export const sweepTable = defineSlice<{
     const table = erasure.tables.find(
       ({ name }) => name === input.table,
     ) as Table;
-    const columns = sweptColumns(table).map((column) => sql.ref(column));
-    const { rows } = await sql<{ id: number; text: string }>`
-      select rowid as id, concat_ws(char(10), ${sql.join(columns)}) as text from ${sql.table(table.name)}
-      where rowid > ${after} order by rowid limit ${ROWS_PER_SLICE}`.execute(
-      db,
-    );
-
-    // An id of the operator's may be any short text, so it is found by its key.
-    const suspect = mayHold([
-      ...sought.anywhere,
-      ...sought.inOwnRows,
-      '"externalId":"',
-    ]);
+    const rows = await textsAfter(db, table, after);
+    const pattern = mayHold([...sought.anywhere, ...sought.inOwnRows]);
+    const suspects = rows
+      .filter(({ text }) => pattern.test(text))
+      .slice(0, SLICE_ROWS);
     const clean = cleanerFor(erasure);
-    let cleaned = 0;
-    for (const [index, { id, text }] of rows.entries()) {
-      if (suspect.test(text)) {
-        await cleanRow(erasure, clean, table, id);
-        cleaned++;
-      }
-      if (cleaned === SLICE_ROWS || index + 1 === ROWS_PER_SLICE)
-        return { done: index + 1, again: { ...input, after: id } };
-    }
-    return { done: rows.length };
+    for (const { id } of suspects) await cleanRow(erasure, clean, table, id);
+
+    const last = (suspects.length < SLICE_ROWS ? rows : suspects).at(-1);
+    return last
+      ? { done: rows.indexOf(last) + 1, again: { ...input, after: last.id } }
+      : { done: 0 };
   },
 });

@@ -5,6 +5,7 @@ import {
 } from "#Modules/areas/accounts/withdrawals/destinations";
 import { requireCustomer } from "#Modules/areas/users/customer";
 import { ownDestinations } from "#Modules/areas/users/leaving/closing";
+import { hasRows } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
 import { requireRow } from "#Modules/platform/operations/rows";
@@ -43,6 +44,10 @@ export const readProtection = defineQuery({
       .select(["amount", "refundedAmount"])
       .where((eb) => eb.and({ userId: id, status: "onHold" }))
       .execute();
+    const destinations = db
+      .selectFrom("withdrawals")
+      .where("userId", "=", id)
+      .where("accountKey", "is not", null);
     const [latest] = seesDestinations(actor)
       ? await ownDestinations(context, id)
       : [];
@@ -57,6 +62,9 @@ export const readProtection = defineQuery({
       duplicates: await duplicatesOf(db, id),
       depositsOnHold: sumOf(onHold, (row) => row.amount - row.refundedAmount),
       latestDestination: latest?.destination ?? null,
+      erasable:
+        Boolean(user.closedAt) &&
+        (!user.erasedAt || (await hasRows(destinations))),
       request,
       requestedDestination:
         request && (await destinationAskedIn(context, request.id)),

@@ -43,6 +43,7 @@ const DETAILS = [
   "98123",
   "0532",
   "zoe@okbank",
+  "clinic",
 ];
 
 /** Runs commands by name, each under a key, so that its answer is stored. */
@@ -93,6 +94,13 @@ test("after a whole life, the details are in bank files and nowhere else", async
     { id },
     { name: "Zoë's XI" },
   );
+  await call("user.addNote", { id, text: "Rang from the clinic." });
+  await call("user.notify", {
+    id,
+    title: "Dear Zoë",
+    body: `We wrote to ${LATER.email}.`,
+  });
+  await call("user.addNote", { id: other.id, text: "Lives with Zoë Vyxholm." });
   const deposit = { userId: id, gatewayId: gateway.id, amount: 90_00 };
   await confirmed("deposit.record", {
     ...deposit,

@@ -114,7 +114,12 @@ async function removeOwnRows(
     .set({ destination: ERASED, destinationKind: null, accountKey: null })
     .where("userId", "=", userId)
     .execute();
-  for (const table of ["userMarks", "outbox", "depositLimits"] as const)
+  for (const table of [
+    "userMarks",
+    "userNotes",
+    "outbox",
+    "depositLimits",
+  ] as const)
     await db.deleteFrom(table).where("userId", "=", userId).execute();
   await sql`
     delete from surveyAnswers where (questionId, questionnaireId, responseId) in (

@@ -34,7 +34,12 @@ test.each<[string, object, object, string[]]>([
   ["underAge", { dateOfBirth: "2005-01-01" }, { minAge: 21 }, SPENDING],
   ["kycRejected", { kycStatus: "rejected" }, {}, SPENDING],
   ["kycRequired", { kycStatus: "pending" }, { requiresKyc: true }, PAID],
-  ["dateOfBirthRequired", {}, { requiresDateOfBirth: true }, PAID],
+  [
+    "dateOfBirthRequired",
+    { dateOfBirth: null },
+    { requiresDateOfBirth: true },
+    PAID,
+  ],
 ])(
   "%s: a user with %j, in a zone with %j",
   async (code, ofUser, ofZone, stopped) => {

@@ -57,11 +57,16 @@ export const totalOf = ({ amounts }: ContestAwards): number =>
 /** A whole number that changes with any entry's points or payment. Stored requests carry it, so its recipe must stay. */
 export function fingerprintOf(contests: ContestAwards[]): number {
   const hash = createHash("sha256");
+  const figures = new Float64Array(4096);
+  let count = 0;
+  function add(figure: number): void {
+    figures[count] = figure;
+    count = (count + 1) % figures.length;
+    if (count === 0) hash.update(figures);
+  }
+
   for (const { contest, ranking, amounts, winners } of contests) {
     const { entryIds, scores } = ranking;
-    const figures = new Float64Array(2 * (1 + scores.length + winners.length));
-    let count = 0;
-    const add = (figure: number): void => void (figures[count++] = figure);
     add(contest.id);
     add(contest.entryFee);
     for (const { start, end } of instancesIn(ranking)) {
@@ -73,8 +78,8 @@ export function fingerprintOf(contests: ContestAwards[]): number {
       add(valueAt(entryIds, place));
       add(valueAt(amounts, place));
     }
-    hash.update(figures);
   }
+  hash.update(figures.subarray(0, count));
   return hash.digest().readUIntBE(0, 6) + 1;
 }
 

@@ -38,57 +38,53 @@ export function reordered<Values extends Column>(
   return values;
 }
 
-const RADIX = 2 ** 11;
-
-interface Keyed {
-  items: Uint32Array;
-  keys: Float64Array;
-}
-
-const digitOf = (key: number, unit: number): number =>
-  (key / unit) & (RADIX - 1);
-
 function sortedByDigit(
-  { items, keys }: Keyed,
-  least: number,
-  unit: number,
-): Keyed {
-  const { length } = items;
-  const ends = new Uint32Array(RADIX);
-  for (let index = 0; index < length; index++)
-    (ends[digitOf(valueAt(keys, index) - least, unit)] as number)++;
-  for (let digit = 1; digit < RADIX; digit++)
+  items: Uint32Array,
+  digits: number,
+  digitOf: (item: number) => number,
+): Uint32Array {
+  const ends = new Uint32Array(digits);
+  for (let index = 0; index < items.length; index++)
+    (ends[digitOf(valueAt(items, index))] as number)++;
+  for (let digit = 1; digit < digits; digit++)
     (ends[digit] as number) += valueAt(ends, digit - 1);
-  const sorted = {
-    items: new Uint32Array(length),
-    keys: new Float64Array(length),
-  };
-  for (let index = length - 1; index >= 0; index--) {
-    const key = valueAt(keys, index);
-    const to = --(ends[digitOf(key - least, unit)] as number);
-    sorted.keys[to] = key;
-    sorted.items[to] = valueAt(items, index);
+  const sorted = new Uint32Array(items.length);
+  for (let index = items.length - 1; index >= 0; index--) {
+    const item = valueAt(items, index);
+    sorted[--(ends[digitOf(item)] as number)] = item;
   }
   return sorted;
 }
 
-/** A stable sort by whole numbers. It is a radix sort, which takes a fraction of the time of one that compares. */
+function rangeOf(
+  items: Uint32Array,
+  keyOf: (item: number) => number,
+): { least: number; spread: number } {
+  let least = Infinity;
+  let most = -Infinity;
+  for (let index = 0; index < items.length; index++) {
+    const key = keyOf(valueAt(items, index));
+    least = Math.min(least, key);
+    most = Math.max(most, key);
+  }
+  return { least, spread: most - least };
+}
+
+/** A stable sort by whole numbers. It is a radix sort whose base grows with the items, so a million mostly take one pass. */
 export function sortedBy(
   items: Uint32Array,
   keyOf: (item: number) => number,
 ): Uint32Array {
-  const keys = new Float64Array(items.length);
-  let least = Infinity;
-  let most = -Infinity;
-  for (let index = 0; index < items.length; index++) {
-    const key = (keys[index] = keyOf(valueAt(items, index)));
-    least = Math.min(least, key);
-    most = Math.max(most, key);
-  }
-  let sorted: Keyed = { items, keys };
-  for (let unit = 1; unit <= most - least; unit *= RADIX)
-    sorted = sortedByDigit(sorted, least, unit);
-  return sorted.items;
+  const { least, spread } = rangeOf(items, keyOf);
+  const base = 2 ** Math.ceil(Math.log2(items.length + 256));
+  let sorted = items;
+  for (let unit = 1; unit <= spread; unit *= base)
+    sorted = sortedByDigit(
+      sorted,
+      Math.min(base, spread + 1),
+      (item) => ((keyOf(item) - least) / unit) & (base - 1),
+    );
+  return sorted;
 }
 
 /** Indexes from `start` up to, and not including, `end`. */

@@ -7,9 +7,10 @@ import type { Database } from "#Modules/platform/database/connection";
 import { requireRow } from "#Modules/platform/operations/rows";
 import { SQUAD_SIZE } from "#Modules/shared/dff/squadRules";
 
-const BLOCK_ENTRIES = 10_000;
+// Few enough that their rows are gone before the garbage collector would keep them.
+const BLOCK_ENTRIES = 2500;
 
-/** Consecutive entries of a game contest as columns, which load a hundred times sooner than their rows. */
+/** Consecutive entries of a game contest as columns, which load far sooner than their rows. */
 export interface EntryBlock extends EntryCursor {
   entries: number;
   instanceIds: Uint32Array;
@@ -77,17 +78,22 @@ export function storedBlocks(
     .execute();
 }
 
-// A copy, because a Buffer may be a misaligned part of a larger one.
-const bytesOf = (stored: Buffer): ArrayBuffer => new Uint8Array(stored).buffer;
+const idsIn = ({ buffer, byteOffset }: Buffer, count: number): Uint32Array =>
+  new Uint32Array(buffer, byteOffset, count);
 
 async function loadBlock(db: Database, id: number): Promise<EntryBlock> {
   const block = await requireRow({ db }, "entryBlocks", id);
+  const { entries, picks } = block;
   return {
     ...block,
-    instanceIds: new Uint32Array(bytesOf(block.instanceIds)),
-    entryIds: new Uint32Array(bytesOf(block.entryIds)),
-    userIds: new Uint32Array(bytesOf(block.userIds)),
-    picks: new Uint16Array(bytesOf(block.picks)),
+    instanceIds: idsIn(block.instanceIds, entries),
+    entryIds: idsIn(block.entryIds, entries),
+    userIds: idsIn(block.userIds, entries),
+    picks: new Uint16Array(
+      picks.buffer,
+      picks.byteOffset,
+      entries * SQUAD_SIZE,
+    ),
   };
 }
 

@@ -88,11 +88,8 @@ test("a refund takes its entry off a stored leaderboard without a rescoring", as
   const [first, second, third] = await enter([1, 2, 3]);
   await finish();
   await read();
-  await bench.db
-    .updateTable("entries")
-    .set({ refundedAt: bench.now })
-    .where("id", "=", first.id)
-    .execute();
+  await bench.alter("entries", first, { refundedAt: bench.now });
+  await bench.alter("instances", { id: first.instanceId }, { entryCount: 2 });
   expect((await read()).items).toMatchObject([
     { id: second.id, rank: 1, prize: 80_00 },
     { id: third.id, rank: 2, prize: 0 },

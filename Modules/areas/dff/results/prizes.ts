@@ -67,9 +67,9 @@ export function placePrizes(
 export function sharePrizes(
   terms: PrizeTerms,
   scores: ArrayLike<number>,
-): number[] {
+  prizes: number[] | Float64Array = Array(scores.length).fill(0),
+): ArrayLike<number> {
   const places = placePrizes(terms, scores.length);
-  const prizes = Array<number>(scores.length).fill(0);
   for (let first = 0, end = 0; first < places.length; first = end) {
     let pooled = 0;
     for (; scores[end] === scores[first]; end++) pooled += places[end] ?? 0;

@@ -1,7 +1,7 @@
 import { LRUCache } from "lru-cache";
 import type { GameContest } from "#Modules/areas/dff/games/game";
+import { fillOf } from "#Modules/areas/dff/games/standingEntries";
 import type { Database } from "#Modules/platform/database/connection";
-import { sumOf } from "#Modules/shared/basics/sums";
 import {
   firstWhere,
   indexesBelow,
@@ -76,29 +76,25 @@ async function scoreEntries(
   card: Scorecard,
   gameContestId: number,
 ): Promise<Scored> {
-  const parts: Scored[] = [];
-  for await (const block of blocksOf(db, gameContestId)) {
-    const { instanceIds, entryIds, userIds } = block;
-    parts.push({
-      instanceIds,
-      entryIds,
-      userIds,
-      scores: scoreBlock(card, block),
-    });
-  }
-  const length = sumOf(parts, ({ scores }) => scores.length);
+  const { entries } = await fillOf(db, gameContestId);
   const whole = {
-    instanceIds: new Uint32Array(length),
-    entryIds: new Uint32Array(length),
-    userIds: new Uint32Array(length),
-    scores: new Float64Array(length),
+    instanceIds: new Uint32Array(entries),
+    entryIds: new Uint32Array(entries),
+    userIds: new Uint32Array(entries),
+    scores: new Float64Array(entries),
   };
   let start = 0;
-  for (const part of parts) {
-    for (const name of Object.keys(whole) as (keyof Scored)[])
-      whole[name].set(part[name], start);
-    start += part.scores.length;
+  for await (const block of blocksOf(db, gameContestId)) {
+    whole.instanceIds.set(block.instanceIds, start);
+    whole.entryIds.set(block.entryIds, start);
+    whole.userIds.set(block.userIds, start);
+    whole.scores.set(scoreBlock(card, block), start);
+    start += block.entries;
   }
+  if (start !== entries)
+    throw new Error(
+      `Game contest ${gameContestId} counts ${entries} entries, but has ${start}.`,
+    );
   return whole;
 }
 
@@ -116,7 +112,10 @@ async function rank(
     indexesBelow(scores.length),
     (entry) => -valueAt(scores, entry),
   );
-  const order = sortedBy(bestFirst, (entry) => valueAt(instanceIds, entry));
+  const order =
+    instanceIds[0] === instanceIds.at(-1)
+      ? bestFirst
+      : sortedBy(bestFirst, (entry) => valueAt(instanceIds, entry));
   const ranking = {
     instanceIds,
     entryIds: reordered(entryIds, order),
@@ -135,9 +134,10 @@ async function rank(
       contest,
       guaranteed.some(({ id }) => id === instanceIds[start]),
     );
-    ranking.prizes.set(
-      sharePrizes(terms, ranking.scores.subarray(start, end)),
-      start,
+    sharePrizes(
+      terms,
+      ranking.scores.subarray(start, end),
+      ranking.prizes.subarray(start, end),
     );
   }
   return ranking;

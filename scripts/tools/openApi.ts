@@ -139,7 +139,8 @@ function describeInput(
     required: Boolean(needsIdempotencyKey),
     schema: { type: "string" },
   };
-  const headers = operation.kind === "query" ? [] : [key];
+  const takesNoKey = operation.kind === "query" || "keyedByItem" in operation;
+  const headers = takesNoKey ? [] : [key];
   if (body !== "json")
     return {
       parameters: [...inQuery, ...headers],

@@ -2,11 +2,11 @@ import { once } from "node:events";
 import { cpSync, readdirSync, writeFileSync } from "node:fs";
 import path from "node:path";
 import { setTimeout as delay } from "node:timers/promises";
-import { expect, test } from "@playwright/test";
+import { expect } from "@playwright/test";
 import { verifyLedger } from "#Modules/areas/reports/verify";
 import { withDatabase } from "#Modules/platform/database/connection";
 import { databaseFile } from "#Modules/platform/runtime/environment";
-import { seededRandom, type Random } from "#Modules/shared/basics/random";
+import type { Random } from "#Modules/shared/basics/random";
 import {
   freePort,
   spawnServer,
@@ -20,10 +20,9 @@ import {
   WITH_COMMIT_HOOKS,
   prepareMatchDays,
 } from "./matchDay";
+import { KILLS, inShards } from "./shards";
 
-const KILLS = Number(process.env.KILLS ?? 8);
 const UPGRADE_KILLS = Math.max(1, Math.floor(KILLS / 5));
-const KILLS_PER_SHARD = 10;
 const newFolder = foldersForFile();
 
 const feeOf = ({ id }: any) =>
@@ -60,25 +59,6 @@ const TARGETS: { step: string; calls?: number; moment?: string }[] = [
   { step: "bulk", moment: "after" },
   { step: "entry", moment: "after" },
 ];
-
-test.describe.configure({
-  mode: "parallel",
-  timeout: 60_000 + KILLS_PER_SHARD * 30_000,
-});
-
-/** Each shard is a test with its own data and random draws, so that any worker can take it. */
-function inShards(
-  title: string,
-  total: number,
-  run: (kills: number, random: Random) => Promise<void>,
-) {
-  for (let done = 0; done < total; done += KILLS_PER_SHARD) {
-    const kills = Math.min(KILLS_PER_SHARD, total - done);
-    const seed = Number(process.env.SEED ?? 1) * 1000 + done;
-    test(`${title} (kills ${done + 1} to ${done + kills})`, () =>
-      run(kills, seededRandom(seed)));
-  }
-}
 
 const expectSoundBooks = (dataDir: string, traces: string[]) =>
   withDatabase(databaseFile(dataDir), async ({ db, sqlite }) => {

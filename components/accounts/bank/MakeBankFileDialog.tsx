@@ -104,10 +104,10 @@ export function MakeBankFileDialog(): ReactNode {
   );
   const { download } = useDownload();
   const [chosenKey, setChosenKey] = useState<string>();
-  const offers = data?.items.flatMap(offersFor) ?? [];
+  const offers = (data?.items.flatMap(offersFor) ?? []).sort((one, other) => other.count - one.count);
   const chosen =
     offers.find(({ key }) => key === chosenKey) ??
-    offers.find(({ count }) => count > 0) ??
+    
     offers[0];
   return (
     <FormDialog

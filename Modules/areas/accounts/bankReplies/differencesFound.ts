@@ -11,7 +11,7 @@ interface Facts {
 
 const SUMMARIES = {
   otherAmount: ({ subject, ours, theirs }: Facts) =>
-    `The bank has ${theirs} for ${subject}, which is of ${ours}.`,
+    `The bank has ${theirs} for ${subject}, and the console has ${ours}.`,
   duplicate: ({ subject }: Facts) =>
     `The bank turned down ${subject} as a duplicate, so its first copy may have been paid.`,
   rejectedButPaid: ({ subject }: Facts) =>

@@ -1,8 +1,7 @@
 import { z } from "zod";
 import {
   noteDifferences,
-  settledKeys,
-} from "#Modules/areas/accounts/differences/differences";
+  settledKeys, type NewDifference } from "#Modules/areas/accounts/differences/differences";
 import {
   fileNeedsSecondPerson,
   countFileCredits,
@@ -14,7 +13,7 @@ import {
   refuseWhileReplyApplies,
   unrepaidLosses,
 } from "#Modules/areas/accounts/payouts/stops";
-import { defineImport } from "#Modules/platform/files/defineImport";
+import { defineLongImport, type Plan } from "#Modules/platform/files/defineLongImport";
 import { shortHash } from "#Modules/platform/files/sheet/headings";
 import type { Upload } from "#Modules/platform/files/upload";
 import type {
@@ -57,6 +56,14 @@ interface ReplyResult {
     amount: number;
   })[];
   needsSecondPerson: boolean;
+}
+
+interface Work {
+  /** The same for the same files, in any order. */
+  hash: string;
+  files: string[];
+  /** Those that concern payouts. */
+  lines: ReplyLine[];
 }
 
 function itemOf(
@@ -110,8 +117,7 @@ async function creditsOf(
   }));
 }
 
-function requestFor(
-  { files }: Upload,
+function requestFor({ hash, files }: Work,
   { paid, comingBack }: ReplyPlan,
 ): SecondPersonRequest {
   const sums = sumsBy(
@@ -120,16 +126,11 @@ function requestFor(
     ({ amount }) => amount,
   );
   const name =
-    files.length > 1 ? countOf(files.length, "file") : files[0]?.name;
+    files.length > 1 ? countOf(files.length, "file") : files[0];
   return {
     subject: {
       kind: "bankReply",
-      id: shortHash(
-        files
-          .map(({ bytes }) => shortHash(bytes))
-          .sort()
-          .join(),
-      ),
+      id: hash,
     },
     summary: `Apply the bank's reply${name && ` (${name})`}: return ${formatSums(sums)} from ${countOf(comingBack.length, "payout")} to wallets, and mark ${countOf(paid.length, "payout")} as paid.`,
     link: withQuery(PATHS[area], {
@@ -138,57 +139,53 @@ function requestFor(
   };
 }
 
-export const [importBankReply, previewBankReply] = defineImport({
+async function judge({ db }: ReadContext, read: ReplyLine[]): Promise<{ lines: MatchedLine[]; plan: ReplyPlan }> {
+  const lines = await matchLines(db, read);
+  return { lines, plan: planReply(lines) };
+}
+
+const differencesIn = ({ judgements }: ReplyPlan): NewDifference[] =>
+  [...judgements.values()].flatMap(({ difference }) => difference ?? []);
+
+function workFor({ files }: Upload, lines: MatchedLine[]): Work {
+  const hashes = files.map(({ bytes }) => shortHash(bytes));
+  const needed = lines.filter((line) => line.payout ?? line.bankFile ?? line.entryTotal);
+  return {
+    hash: shortHash(hashes.sort().join()),
+    files: files.map(({ name }) => name),
+    lines: [...new Set(needed.map(({ asRead }) => asRead))],
+  };
+}
+
+export const [importBankReply, previewBankReply, prepareBankReply] = defineLongImport({
   name: "bankReply",
   summary:
     "Reads a bank's pain.002, camt.052, camt.053, camt.054 or sheet, and marks each payout that it names as paid, failed or reversed. What disagrees moves nothing, and is listed as a difference.",
   area,
   input: z.strictObject({}),
   blank: { items: [], totals: [], needsSecondPerson: false },
-  async run(context, _input, upload): Promise<ReplyResult> {
+  async plan(context, _input, upload): Promise<Plan<ReplyResult, Work>> {
     const { db } = context;
     await refuseWhileReplyApplies(context);
-    const read: ReplyLine[][] = [];
-    for (const file of upload.files)
-      read.push(await readReply(db, upload, file));
-    const lines = await matchLines(db, upload, read.flat());
-    const plan = planReply(lines);
-
-    const differences = [...plan.judgements.values()].flatMap(
-      ({ difference }) => difference ?? [],
-    );
-    const settled = await settledKeys(
-      db,
-      "bank",
-      differences.map(({ key }) => key),
-    );
-    const items = lines.map((line) =>
-      itemOf(line, plan.judgements.get(line) as Judgement, settled),
-    );
-    const totals = totalsOf(items);
+    const { lines, plan } = await judge(context, await readReply(db, upload));
+    const keys = differencesIn(plan).map(({ key }) => key);
+    const settled = await settledKeys(db, "bank", keys);
+    const items = lines.map((line) => itemOf(line, plan.judgements.get(line) as Judgement, settled));
     const credits = await creditsOf(context, plan.comingBack);
-    const needsSecondPerson = await fileNeedsSecondPerson(
-      context,
-      area,
-      credits,
-    );
-    if (!upload.previewing) {
-      await countFileCredits(context, credits, requestFor(upload, plan));
-      await context.audit({
-        after: {
-          files: upload.files.map(({ name }) => name),
-          ...Object.fromEntries(
-            sumsBy(
-              totals,
-              ({ outcome }) => outcome,
-              ({ count }) => count,
-            ),
-          ),
-        },
-      });
-      await noteDifferences(context, "bank", differences);
-      await applyReply(context, plan);
-    }
-    return { items, totals, needsSecondPerson };
+    return {
+      result: { items, totals: totalsOf(items), needsSecondPerson: await fileNeedsSecondPerson(context, area, credits) },
+      work: () => workFor(upload, lines),
+    };
+  },
+  async apply(context, work) {
+    await refuseWhileReplyApplies(context);
+    // The lines are judged again, because their payouts may have moved on.
+    const { plan } = await judge(context, work.lines);
+    const credits = await creditsOf(context, plan.comingBack);
+    await countFileCredits(context, credits, requestFor(work, plan));
+    const outcomes = sumsBy([...plan.judgements.values()], ({ outcome }) => outcome, () => 1);
+    await context.audit({ after: { files: work.files, ...Object.fromEntries(outcomes) } });
+    await noteDifferences(context, "bank", differencesIn(plan));
+    await applyReply(context, plan);
   },
 });

@@ -1,4 +1,4 @@
-import type { UploadedFile } from "#Modules/platform/files/file";
+
 
 /** What a bank can say of a payout, in the order in which lines are judged, whatever their files' order. */
 export const BANK_VERDICTS = [
@@ -24,7 +24,8 @@ export interface StatedMoney {
 
 /** One thing that a reply says, whatever its format. */
 export interface ReplyLine {
-  file: UploadedFile;
+  /** Which of the upload's files it is from. */
+  file?: number;
   /** A sheet's row, or the number of an entry or a transaction. */
   row: number;
   says: BankVerdict;
@@ -34,9 +35,9 @@ export interface ReplyLine {
   /** Of a batch or a message. A line that names no payout is about all of that file's. */
   fileId?: string;
   /** The ids of those payouts and batches that have a line of their own. */
-  except?: Set<string>;
+  except?: string[];
   money?: StatedMoney;
-  /** Shared by the lines of a statement's entry that gives only their total. */
+  /** For the lines of a statement's entry that gives only their total. */
   entryTotal?: StatedMoney;
   /** The bank's own. */
   reference?: string;

@@ -8,7 +8,7 @@ import {
 import type { Payout } from "#Modules/areas/accounts/payouts/moves";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
-import type { Upload } from "#Modules/platform/files/upload";
+import { newAllowance } from "#Modules/platform/files/allowance";
 import type { Row } from "#Modules/platform/operations/rows";
 import { groupBy } from "#Modules/shared/basics/groupBy";
 import { sumOf } from "#Modules/shared/basics/sums";
@@ -16,6 +16,7 @@ import type { ReplyLine, StatedMoney } from "./line";
 
 /** A line with what it is about. Only our own ids decide that, never a name or an amount. */
 export interface MatchedLine extends ReplyLine {
+  asRead: ReplyLine;
   payout?: Payout;
   /** The file that the line was about as a whole. */
   bankFile?: Row<"bankFiles">;
@@ -57,11 +58,10 @@ const fits = (
 
 /** Where an entry gives only its total, its lines' payouts must add up to that. */
 function checkEntryTotals(lines: MatchedLine[]): void {
-  for (const [total, shares] of groupBy(
-    lines,
-    ({ entryTotal }) => entryTotal,
-  )) {
-    if (!total) continue;
+  const unitemised = lines.filter(({ entryTotal }) => entryTotal);
+  const entries = groupBy(unitemised, ({ file, row }) => `${file} ${row}`);
+  for (const shares of entries.values()) {
+ const total = shares[0]?.entryTotal as StatedMoney;
     const sum = sumOf(shares, ({ money, payout }) =>
       Math.abs((money ?? payout)?.amount ?? NaN),
     );
@@ -110,15 +110,14 @@ async function filesNamed(
 }
 
 /** A line about a whole file becomes one for each payout that it covers. */
-function spread(
-  line: ReplyLine,
+function spread(line: MatchedLine,
   { bankFile, payouts }: SentFile,
   rejectedIds: Set<number | undefined>,
 ): MatchedLine[] {
-  const { except } = line;
-  if (except?.has(batchIdOf(bankFile))) return [];
+  const except = new Set(line.except);
+  if (except.has(batchIdOf(bankFile))) return [];
   const money = line.money ?? line.entryTotal;
-  const all = payouts.filter((payout) => !except?.has(endToEndIdOf(payout)));
+  const all = payouts.filter((payout) => !except.has(endToEndIdOf(payout)));
   // A bank debits a batch whole, or less the payouts that it rejected.
   const accepted = all.filter(
     ({ id, status }) => status !== "failed" && !rejectedIds.has(id),
@@ -144,16 +143,13 @@ function spread(
 
 export async function matchLines(
   db: Database,
-  { spend }: Upload,
+  
   lines: ReplyLine[],
 ): Promise<MatchedLine[]> {
   const payoutOf = await payoutFinder(db, lines);
   const matched = lines.map((line): MatchedLine => {
     const payout = payoutOf(line);
-    return Object.assign(line, {
-      payout,
-      misfits: payout && !fits(line.money, payout.amount, payout.currency),
-    });
+    return { ...line, asRead: line, payout, misfits: payout && !fits(line.money, payout.amount, payout.currency) };
   });
   checkEntryTotals(matched);
   const files = await filesNamed(
@@ -165,6 +161,7 @@ export async function matchLines(
       .filter(({ says }) => says === "rejected")
       .map(({ payout }) => payout?.id),
   );
+  const spend = newAllowance();
   return matched.flatMap((line) => {
     const file = line.payout ? undefined : files.get(ourIdIn(line.fileId));
     if (!file) return line.implied && !line.payout ? [] : line;

@@ -23,7 +23,7 @@ const READERS = new Map([
 const messagesIn = (element: XmlElement): XmlElement[] =>
   READERS.has(element.name) ? [element] : element.children.flatMap(messagesIn);
 
-export async function readReply(
+async function linesIn(
   db: Database,
   upload: Upload,
   file: UploadedFile,
@@ -40,4 +40,12 @@ export async function readReply(
   return messages.flatMap(
     (message) => READERS.get(message.name)?.(upload, file, message) ?? [],
   );
+}
+
+export async function readReply(db: Database, upload: Upload): Promise<ReplyLine[]> {
+  const lines: ReplyLine[] = [];
+  for (const [index, file] of upload.files.entries())
+    for (const line of await linesIn(db, upload, file))
+      lines.push(Object.assign(line, { file: index }));
+  return lines;
 }

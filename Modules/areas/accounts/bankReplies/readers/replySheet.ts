@@ -162,9 +162,7 @@ export async function readReplySheet(
     const { reason, isDuplicate } = REASON_CODE.test(words)
       ? bankReasonOf([words], [])
       : bankReasonOf([], [words]);
-    return {
-      file,
-      row,
+    return { row,
       says:
         isDuplicate && (says === "rejected" || says === "returned")
           ? "duplicate"

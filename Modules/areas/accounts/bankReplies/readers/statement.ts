@@ -97,7 +97,6 @@ function fileIdOf({ transaction, batch }: Detail): string | undefined {
 }
 
 function linesOf(
-  file: UploadedFile,
   entry: XmlElement,
   row: number,
 ): ReplyLine[] {
@@ -123,9 +122,7 @@ function linesOf(
     const sign = (details.length > 1 && signOf(transaction)) || entrySign;
     const share = shares[index];
     const endToEndId = referenceAt(refs, "EndToEndId", "InstrId");
-    return {
-      file,
-      row,
+    return { row,
       ...(isBooked ? verdictOf(entry, transaction, sign) : { says: "waiting" }),
       endToEndId,
       fileId: ourIdIn(endToEndId) ?? fileIdOf(detail),
@@ -150,7 +147,6 @@ export function readStatement(
   const entries = message.children.flatMap((account) =>
     elementsAt(account, "Ntry"),
   );
-  return readAsRows(upload, file, "Entry", entries, (entry, row) =>
-    linesOf(file, entry, row),
+  return readAsRows(upload, file, "Entry", entries, linesOf,
   );
 }

@@ -74,9 +74,7 @@ export function readStatusReport(
     file,
     "Transaction",
     transactions,
-    ({ element, outer }, row): ReplyLine => ({
-      file,
-      row,
+    ({ element, outer }, row): ReplyLine => ({ row,
       ...verdictOf(statusOf(element, "TxSts", outer)),
       endToEndId: referenceAt(element, "OrgnlEndToEndId", "OrgnlInstrId"),
       money: elementsAt(element, "OrgnlTxRef/Amt/InstdAmt").map(moneyOf)[0],
@@ -84,16 +82,12 @@ export function readStatusReport(
     }),
   );
 
-  const named = new Set(
-    lines.flatMap(({ endToEndId }) => ourIdIn(endToEndId) ?? []),
-  );
+  const named = lines.flatMap(({ endToEndId }) => ourIdIn(endToEndId) ?? []);
   // Some banks repeat a batch's block for each transaction, with that transaction's status.
   const batchLines = [...groupBy(batches, ({ id }) => id)].map(
     ([fileId, blocks], index): ReplyLine => {
       const verdicts = blocks.map(({ status }) => verdictOf(status));
-      return {
-        file,
-        row: index + 1,
+      return { row: index + 1,
         ...((verdicts.length === 1 && verdicts[0]) || { says: "waiting" }),
         fileId,
         except: named,
@@ -101,15 +95,10 @@ export function readStatusReport(
       };
     },
   );
-  const groupLine: ReplyLine = {
-    file,
-    row: 1,
+  const groupLine: ReplyLine = { row: 1,
     ...verdictOf(groupStatus),
     fileId: referenceAt(group, "OrgnlMsgId"),
-    except: new Set([
-      ...named,
-      ...batches.flatMap(({ id }) => ourIdIn(id) ?? []),
-    ]),
+    except: [...named, ...batches.flatMap(({ id }) => ourIdIn(id) ?? [])],
     implied: batches.length > 0,
   };
 

@@ -9,6 +9,12 @@ import { formatMoney } from "#Modules/shared/money/amounts";
 
 export type Withdrawal = ItemOf<"GET /v1/adminV2/rftBank/withdrawals/list">;
 
+// Names on one line would push the queue's buttons off a laptop's screen.
+const WRAPPING = {
+  height: "auto",
+  "& .MuiChip-label": { whiteSpace: "normal", py: 0.25 },
+};
+
 /** The user's KYC, and whatever should give staff pause. */
 export function Checks(row: Withdrawal): ReactNode {
   const { kycStatus, blocked, sharedDestination, unplayedDeposits } = row;
@@ -28,7 +34,7 @@ export function Checks(row: Withdrawal): ReactNode {
         <Chip
           color="warning"
           label={`Shared destination: ${sharers}`}
-          sx={{ maxWidth: 260 }}
+          sx={WRAPPING}
           title={`Also named by ${sharers}.`}
         />
       )}
@@ -36,7 +42,7 @@ export function Checks(row: Withdrawal): ReactNode {
         <Chip
           color="warning"
           label={`Likely duplicate: ${duplicates.map(({ name }) => name).join(", ")}`}
-          sx={{ maxWidth: 260 }}
+          sx={WRAPPING}
           title={duplicates
             .map(
               ({ name, userId, kinds }) =>

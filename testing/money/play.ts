@@ -11,6 +11,7 @@ import { parseInput } from "#Modules/shared/api/schemas";
 import { HOUR, shiftTime } from "#Modules/shared/basics/time";
 import { codeOf } from "#testing/workbench";
 import { adjustmentMoves } from "./adjustmentMoves";
+import { bankMoves } from "./bankMoves";
 import { depositMoves } from "./depositMoves";
 import { gameMoves } from "./gameMoves";
 import { gatewayMoves, expectSameGatewayBalances } from "./gatewayMoves";
@@ -140,6 +141,7 @@ export async function playMoney(seed: number, turns: number) {
     ...gatewayMoves(world),
     ...adjustmentMoves(world),
     ...withdrawalMoves(world),
+    ...bankMoves(world),
     ...gameMoves(world),
     ...(await seasonMoves(world)),
   ];

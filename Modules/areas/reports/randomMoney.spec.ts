@@ -23,13 +23,15 @@ beforeAll(async () => {
 }, SEEDS.length * 60_000);
 
 test("the runs make every kind of movement", async () => {
-  const totals = await Promise.all(
-    [...worlds.values()].map(({ bench }) => movementTotals(bench.db, {})),
-  );
-  expect(new Set(totals.flat().map(({ movement }) => movement))).toEqual(
-    new Set(MOVEMENT_NAMES),
-  );
-});
+  const missing = new Set(MOVEMENT_NAMES);
+  // A rare movement may take a further run.
+  for (let seed = 1; missing.size > 0 && seed <= 10; seed++) {
+    const { bench } = worlds.get(seed) ?? (await playMoney(seed, 600));
+    for (const { movement } of await movementTotals(bench.db, {}))
+      missing.delete(movement);
+  }
+  expect([...missing]).toEqual([]);
+}, 300_000);
 
 test("every call that moved money refuses a field that it does not know", () => {
   const lenient = [...worlds.values()].flatMap(({ bench, posters }) =>

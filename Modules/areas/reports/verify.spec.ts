@@ -6,7 +6,15 @@ import type { Workbench } from "#testing/workbench";
 import { verifyLedger } from "./verify";
 
 let bench: Workbench;
-beforeAll(async () => void ({ bench } = await playMoney(1, 500)));
+// The first run that leaves a row for every damage.
+beforeAll(async () => {
+  for (let seed = 1; seed <= 10; seed++) {
+    ({ bench } = await playMoney(seed, 700));
+    const has = (rows: string) =>
+      bench.engine.sqlite.prepare(`select 1 from ${rows}`).get();
+    if (DAMAGES.every(([, target]) => has(target!))) return;
+  }
+}, 300_000);
 
 /** Damages a copy of the database at the first id that `target` finds. `#` stands for that id. */
 async function faultsAfter(target: string, damage: string) {
@@ -31,12 +39,12 @@ const SETTLED =
   "gameContests where id in (select gameContestId from ledger where kind = 'prize')";
 
 // prettier-ignore
-test.each([
+const DAMAGES = [
   ["a changed amount", DEPOSIT, "update ledger set amount = amount + 1, walletChange = amount + 1 where id = #", "ledger row # has"],
   ["one side of a row changed", DEPOSIT, "update ledger set walletChange = 0 where id = #", "Ledger row # is not balanced"],
   ["money from the wrong account", DEPOSIT, "update ledger set fromAccount = 'house' where id = #", "Ledger row # is no known movement"],
   ["a row without its user", DEPOSIT, "update ledger set userId = null where id = #", "Ledger row # does not say whose"],
-  ["a missing deposit", "payments where status = 'succeeded'", "delete from ledger where kind = 'deposit' and sourceId = #", "Payment #, of user"],
+  ["a missing deposit", "payments where id in (select sourceId from ledger where kind = 'deposit')", "delete from ledger where kind = 'deposit' and sourceId = #", "Payment #, of user"],
   ["a payment that moved on alone", "payments where status = 'failed'", "update payments set status = 'succeeded' where id = #", "Payment #, of user"],
   ["a refund in name only", "payments where status = 'succeeded'", "update payments set refundedAmount = refundedAmount + 1 where id = #", "posted (deposit refund)"],
   ["a part refund called whole", "payments where status = 'succeeded'", "update payments set status = 'refunded' where id = #", "Payment # is refunded, but"],
@@ -69,7 +77,12 @@ test.each([
   ["a changed daily total", "users", "update dailyTotals set amount = amount + 7 where source = 'payouts'", "is off by 0 in count and 7 in amount"],
   ["a link to no row", "payments", "update payments set gatewayId = 99 where id = #", "Row # of payments points to a row of gateways"],
   ["more faults than it lists", "users", "delete from dailyTotals", "There are more of that kind."],
-])("verify names %s", async (_damage, target, damage, fault) => {
-  const { id, faults } = await faultsAfter(target, damage);
-  expect(faults).toContain(fault.replace("#", id));
-});
+];
+
+test.each(DAMAGES)(
+  "verify names %s",
+  async (_damage, target, damage, fault) => {
+    const { id, faults } = await faultsAfter(target, damage);
+    expect(faults).toContain(fault.replace("#", id));
+  },
+);

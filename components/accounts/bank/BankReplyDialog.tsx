@@ -45,7 +45,11 @@ const COLUMNS: Column<Line>[] = [
       amount !== null &&
       currency && <Money amount={amount} currency={currency} />,
   },
-  { title: "Reason", cell: ({ reason }) => reason && <div style={{ minWidth: 200 }}>{reason}</div> },
+  {
+    title: "Reason",
+    cell: ({ reason }) =>
+      reason && <div style={{ minWidth: 200 }}>{reason}</div>,
+  },
 ];
 
 const countIn = ({ totals }: Reply, ...outcomes: ReplyOutcome[]): number =>
@@ -125,7 +129,12 @@ function Outcomes({ reply }: { reply: Reply }): ReactNode {
         onChange={(_event, outcome) => setChosen(outcome)}
       >
         {outcomes.map((outcome) => (
-          <Tab key={outcome} value={outcome} sx={{ justifyContent: "start" }} label={tabLabel(reply, outcome)} />
+          <Tab
+            key={outcome}
+            value={outcome}
+            sx={{ justifyContent: "start" }}
+            label={tabLabel(reply, outcome)}
+          />
         ))}
       </Tabs>
       <Typography variant="body2">{EFFECTS[shown]}</Typography>

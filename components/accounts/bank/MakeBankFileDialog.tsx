@@ -104,11 +104,10 @@ export function MakeBankFileDialog(): ReactNode {
   );
   const { download } = useDownload();
   const [chosenKey, setChosenKey] = useState<string>();
-  const offers = (data?.items.flatMap(offersFor) ?? []).sort((one, other) => other.count - one.count);
-  const chosen =
-    offers.find(({ key }) => key === chosenKey) ??
-    
-    offers[0];
+  const offers = (data?.items.flatMap(offersFor) ?? []).sort(
+    (one, other) => other.count - one.count,
+  );
+  const chosen = offers.find(({ key }) => key === chosenKey) ?? offers[0];
   return (
     <FormDialog
       title="Make bank file"

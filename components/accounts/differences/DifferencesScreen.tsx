@@ -44,7 +44,7 @@ function subjectOf({ payoutId, paymentId, bankFileId }: Difference): ReactNode {
 const COLUMNS: Column<Difference>[] = [
   timeColumn("Found", "createdAt", { sortable: true }),
   {
-    title: "From",
+    title: "Source",
     cell: (row) => (
       <Box sx={{ whiteSpace: "nowrap" }}>
         <div>{row.gatewayName ?? "Bank"}</div>
@@ -157,7 +157,7 @@ export function DifferencesScreen(): ReactNode {
           {
             kind: "choice",
             name: "source",
-            label: "From",
+            label: "Source",
             choices: choicesOf(DIFFERENCE_SOURCES),
           },
           {

@@ -77,7 +77,3 @@ export const readBankFile = defineList({
     { header: "Currency", value: (row) => row.currency },
   ],
 });
-
-export * from "./bankAccounts";
-export { applySomeOfReply } from "../bankReplies/applying";
-export * from "../bankReplies/importReply";

@@ -1,7 +1,9 @@
 import { z } from "zod";
 import {
   noteDifferences,
-  settledKeys, type NewDifference } from "#Modules/areas/accounts/differences/differences";
+  settledKeys,
+  type NewDifference,
+} from "#Modules/areas/accounts/differences/differences";
 import {
   fileNeedsSecondPerson,
   countFileCredits,
@@ -13,7 +15,10 @@ import {
   refuseWhileReplyApplies,
   unrepaidLosses,
 } from "#Modules/areas/accounts/payouts/stops";
-import { defineLongImport, type Plan } from "#Modules/platform/files/defineLongImport";
+import {
+  defineLongImport,
+  type Plan,
+} from "#Modules/platform/files/defineLongImport";
 import { shortHash } from "#Modules/platform/files/sheet/headings";
 import type { Upload } from "#Modules/platform/files/upload";
 import type {
@@ -117,7 +122,8 @@ async function creditsOf(
   }));
 }
 
-function requestFor({ hash, files }: Work,
+function requestFor(
+  { hash, files }: Work,
   { paid, comingBack }: ReplyPlan,
 ): SecondPersonRequest {
   const sums = sumsBy(
@@ -125,8 +131,7 @@ function requestFor({ hash, files }: Work,
     ({ currency }) => currency,
     ({ amount }) => amount,
   );
-  const name =
-    files.length > 1 ? countOf(files.length, "file") : files[0];
+  const name = files.length > 1 ? countOf(files.length, "file") : files[0];
   return {
     subject: {
       kind: "bankReply",
@@ -139,7 +144,10 @@ function requestFor({ hash, files }: Work,
   };
 }
 
-async function judge({ db }: ReadContext, read: ReplyLine[]): Promise<{ lines: MatchedLine[]; plan: ReplyPlan }> {
+async function judge(
+  { db }: ReadContext,
+  read: ReplyLine[],
+): Promise<{ lines: MatchedLine[]; plan: ReplyPlan }> {
   const lines = await matchLines(db, read);
   return { lines, plan: planReply(lines) };
 }
@@ -149,7 +157,9 @@ const differencesIn = ({ judgements }: ReplyPlan): NewDifference[] =>
 
 function workFor({ files }: Upload, lines: MatchedLine[]): Work {
   const hashes = files.map(({ bytes }) => shortHash(bytes));
-  const needed = lines.filter((line) => line.payout ?? line.bankFile ?? line.entryTotal);
+  const needed = lines.filter(
+    (line) => line.payout ?? line.bankFile ?? line.entryTotal,
+  );
   return {
     hash: shortHash(hashes.sort().join()),
     files: files.map(({ name }) => name),
@@ -157,35 +167,52 @@ function workFor({ files }: Upload, lines: MatchedLine[]): Work {
   };
 }
 
-export const [importBankReply, previewBankReply, prepareBankReply] = defineLongImport({
-  name: "bankReply",
-  summary:
-    "Reads a bank's pain.002, camt.052, camt.053, camt.054 or sheet, and marks each payout that it names as paid, failed or reversed. What disagrees moves nothing, and is listed as a difference.",
-  area,
-  input: z.strictObject({}),
-  blank: { items: [], totals: [], needsSecondPerson: false },
-  async plan(context, _input, upload): Promise<Plan<ReplyResult, Work>> {
-    const { db } = context;
-    await refuseWhileReplyApplies(context);
-    const { lines, plan } = await judge(context, await readReply(db, upload));
-    const keys = differencesIn(plan).map(({ key }) => key);
-    const settled = await settledKeys(db, "bank", keys);
-    const items = lines.map((line) => itemOf(line, plan.judgements.get(line) as Judgement, settled));
-    const credits = await creditsOf(context, plan.comingBack);
-    return {
-      result: { items, totals: totalsOf(items), needsSecondPerson: await fileNeedsSecondPerson(context, area, credits) },
-      work: () => workFor(upload, lines),
-    };
-  },
-  async apply(context, work) {
-    await refuseWhileReplyApplies(context);
-    // The lines are judged again, because their payouts may have moved on.
-    const { plan } = await judge(context, work.lines);
-    const credits = await creditsOf(context, plan.comingBack);
-    await countFileCredits(context, credits, requestFor(work, plan));
-    const outcomes = sumsBy([...plan.judgements.values()], ({ outcome }) => outcome, () => 1);
-    await context.audit({ after: { files: work.files, ...Object.fromEntries(outcomes) } });
-    await noteDifferences(context, "bank", differencesIn(plan));
-    await applyReply(context, plan);
-  },
-});
+export const [importBankReply, previewBankReply, prepareBankReply] =
+  defineLongImport({
+    name: "bankReply",
+    summary:
+      "Reads a bank's pain.002, camt.052, camt.053, camt.054 or sheet, and marks each payout that it names as paid, failed or reversed. What disagrees moves nothing, and is listed as a difference.",
+    area,
+    input: z.strictObject({}),
+    blank: { items: [], totals: [], needsSecondPerson: false },
+    async plan(context, _input, upload): Promise<Plan<ReplyResult, Work>> {
+      const { db } = context;
+      await refuseWhileReplyApplies(context);
+      const { lines, plan } = await judge(context, await readReply(db, upload));
+      const keys = differencesIn(plan).map(({ key }) => key);
+      const settled = await settledKeys(db, "bank", keys);
+      const items = lines.map((line) =>
+        itemOf(line, plan.judgements.get(line) as Judgement, settled),
+      );
+      const credits = await creditsOf(context, plan.comingBack);
+      return {
+        result: {
+          items,
+          totals: totalsOf(items),
+          needsSecondPerson: await fileNeedsSecondPerson(
+            context,
+            area,
+            credits,
+          ),
+        },
+        work: () => workFor(upload, lines),
+      };
+    },
+    async apply(context, work) {
+      await refuseWhileReplyApplies(context);
+      // The lines are judged again, because their payouts may have moved on.
+      const { plan } = await judge(context, work.lines);
+      const credits = await creditsOf(context, plan.comingBack);
+      await countFileCredits(context, credits, requestFor(work, plan));
+      const outcomes = sumsBy(
+        [...plan.judgements.values()],
+        ({ outcome }) => outcome,
+        () => 1,
+      );
+      await context.audit({
+        after: { files: work.files, ...Object.fromEntries(outcomes) },
+      });
+      await noteDifferences(context, "bank", differencesIn(plan));
+      await applyReply(context, plan);
+    },
+  });

@@ -1,5 +1,3 @@
-
-
 /** What a bank can say of a payout, in the order in which lines are judged, whatever their files' order. */
 export const BANK_VERDICTS = [
   "paid",

@@ -61,7 +61,7 @@ function checkEntryTotals(lines: MatchedLine[]): void {
   const unitemised = lines.filter(({ entryTotal }) => entryTotal);
   const entries = groupBy(unitemised, ({ file, row }) => `${file} ${row}`);
   for (const shares of entries.values()) {
- const total = shares[0]?.entryTotal as StatedMoney;
+    const total = shares[0]?.entryTotal as StatedMoney;
     const sum = sumOf(shares, ({ money, payout }) =>
       Math.abs((money ?? payout)?.amount ?? NaN),
     );
@@ -110,7 +110,8 @@ async function filesNamed(
 }
 
 /** A line about a whole file becomes one for each payout that it covers. */
-function spread(line: MatchedLine,
+function spread(
+  line: MatchedLine,
   { bankFile, payouts }: SentFile,
   rejectedIds: Set<number | undefined>,
 ): MatchedLine[] {
@@ -143,13 +144,18 @@ function spread(line: MatchedLine,
 
 export async function matchLines(
   db: Database,
-  
+
   lines: ReplyLine[],
 ): Promise<MatchedLine[]> {
   const payoutOf = await payoutFinder(db, lines);
   const matched = lines.map((line): MatchedLine => {
     const payout = payoutOf(line);
-    return { ...line, asRead: line, payout, misfits: payout && !fits(line.money, payout.amount, payout.currency) };
+    return {
+      ...line,
+      asRead: line,
+      payout,
+      misfits: payout && !fits(line.money, payout.amount, payout.currency),
+    };
   });
   checkEntryTotals(matched);
   const files = await filesNamed(

@@ -80,6 +80,13 @@ test.each([
   expect(await differences()).toEqual(kind ? [kind] : []);
 });
 
+test("an id with a slip in it matches no other payout", async () => {
+  const { ids, outcomes } = await openSentFile([10_00, 10_00]);
+  expect(
+    await outcomes(statement(entry(-10, detail(ids[0].replace("1", "2"))))),
+  ).toBe("unmatched");
+});
+
 test("an entry's details each have a line, and those without amounts must add up to it", async () => {
   const { ids, reply, outcomes } = await openSentFile();
   const bare = [detail(ids[0]), detail(ids[1])];

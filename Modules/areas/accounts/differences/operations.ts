@@ -64,7 +64,7 @@ export const listDifferences = defineList({
   csv: [
     { header: "Id", value: (row) => row.id },
     { header: "Found", time: (row) => row.createdAt },
-    { header: "From", value: (row) => row.gatewayName ?? "Bank" },
+    { header: "Source", value: (row) => row.gatewayName ?? "Bank" },
     { header: "Kind", value: (row) => DIFFERENCE_KINDS[row.kind] },
     { header: "Difference", value: (row) => row.summary },
     { header: "Reference", value: (row) => row.reference },

@@ -1,5 +1,5 @@
-// The ids that go to the bank and come back: two letters for the kind, five from the row's time, and the row's id.
-// The five keep another installation's ids, or those given out again after a restore, from matching.
+// The ids that go to the bank and come back: two letters for the kind, five check letters, and the row's id.
+// The five come from the row's time and id, so that an id cut short, or another installation's, matches nothing.
 
 interface Stamped {
   id: number;
@@ -7,15 +7,16 @@ interface Stamped {
 }
 
 const CONSONANTS = "BCDFGHJKLMNPQRSTVWXZ";
+const LARGE_PRIME = 1_299_709;
 const PLACES = [0, 1, 2, 3, 4].map((place) => CONSONANTS.length ** place);
 const OUR_ID = new RegExp(`F[FBM][${CONSONANTS}]{5}(\\d{1,15})`, "i");
 
 const idMaker =
   (prefix: string) =>
   ({ id, createdAt }: Stamped): string => {
-    const time = Date.parse(createdAt);
+    const stamp = Date.parse(createdAt) + id * LARGE_PRIME;
     const letters = PLACES.map(
-      (place) => CONSONANTS[Math.floor(time / place) % CONSONANTS.length],
+      (place) => CONSONANTS[Math.floor(stamp / place) % CONSONANTS.length],
     );
     return prefix + letters.join("") + id;
   };

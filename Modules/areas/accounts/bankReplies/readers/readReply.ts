@@ -42,7 +42,10 @@ async function linesIn(
   );
 }
 
-export async function readReply(db: Database, upload: Upload): Promise<ReplyLine[]> {
+export async function readReply(
+  db: Database,
+  upload: Upload,
+): Promise<ReplyLine[]> {
   const lines: ReplyLine[] = [];
   for (const [index, file] of upload.files.entries())
     for (const line of await linesIn(db, upload, file))

@@ -29,11 +29,6 @@ type Cells = SheetRow<ReplyField>["cells"];
 const LONGEST_REFERENCE = 120;
 const REASON_CODE = /^[A-Z]{2}\d\d$/;
 const RETURN_WORD = /\b(return(ed)?|rtn|revers(al|ed)|rejected)\b/i;
-// What banks put in a cell for which they have nothing.
-const FILLER = /^(-+|n\/?a|null|not ?provided)$/i;
-
-const given = (cell: string | undefined): string | undefined =>
-  cell && !FILLER.test(cell) ? cell : undefined;
 
 function idsOf({
   endToEndId,
@@ -57,7 +52,8 @@ function moneyReader(
     credit: amountReader(upload, sheet, "credit"),
   };
   return (cells, usualCurrency) => {
-    const currency = cells.currency?.toUpperCase() ?? usualCurrency;
+    const currency =
+      cells.currency?.normalize("NFKC").toUpperCase() ?? usualCurrency;
     if (!currency) return undefined;
     if (!/^[A-Z]{3}$/.test(currency))
       throw badCell(
@@ -66,7 +62,7 @@ function moneyReader(
     const [amount, debit, credit] = (
       ["amount", "debit", "credit"] as const
     ).map((field) =>
-      given(cells[field]) ? read[field](cells[field], currency) : undefined,
+      cells[field] ? read[field](cells[field], currency) : undefined,
     );
     if (debit || credit)
       return { amount: Math.abs(credit ?? 0) - Math.abs(debit ?? 0), currency };
@@ -155,21 +151,26 @@ export async function readReplySheet(
       : "unexplained";
   }
 
-  return rows.map((each) => {
+  // A note under the table is no line.
+  const lines = rows.filter(
+    ({ isOurs, cells }) => isOurs || Object.keys(cells).length > 1,
+  );
+  return lines.map((each) => {
     const { row, cells, named, money } = each;
     const says = verdictOf(each);
-    const words = given(cells.reason) ?? "";
+    const words = cells.reason ?? "";
     const { reason, isDuplicate } = REASON_CODE.test(words)
       ? bankReasonOf([words], [])
       : bankReasonOf([], [words]);
-    return { row,
+    return {
+      row,
       says:
         isDuplicate && (says === "rejected" || says === "returned")
           ? "duplicate"
           : says,
       ...named,
       money,
-      reference: given(cells.reference)?.slice(0, LONGEST_REFERENCE),
+      reference: cells.reference?.slice(0, LONGEST_REFERENCE),
       reason,
     };
   });

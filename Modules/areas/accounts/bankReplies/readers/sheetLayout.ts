@@ -6,6 +6,7 @@ const listed = (words: string): string[] => words.split(/,\s*/);
 export const REPLY_SHEET = {
   kind: "bankReply",
   maxRows: 50_000,
+  noValue: /^(-+|n\/?a|null|not ?provided)$/i,
   columns: {
     endToEndId: {
       label: "End-to-end id",

@@ -96,10 +96,7 @@ function fileIdOf({ transaction, batch }: Detail): string | undefined {
   ].find(ourIdIn);
 }
 
-function linesOf(
-  entry: XmlElement,
-  row: number,
-): ReplyLine[] {
+function linesOf(entry: XmlElement, row: number): ReplyLine[] {
   const [whole] = elementsAt(entry, "Amt").map(moneyOf);
   const entrySign = signOf(entry);
   if (!whole) throw badCell("It has no amount.");
@@ -122,7 +119,8 @@ function linesOf(
     const sign = (details.length > 1 && signOf(transaction)) || entrySign;
     const share = shares[index];
     const endToEndId = referenceAt(refs, "EndToEndId", "InstrId");
-    return { row,
+    return {
+      row,
       ...(isBooked ? verdictOf(entry, transaction, sign) : { says: "waiting" }),
       endToEndId,
       fileId: ourIdIn(endToEndId) ?? fileIdOf(detail),
@@ -147,6 +145,5 @@ export function readStatement(
   const entries = message.children.flatMap((account) =>
     elementsAt(account, "Ntry"),
   );
-  return readAsRows(upload, file, "Entry", entries, linesOf,
-  );
+  return readAsRows(upload, file, "Entry", entries, linesOf);
 }

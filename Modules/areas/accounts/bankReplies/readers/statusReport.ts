@@ -74,7 +74,8 @@ export function readStatusReport(
     file,
     "Transaction",
     transactions,
-    ({ element, outer }, row): ReplyLine => ({ row,
+    ({ element, outer }, row): ReplyLine => ({
+      row,
       ...verdictOf(statusOf(element, "TxSts", outer)),
       endToEndId: referenceAt(element, "OrgnlEndToEndId", "OrgnlInstrId"),
       money: elementsAt(element, "OrgnlTxRef/Amt/InstdAmt").map(moneyOf)[0],
@@ -87,7 +88,8 @@ export function readStatusReport(
   const batchLines = [...groupBy(batches, ({ id }) => id)].map(
     ([fileId, blocks], index): ReplyLine => {
       const verdicts = blocks.map(({ status }) => verdictOf(status));
-      return { row: index + 1,
+      return {
+        row: index + 1,
         ...((verdicts.length === 1 && verdicts[0]) || { says: "waiting" }),
         fileId,
         except: named,
@@ -95,7 +97,8 @@ export function readStatusReport(
       };
     },
   );
-  const groupLine: ReplyLine = { row: 1,
+  const groupLine: ReplyLine = {
+    row: 1,
     ...verdictOf(groupStatus),
     fileId: referenceAt(group, "OrgnlMsgId"),
     except: [...named, ...batches.flatMap(({ id }) => ourIdIn(id) ?? [])],

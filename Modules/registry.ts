@@ -24,6 +24,7 @@ import * as staff from "#Modules/areas/staff/operations";
 import * as subscription from "#Modules/areas/subscription/operations";
 import * as survey from "#Modules/areas/survey/operations";
 import * as userHistory from "#Modules/areas/users/history/operations";
+import * as userImport from "#Modules/areas/users/import/operations";
 import * as users from "#Modules/areas/users/operations";
 
 const AREAS: Record<string, Operation>[] = [
@@ -52,6 +53,7 @@ const AREAS: Record<string, Operation>[] = [
   subscription,
   survey,
   userHistory,
+  userImport,
   users,
 ];
 

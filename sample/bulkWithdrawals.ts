@@ -17,7 +17,7 @@ import { HOUR, shiftTime } from "#Modules/shared/basics/time";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import { storedDestination } from "#Modules/shared/money/recogniseDestination";
 import { columns, recordCalls } from "./calls";
-import { insertMany, lastIdOf } from "./insertMany";
+import { insertMany, lastIdOf } from "#Modules/platform/database/insertMany";
 import { destinationOf, payoutReferenceOf } from "./names";
 import { naturalPace } from "./pace";
 import type { Plan } from "./plan";

@@ -9,7 +9,7 @@ import type { WriteContext } from "#Modules/platform/operations/context";
 import type { DB } from "#types/db";
 import { columns, recordCalls } from "./calls";
 import type { Draw } from "./contests";
-import { insertMany, lastIdOf } from "./insertMany";
+import { insertMany, lastIdOf } from "#Modules/platform/database/insertMany";
 import type { Plan, SampleUser } from "./plan";
 import { postInBulk } from "./postInBulk";
 import { teamMaker } from "./teams";

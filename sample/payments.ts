@@ -3,7 +3,7 @@ import { reportDeposit } from "#Modules/areas/accounts/deposits";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { DAY, MINUTE, shiftTime } from "#Modules/shared/basics/time";
 import { columns, recordCalls } from "./calls";
-import { insertMany } from "./insertMany";
+import { insertMany } from "#Modules/platform/database/insertMany";
 import { naturalPace } from "./pace";
 import type { Plan, SamplePart, SampleUser } from "./plan";
 import { postInBulk } from "./postInBulk";

@@ -5,7 +5,7 @@ import { fold } from "#Modules/shared/basics/text";
 import { DAY, shiftTime, addDays } from "#Modules/shared/basics/time";
 import { COIN } from "#Modules/shared/money/amounts";
 import { columns, recordCalls } from "./calls";
-import { insertMany } from "./insertMany";
+import { insertMany } from "#Modules/platform/database/insertMany";
 import { inventName, regionOf } from "./names";
 import { countLeading, naturalPace } from "./pace";
 import type { Plan, SamplePart, SampleUser } from "./plan";

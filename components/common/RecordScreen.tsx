@@ -34,6 +34,8 @@ interface Props<List extends ListCall, Add extends WriteCall>
   canChange?(row: RowOf<List>): boolean;
   /** Buttons beside "Add". */
   actions?: ReactNode;
+  /** Stands above the list. */
+  children?: ReactNode;
 }
 
 /** A plain screen: one list, with one form to add and edit its records. */
@@ -55,6 +57,7 @@ export function RecordScreen<List extends ListCall, Add extends WriteCall>(
     canChange = () => true,
     actions,
     rowActions,
+    children,
     ...list
   } = props;
   const access = { edit: area };
@@ -110,6 +113,7 @@ export function RecordScreen<List extends ListCall, Add extends WriteCall>(
         </>
       }
     >
+      {children}
       <DataList<List>
         empty={
           editable ? `Nothing here yet. Begin with "Add ${noun}".` : undefined

@@ -1,5 +1,5 @@
 import SearchIcon from "@mui/icons-material/Search";
-import { Box, Button } from "@mui/material";
+import { Box, Button, IconButton } from "@mui/material";
 import { useEffect, useState, type ReactNode } from "react";
 import { CloseDialogContext } from "#Modules/client/dialogs";
 import { SearchDialog } from "./SearchDialog";
@@ -30,6 +30,14 @@ export function SearchButton(): ReactNode {
 
   return (
     <>
+      <IconButton
+        color="inherit"
+        aria-label="Search"
+        onClick={() => setOpen(true)}
+        sx={{ display: { md: "none" } }}
+      >
+        <SearchIcon />
+      </IconButton>
       <Button
         color="inherit"
         variant="outlined"
@@ -38,8 +46,9 @@ export function SearchButton(): ReactNode {
         aria-keyshortcuts="Control+K Meta+K /"
         onClick={() => setOpen(true)}
         sx={{
-          width: { md: 300 },
-          mr: { sm: 1 },
+          display: { xs: "none", md: "inline-flex" },
+          width: 300,
+          mr: 1,
           justifyContent: "start",
           textTransform: "none",
           fontWeight: 400,
@@ -53,7 +62,6 @@ export function SearchButton(): ReactNode {
           sx={{
             ml: "auto",
             typography: "caption",
-            display: { xs: "none", md: "inline" },
           }}
         >
           Ctrl+K

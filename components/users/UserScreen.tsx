@@ -55,7 +55,8 @@ export function UserScreen(): ReactNode {
           title={user.name}
           subtitle={
             <>
-              <Status value={user.status} />{" "}
+              <Status value={user.status} />
+              &ensp;
               {joinFacts(
                 `User ${id}`,
                 user.externalId && `Own id ${user.externalId}`,

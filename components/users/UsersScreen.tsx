@@ -1,19 +1,30 @@
 import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
+import { DialogButton } from "#components/common/DialogButton";
+import { JobProgress } from "#components/common/JobProgress";
 import { timeColumn } from "#components/common/list/columns";
 import { Person } from "#components/common/Person";
 import { ZONE_CHOICE } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
 import { Status } from "#components/common/Values";
+import { StandingRequests } from "#components/confirmations/StandingRequests";
 import { choicesOf } from "#Modules/client/choices";
 import { useAllowed } from "#Modules/client/pageContext";
+import { useAnswer } from "#Modules/client/useAnswer";
 import { CUSTOMER_ROLE } from "#Modules/shared/access/permissions";
+import { isWaiting } from "#Modules/shared/api/confirmations";
+import { MOVING_IN } from "#Modules/shared/customers/movingIn";
 import { USER_STATUSES } from "#Modules/shared/customers/protection";
 import { BlockButton } from "./BlockButton";
+import { ImportUsersDialog } from "./ImportUsersDialog";
 import { KYC_CHOICE, USER_FIELDS } from "./userFields";
 
 export function UsersScreen(): ReactNode {
   const editable = useAllowed({ edit: "dff.users.list" });
+  const requests = useAnswer("GET /v1/admin/confirmation/standing", {
+    subjectKind: MOVING_IN,
+  });
+  const awaited = requests.data?.items.some(isWaiting);
   return (
     <RecordScreen
       title="Users list"
@@ -85,6 +96,18 @@ export function UsersScreen(): ReactNode {
       }
       defaults={{ kycStatus: "pending" }}
       fields={USER_FIELDS}
-    />
+      actions={
+        <DialogButton
+          access={{ edit: "dff.users.list" }}
+          variant="outlined"
+          dialog={<ImportUsersDialog />}
+        >
+          Import customers
+        </DialogButton>
+      }
+    >
+      <StandingRequests subjectKind={MOVING_IN} />
+      <JobProgress subjects={[MOVING_IN]} expected={awaited} />
+    </RecordScreen>
   );
 }

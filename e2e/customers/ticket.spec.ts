@@ -77,8 +77,11 @@ test("support finds a customer from a pasted line, traces her payout and leaves 
     /₹900.00Ilse Quarrington.*Succeeded/,
   ]);
   expect(
-    (await new AxeBuilder({ page }).include("[aria-label=Search]").analyze())
-      .violations,
+    (
+      await new AxeBuilder({ page })
+        .include("[role=dialog][aria-label=Search]")
+        .analyze()
+    ).violations,
   ).toEqual([]);
   await input(page, "Search everything").fill("ilse@okbank");
   await expect(page.getByRole("option")).toHaveText([/^Payout/, /^Withdrawal/]);

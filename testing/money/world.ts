@@ -20,6 +20,20 @@ export interface Move {
 export type Chooser = () =>
   (() => Move) | undefined | Promise<(() => Move) | undefined>;
 
+export const modelUser = (id: number, zone: any): ModelUser => ({
+  id,
+  zone,
+  verified: true,
+  blocked: false,
+  wallet: 0,
+  held: 0,
+  coins: 0,
+  loss: 0,
+  deposits: [],
+  withdrawals: [],
+  payouts: [],
+});
+
 /** Two zones with four users each, of whom the last is not verified and was referred by the first. */
 export async function openWorld(seed: number) {
   const bench = await openWorkbench();
@@ -46,20 +60,7 @@ export async function openWorld(seed: number) {
           referredId: id,
           createdAt: bench.now,
         });
-      users.push({
-        id,
-        zone,
-        verified,
-        referrer,
-        blocked: false,
-        wallet: 0,
-        held: 0,
-        coins: 0,
-        loss: 0,
-        deposits: [],
-        withdrawals: [],
-        payouts: [],
-      });
+      users.push({ ...modelUser(id, zone), verified, referrer });
     }
   }
   const { league, home, away } = await addFixture(bench, { kickoff: null });

@@ -54,10 +54,10 @@ async function storedPhone(
   return read.phone;
 }
 
-async function requireActiveZone(
+export async function requireActiveZone(
   context: ReadContext,
   id: number,
-): Promise<void> {
+): Promise<Row<"prizeZones">> {
   const zone = await requireRow(context, "prizeZones", id, "prizeZoneId");
   if (zone.status === "inactive") {
     throw conflict(
@@ -65,6 +65,7 @@ async function requireActiveZone(
       `The zone "${zone.name}" is inactive, so it takes no new users.`,
     );
   }
+  return zone;
 }
 
 async function checkIdentity(

@@ -19,6 +19,7 @@ export const SUBJECT_KINDS = [
   "payout",
   "seasonEntry",
   "user",
+  "customerSheet",
   "game",
   "gatewayReport",
   "bankReply",

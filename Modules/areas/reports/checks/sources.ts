@@ -57,6 +57,10 @@ const coinPurchases: Source = {
     select id, userId, ${COIN} as currency, quantity as amount, packId as linkId
     from purchases where packId in (select id from packs where type = 'coins')`,
 };
+const openingBalances: Source = {
+  noun: "Opening balance",
+  rows: sql`select userId as id, userId, currency, amount, null as linkId from openingBalances`,
+};
 const referrals: Source = {
   noun: "Referral",
   rows: sql`
@@ -203,4 +207,5 @@ export const SOURCE_CHECKS: Check[] = [
   posts(purchases, ["packPurchase"]),
   posts(coinPurchases, ["packCoins"]),
   posts(referrals, ["referralReward"]),
+  posts(openingBalances, ["openingBalance"]),
 ];

@@ -3,6 +3,10 @@ import { blockUser, createUser, editUser } from "#Modules/areas/users/edit";
 import { listUserHistory } from "#Modules/areas/users/history/history";
 import { addNote, removeNote } from "#Modules/areas/users/history/notes";
 import { notifyUser } from "#Modules/areas/users/history/notices";
+import {
+  importUsers,
+  previewUsersImport,
+} from "#Modules/areas/users/import/importUsers";
 import { closeUser, reopenUser } from "#Modules/areas/users/leaving/closing";
 import { eraseUser } from "#Modules/areas/users/leaving/erasure";
 import { sendPersonalData } from "#Modules/areas/users/leaving/sendPersonalData";
@@ -33,6 +37,11 @@ export default resource({
   "POST /v1/admin/user/:id/notes/:noteId/remove": { operation: removeNote },
   "POST /v1/admin/user/:id/notices": { operation: notifyUser },
   "POST /v1/admin/user": { operation: createUser },
+  "POST /v1/admin/user/import": { operation: importUsers },
+  "POST /v1/admin/user/import/preview": {
+    access: { edit: "dff.users.list" },
+    operation: previewUsersImport,
+  },
   "PUT /v1/admin/user/:id": { operation: editUser },
   "PUT /v1/admin/user/:id/block": { operation: blockUser },
   "POST /v1/admin/user/:id/exclude": { operation: excludeUser },

@@ -1,5 +1,5 @@
 import { sql, type Insertable } from "kysely";
-import type { Database } from "#Modules/platform/database/connection";
+import type { Database } from "./connection";
 import type { DB } from "#types/db";
 
 /** Adds rows that have the same members in the same order, in one statement however many they are. */

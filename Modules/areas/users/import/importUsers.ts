@@ -1,0 +1,102 @@
+import { z } from "zod";
+import { requireActiveZone } from "#Modules/areas/users/edit";
+import { defineLongImport } from "#Modules/platform/files/defineLongImport";
+import { shortHash } from "#Modules/platform/files/sheet/headings";
+import { startJob } from "#Modules/platform/jobs/jobs";
+import { sliceOf } from "#Modules/platform/jobs/slices";
+import type { Actor } from "#Modules/platform/operations/context";
+import { anotherCanConfirm } from "#Modules/platform/operations/secondPerson";
+import { PATHS } from "#Modules/shared/access/menus";
+import { canEdit } from "#Modules/shared/access/permissions";
+import { forbidden } from "#Modules/shared/api/refusal";
+import * as field from "#Modules/shared/api/schemas";
+import { inBatches } from "#Modules/shared/basics/inBatches";
+import { countOf } from "#Modules/shared/basics/text";
+import { MOVING_IN } from "#Modules/shared/customers/movingIn";
+import { formatMoney } from "#Modules/shared/money/amounts";
+import { moveInSome, requireSameCurrency } from "./moveIn";
+import { emptyTally, planMove } from "./plan";
+import type { Arrival } from "./readArrival";
+
+const area = "dff.users.list";
+const MONEY_AREA = "dff.accounts.payments";
+// A user is in many more indexes than a ledger row is.
+const SLICE_USERS = 1000;
+
+function requireRights({ grants }: Actor, total: number): void {
+  if (total > 0 && !(canEdit(grants, area) && canEdit(grants, MONEY_AREA)))
+    throw forbidden(
+      "A sheet with opening balances needs the rights to change both the Users list and Fiat Payments.",
+    );
+}
+
+/** The excluded come first, so that no account that matches one of them is ever free to play. */
+const excludedFirst = (one: Arrival, other: Arrival): number =>
+  Number(!one.excludedUntil) - Number(!other.excludedUntil);
+
+export const [importUsers, previewUsersImport, prepareUsersImport] =
+  defineLongImport({
+    name: "users",
+    summary:
+      "Adds the customers of a sheet, with the operator's ids, exclusions and opening balances. Balances also need the right to change payments, and a second person.",
+    area,
+    input: z.strictObject({ prizeZoneId: field.id }),
+    blank: { ...emptyTally(), currency: "", needsSecondPerson: false },
+    async plan(context, { prizeZoneId }, upload) {
+      const { actor } = context;
+      const zone = await requireActiveZone(context, prizeZoneId);
+      const { currency } = zone;
+      const { tally, arrivals } = await planMove(context, upload, zone);
+      const { added, changed, balances, total } = tally;
+      requireRights(actor, total);
+      // The import's answer is stored, and an erasure would not know these spellings of a customer's details.
+      if (!upload.previewing)
+        for (const sheet of upload.findings.sheets) sheet.firstRows = [];
+      return {
+        result: {
+          ...tally,
+          currency,
+          needsSecondPerson:
+            total > 0 &&
+            actor.id !== null &&
+            (await anotherCanConfirm(context, actor.id, MONEY_AREA)),
+        },
+        work: () => ({
+          key: [
+            prizeZoneId,
+            ...upload.files.map(({ bytes }) => shortHash(bytes)),
+          ].join(" "),
+          summary: `Move ${countOf(added, "customer")} into ${zone.name}, with ${countOf(balances, "opening balance")} totalling ${formatMoney(total, currency)}.`,
+          figures: { prizeZoneId, added, changed, total, currency },
+          move: {
+            prizeZoneId,
+            currency,
+            arrivals: arrivals.sort(excludedFirst),
+          },
+        }),
+      };
+    },
+    async apply(context, { key, summary, figures, move }) {
+      if (move.arrivals.length === 0) return;
+      requireRights(context.actor, figures.total);
+      await requireActiveZone(context, move.prizeZoneId);
+      await requireSameCurrency(context, move);
+      if (figures.total > 0)
+        await context.needSecondPerson({
+          subject: { kind: MOVING_IN, id: key },
+          summary,
+          link: PATHS[area],
+          area: MONEY_AREA,
+        });
+      await context.audit({ after: figures });
+      await startJob(context, {
+        subject: MOVING_IN,
+        label: "Moving customers in",
+        area,
+        total: move.arrivals.length,
+        slices: inBatches(move.arrivals, SLICE_USERS).map((arrivals) =>
+          sliceOf(moveInSome, { ...move, arrivals }),
+        ),
+      });
+    },
+  });

@@ -1,0 +1,6 @@
+export {
+  importUsers,
+  prepareUsersImport,
+  previewUsersImport,
+} from "./importUsers";
+export { moveInSome } from "./moveIn";

@@ -1,4 +1,6 @@
 import { z } from "zod";
+import { matches } from "#Modules/platform/database/conditions";
+import { closeDifferences } from "./differences/differences";
 import { requireCustomer } from "#Modules/areas/users/customer";
 import type {
   ReadContext,
@@ -187,7 +189,14 @@ export const recordDeposit = defineCommand({
       subject,
       link: withQuery(PATHS[area], { userId: deposit.userId }),
     });
-    return addDeposit(context, deposit, { status: "succeeded" });
+    const payment = await addDeposit(context, deposit, { status: "succeeded" });
+    const { id, gatewayId, reference, amount } = payment;
+    await closeDifferences(
+      context,
+      matches({ kind: "unknownHere", gatewayId, reference, amount }),
+      `Recorded as deposit ${id}: ${input.reason}`,
+    );
+    return payment;
   },
 });
 

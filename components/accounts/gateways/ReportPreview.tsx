@@ -24,7 +24,7 @@ type Outcome = ReportResult["totals"][number]["outcome"];
 // prettier-ignore
 const OUTCOMES: Record<Outcome, { label: string; colour: ChipProps["color"]; effect: string }> = {
   agrees: { label: "Agrees", colour: "success", effect: "No wallet changes." },
-  paidThere: { label: "Paid there", colour: "info", effect: "Pending or failed here. The wallet is credited." },
+  paidThere: { label: "Paid there", colour: "info", effect: "Pending or failed here. It is credited, or put on hold if it breaks a customer's rule." },
   refundedThere: { label: "Refunded there", colour: "info", effect: "Leaves the wallet. What is spent is the house's loss, and blocks the user." },
   differs: { label: "Differs", colour: "warning", effect: "Stays listed as a difference." },
   unknownHere: { label: "Unknown here", colour: "warning", effect: "Stays listed as a difference." },

@@ -1,5 +1,5 @@
 import type { Line } from "#Modules/areas/gateways/sheet/readReport";
-import type { RowKind } from "#Modules/areas/gateways/sheet/rowKinds";
+import type { RowKind } from "#Modules/areas/gateways/sheet/words";
 import type { Row } from "#Modules/platform/operations/rows";
 import { sumOf } from "#Modules/shared/basics/sums";
 import { formatMoney } from "#Modules/shared/money/amounts";

@@ -1,7 +1,7 @@
 import { sql } from "kysely";
 import { hasRowId } from "#Modules/areas/gateways/sheet/lineKeys";
 import type { Line } from "#Modules/areas/gateways/sheet/readReport";
-import type { RowKind } from "#Modules/areas/gateways/sheet/rowKinds";
+import type { RowKind } from "#Modules/areas/gateways/sheet/words";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
 import type { Row } from "#Modules/platform/operations/rows";

@@ -9,7 +9,7 @@ import {
   type ReportField,
   type ReportSheet,
 } from "./layout";
-import type { RowKind } from "./rowKinds";
+import type { RowKind } from "./words";
 
 /** A row's figures with the signs that it gives them. */
 export interface Written {

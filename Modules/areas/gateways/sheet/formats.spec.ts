@@ -204,6 +204,19 @@ test("whole numbers take their units from the deposits, or else are a question",
   ).toEqual(["unknownHere B 700"]);
 });
 
+test("a type and a status are known by their words, whatever their headings", async () => {
+  const { deposit, preview } = await openReconciliation();
+  await deposit("A", { status: "pending" });
+  await deposit("B");
+  const sheet = [
+    "Ref,What,Amount,How it went",
+    "A,Sale,500.00,DECLINED",
+    "B,Sale,500.00,APPROVED",
+    "B,Debit,40.00,APPROVED",
+  ];
+  expect(outcomesOf(await preview(sheet))).toEqual(["refundedThere B 4000"]);
+});
+
 test("an unknown type or status is asked about once", async () => {
   const { deposit, preview, upload } = await openReconciliation();
   await deposit("A", { status: "pending" });

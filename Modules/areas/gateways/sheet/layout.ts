@@ -1,5 +1,6 @@
 import type { SheetColumn } from "#Modules/platform/files/sheet/layout";
 import type { Sheet, SheetRow } from "#Modules/platform/files/sheet/readSheet";
+import { meaningOf, STATUS_WORDS, TYPES } from "./words";
 
 /** Reports have many ids, amounts and dates, so of these headings the first that is present wins. */
 function column(label: string, headings: string): SheetColumn {
@@ -20,16 +21,25 @@ export const REPORT_LAYOUT = {
     reference: {
       ...idColumn("Reference", `reference, source id, transaction id, txn id, transaction reference, payment reference,
         gateway reference, reference id, reference no, reference number, transaction ref, txn ref, payment ref, ref, ref no,
-        phonepe reference id, payu id, source`),
+        phonepe reference id, payu id`),
+      isLike: (cell: string, heading: string) => /^source$/i.test(heading) && /^([a-z]+_\w+)?$/.test(cell),
       required: true,
       unless: ["payment", "order", "rowId", "otherId"],
     },
-    payment: idColumn("Payment id", "payment id, charge id, psp reference, cf payment id, original transaction id, original reference, reference txn id"),
+    payment: idColumn("Payment id", "payment id, charge id, psp reference, cf payment id"),
+    original: idColumn("Refunded payment's id", "original transaction id, original reference, original payment id, reference txn id"),
     order: idColumn("Order id", "order id, payment intent id, merchant reference, merchant reference id, merchant order id, merchant txn id, order no, order number"),
     rowId: idColumn("Row id", "balance transaction id, entity id"),
     otherId: column("Other id", "order receipt, id, receipt, utr, rrn"),
-    type: column("Type", "reporting category, transaction entity, transaction type, txn type, event type, record type, entry type, type, kind, category"),
-    status: column("Status", "status, payment status, transaction status, txn status, state"),
+    // Left unread, these two would let a refund or a failed attempt pass for a payment, so their words find them too.
+    type: {
+      ...column("Type", "reporting category, transaction entity, transaction type, txn type, event type, record type, entry type, type, kind, category, dr/cr, cr/dr"),
+      isLike: (cell: string, heading: string) => !/card|method|mode|descr/i.test(heading) && Boolean(meaningOf(TYPES, cell)) && !meaningOf(STATUS_WORDS, cell),
+    },
+    status: {
+      ...column("Status", "status, payment status, transaction status, txn status, state, order status, result, outcome"),
+      isLike: (cell: string, heading: string) => !/settle|payout|refund|dispute|trace/i.test(heading) && Boolean(meaningOf(STATUS_WORDS, cell)),
+    },
     amount: {
       ...column("Amount", "gross, gross amount, transaction amount, txn amount, amount, amt, gross credit, event amount, payment amount, order amount"),
       required: true,
@@ -69,6 +79,7 @@ export const REFERENCE_FIELDS = [
   "reference",
   "rowId",
   "order",
+  "original",
   "otherId",
 ] as const;
 

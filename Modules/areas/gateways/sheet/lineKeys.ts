@@ -1,6 +1,7 @@
 import type { WrittenDate } from "#Modules/platform/files/sheet/dates";
 import type { Cells } from "./layout";
-import { firstReference, type RowKind } from "./rowKinds";
+import { firstReference } from "./rowKinds";
+import type { RowKind } from "./words";
 
 /** Whether the key rests on the gateway's own id for the row. */
 export const hasRowId = (key: string): boolean => key.startsWith("#");

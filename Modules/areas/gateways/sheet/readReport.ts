@@ -18,16 +18,18 @@ import { toWallClock } from "#Modules/shared/basics/time";
 import { currencyMarks } from "#Modules/shared/money/amounts";
 import type { Units } from "#Modules/shared/money/gateways";
 import { figuresReader, writtenReader } from "./figures";
-import { findDeposits } from "./findDeposits";
+import { findDeposits, type Matches } from "./findDeposits";
 import {
   isRazorpay,
+  isStripe,
   REPORT_LAYOUT,
   type Cells,
   type ReportRow,
   type ReportSheet,
 } from "./layout";
 import { keyMaker } from "./lineKeys";
-import { firstReference, kindReader, type RowKind } from "./rowKinds";
+import { firstReference, kindReader } from "./rowKinds";
+import type { RowKind } from "./words";
 import { findUnits } from "./units";
 
 /** A report's row, in the same terms for every gateway. */
@@ -74,6 +76,8 @@ const ODDITIES = {
     "been paid out in another currency, so no fee or transfer is booked",
 };
 
+type Oddity = keyof typeof ODDITIES;
+
 const NOTHING_BOOKED = { net: 0, fee: 0, tax: 0, transfer: undefined };
 
 function currencyIn(cell: string | undefined, own: string): string {
@@ -99,6 +103,53 @@ function ownTransferId(
     cells.reference?.startsWith("po_") ||
     (kind === "transferReturn" && /^automatic/i.test(headings.transfer ?? ""));
   return (namesAnother ? undefined : cells.transfer) ?? firstReference(cells);
+}
+
+const FROM_STRIPE =
+  "Export it from Stripe again with all columns, or at least with the charge ID and the payment intent ID.";
+
+/** Stripe's default columns name no payment. */
+function requireReferences(
+  { file, headings }: ReportSheet,
+  { fields, paymentIds }: Matches,
+  lines: Line[],
+): void {
+  const hasOnlyRowIds =
+    fields.length === 1 && /^balance/i.test(headings.rowId ?? "");
+  if (
+    hasOnlyRowIds &&
+    paymentIds.size === 0 &&
+    lines.some(({ kind }) => kind === "payment")
+  )
+    throw unreadable(
+      file,
+      "noReferences",
+      `does not say which payment each row is. ${FROM_STRIPE}`,
+    );
+}
+
+function notesOn(
+  sheet: ReportSheet,
+  lines: Line[],
+  oddities: Record<Oddity, number>,
+): string[] {
+  const notes = (Object.keys(ODDITIES) as Oddity[])
+    .filter((oddity) => oddities[oddity] > 0)
+    .map(
+      (oddity) =>
+        `${countOf(oddities[oddity], "row has", "rows have")} ${ODDITIES[oddity]}.`,
+    );
+  const { payment, order } = sheet.headings;
+  if (
+    isStripe(sheet) &&
+    !payment &&
+    !order &&
+    lines.some(({ kind, paymentId }) => kind === "refund" && !paymentId)
+  )
+    notes.push(
+      `The report's refunds do not name their payments. ${FROM_STRIPE}`,
+    );
+  return notes;
 }
 
 export async function readReport(
@@ -175,7 +226,10 @@ export async function readReport(
       kind,
       reference,
       paymentId,
-      order: sheet.headings.payment ? undefined : cells.order,
+      order:
+        (sheet.headings.payment ?? sheet.headings.original)
+          ? undefined
+          : cells.order,
       amount: gross,
       net,
       fee,
@@ -211,24 +265,16 @@ export async function readReport(
   }
 
   const lines = sheet.map(readLine).filter((line) => line !== undefined);
-  const has = (wanted: RowKind): boolean =>
-    lines.some(({ kind }) => kind === wanted);
-  const hasOnlyRowIds =
-    matches.fields.length === 1 && /^balance/i.test(sheet.headings.rowId ?? "");
-  if (hasOnlyRowIds && matches.paymentIds.size === 0 && has("payment"))
-    throw unreadable(
-      file,
-      "noReferences",
-      "does not say which payment each row is. Export it from Stripe again with all columns, or at least with the charge ID and the payment intent ID.",
-    );
+  requireReferences(sheet, matches, lines);
   // A report that lists its transfers needs none worked out from its other rows.
-  if (has("transfer")) for (const line of lines) line.transfer = undefined;
-
-  const notes = (Object.keys(ODDITIES) as (keyof typeof ODDITIES)[])
-    .filter((oddity) => oddities[oddity] > 0)
-    .map(
-      (oddity) =>
-        `${countOf(oddities[oddity], "row has", "rows have")} ${ODDITIES[oddity]}.`,
-    );
-  return { name: subjectOf(file), units, timeZone, lines, span, notes };
+  if (lines.some(({ kind }) => kind === "transfer"))
+    for (const line of lines) line.transfer = undefined;
+  return {
+    name: subjectOf(file),
+    units,
+    timeZone,
+    lines,
+    span,
+    notes: notesOn(sheet, lines, oddities),
+  };
 }

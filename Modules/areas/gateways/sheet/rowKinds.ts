@@ -1,6 +1,6 @@
 import type { Upload } from "#Modules/platform/files/upload";
 import { sumsBy } from "#Modules/shared/basics/sums";
-import { fold } from "#Modules/shared/basics/text";
+
 import {
   isRazorpay,
   isStripe,
@@ -8,50 +8,15 @@ import {
   type Cells,
   type ReportSheet,
 } from "./layout";
-
-export const ROW_KINDS = {
-  other: "Something else, to be listed as a difference",
-  payment: "A customer's payment",
-  unpaid: "An attempt that moved no money",
-  refund: "A refund or chargeback",
-  refundReturn: "A refund or chargeback that came back",
-  uncaptured: "The uncaptured part of a payment",
-  fee: "A fee",
-  tax: "Tax on fees",
-  transfer: "A transfer to our bank",
-  transferReturn: "A transfer that came back",
-};
-
-export type RowKind = keyof typeof ROW_KINDS;
-
-// Each is tried on a cell's bare letters, and the first that fits wins.
-// prettier-ignore
-const TYPES: [RowKind, RegExp][] = [
-  ["other", /^(issuing|application|platform|connect|topup)|reserve|adjustment|hold|release|conversion/],
-  ["transferReturn", /^(payout|settlement|(bank)?transfer|withdrawal)(revers|fail|cancel|return)/],
-  ["refundReturn", /^(refund(ed)?|dispute|chargeback)(revers|fail|won)/],
-  ["uncaptured", /^partialcapturereversal$/],
-  ["tax", /^(tax|taxfee|feetax|gst|vat|(tax|gst|vat)onfees?)$/],
-  ["fee", /fees?$|^(commission|networkcost|mdr)$/],
-  ["refund", /^(payment|partial|paymentfailure)?refund(ed|s)?$|^(second)?charged?back$|^disputed?(lost)?$|^(chargefailure|paymentreversal)$/],
-  ["transfer", /^((merchant|bank)?payout|settlement|(bank)?transfer|transfertobank|(general|userinitiated)?withdrawal)$/],
-  ["payment", /^(charge|captured?|sale|settled|paid|deposit|purchase|collection|acquiring|payin|credit|cr|debit|dr)$|^((express)?checkout|website|mobile|general|card|upi)?payments?$/],
-];
-
-const STATUSES = {
-  unpaid: "No money moved",
-  done: "The money moved",
-  refunded: "It was refunded",
-};
-
-type Status = keyof typeof STATUSES;
-
-// prettier-ignore
-const STATUS_WORDS: [Status, RegExp][] = [
-  ["done", /^(txn|payment)?(success(ful)?|succeeded|captured|paid(out)?|settled|completed?|processed|approved|charged|cleared|credited|available|ok|partial(ly)?refund(ed)?|lost)$/],
-  ["refunded", /^(refund(ed)?|charged?back)$/],
-  ["unpaid", /fail|declin|denied|cancel|reject|expire|abandon|drop|void|error|pending|created|initiated|attempted|authori[sz]ed|processing|incomplete|requires|^un(paid|success)|^open$/],
-];
+import {
+  bareLetters,
+  meaningOf,
+  ROW_KINDS,
+  STATUS_WORDS,
+  STATUSES,
+  TYPES,
+  type RowKind,
+} from "./words";
 
 /** Reads a column of words, and asks once about each that it does not know. */
 function wordReader<Meaning extends string>(
@@ -60,11 +25,12 @@ function wordReader<Meaning extends string>(
 ): (cell: string) => Meaning {
   const meanings = new Map<string, Meaning>();
   return (cell) => {
-    if (!meanings.has(cell)) {
-      const word = fold(cell.slice(0, 100)).replace(/[^\p{L}\d]/gu, "");
-      const known = patterns.find(([, pattern]) => pattern.test(word));
-      meanings.set(cell, known?.[0] ?? otherwise(word, cell.slice(0, 100)));
-    }
+    if (!meanings.has(cell))
+      meanings.set(
+        cell,
+        meaningOf(patterns, cell) ??
+          otherwise(bareLetters(cell), cell.slice(0, 100)),
+      );
     return meanings.get(cell) as Meaning;
   };
 }

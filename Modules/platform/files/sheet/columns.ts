@@ -21,13 +21,12 @@ const SHOWN_ROWS = 4;
 
 const shown = (cell: string): string => tidy(cell).slice(0, 80);
 
-function firstRowsOf({ grid, headingRow }: Table<string>): string[][] {
-  return grid.top
+const firstRowsOf = ({ grid, headingRow }: Table<string>): string[][] =>
+  grid.top
     .slice(headingRow)
     .filter((cells) => cells.some(tidy))
     .slice(0, SHOWN_ROWS)
     .map((cells) => cells.map(shown));
-}
 
 /** Free columns come first, and of those, one whose heading holds a known one. */
 function choicesFor(
@@ -83,6 +82,18 @@ export function matchColumns<Field extends string>(
     else if (place !== undefined) places.set(field, place);
   }
 
+  const firstRows = firstRowsOf(table);
+  for (const field of unanswered.filter((each) => !guesses.has(each))) {
+    const { isLike } = layout.columns[field];
+    if (!isLike || firstRows.length === 0) continue;
+    const place = headings.findIndex(
+      (heading, index) =>
+        ![...places.values()].includes(index) &&
+        firstRows.every((cells) => isLike(cells[index] ?? "", heading)),
+    );
+    if (place >= 0) places.set(field, place);
+  }
+
   const fields = columns.map(([field, { label }]) => {
     const place = places.get(field);
     return {
@@ -101,7 +112,7 @@ export function matchColumns<Field extends string>(
       file: subjectOf(file),
       headingRow,
       headings: headings.map(shown),
-      firstRows: firstRowsOf(table),
+      firstRows,
       fields,
     });
   }

@@ -6,6 +6,8 @@ export interface SheetColumn {
   headings: readonly string[];
   /** Taken in this order, when none of `headings` is present. */
   fallbacks?: readonly string[];
+  /** Failing those, a free column is taken if each of its first cells passes. */
+  isLike?(cell: string, heading: string): boolean;
   required?: boolean;
   /** It is not required of a sheet that has one of those other columns. */
   unless?: readonly string[];

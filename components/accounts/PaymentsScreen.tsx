@@ -1,17 +1,26 @@
 import AddIcon from "@mui/icons-material/Add";
 import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
+import { UploadReportButton } from "#components/accounts/gateways/UploadReportButton";
 import { DialogButton } from "#components/common/DialogButton";
+import { LinkButton } from "#components/common/LinkButton";
+import { GATEWAY_CHOICE } from "#components/common/pickers";
 import { Money } from "#components/common/Values";
 import { StandingRequests } from "#components/confirmations/StandingRequests";
-import { PICK_LISTS } from "#Modules/client/choices";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
+import {
+  ADJUSTMENTS_PATH,
+  ADJUSTMENTS_AREA,
+} from "#Modules/shared/money/adjustments";
 import { formatMoney } from "#Modules/shared/money/amounts";
+import { RECONCILIATION_PATH } from "#Modules/shared/money/gateways";
 import { depositActions } from "./depositActions";
 import { AccountListScreen } from "./list/AccountListScreen";
 import { amountColumn, stateColumn } from "./list/columns";
 import { RecordDepositDialog } from "./RecordDepositDialog";
 import type { Deposit } from "./TakeBackDialogs";
+
+const { area } = ACCOUNT_LISTS.payments;
 
 function amountWithRefunds({
   amount,
@@ -42,23 +51,28 @@ export function PaymentsScreen(): ReactNode {
       title="Fiat Payments"
       empty="No deposits yet. They appear here as the customer app reports them."
       actions={
-        <DialogButton
-          access={{ edit: ACCOUNT_LISTS.payments.area }}
-          variant="contained"
-          startIcon={<AddIcon />}
-          dialog={<RecordDepositDialog />}
-        >
-          Record deposit
-        </DialogButton>
+        <>
+          <LinkButton
+            href={ADJUSTMENTS_PATH}
+            access={{ view: ADJUSTMENTS_AREA }}
+          >
+            Adjustments
+          </LinkButton>
+          <LinkButton href={RECONCILIATION_PATH} access={{ view: area }}>
+            Reconciliation
+          </LinkButton>
+          <UploadReportButton variant="outlined" />
+          <DialogButton
+            access={{ edit: area }}
+            variant="contained"
+            startIcon={<AddIcon />}
+            dialog={<RecordDepositDialog />}
+          >
+            Record deposit
+          </DialogButton>
+        </>
       }
-      filters={[
-        {
-          kind: "choice",
-          name: "gatewayId",
-          label: "Gateway",
-          choices: PICK_LISTS.gateways,
-        },
-      ]}
+      filters={[GATEWAY_CHOICE]}
       columns={[
         { title: "Gateway", cell: (row) => row.gatewayName },
         { title: "Reference", cell: (row) => row.reference },
@@ -78,6 +92,7 @@ export function PaymentsScreen(): ReactNode {
       rowActions={depositActions}
     >
       <StandingRequests subjectKind="newDeposit" />
+      <StandingRequests subjectKind="gatewayReport" />
     </AccountListScreen>
   );
 }

@@ -35,7 +35,7 @@ const OUTCOME_COLUMN = {
   title: "Outcome",
   cell: ({ outcome }: { outcome: Outcome }): ReactNode => (
     <Chip
-      variant="outlined"
+      variant={OUTCOMES[outcome].colour === "warning" ? "filled" : "outlined"}
       label={OUTCOMES[outcome].label}
       color={OUTCOMES[outcome].colour}
     />

@@ -13,8 +13,10 @@ const WEIGHT_OF_LOOKS = 2.5;
 
 const LONGEST_AMOUNT = 18;
 
-const amountIn = ({ amount, credit = "" }: Cells): string =>
-  (amount ?? credit).slice(0, LONGEST_AMOUNT);
+function amountIn({ amount, credit = "" }: Cells): string {
+  const cell = (amount ?? credit).slice(0, LONGEST_AMOUNT);
+  return /\dE[+-]?\d/i.test(cell) ? String(Number(cell)) : cell;
+}
 
 const wholePartOf = (cell: string): number =>
   Number(cell.replace(/[.,]\d\d?(?!\d)\D*$/, "").replace(/\D/g, ""));

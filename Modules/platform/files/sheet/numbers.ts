@@ -46,6 +46,7 @@ function decimalIn(figure: string, mark: DecimalMark): string | undefined {
   const match = figure && NOTATIONS[mark].exec(figure);
   if (!match) return undefined;
   const [, whole = "", fraction = "", exponent] = match;
+  if (exponent && /\D/.test(whole)) return undefined;
   const decimal = [whole.replace(/\D/g, "") || "0", fraction.replace(/0+$/, "")]
     .filter(Boolean)
     .join(".");

@@ -8,6 +8,7 @@ import { inventNotifications } from "./notifications";
 import { inventPacks } from "./packs";
 import { inventPayments } from "./payments";
 import type { SamplePart } from "./plan";
+import { inventProtection } from "./protection";
 import { inventReferrals } from "./referrals";
 import { inventSffSeasons } from "./seasonLong";
 import { inventStaff } from "./staff";
@@ -33,4 +34,5 @@ export const PARTS: { area: ScreenKey; part: SamplePart }[] = [
   { area: "dff.accounts.payments", part: inventMistakes },
   { area: "dff.accounts.adjustments", part: inventAdjustments },
   { area: "dff.accounts.payments", part: inventGatewayReports },
+  { area: "dff.accounts.payments", part: inventProtection },
 ];

@@ -27,7 +27,11 @@ export function RecordDepositDialog({
             : undefined,
         )
       }
-      success="The deposit is recorded."
+      success={({ items: [deposit] }) =>
+        deposit?.status === "onHold"
+          ? "The deposit is recorded. It breaks a rule, so it is on hold."
+          : "The deposit is recorded."
+      }
       initial={initial}
       fields={(entered) => [
         USER,
@@ -50,7 +54,7 @@ export function RecordDepositDialog({
     >
       <div>
         For money that reached a gateway and was never reported. It is credited
-        to the wallet.
+        to the wallet, unless it breaks a rule.
       </div>
       {earlierId && (
         <Alert severity="warning">

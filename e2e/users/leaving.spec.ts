@@ -30,7 +30,7 @@ test("exports, closes and erases a customer, whose exclusion lives on", async ({
     reason: "In the app",
   });
 
-  await site.open(page, `/users/users-list/${userId}`);
+  await site.open(page, `/users/users-list/${userId}?tab=leaving`);
   const file = await downloaded(page, () => press(page, "Export their data"));
   expect(JSON.parse(file)).toMatchObject({
     user: details,
@@ -51,7 +51,7 @@ test("exports, closes and erases a customer, whose exclusion lives on", async ({
     {},
   );
 
-  await site.open(page, `/users/users-list/${userId}`);
+  await site.open(page, `/users/users-list/${userId}?tab=leaving`);
   await press(page, "Erase");
   await fill(topDialog(page), { Reason: `${name} asked` });
   await press(topDialog(page), "Erase for good");

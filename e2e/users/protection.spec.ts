@@ -24,7 +24,7 @@ test("limits a customer, excludes him, and deals with his money and his second a
     begin(await addCustomer("Young Das", { dateOfBirth })),
   ).rejects.toThrow("underAge");
 
-  await site.open(page, `/users/users-list/${ravi.userId}`);
+  await site.open(page, `/users/users-list/${ravi.userId}?tab=protection`);
   await press(page, "Set limits");
   await submitDialog(page, { "Per day": "400" });
   await expect(rowWith(page, "Per day")).toContainText(

@@ -1,7 +1,9 @@
 import { expect, test } from "@jest/globals";
+import { confirmAction } from "#Modules/areas/confirmations/decide";
 import { showStatement } from "#Modules/areas/reports/statement";
 import { verifyLedger } from "#Modules/areas/reports/verify";
 import { openCustomers, reason } from "#testing/customers";
+import { openReconciliation } from "#testing/gatewayReports";
 import { codeOf } from "#testing/workbench";
 import { releaseDeposit } from "./depositHolds";
 import { resolveDeposit } from "./deposits";
@@ -86,4 +88,35 @@ test("a release against a rule that still stands needs a second person", async (
   expect(await wallet()).toEqual([0, 0]);
   await confirm(request, colleague);
   expect(await wallet()).toEqual([500_00, 0]);
+});
+
+test("a gateway's report passes the same rules, and its request keeps no copy of it", async () => {
+  const {
+    bench,
+    deposit,
+    upload,
+    changeUser,
+    wallet,
+    balance,
+    openDifferences,
+  } = await openReconciliation({ secondPersonThreshold: 1 });
+  const colleague = await bench.addStaff("FINANCE");
+  await deposit("LATE", { status: "pending" });
+  await changeUser({ kycStatus: "rejected" });
+  const sheet = [
+    "Reference,Type,Amount,Date",
+    "LATE,Payment,500.00,2025-07-30 17:30:00",
+  ];
+  const [{ confirmationId: id }] = (await upload(sheet)).items;
+  await bench.call(confirmAction, { id }, colleague);
+  expect(await bench.rows("payments")).toMatchObject([{ status: "onHold" }]);
+  expect((await upload(sheet)).changesNothing).toBe(true);
+  expect([
+    await wallet(),
+    (await balance()).closing,
+    await openDifferences(),
+  ]).toEqual([[0, 0], 500_00, []]);
+  expect((await bench.rows("heldActions"))[0].input).not.toHaveProperty(
+    "prepared",
+  );
 });

@@ -27,6 +27,7 @@ const FIELD_LABELS: Record<string, string> = {
 /** Changes that a title tells by itself. The first that applies gives it. */
 const HEADLINES: Record<string, (value: unknown) => string> = {
   erasedAt: () => "Account erased",
+  exportedAt: () => "Data exported",
   closedAt: (time) => (time ? "Account closed" : "Account reopened"),
   excludedUntil: (day) => `Self-excluded ${untilWords(String(day))}`,
   restrictedUntil: (day) =>

@@ -75,6 +75,12 @@ async function isShared(
   return (
     (await hasRows(
       db
+        .selectFrom("userMarks")
+        .where("mark", "=", text)
+        .where("userId", "!=", userId),
+    )) ||
+    (await hasRows(
+      db
         .selectFrom("users")
         .where("id", "in", userIdsMatching(text))
         .where("id", "!=", userId),

@@ -151,7 +151,7 @@ test("support follows a user's name to why they did not win", async ({
     await site.addStaff("SUPPORT"),
   );
   await page.getByRole("link", { name: "Chen Heath" }).click();
-  await rowWith(page, "Chen XI").getByRole("button", { name: "View" }).click();
+  await rowWith(page, "Chen XI").getByRole("button", { name: "Team" }).click();
   const dialog = topDialog(page);
   await expect(dialog).toContainText(
     "It finished at rank 3 of 3. The top 2 are paid, and it is 3 points short",

@@ -20,7 +20,7 @@ export const LIST_QUERIES = {
 
 /**
  * A workbench with 600 withdrawals and payouts and 12,000 rows in each other list, of July 2025, with many equal times and amounts.
- * User 1 is "Common Name" and user 2 "Rare Name". Every other link is 1 or 2, and the money does not add up.
+ * User 1 is "Common Name", user 2 "Rare Name", and user 3 has no rows. Every other link is 1 or 2, and the money does not add up.
  */
 export async function openLongLists() {
   const { bench, zone, newUser } = await stageGame();
@@ -33,6 +33,7 @@ export async function openLongLists() {
     await newUser({ name, balance: 0 });
     await addGateway(bench);
   }
+  await newUser({ name: "Monday Visitor", balance: 0 });
   bench.engine.sqlite.exec(`
     pragma foreign_keys = off;
     drop trigger ledgerMovesBalances;

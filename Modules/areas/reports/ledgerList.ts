@@ -1,91 +1,20 @@
 import { sql } from "kysely";
-import type { z } from "zod";
-import { userIdsMatching } from "#Modules/areas/users/search";
-import { matches } from "#Modules/platform/database/conditions";
+import { suitsWalk } from "#Modules/areas/accounts/lists/indexes";
+import { findUsers } from "#Modules/areas/users/foundUsers";
 import { defineList } from "#Modules/platform/lists/defineList";
-import * as field from "#Modules/shared/api/schemas";
 import { sumOf } from "#Modules/shared/basics/sums";
+import { MOVEMENTS } from "#Modules/shared/money/movements";
+import { ACCOUNT_LABELS } from "#Modules/shared/money/reports";
+import { ledgerDays } from "./ledgerDays";
 import {
-  MOVEMENTS,
-  MOVEMENT_NAMES,
-  type Movement,
-} from "#Modules/shared/money/movements";
-import {
-  ACCOUNTS,
-  ACCOUNT_LABELS,
-  effectOn,
-  effectOnStatement,
-} from "#Modules/shared/money/reports";
-import { ledgerDays, postedIn } from "./ledgerDays";
-import { isMovement, ledgerLines, toLedgerLine } from "./movementRows";
-import type { MovementTotal } from "./movementTotals";
-import {
-  IS_AT_BANK,
-  ROW_BANK_ACCOUNT,
-  ROW_BANK_DAY,
-  ROW_GATEWAY,
-  isDated,
-  ofPayout,
-} from "./outside";
-import { postedTotals, totalsOfRows } from "./postedTotals";
-
-const FILTERS = {
-  account: field.oneOf(ACCOUNTS).optional(),
-  movement: field.oneOf(MOVEMENT_NAMES).optional(),
-  currency: field.currency.optional(),
-  statement: field
-    .oneOf(["gateway", "bank"])
-    .optional()
-    .describe(
-      "Keeps the rows that such a statement shows, with the signs that it gives them.",
-    ),
-  gatewayId: field.id.optional(),
-  bankAccountId: field
-    .wholeNumber(0, Number.MAX_SAFE_INTEGER)
-    .optional()
-    .describe(
-      "The account from which payouts left. 0 stands for those that name none.",
-    ),
-  datedFrom: field.day
-    .optional()
-    .describe(
-      "With `datedTo`, bounds the day that a report or reply gave a transfer or payout.",
-    ),
-  datedTo: field.day.optional(),
-};
-
-type View = z.output<z.ZodObject<typeof FILTERS>>;
-type CurrencyTotal = Omit<MovementTotal, "movement">;
-
-const signsOf = (
-  movement: Movement,
-  { account, statement }: View,
-): number[] => [
-  ...(account ? [effectOn(account, movement)] : []),
-  ...(statement ? [effectOnStatement(statement, movement)] : []),
-];
-
-const signOf = (movement: Movement, view: View): number =>
-  signsOf(movement, view)[0] ?? 1;
-
-const movementsIn = (view: View): Movement[] =>
-  (view.movement ? [view.movement] : MOVEMENT_NAMES).filter(
-    (movement) => !signsOf(movement, view).includes(0),
-  );
-
-function byCurrency(totals: MovementTotal[], view: View): CurrencyTotal[] {
-  const shown = movementsIn(view);
-  const sums = new Map<string, CurrencyTotal>();
-  for (const { movement, currency, count, amount } of totals) {
-    if (!shown.includes(movement) || currency !== (view.currency ?? currency))
-      continue;
-    const sum = sums.get(currency) ?? { currency, count: 0, amount: 0 };
-    sum.count += count;
-    sum.amount += amount * signOf(movement, view);
-    sums.set(currency, sum);
-  }
-  return [...sums.values()].sort((one, other) => other.count - one.count);
-}
+  FILTERS,
+  matchingRows,
+  signOf,
+  totalsOf,
+  type Prepared,
+} from "./ledgerFilter";
+import { ledgerLines, toLedgerLine } from "./movementRows";
+import { ROW_BANK_DAY, ROW_GATEWAY, ofPayout } from "./outside";
 
 export const listLedger = defineList({
   name: "ledger.list",
@@ -95,31 +24,16 @@ export const listLedger = defineList({
   heavy: true,
   filters: FILTERS,
   id: "ledger.id",
-  prepare: async (context, input) => ({
+  prepare: async (context, input): Promise<Prepared> => ({
     ...input,
     span: (await ledgerDays(context)).spanOf(input),
+    users: input.search ? await findUsers(context.db, input.search) : undefined,
   }),
-  matching: (
-    { db },
-    { span, gatewayId, bankAccountId, datedFrom, datedTo, ...view },
-  ) =>
-    db
-      .selectFrom("ledger")
-      .where(postedIn(span))
-      .where(matches({ currency: view.currency }))
-      .$if(Boolean(view.account ?? view.movement ?? view.statement), (rows) =>
-        rows.where(isMovement(movementsIn(view))),
-      )
-      .$if(view.statement === "bank", (rows) => rows.where(IS_AT_BANK))
-      .$if(gatewayId !== undefined, (rows) =>
-        rows.where(ROW_GATEWAY, "=", gatewayId!),
-      )
-      .$if(bankAccountId !== undefined, (rows) =>
-        rows.where(ROW_BANK_ACCOUNT, "=", bankAccountId!),
-      )
-      .$if(Boolean(datedFrom ?? datedTo), (rows) =>
-        rows.where(isDated(datedFrom, datedTo)),
-      ),
+  matching: matchingRows,
+  shortcut: async (_context, input, total) =>
+    suitsWalk(input, total)
+      ? { skipped: 0, input: { ...input, inOrder: true } }
+      : undefined,
   rows: ({ db }) =>
     ledgerLines(db).select([
       sql<
@@ -131,7 +45,6 @@ export const listLedger = defineList({
       ofPayout(sql<number | null>`bankFileId`).as("bankFileId"),
       ROW_BANK_DAY.as("datedOn"),
     ]),
-  search: (text) => sql`ledger.userId in ${userIdsMatching(text)}`,
   sorts: { createdAt: "ledger.createdAt" },
   defaultSortType: "desc",
   present: (rows, _context, view) =>
@@ -139,19 +52,13 @@ export const listLedger = defineList({
       ...line,
       amount: line.amount * signOf(line.movement, view),
     })),
-  async summarise(context, input, matching) {
-    const { span, gatewayId, search, ids, bankAccountId, datedFrom, datedTo } =
-      input;
-    const isFinerThanStored =
-      (search ?? ids ?? bankAccountId ?? datedFrom ?? datedTo) !== undefined;
-    const found = await (isFinerThanStored
-      ? totalsOfRows(matching)
-      : postedTotals(context, span));
-    const totals = byCurrency(
-      found.filter((total) => !gatewayId || total.gatewayId === gatewayId),
-      input,
-    );
-    return { totals, total: sumOf(totals, ({ count }) => count), span };
+  async summarise(context, input) {
+    const totals = await totalsOf(context, input);
+    return {
+      totals,
+      total: sumOf(totals, ({ count }) => count),
+      span: input.span,
+    };
   },
   csv: [
     { header: "Ledger row", value: (line) => line.id },

@@ -93,7 +93,7 @@ export function defineAccountList<
     input: Filter,
   ): Promise<Filter> =>
     input.search
-      ? { ...input, found: await lookUp(context, table, input.search) }
+      ? { ...input, ...(await lookUp(context, table, input.search)) }
       : input;
 
   async function toItems(

@@ -20,9 +20,16 @@ export interface AccountListInput<Status = string> extends ListInput {
   packId?: number;
 }
 
-export interface Filter<Status = string> extends AccountListInput<Status> {
+export interface Search {
   /** True for the rows that `search` finds. */
-  found?: Expression<SqlBool>;
+  found: Expression<SqlBool>;
+  /** True for all other rows. It is given where the search names most users. */
+  missed?: Expression<SqlBool>;
+  foundUsers: number;
+}
+
+export interface Filter<Status = string>
+  extends AccountListInput<Status>, Partial<Search> {
   /** Changes the index that is read, and never the rows. */
   goal?: "walk" | "totals";
 }

@@ -20,14 +20,19 @@ export const INDEXES = {
   sffTransactions: { table: "ledger",      user: "ledgerByUser",      amount: "sffTransactionsByAmount", stateAmount: "sffTransactionsByStateAmount" },
 } as const;
 
+const FEW_USERS = 500;
+
 type TableOf<List extends AccountList> = (typeof INDEXES)[List]["table"];
 
 /** The column whose index finds the rows, when the filter names some users or contests. */
 export function ownerOf(filter: Filter): "userId" | "gameContestId" | null {
-  const { ids, userId, search, goal, gameId, gameContestId } = filter;
+  const { ids, userId, search, missed, foundUsers = 0, goal } = filter;
   if (ids) return null;
-  if (userId || (search && goal !== "walk")) return "userId";
-  return gameId || gameContestId ? "gameContestId" : null;
+  if (userId) return "userId";
+  const byUser = search && !missed && goal !== "walk";
+  if (!(filter.gameId ?? filter.gameContestId)) return byUser ? "userId" : null;
+  // The index by contest has the user, whereas that by user has to fetch each row for its contest.
+  return byUser && foundUsers <= FEW_USERS ? "userId" : "gameContestId";
 }
 
 function indexFor(list: AccountList, filter: Filter): string | null {

@@ -13,6 +13,8 @@ const ofBook = (book: string) => `
 const SEARCHES = {
   rare: (row) => row.userId === 2,
   common: (row) => row.userId === 1,
+  // This names most users.
+  mon: (row) => row.userId === 1,
   "ref-41": (row) => Boolean(row.reference?.startsWith("REF-41")),
   "#82": (row) => row.id === 82,
 };
@@ -97,7 +99,7 @@ describe.each([
       currency: ["INR", "GBP"],
       startDate: ["2025-07-02", "2025-07-09"],
       endDate: ["2025-07-09", "2025-07-20"],
-      minAmount: [0, 300],
+      minAmount: [0, 300, 700],
       maxAmount: [300, 500],
       ids: [[3, 41, 82, 12_003, 12_041]],
       ...Object.fromEntries(["userId", ...links].map((link) => [link, [1, 2]])),

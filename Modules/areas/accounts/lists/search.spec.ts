@@ -18,7 +18,7 @@ test("a reference is found however it was spaced when saved or typed, without re
       { id },
     ]);
 
-  const found = await lookUp(bench as any, "payments", "UTR 4123 4567");
+  const { found } = await lookUp(bench as any, "payments", "UTR 4123 4567");
   const { sql, parameters } = bench.db
     .selectFrom("payments")
     .select("id")

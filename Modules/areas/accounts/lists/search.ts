@@ -1,7 +1,7 @@
 import { sql, type Expression, type SqlBool } from "kysely";
 import { rowIdIn } from "#Modules/areas/accounts/payouts/endToEndIds";
 import { seesDestinations } from "#Modules/areas/accounts/withdrawals/destinations";
-import { userIdsMatching } from "#Modules/areas/users/search";
+import { findUsers, type FoundUsers } from "#Modules/areas/users/foundUsers";
 import { isAmong } from "#Modules/platform/database/conditions";
 import { hasRows } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
@@ -9,10 +9,10 @@ import {
   ungrouped,
   storedDestination,
 } from "#Modules/shared/money/recogniseDestination";
+import type { Search } from "./filter";
 
 const SHORTEST_REFERENCE_PREFIX = 6;
 const SHORTEST_DESTINATION_PART = 4;
-const NOBODY = "[]";
 const LAST_CHARACTER = "\u{10FFFF}";
 // Nearly every phone holds any few digits, so these are taken for an id or a reference alone.
 const NO_CUSTOMER = /^(#\d+|\d{1,3})$/;
@@ -53,23 +53,17 @@ export async function withdrawalsTo(
   return rows.map(({ id }) => id);
 }
 
-async function usersNamed({ db }: ReadContext, text: string): Promise<string> {
-  if (NO_CUSTOMER.test(text)) return NOBODY;
-  const ids = sql<string>`(with found (id) as ${userIdsMatching(text)} select json_group_array(id) from found)`;
-  const { users } = await db
-    .selectNoFrom(ids.as("users"))
-    .executeTakeFirstOrThrow();
-  return users;
-}
-
-/** True for the rows that the text names, and for those of the users whom it names. */
+/** Finds the rows that the text names, and those of the users whom it names. */
 export async function lookUp(
   context: ReadContext,
   table: "payments" | "withdrawals" | "payouts" | "ledger",
   text: string,
-): Promise<Expression<SqlBool>> {
+): Promise<Search> {
   const id = Number(/^#?(\d{1,15})$/.exec(text)?.[1] ?? 0);
-  const users = await usersNamed(context, text);
+  const { ids: users, others }: FoundUsers = NO_CUSTOMER.test(text)
+    ? { ids: [] }
+    : await findUsers(context.db, text);
+  const foundUsers = users.length;
   const tests: Expression<SqlBool>[] = [sql`id = ${id}`];
   if (table === "payments" || table === "payouts")
     tests.push(...referenceTests(table, text));
@@ -77,7 +71,7 @@ export async function lookUp(
     (table === "withdrawals" || table === "payouts") &&
     !NO_CUSTOMER.test(text)
   ) {
-    const isUsersName = users !== NOBODY && !/\d{4}/.test(text);
+    const isUsersName = foundUsers > 0 && !/\d{4}/.test(text);
     const sentThere = await withdrawalsTo(context, text, isUsersName);
     if (sentThere.length > 0)
       tests.push(
@@ -88,10 +82,16 @@ export async function lookUp(
     tests.push(sql`id = ${rowIdIn(text)}`);
   const named = context.db.selectFrom(table).where((eb) => eb.or(tests));
   const ids = named.select("id");
-  const userIds = sql`select value from json_each(${users})`;
+  const hasNamed = await hasRows(named);
+  if (others) {
+    const missed = sql<SqlBool>`${isAmong("userId", others)} ${hasNamed ? sql`and +id not in ${ids}` : sql``}`;
+    return { found: sql`not (${missed})`, missed, foundUsers };
+  }
+  const userIds = sql`select value from json_each(${JSON.stringify(users)})`;
   // Named rows are reached through their users too, so that one index answers the whole query.
-  return (await hasRows(named))
-    ? sql`userId in (${userIds} union all select userId from ${named.select("userId")})
+  const found = hasNamed
+    ? sql<SqlBool>`userId in (${userIds} union all select userId from ${named.select("userId")})
         and (+userId in (${userIds}) or +id in ${ids})`
-    : sql`userId in (${userIds})`;
+    : sql<SqlBool>`userId in (${userIds})`;
+  return { found, foundUsers };
 }

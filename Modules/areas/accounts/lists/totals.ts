@@ -1,5 +1,11 @@
-import { sql, type AliasableExpression } from "kysely";
+import {
+  sql,
+  type AliasableExpression,
+  type Expression,
+  type SqlBool,
+} from "kysely";
 import { isAmong } from "#Modules/platform/database/conditions";
+import { QUARTER } from "#Modules/platform/database/quarter";
 import type { Shortcut } from "#Modules/platform/lists/defineList";
 import { offsetOf } from "#Modules/platform/lists/listInput";
 import type { ReadContext } from "#Modules/platform/operations/context";
@@ -8,6 +14,12 @@ import {
   type AccountList,
 } from "#Modules/shared/money/accountLists";
 import { MOVEMENTS } from "#Modules/shared/money/movements";
+import {
+  isInRange,
+  shareInRange,
+  sumsDayByDay,
+  withoutRange,
+} from "./amountRange";
 import { hasAmountRange, type Filter, type Matching } from "./filter";
 import { ownerOf } from "./indexes";
 
@@ -24,6 +36,13 @@ export type DayTotal = Total & { day: string };
 
 type Subtotals = AliasableExpression<Total & { state: string; day?: string }>;
 
+interface Summing {
+  list: AccountList;
+  matching: Matching;
+  daily: boolean;
+}
+
+const NARROW_SHARE = 0.15;
 // Up to here, stepping over rows is quicker than adding up days.
 const SHALLOW_OFFSET = 10_000;
 const BOOKS: Partial<Record<AccountList, string>> = {
@@ -50,22 +69,16 @@ function storedTotals(
     .$if(Boolean(endDate), (days) => days.where("day", "<=", endDate!));
 }
 
-/** The count and sum for each currency and status or kind, over the whole filter or for each of its days. */
-export function totalsOf(
+function summedRows(
   context: ReadContext,
-  list: AccountList,
-  matching: Matching,
+  { list, matching, daily }: Summing,
   filter: Filter,
-  period: "whole" | "daily",
-): Promise<(Total & { day?: string })[]> {
+): Subtotals {
   const { db, timeZone } = context;
-  const daily = period === "daily";
-  const { state, states } = ACCOUNT_LISTS[list];
-  const day = sql<string>`dayOf(createdAt, ${timeZone})`.as("day");
+  const day = sql<string>`dayOf(min(createdAt), ${timeZone})`.as("day");
   // An index by user or contest gives each one's sums without sorting, which leaves far fewer rows to sort.
   const owner = daily ? null : ownerOf(filter);
-  const subtotals: Subtotals =
-    storedTotals(context, list, filter) ??
+  return (
     db
       .selectFrom(matching(context, { ...filter, goal: "totals" }).as("listed"))
       .select(["state", "currency", db.fn.countAll<number>().as("count")])
@@ -74,9 +87,79 @@ export function totalsOf(
         rows.where(isAmong("id", filter.ids!)),
       )
       // With every state named, the index by state and amount serves a range.
-      .$if(hasAmountRange(filter), (rows) => rows.where("state", "in", states))
+      .$if(hasAmountRange(filter) && !ownerOf(filter), (rows) =>
+        rows.where("state", "in", ACCOUNT_LISTS[list].states),
+      )
+      .$if(daily, (rows) => rows.select(day).groupBy(QUARTER))
       .groupBy([...(owner ? [owner] : []), "state", "currency"])
-      .$if(daily, (rows) => rows.select(day).groupBy("day"));
+  );
+}
+
+/** Reads as few rows as it can: none, those that match, or those that do not. */
+async function subtotalsOf(
+  context: ReadContext,
+  summing: Summing,
+  filter: Filter,
+): Promise<Subtotals> {
+  const { list, matching, daily } = summing;
+  const stored = storedTotals(context, list, filter);
+  if (stored) return stored;
+
+  const keys = sql.raw(daily ? "day, state, currency" : "state, currency");
+  const wholeLess = async (
+    whole: Filter,
+    part: Subtotals,
+  ): Promise<Subtotals> =>
+    sql`(select ${keys}, count, sign(count) * abs(amount) as amount from ${await subtotalsOf(context, summing, whole)}
+      union all select ${keys}, -count, -abs(amount) from ${part})`;
+  if (filter.ids || filter.bankFileId || ownerOf(filter))
+    return summedRows(context, summing, filter);
+
+  const { search, found, missed, foundUsers, ...unsearched } = filter;
+  if (missed)
+    return wholeLess(
+      unsearched,
+      summedRows(context, summing, { ...unsearched, search, found: missed }),
+    );
+  if (!hasAmountRange(filter)) return summedRows(context, summing, filter);
+
+  const share = await shareInRange(context, matching, filter);
+  // The ledger's indexes have signed amounts, and so find no range.
+  if (share < NARROW_SHARE && !BOOKS[list])
+    return summedRows(context, summing, filter);
+  const state = filter.status ?? filter.kind;
+  const sumsOf = (test: Expression<SqlBool>): Promise<Subtotals> =>
+    sumsDayByDay(
+      context,
+      matching,
+      filter,
+      state ? [state] : ACCOUNT_LISTS[list].states,
+      test,
+    );
+  return share > 0.5
+    ? wholeLess(
+        withoutRange(filter),
+        await sumsOf(sql`not ${isInRange(filter)}`),
+      )
+    : sumsOf(isInRange(filter));
+}
+
+/** The count and sum for each currency and status or kind, over the whole filter or for each of its days. */
+export async function totalsOf(
+  context: ReadContext,
+  list: AccountList,
+  matching: Matching,
+  filter: Filter,
+  period: "whole" | "daily",
+): Promise<(Total & { day?: string })[]> {
+  const { db } = context;
+  const daily = period === "daily";
+  const { state } = ACCOUNT_LISTS[list];
+  const subtotals = await subtotalsOf(
+    context,
+    { list, matching, daily },
+    filter,
+  );
   // Stored sums have no sign, and a transaction's is negative when it leaves the wallet.
   const leaving = Object.values(MOVEMENTS)
     .filter(({ book, from }) => book === BOOKS[list] && from === "wallet")

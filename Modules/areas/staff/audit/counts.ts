@@ -2,6 +2,7 @@ import { sql } from "kysely";
 import { z } from "zod";
 import type { Database } from "#Modules/platform/database/connection";
 import { prepared } from "#Modules/platform/database/prepared";
+import { QUARTER } from "#Modules/platform/database/quarter";
 import { defineCommand } from "#Modules/platform/operations/define";
 import type { Row } from "#Modules/platform/operations/rows";
 
@@ -21,7 +22,6 @@ const KIND = [
 ] as const;
 export type Kind = Omit<Row<"auditKinds">, "id">;
 
-export const QUARTER = sql<number>`unixepoch(createdAt) / 900`;
 export const IS_UNCOUNTED = sql<boolean>`id > (select lastId from auditCounted)`;
 
 /** Counts the next batch of rows, if at least that many wait. Returns whether it did. */

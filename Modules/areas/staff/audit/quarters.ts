@@ -1,12 +1,13 @@
 import { sql, type RawBuilder, type SqlBool } from "kysely";
 import { isAmong } from "#Modules/platform/database/conditions";
+import { QUARTER } from "#Modules/platform/database/quarter";
 import {
   offsetOf,
   withinDays,
   type ListInput,
 } from "#Modules/platform/lists/listInput";
 import type { ReadContext } from "#Modules/platform/operations/context";
-import { IS_UNCOUNTED, QUARTER } from "./counts";
+import { IS_UNCOUNTED } from "./counts";
 import type { Found } from "./search";
 
 export interface AuditFilter extends ListInput {

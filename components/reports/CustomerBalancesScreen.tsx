@@ -30,9 +30,9 @@ export function CustomerBalancesScreen(): ReactNode {
           { kind: "search", label: "Search by name, email or phone" },
           {
             kind: "custom",
-            names: ["day"],
+            names: ["endDate"],
             render: (state) => (
-              <DayFilter {...state} name="day" label="At the end of" />
+              <DayFilter {...state} name="endDate" label="At the end of" />
             ),
           },
           useCurrencyFilter({ coin: false }),

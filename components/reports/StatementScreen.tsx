@@ -12,6 +12,7 @@ import { choicesOf } from "#Modules/client/choices";
 import { useAddressState } from "#Modules/client/listState";
 import { useAnswer } from "#Modules/client/useAnswer";
 import { COIN } from "#Modules/shared/money/amounts";
+import { FormerZoneNotice } from "./FormerZoneNotice";
 import { LINE_COLUMNS } from "./lineColumns";
 import { useWayToAccounts } from "./useWayToAccounts";
 
@@ -96,11 +97,14 @@ export function StatementScreen(): ReactNode {
             choices: choicesOf(user ? [user.currency, COIN] : [], String),
           },
         ]}
-        summary={({ balances }) =>
-          balances.map((balance) => (
-            <Balances key={balance.currency} {...balance} />
-          ))
-        }
+        summary={({ balances, span }) => (
+          <>
+            <FormerZoneNotice {...span} />
+            {balances.map((balance) => (
+              <Balances key={balance.currency} {...balance} />
+            ))}
+          </>
+        )}
         empty={
           partial
             ? "None of this user's movements is on your screens."

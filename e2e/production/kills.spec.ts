@@ -28,6 +28,9 @@ const newFolder = foldersForFile();
 const feeOf = ({ id }: any) =>
   `ledger where kind = 'entryFee' and sourceId = ${id}`;
 
+const adjustmentOf = ({ id }: any) =>
+  `ledger where book = 'adjustments' and sourceId = ${id}`;
+
 /** The rows that each acknowledged step must have left, once each. */
 const TRACES: Record<string, (item: any) => string> = {
   deposit: ({ id }) => `ledger where kind = 'deposit' and sourceId = ${id}`,
@@ -38,6 +41,8 @@ const TRACES: Record<string, (item: any) => string> = {
     `ledger where toAccount = 'gateway' and book = 'payments' and sourceId = ${id}`,
   team: ({ id }) => `userTeams where id = ${id}`,
   entry: feeOf,
+  credit: adjustmentOf,
+  debit: adjustmentOf,
   bulk: ({ team }) => feeOf(team.entries[0]),
   withdrawal: ({ id }) => `ledger where kind = 'hold' and sourceId = ${id}`,
   approval: ({ id }) => `payouts where withdrawalId = ${id}`,
@@ -51,6 +56,7 @@ const TARGETS: { step: string; calls?: number; moment?: string }[] = [
   { step: "bulk", moment: "inside" },
   { step: "entry", calls: USERS },
   { step: "settlement" },
+  { step: "debit", calls: USERS },
   { step: "team", moment: "before" },
   { step: "approval", calls: USERS },
   { step: "onHold" },

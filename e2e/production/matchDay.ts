@@ -1,12 +1,20 @@
 import path from "node:path";
 import { expect } from "@playwright/test";
+import { ADJUSTMENT_CATEGORIES } from "#Modules/shared/money/adjustments";
 import { openForBusiness } from "../reports/customers";
 import type { Api } from "../support/api";
 import type { Site } from "../support/site";
 
 export const USERS = 8;
 const [DEPOSIT, FEE, WITHDRAWAL, PRIZE] = [100_00, 10_00, 1_00, 8_00];
-export const DAILY_GAIN = DEPOSIT - 2 * FEE - WITHDRAWAL + PRIZE;
+const ADJUSTMENTS = { credit: 30, debit: -10 };
+export const DAILY_GAIN =
+  ADJUSTMENTS.credit +
+  ADJUSTMENTS.debit +
+  DEPOSIT -
+  2 * FEE -
+  WITHDRAWAL +
+  PRIZE;
 
 const HOOKS = JSON.stringify(path.join(__dirname, "commitHooks.cjs"));
 export const WITH_COMMIT_HOOKS = {
@@ -133,6 +141,21 @@ export async function prepareMatchDays(site: Site) {
           "payments",
           depositOf(userId, DEPOSIT, `${day}-${userId}`),
         );
+        for (const [step, amount] of Object.entries(ADJUSTMENTS))
+          await write(
+            step,
+            admin,
+            "POST /v1/adminV2/rftBank/adjustments",
+            {
+              userId,
+              amount,
+              currency: "INR",
+              category:
+                ADJUSTMENT_CATEGORIES[userId % ADJUSTMENT_CATEGORIES.length],
+              reason: "As agreed.",
+            },
+            userId,
+          );
         const team = await call("team", "teams", { ...picks, userId });
         await call("entry", "entries", {
           teamId: team.id,

@@ -55,7 +55,7 @@ test("a month adds up, and a figure leads to its rows", async ({ page }) => {
     "Withdrawal requested1-₹49.50",
     "Closing₹470.50",
   ]);
-  await expect(rowWith(page, /^Sum/)).toHaveText("Sum₹0.00₹0.00₹0.00");
+  await expect(rowWith(page, /^Total/)).toHaveText("Total₹0.00₹0.00₹0.00");
   await expectAccessible(page);
   expect(await exported(page)).toContain("INR,Wallets,Closing,,470.50");
 

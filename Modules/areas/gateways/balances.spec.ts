@@ -2,6 +2,8 @@ import { expect, test } from "@jest/globals";
 import { verifyLedger } from "#Modules/areas/reports/verify";
 import { editGateway } from "#Modules/areas/settings/gateways";
 import { migrate } from "#Modules/platform/database/migrate";
+import { COMMAND_LINE } from "#Modules/platform/operations/actors";
+import { readContext } from "#Modules/platform/operations/reading";
 import { openReconciliation } from "#testing/gatewayReports";
 import { addGateway } from "#testing/records";
 import { withReleasedDatabase } from "#testing/releases/open";
@@ -82,6 +84,11 @@ test("the ledger rows of 1.0.0 find their gateways through their payments", () =
     await migrate(connection);
     expect(held.filter(Boolean).length).toBeGreaterThan(1);
     expect(
-      (await balancesOf(connection.db, {})).map(({ closing }) => closing),
+      (
+        await balancesOf(
+          await readContext({ ...connection, dataDir: "" }, COMMAND_LINE),
+          {},
+        )
+      ).map(({ closing }) => closing),
     ).toEqual(held);
   }));

@@ -1,8 +1,10 @@
 import { sql } from "kysely";
 import { z } from "zod";
-import type { Database } from "#Modules/platform/database/connection";
+import { ledgerDays } from "#Modules/areas/reports/ledgerDays";
+import { postedTotals } from "#Modules/areas/reports/postedTotals";
 import type { DayRange } from "#Modules/platform/lists/listInput";
 import { sheetOf, type ExportColumn } from "#Modules/platform/lists/sheet";
+import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
 import * as field from "#Modules/shared/api/schemas";
 import { sumOf } from "#Modules/shared/basics/sums";
@@ -15,7 +17,6 @@ import {
 } from "#Modules/shared/money/gateways";
 import { effectOn } from "#Modules/shared/money/reports";
 import { BOOKED_MOVEMENTS } from "./book";
-import { gatewayTotals } from "./totals";
 
 /** What a gateway holds for the operator. A part is negative where it takes from that. */
 export interface GatewayBalance extends Record<BalancePart, number> {
@@ -30,7 +31,7 @@ export interface GatewayBalance extends Record<BalancePart, number> {
 }
 
 interface Change {
-  gatewayId: number;
+  gatewayId: number | null;
   part: BalancePart;
   amount: number;
 }
@@ -47,19 +48,23 @@ const PART_OF: Record<BookingKind, BalancePart> = {
 
 /** Bookings count on the gateway's own day, however much later they were posted. */
 async function changesIn(
-  db: Database,
-  { startDate = "0000", endDate = "9999" }: DayRange,
+  context: ReadContext,
+  days: DayRange,
 ): Promise<Change[]> {
+  const { startDate = "0000", endDate = "9999" } = days;
+  const span = (await ledgerDays(context)).spanOf(days);
   const booked = Object.values(BOOKED_MOVEMENTS).flatMap(Object.values);
-  const posted = (await gatewayTotals(db, { startDate, endDate }))
-    .filter(({ movement }) => !booked.includes(movement))
+  const posted = (await postedTotals(context, span))
+    .filter(
+      ({ gatewayId, movement }) => gatewayId && !booked.includes(movement),
+    )
     .map(({ gatewayId, movement, amount }): Change => {
       const sign = -effectOn("gateway", movement);
       // The gateway never saw a deposit that was voided, nor any refund of it.
       const part = sign > 0 || /void/i.test(movement) ? "deposits" : "refunds";
       return { gatewayId, part, amount: sign * amount };
     });
-  const bookings = await db
+  const bookings = await context.db
     .selectFrom("gatewayBookings")
     .select(["gatewayId", "kind"])
     .select(
@@ -77,14 +82,14 @@ async function changesIn(
 }
 
 export async function balancesOf(
-  db: Database,
+  context: ReadContext,
   { gatewayId, ...days }: DayRange & { gatewayId?: number },
 ): Promise<GatewayBalance[]> {
   const before = days.startDate
-    ? await changesIn(db, { endDate: addDays(days.startDate, -1) })
+    ? await changesIn(context, { endDate: addDays(days.startDate, -1) })
     : [];
-  const during = await changesIn(db, days);
-  const gateways = await db
+  const during = await changesIn(context, days);
+  const gateways = await context.db
     .selectFrom("gateways")
     .select([
       "id",
@@ -155,12 +160,16 @@ export const showGatewayBalances = defineQuery({
       path: ["endDate"],
       error: "The last day comes before the first.",
     }),
-  run: ({ db }, input) => balancesOf(db, input),
+  run: balancesOf,
   csv: {
     area: ACCOUNT_LISTS.payments.area,
     fileName: "gatewayBalances",
-    async *sheet({ db, timeZone }, input) {
-      yield* sheetOf(EXPORT_COLUMNS, [await balancesOf(db, input)], timeZone);
+    async *sheet(context, input) {
+      yield* sheetOf(
+        EXPORT_COLUMNS,
+        [await balancesOf(context, input)],
+        context.timeZone,
+      );
     },
   },
 });

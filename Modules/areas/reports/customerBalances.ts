@@ -31,17 +31,16 @@ const inAccount = (span: Span, account: Account): RawBuilder<number> =>
 export const listCustomerBalances = defineList({
   name: "customerBalances.list",
   summary:
-    "Lists every customer's balances at the end of a day. The totals are those of all customers, whatever the search.",
+    "Lists every customer's balances at the end of `endDate`, which by default is today. The totals are those of all customers, whatever the search.",
   area: "dff.accounts.payments",
   heavy: true,
   filters: {
-    day: field.day.optional().describe("By default today."),
     currency: field.fiatCurrency.optional(),
   },
   id: "users.id",
   async prepare(context, input) {
     const { today, spanOf } = await ledgerDays(context);
-    const { day = today } = input;
+    const { endDate: day = today } = input;
     return { ...input, day, span: spanOf({ endDate: day }) };
   },
   matching: ({ db }, { span, currency }) =>
@@ -89,7 +88,7 @@ export const listCustomerBalances = defineList({
     }));
     return { totals, day, span };
   },
-  fileName: ({ day = "today" }) => `customerBalances-${day}-at`,
+  fileName: ({ endDate: day = "today" }) => `customerBalances-${day}-at`,
   csv: [
     { header: "User id", value: (row) => row.id },
     { header: "Operator's id", value: (row) => row.externalId },

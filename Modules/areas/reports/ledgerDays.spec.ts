@@ -1,4 +1,5 @@
 import { expect, test } from "@jest/globals";
+import { showGatewayBalances } from "#Modules/areas/gateways/balances";
 import { editPreferences } from "#Modules/areas/settings/preferences";
 import { migrate } from "#Modules/platform/database/migrate";
 import { COMMAND_LINE } from "#Modules/platform/operations/actors";
@@ -50,8 +51,12 @@ test.each([1, 2])(
       return {
         ids: items.map(({ id }) => id).reverse(),
         totals,
-        balances: (await bench.call(listCustomerBalances, { day })).items,
-        statement: await bench.call(showStatement, { id: user.id, ...days }),
+        balances: (await bench.call(listCustomerBalances, days)).items,
+        statement: {
+          ...(await bench.call(showStatement, { id: user.id, ...days })),
+          span: null,
+        },
+        gateways: await bench.csv(showGatewayBalances, days),
         ...(day === daysOfMonth(month).endDate && {
           close: await bench.csv(showMonthClose, { month }),
           journal: await bench.csv(showJournal, { month, by: "day" }),

@@ -1,10 +1,13 @@
 import { beforeAll, describe, expect, test } from "@jest/globals";
 import { parse } from "csv-parse/sync";
+import { setAccountCodes } from "#Modules/areas/reports/month/accountCodes";
+import { showJournal } from "#Modules/areas/reports/month/journal";
+import { toLabel } from "#Modules/shared/basics/text";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { MOVEMENT_NAMES } from "#Modules/shared/money/movements";
-import { toLabel } from "#Modules/shared/basics/text";
 import { playMoney } from "#testing/money/play";
 import type { World } from "#testing/money/world";
+import { listCustomerBalances } from "./customerBalances";
 import { listLedger } from "./ledgerList";
 import { showMonthClose } from "./monthClose";
 import { movementTotals } from "./movementTotals";
@@ -16,6 +19,8 @@ const SEEDS = Array.from(
   (_, index) => index + 1,
 );
 const SEPTEMBER = { startDate: "2025-09-01", endDate: "2025-09-30" };
+const netOf = (rows: any[], field: string) =>
+  rows.reduce((sum, row) => sum + row[field], 0);
 const worlds = new Map<number, World>();
 
 beforeAll(async () => {
@@ -102,24 +107,31 @@ describe.each(SEEDS)("after random money actions from seed %i", (seed) => {
     }
   });
 
+  const sumOfRows = async (filter: object) => {
+    const { items, total } = await world().bench.call(listLedger, {
+      ...filter,
+      limit: 9999,
+    });
+    expect(items).toHaveLength(total);
+    return items.reduce((sum, { amount }) => sum + amount, 0);
+  };
+
+  const september = async () =>
+    (await world().bench.call(showMonthClose, { month: "2025-09" })).items;
+
   test("each figure of a month is the sum of its ledger rows", async () => {
-    const { bench } = world();
-    const sumOfRows = async (filter: object) => {
-      const { items, total } = await bench.call(listLedger, {
-        ...filter,
-        limit: 9999,
-      });
-      expect(items).toHaveLength(total);
-      return items.reduce((sum, { amount }) => sum + amount, 0);
-    };
-    for (const { currency, accounts } of (
-      await bench.call(showMonthClose, { month: "2025-09" })
-    ).items) {
-      for (const [
-        account,
-        { opening, movements, closing },
-      ] of Object.entries<any>(accounts)) {
-        const view = { currency, account };
+    for (const { currency, accounts, gateways, bank } of await september()) {
+      const views = [
+        ...Object.entries(accounts).map(([account, figures]) => [
+          { currency, account },
+          figures,
+        ]),
+        ...gateways.map((figures) => [
+          { currency, statement: "gateway", gatewayId: figures.gatewayId },
+          figures,
+        ]),
+      ];
+      for (const [view, { opening, movements, closing }] of views) {
         expect(await sumOfRows({ ...view, endDate: "2025-08-31" })).toBe(
           opening,
         );
@@ -131,6 +143,58 @@ describe.each(SEEDS)("after random money actions from seed %i", (seed) => {
             amount,
           );
       }
+      for (const { movement, amount } of bank)
+        expect(
+          await sumOfRows({
+            currency,
+            statement: "bank",
+            ...SEPTEMBER,
+            movement,
+          }),
+        ).toBe(amount);
+      expect(netOf(gateways, "closing") + accounts.gateway.closing).toBe(0);
+    }
+  });
+
+  test.each(["month", "day"])(
+    "the journal by %s takes each account from its opening to its closing sum",
+    async (by) => {
+      const { bench } = world();
+      for (const { currency, accounts } of await september()) {
+        await bench.call(setAccountCodes, {
+          currency,
+          codes: Object.keys(accounts).map((key) => ({ key, code: key })),
+        });
+        const { items } = await bench.call(showJournal, {
+          month: "2025-09",
+          currency,
+          by,
+        });
+        expect(netOf(items, "debit")).toBe(netOf(items, "credit"));
+        for (const [account, { opening, closing }] of Object.entries<any>(
+          accounts,
+        )) {
+          const lines = items.filter(({ code }) => code === account);
+          expect(opening + netOf(lines, "credit") - netOf(lines, "debit")).toBe(
+            closing,
+          );
+        }
+      }
+    },
+  );
+
+  test("the customers' balances on a month's last day add up to its close", async () => {
+    const { items } = await world().bench.call(listCustomerBalances, {
+      endDate: SEPTEMBER.endDate,
+      limit: 9999,
+    });
+    for (const { currency, accounts } of await september()) {
+      const own = items.filter((item) => item.currency === currency);
+      if (currency === "RFTC")
+        expect(netOf(items, "coins")).toBe(accounts.wallet.closing);
+      else
+        for (const account of ["wallet", "hold", "suspense"])
+          expect(netOf(own, account)).toBe(accounts[account].closing);
     }
   });
 });

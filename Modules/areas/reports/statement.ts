@@ -248,6 +248,7 @@ export const showStatement = defineQuery({
         currency: user.zone.currency,
       },
       balances,
+      span: (await ledgerDays(context)).spanOf(input),
       total: sumOf(balances, ({ count }) => count),
       pageNo,
       limit,

@@ -27,7 +27,7 @@ const USER = userChoice("GET /v1/adminV2/rftBank/adjustments/users");
 type Wallet = ItemOf<typeof WALLETS>;
 type NamedUser = { id: number; name: string };
 
-/** The wallet that the form is about, and 1 for a credit or -1 for a debit. */
+/** The wallet that the form is about, and 1 for a credit, -1 for a debit or 0 until one is chosen. */
 function targetOf(
   entered: FormValues,
   [money, coins]: Wallet[],
@@ -35,7 +35,7 @@ function targetOf(
   const { direction, unit } = entered.form as Record<string, string>;
   return {
     wallet: unit === "coins" ? coins : money,
-    sign: direction === "debit" ? -1 : 1,
+    sign: Number(direction === "credit") - Number(direction === "debit"),
   };
 }
 
@@ -87,7 +87,8 @@ function Outcome({
 }): ReactNode {
   const { available, currency } = wallet;
   const parsed = parseAmount(typed, currency);
-  const after = "amount" in parsed && available + sign * parsed.amount;
+  const after =
+    sign !== 0 && "amount" in parsed && available + sign * parsed.amount;
   return (
     <Paper variant="outlined" role="status" sx={{ px: 2, py: 1.5 }}>
       <Facts
@@ -141,7 +142,7 @@ function AdjustDialog({ user }: { user?: NamedUser }): ReactNode {
       title={user ? `Adjust the wallet of ${user.name}` : "Adjust a wallet"}
       call={ADJUST}
       fixed={user && { userId: user.id }}
-      initial={{ form: { direction: "credit", unit: "money" } }}
+      initial={{ form: { unit: "money" } }}
       fields={fieldsOf}
       toInput={(values) => {
         const { wallet, sign } = targetOf(values, wallets);

@@ -121,7 +121,7 @@ function Unreconciled({ month, unreconciled }: TieOut): ReactNode {
     </Section>
   ) : (
     <Alert severity="success">
-      No difference, deposit or payout from {period} is still unreconciled.
+      No difference, deposit or payout from {period} is still open.
     </Alert>
   );
 }
@@ -146,7 +146,7 @@ function Close({
   const { currency } = shown;
   const balances = {
     month,
-    day: daysOfMonth(month).endDate,
+    endDate: daysOfMonth(month).endDate,
     currency: currency === COIN ? null : currency,
   };
   return (

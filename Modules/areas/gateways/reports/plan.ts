@@ -170,7 +170,7 @@ export async function planReport(
   const due = await bookingsDue(context, gatewayId, comparison);
   const leaving = (...kinds: BookingKind[]): number =>
     sumOf(due, ({ kind, amount }) => (kinds.includes(kind) ? -amount : 0));
-  const [{ closing = 0 } = {}] = await balancesOf(db, { gatewayId });
+  const [{ closing = 0 } = {}] = await balancesOf(context, { gatewayId });
 
   // Items begin with the findings, in their order.
   const unhandled = findings

@@ -176,7 +176,7 @@ test("codes belong to one currency and to known accounts, and can be removed", a
 
 test("balances on a date are of those who were customers then", async () => {
   expect(
-    await bench.call(listCustomerBalances, { day: "2025-08-31" }),
+    await bench.call(listCustomerBalances, { endDate: "2025-08-31" }),
   ).toMatchObject({
     items: [
       { name: "Asha", wallet: 930_00, hold: 40_00, owed: 970_00, coins: 0 },

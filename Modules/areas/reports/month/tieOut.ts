@@ -47,11 +47,23 @@ async function bankTimings(
   const posted = { startDate, endDate };
   const dated = { datedFrom: startDate, datedTo: endDate };
   const crossings: [string, number, LedgerDates][] = [
-    ["With those posted before the month", 1, { ...dated, endDate: eve }],
-    ["With those posted after the month", 1, { ...dated, startDate: morrow }],
-    ["Without those dated before the month", -1, { ...posted, datedTo: eve }],
     [
-      "Without those dated after the month",
+      "Adding those dated in the month, but posted earlier",
+      1,
+      { ...dated, endDate: eve },
+    ],
+    [
+      "Adding those dated in the month, but posted later",
+      1,
+      { ...dated, startDate: morrow },
+    ],
+    [
+      "Leaving out those dated before the month",
+      -1,
+      { ...posted, datedTo: eve },
+    ],
+    [
+      "Leaving out those dated after the month",
       -1,
       { ...posted, datedFrom: morrow },
     ],
@@ -93,7 +105,7 @@ export const showTieOut = defineQuery({
     return {
       month,
       span: asked.spanOf(asked),
-      gateways: await balancesOf(context.db, { startDate, endDate }),
+      gateways: await balancesOf(context, { startDate, endDate }),
       bank: await bankTimings(context, asked),
       unreconciled: await moneyQueues(context, {
         "Open differences": ["differences", { datedTo: endDate }],

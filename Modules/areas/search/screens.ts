@@ -11,6 +11,7 @@ import {
   DIFFERENCES_ACCESS,
   DIFFERENCES_PATH,
 } from "#Modules/shared/money/differences";
+import { RECONCILIATION_PATH } from "#Modules/shared/money/gateways";
 import {
   LEDGER_ACCESS,
   LEDGER_PATH,
@@ -61,6 +62,13 @@ const PLACES: Place[] = [
     path: LEDGER_PATH,
     access: LEDGER_ACCESS,
     menu: "Accounts",
+  },
+  {
+    title: "Reconciliation",
+    path: RECONCILIATION_PATH,
+    access: { view: "dff.accounts.payments" },
+    menu: "Accounts",
+    alsoCalled: "gateway balances reports fees transfers",
   },
   {
     title: "Differences",

@@ -2,6 +2,7 @@ import { Box, Tab, Tabs, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { BankFileLink } from "#components/accounts/bank/BankFiles";
 import { RowLink } from "#components/accounts/list/RowLink";
+import { RecordDepositDialog } from "#components/accounts/RecordDepositDialog";
 import { DialogButton } from "#components/common/DialogButton";
 import {
   BulkDialog,
@@ -12,6 +13,7 @@ import { timeColumn } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
 import { linkedFilter } from "#components/common/list/linkedFilter";
 import type { Column } from "#components/common/list/RowTable";
+import { GATEWAY_CHOICE } from "#components/common/pickers";
 import { Screen } from "#components/common/Screen";
 import { Money, Time } from "#components/common/Values";
 import { choicesOf, labelledChoices } from "#Modules/client/choices";
@@ -105,6 +107,22 @@ function settleButton({ id, summary }: Difference): ReactNode {
   );
 }
 
+function recordButton({
+  kind,
+  gatewayId,
+  reference,
+  amount,
+}: Difference): ReactNode {
+  const dialog = (
+    <RecordDepositDialog initial={{ gatewayId, reference, amount }} />
+  );
+  return (
+    kind === "unknownHere" && (
+      <DialogButton dialog={dialog}>Record deposit</DialogButton>
+    )
+  );
+}
+
 function settleManyButton(rows: Difference[], clear: () => void): ReactNode {
   const dialog = (
     <BulkDialog
@@ -166,13 +184,20 @@ export function DifferencesScreen(): ReactNode {
             label: "Kind",
             choices: labelledChoices(DIFFERENCE_KINDS),
           },
+          GATEWAY_CHOICE,
           { kind: "dates" },
           linkedFilter("datedTo", (day) => `Dated up to ${formatDay(day)}`),
         ]}
         columns={showsOpen ? COLUMNS : [...COLUMNS, SETTLED]}
         selectable={maySettle}
         {...(offersSettling && {
-          rowActions: (row: Difference) => maySettle(row) && settleButton(row),
+          rowActions: (row: Difference) =>
+            maySettle(row) && (
+              <>
+                {recordButton(row)}
+                {settleButton(row)}
+              </>
+            ),
           bulkActions: settleManyButton,
         })}
       />

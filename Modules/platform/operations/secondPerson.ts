@@ -1,4 +1,3 @@
-import { sql } from "kysely";
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import { canEdit } from "#Modules/shared/access/permissions";
 import type {
@@ -67,8 +66,6 @@ export async function closeRequest(
       status,
       reason,
       standing: status === "declined",
-      // An import's files may name customers, where no erasure could find them.
-      input: sql`json_remove(input, '$.packedFiles', '$.prepared')`,
       decidedAt: now,
       decidedById: actor.id,
     })

@@ -1,35 +1,14 @@
-import path from "node:path";
 import { expect, test } from "@jest/globals";
 import { verifyLedger } from "#Modules/areas/reports/verify";
 import { findUser } from "#Modules/areas/users/details";
-import { migrate } from "#Modules/platform/database/migrate";
-import { COMMAND_LINE } from "#Modules/platform/operations/actors";
-import {
-  commandNamed,
-  type Engine,
-} from "#Modules/platform/operations/attempt";
-import { executeCommand } from "#Modules/platform/operations/execute";
-import { OPERATIONS } from "#Modules/registry";
-import { parseInput } from "#Modules/shared/api/schemas";
 import { openCustomers, reason } from "#testing/customers";
+import { LATER, ZOE, callerOf } from "#testing/erasure";
 import { tablesHolding } from "#testing/everyTable";
 import { addFixture } from "#testing/fixtures";
 import { addTeam, enterTeam, offerContest, openGame } from "#testing/games";
-import { withReleasedDatabase } from "#testing/releases/open";
+import { fileOf } from "#testing/uploads";
 import { codeOf, refusalOf } from "#testing/workbench";
 
-const ZOE = {
-  name: "Zoë Quixley",
-  email: "zq.first@example.net",
-  phone: "+919876543210",
-  dateOfBirth: "1990-04-12",
-  externalId: "crm-77041",
-};
-const LATER = {
-  name: "Zoë Vyxholm",
-  email: "zv.second@example.net",
-  phone: "+919812345678",
-};
 const IBAN = "DE89 3704 0044 0532 0130 00";
 // The search index keeps runs of three characters.
 const DETAILS = [
@@ -45,23 +24,6 @@ const DETAILS = [
   "zoe@okbank",
   "clinic",
 ];
-
-/** Runs commands by name, each under a key, so that its answer is stored. */
-const callerOf =
-  (engine: Engine, actor: any, now?: string) =>
-  async (name: string, input: object) => {
-    const command = commandNamed(engine, name);
-    const key = JSON.stringify(input);
-    const idempotency = { key, route: name, fingerprint: key };
-    const { data } = await executeCommand(
-      engine,
-      command,
-      parseInput(command.input, input) as object,
-      { actor, idempotency },
-      now,
-    );
-    return data.items[0] as any;
-  };
 
 test("after a whole life, the details are in bank files and nowhere else", async () => {
   const {
@@ -292,69 +254,24 @@ test("the audit log takes blanking during an erasure, and no other change", asyn
   expect(change(blanking)).toBe("done");
 });
 
-test("details that 1.0.0 stored and replaced still match, and are erased", () =>
-  withReleasedDatabase("1.0.0", async (connection) => {
-    const { sqlite, db } = connection;
-    const id = 9001;
-    const { name, email, phone } = ZOE;
-    const before = { name, email, phone, foldedName: "zoe quixley" };
-    const after = { ...LATER, foldedName: "zoe vyxholm" };
-    const time = "2025-01-01T00:00:00.000Z";
-    const run = (statement: string, ...values: object[]) =>
-      sqlite.prepare(statement).run(...values);
-    run(
-      `insert into users (id, name, email, phone, foldedName, prizeZoneId, createdAt)
-      values (${id}, @name, @email, @phone, @foldedName, 1, '${time}')`,
-      before,
-    );
-    run(
-      `update users set (name, email, phone, foldedName) = (@name, @email, @phone, @foldedName) where id = ${id}`,
-      after,
-    );
-    run(
-      `insert into auditLog (createdAt, actorName, area, action, entity, entityId, before, after)
-      values ('${time}', 'App', 'dff.users.list', 'user.edit', 'users', ${id}, ?, ?)`,
-      [before, after].map((each) => JSON.stringify(each)),
-    );
-    run(
-      `insert into idempotencyKeys values (1, 'POST /v1/app/users', ?, '', 200, ?, '${time}')`,
-      [
-        email,
-        JSON.stringify({ items: [{ id, ...before, kycStatus: "pending" }] }),
-      ],
-    );
-
-    await migrate(connection);
-    const call = callerOf(
-      {
-        ...connection,
-        dataDir: path.dirname(sqlite.name),
-        operations: OPERATIONS,
-      },
-      COMMAND_LINE,
-    );
-    await call("user.exclude", { id, until: null, reason });
-    await call("user.close", { id, reason });
-    await call("user.erase", { id, reason });
-    while (!(await call("job.advance", { id: 1 })).finished);
-    const details = [
-      ...Object.values(before),
-      ...Object.values(after),
-      "quix",
-      "vyx",
-    ];
-    expect([tablesHolding(sqlite, details), await verifyLedger(db)]).toEqual([
-      [],
-      [],
-    ]);
-    expect(
-      (
-        await call("user.create", {
-          name: "Z Q",
-          email: "z@example.net",
-          phone,
-          prizeZoneId: 1,
-        })
-      ).restrictedUntil,
-    ).toBe("9999-12-31");
-  }));
+test("a customer who moved in from a sheet leaves no trace either", async () => {
+  const { bench, zone, confirm, close, erase } = await openCustomers();
+  const call = callerOf(bench.engine, bench.admin, bench.now);
+  const colleague = await bench.addStaff("SUPER_ADMIN");
+  const sheet = `Name,Email,Phone,Date of birth,Id,KYC,Balance\n${Object.values(ZOE)},verified,5`;
+  await confirm(
+    await call("users.import", {
+      prizeZoneId: zone.id,
+      files: [fileOf(sheet)],
+    }),
+    colleague,
+  );
+  const user = await bench.one(findUser, ZOE);
+  const { result } = await confirm(
+    await close(user, { destination: IBAN }),
+    colleague,
+  );
+  await call("payout.pay", { id: result.items[0].payoutId, reference: "UTR" });
+  await erase(user);
+  expect(tablesHolding(bench.engine.sqlite, DETAILS)).toEqual([]);
+});

@@ -103,7 +103,7 @@ const RULES: Rule[] = [
     stops: ["bePaid"],
     test: ({ kycStatus }) =>
       kycStatus !== "verified" &&
-      `has ${kycStatus} KYC. It must be verified before a withdrawal is approved`,
+      `cannot be paid while their KYC is ${kycStatus}. It must be verified before a withdrawal is approved`,
   },
 ];
 

@@ -17,7 +17,7 @@ import { creditTransfer } from "./formats/creditTransfer";
 import type { BankAccount, OrderFormat } from "./formats/order";
 
 // Keeps a file's commit short, and its reply within the limits of one upload.
-const MOST_PAYOUTS = 15_000;
+const MOST_PAYOUTS = 12_000;
 const NAMED_PER_REASON = 100;
 
 interface PendingPayout extends BankFileLine {

@@ -4,6 +4,7 @@ import { inventGames } from "./games";
 import { inventGatewayReports } from "./gatewayReports";
 import { inventLeagues } from "./leagues";
 import { inventMistakes } from "./mistakes";
+import { inventMovingIn } from "./movingIn";
 import { inventNotifications } from "./notifications";
 import { inventPacks } from "./packs";
 import { inventPayments } from "./payments";
@@ -22,6 +23,7 @@ export const PARTS: { area: ScreenKey; part: SamplePart }[] = [
   { area: "dff.users.staff", part: inventStaff },
   { area: "settings.core.prizone", part: inventZones },
   { area: "dff.users.list", part: inventUsers },
+  { area: "dff.users.list", part: inventMovingIn },
   { area: "dff.accounts.payments", part: inventPayments },
   { area: "dff.matches", part: inventLeagues },
   { area: "dff.matches", part: inventGames },

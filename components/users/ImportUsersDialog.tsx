@@ -15,8 +15,7 @@ import { MOVING_IN } from "#Modules/shared/customers/movingIn";
 import { formatMoney } from "#Modules/shared/money/amounts";
 
 function Outlook(result: ItemOf<"POST /v1/admin/user/import">): ReactNode {
-  const { currency, excluded, unpostedBalances, remarks, ignoredColumns } =
-    result;
+  const { currency, excluded, unpostedBalances, remarks } = result;
   return (
     <>
       <Facts
@@ -52,11 +51,7 @@ function Outlook(result: ItemOf<"POST /v1/admin/user/import">): ReactNode {
           adjustment for any of it that is owed.
         </Alert>
       )}
-      {ignoredColumns.length > 0 && (
-        <Alert severity="info">
-          Columns that are not read: {ignoredColumns.join(", ")}.
-        </Alert>
-      )}
+
       {remarks.length > 0 && (
         <RowTable
           label="Already here"

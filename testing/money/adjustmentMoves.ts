@@ -4,12 +4,11 @@ import type { Chooser, World } from "./world";
 const CATEGORIES = ["goodwill", "correction", "promotion", "recovery"];
 
 export function adjustmentMoves({ random, users }: World): Chooser[] {
-  const recoveries = new Map(
-    users.map((user) => [user, { kept: 0, repaid: 0 }]),
-  );
+  const recoveries = new Map<ModelUser, { kept: number; repaid: number }>();
 
   function recover(user: ModelUser, amount: number) {
-    const sums = recoveries.get(user)!;
+    const sums = recoveries.get(user) ?? { kept: 0, repaid: 0 };
+    recoveries.set(user, sums);
     sums.kept -= amount;
     const repaid =
       amount < 0

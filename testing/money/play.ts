@@ -11,6 +11,7 @@ import { parseInput } from "#Modules/shared/api/schemas";
 import { HOUR, shiftTime } from "#Modules/shared/basics/time";
 import { codeOf } from "#testing/workbench";
 import { adjustmentMoves } from "./adjustmentMoves";
+import { arrivalMoves } from "./arrivalMoves";
 import { bankMoves } from "./bankMoves";
 import { depositMoves } from "./depositMoves";
 import { gameMoves } from "./gameMoves";
@@ -139,6 +140,7 @@ export async function playMoney(seed: number, turns: number) {
   const choosers = [
     ...depositMoves(world),
     ...gatewayMoves(world),
+    ...arrivalMoves(world),
     ...adjustmentMoves(world),
     ...withdrawalMoves(world),
     ...bankMoves(world),

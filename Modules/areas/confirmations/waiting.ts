@@ -44,6 +44,7 @@ export const listStandingRequests = defineQuery({
   name: "confirmations.standing",
   summary:
     "Gives the requests about one kind of subject that wait or were declined in the past week, on the screens that the caller may see.",
+  heavy: true,
   input: z.object({ subjectKind: field.oneOf(SUBJECT_KINDS) }),
   async run({ db, actor, now }, { subjectKind }) {
     const found = await describeRequests(
@@ -66,6 +67,8 @@ export const listConfirmations = defineList({
   summary:
     "Lists the requests for a second person, on the screens that the caller may change.",
   area: "dff.users.audit",
+  // A waiting import holds all its rows.
+  heavy: true,
   filters: { status: field.oneOf(CONFIRMATION_STATES).default("waiting") },
   id: "heldActions.id",
   matching: ({ db, actor }, { status }) =>

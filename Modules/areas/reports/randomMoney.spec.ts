@@ -2,6 +2,7 @@ import { beforeAll, describe, expect, test } from "@jest/globals";
 import { parse } from "csv-parse/sync";
 import { setAccountCodes } from "#Modules/areas/reports/month/accountCodes";
 import { showJournal } from "#Modules/areas/reports/month/journal";
+import { listUserHistory } from "#Modules/areas/users/history/history";
 import { toLabel } from "#Modules/shared/basics/text";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { MOVEMENT_NAMES } from "#Modules/shared/money/movements";
@@ -118,6 +119,17 @@ describe.each(SEEDS)("after random money actions from seed %i", (seed) => {
 
   const september = async () =>
     (await world().bench.call(showMonthClose, { month: "2025-09" })).items;
+
+  test("each history adds up to the model's wallet", async () => {
+    const { bench, users } = world();
+    for (const { id, zone, wallet } of users) {
+      const { items } = await bench.call(listUserHistory, { id, limit: 9999 });
+      const money = items.filter(({ currency }) => currency === zone.currency);
+      expect(money.reduce((sum, line) => sum + line.walletChange, 0)).toBe(
+        wallet,
+      );
+    }
+  });
 
   test("each figure of a month is the sum of its ledger rows", async () => {
     for (const { currency, accounts, gateways, bank } of await september()) {

@@ -7,6 +7,7 @@ import {
 } from "#Modules/shared/access/menus";
 import { allows, type Access } from "#Modules/shared/access/permissions";
 import { searchForm } from "#Modules/shared/basics/text";
+import { BANK_ACCOUNTS_PATH } from "#Modules/shared/money/bankFormats";
 import {
   DIFFERENCES_ACCESS,
   DIFFERENCES_PATH,
@@ -16,6 +17,8 @@ import {
   LEDGER_ACCESS,
   LEDGER_PATH,
   MONTH_CLOSE_PATH,
+  JOURNAL_PATH,
+  CUSTOMER_BALANCES_PATH,
 } from "#Modules/shared/money/reports";
 import { HITS_PER_KIND, type Finder, type Found } from "./hit";
 
@@ -40,6 +43,16 @@ const ALSO_CALLED: Partial<Record<ScreenKey, string>> = {
   "dff.refer.list": "referrals",
 };
 
+const UNDER_ACCOUNTS: Record<string, [string, Access]> = {
+  "Month close": [MONTH_CLOSE_PATH, LEDGER_ACCESS],
+  Ledger: [LEDGER_PATH, LEDGER_ACCESS],
+  Journal: [JOURNAL_PATH, LEDGER_ACCESS],
+  "Customer balances": [CUSTOMER_BALANCES_PATH, LEDGER_ACCESS],
+  Differences: [DIFFERENCES_PATH, DIFFERENCES_ACCESS],
+  Reconciliation: [RECONCILIATION_PATH, { view: "dff.accounts.payments" }],
+  "Bank accounts": [BANK_ACCOUNTS_PATH, { view: "dff.accounts.payouts" }],
+};
+
 const PLACES: Place[] = [
   ...MENUS.flatMap((menu) =>
     menu.screens.map(({ title, path, key }) => ({
@@ -50,32 +63,12 @@ const PLACES: Place[] = [
       alsoCalled: ALSO_CALLED[key],
     })),
   ),
-  {
-    title: "Month close",
-    path: MONTH_CLOSE_PATH,
-    access: LEDGER_ACCESS,
+  ...Object.entries(UNDER_ACCOUNTS).map(([title, [path, access]]) => ({
+    title,
+    path,
+    access,
     menu: "Accounts",
-    alsoCalled: "journal",
-  },
-  {
-    title: "Ledger",
-    path: LEDGER_PATH,
-    access: LEDGER_ACCESS,
-    menu: "Accounts",
-  },
-  {
-    title: "Reconciliation",
-    path: RECONCILIATION_PATH,
-    access: { view: "dff.accounts.payments" },
-    menu: "Accounts",
-    alsoCalled: "gateway balances reports fees transfers",
-  },
-  {
-    title: "Differences",
-    path: DIFFERENCES_PATH,
-    access: DIFFERENCES_ACCESS,
-    menu: "Accounts",
-  },
+  })),
   { title: "Dashboard", path: "/dashboard", access: "staff" },
   {
     title: "Confirmations",

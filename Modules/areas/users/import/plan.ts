@@ -30,7 +30,6 @@ export interface Tally {
   excludedForGood: number;
   /** On the first of the rows whose customers are already here, and for whom something differs. */
   remarks: { file: string; row: number; userId: number; remark: string }[];
-  ignoredColumns: string[];
 }
 
 export const emptyTally = (): Tally => ({
@@ -44,7 +43,6 @@ export const emptyTally = (): Tally => ({
   excluded: 0,
   excludedForGood: 0,
   remarks: [],
-  ignoredColumns: [],
 });
 
 function remarkOn(user: KnownUser, arrival: Arrival, currency: string): string {
@@ -132,9 +130,7 @@ export async function planMove(
     const sheet = readSheet(upload, file, CUSTOMER_SHEET);
     checkBalanceUnit(sheet, zone.currency);
     askAboutUnread(upload, sheet);
-    tally.ignoredColumns = [
-      ...new Set([...tally.ignoredColumns, ...sheet.ignoredColumns]),
-    ];
+
     const read = arrivalReader(context, upload, sheet, {
       ...zone,
       callingCode,

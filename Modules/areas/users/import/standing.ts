@@ -3,13 +3,13 @@ import {
   type SheetRow,
 } from "#Modules/platform/files/sheet/readSheet";
 import type { Row } from "#Modules/platform/operations/rows";
+import { fold } from "#Modules/shared/basics/text";
 import { FOR_GOOD } from "#Modules/shared/customers/protection";
 import type { CustomerField } from "./layout";
 
 type Cells = SheetRow<CustomerField>["cells"];
 
-const plain = (text: string): string =>
-  text.toLowerCase().replace(/[\s_-]/g, "");
+const plain = (text: string): string => fold(text).replace(/[ ._-]/g, "");
 
 /** Looks a cell up among each meaning's words, which are separated by commas. */
 function vocabulary<Meaning extends string>(

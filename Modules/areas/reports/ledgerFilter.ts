@@ -19,7 +19,13 @@ import type { DB } from "#types/db";
 import { postedIn, type Span } from "./ledgerDays";
 import { isMovement } from "./movementRows";
 import type { MovementTotal } from "./movementTotals";
-import { IS_AT_BANK, ROW_BANK_ACCOUNT, ROW_GATEWAY, isDated } from "./outside";
+import {
+  IN_BANK_BOOKS,
+  IS_AT_BANK,
+  ROW_BANK_ACCOUNT,
+  ROW_GATEWAY,
+  isDated,
+} from "./outside";
 import { postedTotals, totalsOfRows } from "./postedTotals";
 
 export const FILTERS = {
@@ -110,7 +116,9 @@ export const matchingRows = (
     .$if(Boolean(view.account ?? view.movement ?? view.statement), (rows) =>
       rows.where(isMovement(movementsIn(view))),
     )
-    .$if(view.statement === "bank", (rows) => rows.where(IS_AT_BANK))
+    .$if(view.statement === "bank" || bankAccountId !== undefined, (rows) =>
+      rows.where(IS_AT_BANK),
+    )
     .$if(gatewayId !== undefined, (rows) =>
       rows.where(ROW_GATEWAY, "=", gatewayId!),
     )
@@ -118,7 +126,7 @@ export const matchingRows = (
       rows.where(ROW_BANK_ACCOUNT, "=", bankAccountId!),
     )
     .$if(Boolean(datedFrom ?? datedTo), (rows) =>
-      rows.where(isDated(datedFrom, datedTo)),
+      rows.where(IN_BANK_BOOKS).where(isDated(datedFrom, datedTo)),
     )
     .$if(Boolean(users), (rows) =>
       rows.where(

@@ -26,7 +26,9 @@ export const ROW_BANK_ACCOUNT = ofPayout(
 );
 
 // SQLite uses the partial index only where the query repeats its condition.
-export const IS_AT_BANK = sql<SqlBool>`(book = 'payouts' or book = 'gateways')
+export const IN_BANK_BOOKS = sql<SqlBool>`(book = 'payouts' or book = 'gateways')`;
+
+export const IS_AT_BANK = sql<SqlBool>`${IN_BANK_BOOKS}
   and ${isMovement(MOVEMENT_NAMES.filter((name) => effectOnStatement("bank", name)))}`;
 
 export const rowsAtBank = (db: Database, span: Span): Selection =>

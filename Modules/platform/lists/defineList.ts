@@ -11,7 +11,8 @@ import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery, type Query } from "#Modules/platform/operations/define";
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import type { Paged } from "#Modules/shared/api/answers";
-import { sheetOf, type ExportColumn } from "./sheet";
+import { rowReader, type Rows } from "./rowReader";
+import { EXPORT_BATCH_ROWS, sheetOf, type ExportColumn } from "./sheet";
 import {
   listInput,
   offsetOf,
@@ -80,7 +81,7 @@ interface ListDefinition<
     input: NoInfer<Input>,
   ): Matching | Promise<Matching>;
   /** Every row with the columns to show, `id` among them. It is read for one page's ids alone. */
-  rows(context: ReadContext, input: NoInfer<Input>): Selection<Row>;
+  rows: Rows<NoInfer<Input>, Row>;
   /** The columns that `search` looks in, or a faster condition. */
   search?: ColumnOf<Matching>[] | ((text: string) => Expression<SqlBool>);
   /** The time column that `startDate` and `endDate` bound. */
@@ -111,9 +112,6 @@ interface ListDefinition<
   csv?: ExportColumns<NoInfer<Item>>;
 }
 
-// Larger batches outlive the young generation, and so cost memory for no gain in speed.
-const EXPORT_BATCH_ROWS = 1000;
-
 export async function countRows(matching: Selection): Promise<number> {
   const { count } = await matching
     .select(sql<number>`count(*)`.as("count"))
@@ -142,6 +140,8 @@ export function defineList<
   const { name, summary, area, heavy, search, dateColumn, csv } = list;
   const { prepare = async (_context, input) => input as ListInput as Input } =
     list;
+
+  const readRows = rowReader(list.id, list.rows);
 
   async function filtered(
     context: ReadContext,
@@ -197,10 +197,7 @@ export function defineList<
     context: ReadContext,
     input: Input,
   ): Promise<Item[]> {
-    const found = (await list
-      .rows(context, input)
-      .where(isAmong(list.id, ids))
-      .execute()) as Row[];
+    const found = (await readRows(ids, context, input)) as Row[];
     const byId = new Map(found.map((row) => [row.id, row]));
     const rows = ids.map((id) => byId.get(id) as Row);
     return list.present

@@ -15,6 +15,9 @@ export type ExportColumn<Row> = { header: string } & (
 /** An export's rows, a batch at a time. There is at least one batch, which may be empty. */
 export type ExportSheet = AsyncIterable<{ headings: string[]; rows: Cell[][] }>;
 
+// Larger batches outlive the young generation, and cost more in garbage collection than they save.
+export const EXPORT_BATCH_ROWS = 250;
+
 function readerOf<Row>(
   column: ExportColumn<Row>,
   timeZone: string,

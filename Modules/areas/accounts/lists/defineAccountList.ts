@@ -61,7 +61,7 @@ interface Definition<List extends AccountList, Stored, Item> {
   filters?: { [Name in keyof AccountListInput]?: z.ZodType };
   matching: Matching<(typeof ACCOUNT_LISTS)[List]["states"][number]>;
   /** Every row of the list, with the columns to show. It is read for a few ids at a time. */
-  rows(context: ReadContext): AliasableExpression<Stored>;
+  rows(context: Pick<ReadContext, "db">): AliasableExpression<Stored>;
   present?(row: Stored, context: ReadContext): Item;
   /** The export's columns beyond those that every list has. */
   csv: ExportColumns<NoInfer<Item>>;
@@ -86,8 +86,9 @@ export function defineAccountList<
   const { table } = INDEXES[name];
   // The schema lets only the list's own statuses through.
   const matching = definition.matching as Matching;
-  const rows: (context: ReadContext) => AliasableExpression<AccountRow> =
-    definition.rows;
+  const rows: (
+    context: Pick<ReadContext, "db">,
+  ) => AliasableExpression<AccountRow> = definition.rows;
   const prepare = async (
     context: ReadContext,
     input: Filter,
@@ -121,8 +122,9 @@ export function defineAccountList<
     prepare,
     matching: (context, filter) =>
       context.db.selectFrom(matching(context, filter).as("listed")),
-    rows: (context) =>
-      context.db.selectFrom(rows(context).as("shown")).selectAll(),
+    rows: {
+      fixed: (db) => db.selectFrom(rows({ db }).as("shown")).selectAll(),
+    },
     sorts: {
       createdAt: "createdAt",
       amount: "amount",

@@ -57,7 +57,10 @@ function storedTotals(
   { pageNo, limit, sortBy, sortType, startDate, endDate, ...filter }: Filter,
 ): Subtotals | undefined {
   const { status, kind, currency, gatewayId, ...finer } = filter;
-  if (Object.values(finer).some((value) => value !== undefined)) return;
+  if (
+    Object.values(finer).some((value) => value !== undefined && value !== false)
+  )
+    return;
   const whole = BOOKS[list] ? `ledger.${BOOKS[list]}` : list;
   const source = gatewayId ? `gateway.${gatewayId}` : whole;
 
@@ -112,7 +115,8 @@ async function subtotalsOf(
   ): Promise<Subtotals> =>
     sql`(select ${keys}, count, sign(count) * abs(amount) as amount from ${await subtotalsOf(context, summing, whole)}
       union all select ${keys}, -count, -abs(amount) from ${part})`;
-  if (filter.ids || filter.bankFileId || ownerOf(filter))
+  const { ids, bankFileId, stale, stopped } = filter;
+  if (ids || bankFileId || stale || stopped || ownerOf(filter))
     return summedRows(context, summing, filter);
 
   const { search, found, missed, foundUsers, ...unsearched } = filter;

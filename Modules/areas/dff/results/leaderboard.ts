@@ -1,10 +1,13 @@
 import { area } from "#Modules/areas/dff/games/game";
-import { sheetOf, type ExportColumn } from "#Modules/platform/lists/sheet";
+import { offsetOf } from "#Modules/platform/lists/listInput";
+import {
+  EXPORT_BATCH_ROWS,
+  sheetOf,
+  type ExportColumn,
+} from "#Modules/platform/lists/sheet";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineQuery } from "#Modules/platform/operations/define";
 import { requireRow } from "#Modules/platform/operations/rows";
-import { LIMITS } from "#Modules/shared/api/limits";
-import { offsetOf } from "#Modules/platform/lists/listInput";
 import type { Paged } from "#Modules/shared/api/answers";
 import {
   contestLeaderboardInput,
@@ -55,8 +58,8 @@ async function* everyRow(
   open: () => Promise<Leaderboard>,
 ): AsyncGenerator<LeaderboardRow[]> {
   const { total, rowsWithin } = await open();
-  for (let start = 0; start <= total; start += LIMITS.pageRows)
-    yield rowsWithin({ start, end: start + LIMITS.pageRows });
+  for (let start = 0; start <= total; start += EXPORT_BATCH_ROWS)
+    yield rowsWithin({ start, end: start + EXPORT_BATCH_ROWS });
 }
 
 const EXPORT_COLUMNS: ExportColumn<LeaderboardRow>[] = [

@@ -10,18 +10,16 @@ import { PATHS } from "#Modules/shared/access/menus";
 import { canEdit } from "#Modules/shared/access/permissions";
 import { forbidden } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
-import { inBatches } from "#Modules/shared/basics/inBatches";
+
 import { countOf } from "#Modules/shared/basics/text";
 import { MOVING_IN } from "#Modules/shared/customers/movingIn";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import { moveInSome, requireSameCurrency } from "./moveIn";
 import { emptyTally, planMove } from "./plan";
-import type { Arrival } from "./readArrival";
+import { newPacker } from "./parcels";
 
 const area = "dff.users.list";
 const MONEY_AREA = "dff.accounts.payments";
-// A user is in many more indexes than a ledger row is.
-const SLICE_USERS = 1000;
 
 function requireRights({ grants }: Actor, total: number): void {
   if (total > 0 && !(canEdit(grants, area) && canEdit(grants, MONEY_AREA)))
@@ -29,10 +27,6 @@ function requireRights({ grants }: Actor, total: number): void {
       "A sheet with opening balances needs the rights to change both the Users list and Fiat Payments.",
     );
 }
-
-/** The excluded come first, so that no account that matches one of them is ever free to play. */
-const excludedFirst = (one: Arrival, other: Arrival): number =>
-  Number(!one.excludedUntil) - Number(!other.excludedUntil);
 
 export const [importUsers, previewUsersImport, prepareUsersImport] =
   defineLongImport({
@@ -46,7 +40,11 @@ export const [importUsers, previewUsersImport, prepareUsersImport] =
       const { actor } = context;
       const zone = await requireActiveZone(context, prizeZoneId);
       const { currency } = zone;
-      const { tally, arrivals } = await planMove(context, upload, zone);
+      const [excluded, others] = [newPacker(), newPacker()];
+      const tally = await planMove(context, upload, zone, (arrival) => {
+        if (!upload.previewing)
+          (arrival.excludedUntil ? excluded : others).add(arrival);
+      });
       const { added, changed, balances, total } = tally;
       requireRights(actor, total);
       // The import's answer is stored, and an erasure would not know these spellings of a customer's details.
@@ -68,20 +66,18 @@ export const [importUsers, previewUsersImport, prepareUsersImport] =
           ].join(" "),
           summary: `Move ${countOf(added, "customer")} into ${zone.name}, with ${countOf(balances, "opening balance")} totalling ${formatMoney(total, currency)}.`,
           figures: { prizeZoneId, added, changed, total, currency },
-          move: {
-            prizeZoneId,
-            currency,
-            arrivals: arrivals.sort(excludedFirst),
-          },
+          // The excluded come first, so that no account that matches one of them is ever free to play.
+          parcels: [...excluded.finish(), ...others.finish()],
         }),
       };
     },
-    async apply(context, { key, summary, figures, move }) {
-      if (move.arrivals.length === 0) return;
-      requireRights(context.actor, figures.total);
-      await requireActiveZone(context, move.prizeZoneId);
-      await requireSameCurrency(context, move);
-      if (figures.total > 0)
+    async apply(context, { key, summary, figures, parcels }) {
+      const { prizeZoneId, currency, added, changed, total } = figures;
+      if (parcels.length === 0) return;
+      requireRights(context.actor, total);
+      await requireActiveZone(context, prizeZoneId);
+      await requireSameCurrency(context, figures);
+      if (total > 0)
         await context.needSecondPerson({
           subject: { kind: MOVING_IN, id: key },
           summary,
@@ -93,9 +89,9 @@ export const [importUsers, previewUsersImport, prepareUsersImport] =
         subject: MOVING_IN,
         label: "Moving customers in",
         area,
-        total: move.arrivals.length,
-        slices: inBatches(move.arrivals, SLICE_USERS).map((arrivals) =>
-          sliceOf(moveInSome, { ...move, arrivals }),
+        total: added + changed,
+        slices: parcels.map((parcel) =>
+          sliceOf(moveInSome, { prizeZoneId, currency, parcel }),
         ),
       });
     },

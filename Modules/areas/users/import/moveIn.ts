@@ -15,13 +15,13 @@ import { conflict } from "#Modules/shared/api/refusal";
 import { fold } from "#Modules/shared/basics/text";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import { additionsTo, findKnown, leavesBalance, type KnownUser } from "./known";
+import { unpack } from "./parcels";
 import type { Arrival } from "./readArrival";
 
-export interface Move {
+interface Move {
   prizeZoneId: number;
   /** That in which the balances were read. */
   currency: string;
-  arrivals: Arrival[];
 }
 
 type Housed = Arrival & { userId: number };
@@ -52,7 +52,8 @@ export async function postOpeningBalances(
 
 async function openAccounts(
   context: WriteContext,
-  { prizeZoneId, currency, arrivals }: Move,
+  { prizeZoneId, currency }: Move,
+  arrivals: Arrival[],
 ): Promise<Housed[]> {
   const { db, now } = context;
   const firstId = (await lastIdOf(db, "users")) + 1;
@@ -116,18 +117,20 @@ async function completeAccount(
   return { ...arrival, userId: user.id, excludedUntil };
 }
 
-export const moveInSome = defineSlice<Move>({
+export const moveInSome = defineSlice<Move & { parcel: string }>({
   name: "users.moveIn",
   summary:
     "Opens the accounts of some of a sheet's customers, and completes those that are already here.",
   area: "dff.users.list",
   async run(context, move) {
     await requireSameCurrency(context, move);
-    const known = await findKnown(context, move.arrivals);
-    const housed = await openAccounts(context, {
-      ...move,
-      arrivals: move.arrivals.filter((arrival) => !known.has(arrival)),
-    });
+    const arrivals = unpack(move.parcel);
+    const known = await findKnown(context, arrivals);
+    const housed = await openAccounts(
+      context,
+      move,
+      arrivals.filter((arrival) => !known.has(arrival)),
+    );
     for (const [arrival, user] of known)
       housed.push(await completeAccount(context, user, arrival, move.currency));
     await matchExclusions(
@@ -140,6 +143,6 @@ export const moveInSome = defineSlice<Move>({
         until ? [{ userId, until }] : [],
       ),
     );
-    return { done: move.arrivals.length };
+    return { done: arrivals.length };
   },
 });

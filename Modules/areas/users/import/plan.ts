@@ -1,11 +1,15 @@
+import { isDeepStrictEqual } from "node:util";
 import { PREFERENCES_ID } from "#Modules/areas/settings/preferences";
 import { stillRuns, todayOf } from "#Modules/areas/users/protection/allowed";
-import { badCell, readSheet } from "#Modules/platform/files/sheet/readSheet";
+import {
+  badCell,
+  readSheet,
+  type SheetRow,
+} from "#Modules/platform/files/sheet/readSheet";
 import type { Upload } from "#Modules/platform/files/upload";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import { LIMITS } from "#Modules/shared/api/limits";
-import { inBatches } from "#Modules/shared/basics/inBatches";
 import { FOR_GOOD, untilWords } from "#Modules/shared/customers/protection";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import { additionsTo, findKnown, leavesBalance, type KnownUser } from "./known";
@@ -64,24 +68,21 @@ function remarkOn(user: KnownUser, arrival: Arrival, currency: string): string {
 }
 
 /** Tells whether an arrival is the first of its customer. A row that contradicts an earlier one is refused. */
-function firstSightings(): (arrival: Arrival, row: number) => boolean {
-  type Sighting = { arrival: Arrival; row: number };
-  const byId = new Map<string, Sighting>();
-  const byEmail = new Map<string, Sighting>();
-  return (arrival, row) => {
-    const sameId = byId.get(arrival.externalId);
-    if (sameId && JSON.stringify(sameId.arrival) === JSON.stringify(arrival))
-      return false;
+function firstSightings(): (arrival: Arrival, row: SheetRow) => boolean {
+  const byId = new Map<string, SheetRow>();
+  const byEmail = new Map<string, SheetRow>();
+  return ({ externalId, email }, row) => {
+    const sameId = byId.get(externalId);
+    if (sameId && isDeepStrictEqual(sameId.cells, row.cells)) return false;
     if (sameId)
       throw badCell(`Row ${sameId.row} has the same id, with other details.`);
-    const sameEmail = byEmail.get(arrival.email);
+    const sameEmail = byEmail.get(email);
     if (sameEmail)
       throw badCell(
         `Row ${sameEmail.row} has the same email, and each customer needs their own.`,
       );
-    const sighting = { arrival, row };
-    byId.set(arrival.externalId, sighting);
-    byEmail.set(arrival.email, sighting);
+    byId.set(externalId, row);
+    byEmail.set(email, row);
     return true;
   };
 }
@@ -111,12 +112,13 @@ function count(
   return hasNews;
 }
 
-/** Reads the sheets, and gives the arrivals for which there is something to write. */
+/** Reads the sheets, and hands over each arrival for which there is something to write. */
 export async function planMove(
   context: ReadContext,
   upload: Upload,
   zone: Row<"prizeZones">,
-): Promise<{ tally: Tally; arrivals: Arrival[] }> {
+  keep: (arrival: Arrival) => void,
+): Promise<Tally> {
   const { callingCode } = await requireRow(
     context,
     "preferences",
@@ -125,28 +127,31 @@ export async function planMove(
   const today = todayOf(context);
   const isFirst = firstSightings();
   const tally = emptyTally();
-  const arrivals: Arrival[] = [];
   for (const file of upload.files) {
     const sheet = readSheet(upload, file, CUSTOMER_SHEET);
     checkBalanceUnit(sheet, zone.currency);
     askAboutUnread(upload, sheet);
-
     const read = arrivalReader(context, upload, sheet, {
       ...zone,
       callingCode,
     });
-    const rows = sheet.map(({ row, cells }) => {
-      const arrival = read(cells);
-      return isFirst(arrival, row) ? { row, arrival } : [];
-    });
-    for (const batch of inBatches(rows.flat(), LOOKUP_ROWS)) {
+    for (let start = 0; start < sheet.rows.length; start += LOOKUP_ROWS) {
+      const batch = sheet.rows
+        .slice(start, start + LOOKUP_ROWS)
+        .flatMap((each) =>
+          sheet.tryRow(each, ({ row, cells }) => {
+            const arrival = read(cells);
+            return { row, arrival, repeated: !isFirst(arrival, each) };
+          }),
+        )
+        .filter(({ repeated }) => !repeated);
       const known = await findKnown(
         context,
         batch.map(({ arrival }) => arrival),
       );
       for (const { row, arrival } of batch) {
         const user = known.get(arrival);
-        if (count(tally, today, arrival, user)) arrivals.push(arrival);
+        if (count(tally, today, arrival, user)) keep(arrival);
         if (!user) continue;
         const place = { file: file.name, row };
         const remark = remarkOn(user, arrival, zone.currency);
@@ -161,5 +166,5 @@ export async function planMove(
       }
     }
   }
-  return { tally, arrivals };
+  return tally;
 }

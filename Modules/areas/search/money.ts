@@ -97,7 +97,7 @@ async function sentTo(
   context: ReadContext,
   { text, loosely }: Clue,
 ): Promise<number[]> {
-  const byPart = loosely && /\d{6}/.test(ungrouped(text));
+  const byPart = loosely && /^\d{6,}$/.test(ungrouped(text));
   const ids = text ? await withdrawalsTo(context, text, !byPart) : [];
   return ids.sort((one, other) => other - one);
 }

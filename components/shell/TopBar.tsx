@@ -6,6 +6,7 @@ import type { ReactNode } from "react";
 import { LogOutButton } from "#components/auth/LogOutButton";
 import { avatarOf } from "#components/common/Person";
 import { WaitingButton } from "#components/confirmations/WaitingButton";
+import { HelpButton } from "#components/help/HelpButton";
 import { usePageContext } from "#Modules/client/pageContext";
 import { PROFILE_PATH } from "#Modules/shared/access/menus";
 import { PRODUCT_NAME } from "#Modules/shared/access/pageContext";
@@ -81,6 +82,7 @@ export function TopBar({
         <Box sx={{ flex: 1 }} />
         <SearchButton />
         <WaitingButton />
+        <HelpButton />
         <IconButton
           component={NextLink}
           prefetch={false}

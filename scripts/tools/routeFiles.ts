@@ -53,8 +53,8 @@ export const bracedPath = (call: string): string =>
 /** Every page on disk. A guarded one has `getServerSideProps.access`. */
 export const pageFiles = (): RouteFile[] => filesUnderPages(false);
 
-/** The address of every page but sign-in, the catch-all and the error pages. */
+/** The address of every page but sign-in, the catch-all and the error pages. One page stands for the manual. */
 export const screenAddresses = (): string[] =>
   pageFiles()
-    .map(({ address }) => address)
+    .map(({ address }) => address.replace("{page}", "staff/deposits"))
     .filter((address) => !/^\/(auth|\{|\d)/.test(address));

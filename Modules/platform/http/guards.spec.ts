@@ -41,7 +41,7 @@ describe("a page", () => {
     async ({ file, address }) => {
       const { access } = (await import(file)).getServerSideProps;
       const screen = SCREENS.find(({ path }) => path === address);
-      if (address.startsWith("/dashboard")) expect(access).toBe("staff");
+      if (/^\/(dashboard|help)/.test(address)) expect(access).toBe("staff");
       else
         expect(access).toMatchObject({
           view: screen?.key ?? expect.anything(),

@@ -10,6 +10,7 @@ import type { WriteQueue } from "./writeQueue";
 /** What a running server holds. `db` is the request thread's read-only connection. */
 export interface Runtime extends Storage {
   environment: Environment;
+  manualDir: string;
   log: Logger;
   writer: Piscina;
   /** The only way by which commands reach the writer. */

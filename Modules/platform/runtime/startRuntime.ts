@@ -57,6 +57,7 @@ export function startRuntime(
     () => ({
       environment,
       dataDir,
+      manualDir: path.join(scriptsDir, "../docs"),
       db: openDatabase(databaseFile(dataDir), "read").db,
       log: openLog(),
       writer: new Piscina({

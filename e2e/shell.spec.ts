@@ -57,7 +57,7 @@ test("the submenu follows the main menu by keyboard, with skeletons while it loa
   await page.keyboard.press("Tab");
   await page.keyboard.press("Enter");
   await expect(menu(page, "Submenu").locator(".MuiSkeleton-root")).toHaveCount(
-    5,
+    10,
   );
   await (await held).continue();
   await expect(menu(page, "Submenu").getByRole("link").first()).toHaveText(

@@ -44,15 +44,19 @@ const look: ThemeOptions = {
     MuiTableCell: {
       styleOverrides: {
         root: { fontVariantNumeric: "tabular-nums", paddingInline: 12 },
-        head: { fontWeight: 700, whiteSpace: "nowrap" },
+        head: { fontWeight: 700 },
       },
     },
     MuiTabs: {
       defaultProps: { variant: "scrollable", scrollButtons: "auto" },
       styleOverrides: {
-        root: { borderBottom: "1px solid var(--mui-palette-divider)" },
+        root: {
+          minHeight: 40,
+          borderBottom: "1px solid var(--mui-palette-divider)",
+        },
       },
     },
+    MuiTab: { styleOverrides: { root: { minHeight: 40, paddingBlock: 8 } } },
   },
 };
 

@@ -1,5 +1,5 @@
 import { useRouter } from "next/router";
-import { useState } from "react";
+import { useRef, useState } from "react";
 import { withQuery, type QueryValues } from "#Modules/shared/api/address";
 
 /** A list's page, order and filters. */
@@ -9,8 +9,14 @@ export interface ListState {
   change(changes: QueryValues): void;
 }
 
+/** The change that removes these names. */
+export const cleared = (names: string[]): QueryValues =>
+  Object.fromEntries(names.map((name) => [name, ""]));
+
 const valuesOf = (address: string): Record<string, string> =>
   Object.fromEntries(new URL(address, "http://console").searchParams);
+
+const IN_PLACE = { shallow: true, scroll: false };
 
 const changed = (address: string, changes: QueryValues): string =>
   withQuery(address.split(/[?#]/)[0] ?? "", {
@@ -27,7 +33,35 @@ export function useAddressState(): ListState {
     change(changes) {
       // The location is read afresh, because a second change may come before the first has rendered.
       const address = changed(location.pathname + location.search, changes);
-      void router.replace(address, undefined, { shallow: true, scroll: false });
+      void router.replace(address, undefined, IN_PLACE);
+    },
+  };
+}
+
+/** The row that the address names. Opening one is a step in the browser's history, so that Back closes it. */
+export function useOpenRow(): {
+  id?: string;
+  open(row: { id: number }): void;
+  close(): void;
+} {
+  const router = useRouter();
+  const stepped = useRef(false);
+  function addressWith(open?: number): string {
+    const address = location.pathname + location.search;
+    return changed(address, { open, pageNo: valuesOf(address).pageNo });
+  }
+  return {
+    id: valuesOf(router.asPath).open,
+    async open({ id }) {
+      // Back reloads the page's data, unless both steps are shallow.
+      await router.replace(addressWith(), undefined, IN_PLACE);
+      stepped.current = true;
+      await router.push(addressWith(id), undefined, IN_PLACE);
+    },
+    close() {
+      if (stepped.current) router.back();
+      else void router.replace(addressWith(), undefined, IN_PLACE);
+      stepped.current = false;
     },
   };
 }

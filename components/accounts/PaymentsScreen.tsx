@@ -3,18 +3,12 @@ import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { UploadReportButton } from "#components/accounts/gateways/UploadReportButton";
 import { DialogButton } from "#components/common/DialogButton";
-import { LinkButton } from "#components/common/LinkButton";
 import { GATEWAY_CHOICE } from "#components/common/pickers";
 import { Money } from "#components/common/Values";
 import { StandingRequests } from "#components/confirmations/StandingRequests";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
-import {
-  ADJUSTMENTS_PATH,
-  ADJUSTMENTS_AREA,
-} from "#Modules/shared/money/adjustments";
 import { formatMoney } from "#Modules/shared/money/amounts";
-import { RECONCILIATION_PATH } from "#Modules/shared/money/gateways";
-import { depositActions } from "./depositActions";
+import { depositActions, rareDepositActions } from "./depositActions";
 import { AccountListScreen } from "./list/AccountListScreen";
 import { amountColumn, stateColumn } from "./list/columns";
 import { RecordDepositDialog } from "./RecordDepositDialog";
@@ -52,15 +46,6 @@ export function PaymentsScreen(): ReactNode {
       empty="No deposits yet. They appear here as the customer app reports them."
       actions={
         <>
-          <LinkButton
-            href={ADJUSTMENTS_PATH}
-            access={{ view: ADJUSTMENTS_AREA }}
-          >
-            Adjustments
-          </LinkButton>
-          <LinkButton href={RECONCILIATION_PATH} access={{ view: area }}>
-            Reconciliation
-          </LinkButton>
           <UploadReportButton variant="outlined" />
           <DialogButton
             access={{ edit: area }}
@@ -90,6 +75,7 @@ export function PaymentsScreen(): ReactNode {
       })}
       tint={(row) => (row.status === "onHold" ? "warning" : undefined)}
       rowActions={depositActions}
+      rareActions={rareDepositActions}
     >
       <StandingRequests subjectKind="newDeposit" />
       <StandingRequests subjectKind="gatewayReport" />

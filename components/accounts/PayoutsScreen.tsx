@@ -1,6 +1,4 @@
 import AccountBalanceIcon from "@mui/icons-material/AccountBalance";
-import { Button } from "@mui/material";
-import NextLink from "next/link";
 import type { ReactNode } from "react";
 import { BankReplyDialog } from "#components/accounts/bank/BankReplyDialog";
 import { MakeBankFileDialog } from "#components/accounts/bank/MakeBankFileDialog";
@@ -8,6 +6,7 @@ import { DifferencesButton } from "#components/accounts/differences/DifferencesB
 import { RowRequest } from "#components/accounts/list/RowRequest";
 import { DialogButton } from "#components/common/DialogButton";
 import { JobProgress } from "#components/common/JobProgress";
+import { LinkButton } from "#components/common/LinkButton";
 import { Status } from "#components/common/Values";
 import { StandingRequests } from "#components/confirmations/StandingRequests";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
@@ -25,6 +24,7 @@ import {
   payoutActions,
   awaitsOutcome,
   payoutBulkActions,
+  rarePayoutActions,
   type Payout,
 } from "./payoutActions";
 
@@ -59,16 +59,7 @@ export function PayoutsScreen(): ReactNode {
       actions={
         <>
           <DifferencesButton source="bank" />
-          <Button
-            component={NextLink}
-            href={BANK_ACCOUNTS_PATH}
-            prefetch={false}
-          >
-            Bank accounts
-          </Button>
-          <DialogButton variant="text" dialog={<BankFilesDialog />}>
-            Bank files
-          </DialogButton>
+
           <DialogButton
             access={CHANGES_PAYOUTS}
             variant="outlined"
@@ -84,6 +75,12 @@ export function PayoutsScreen(): ReactNode {
           >
             Make bank file
           </DialogButton>
+        </>
+      }
+      menu={
+        <>
+          <DialogButton dialog={<BankFilesDialog />}>Bank files</DialogButton>
+          <LinkButton href={BANK_ACCOUNTS_PATH}>Bank accounts</LinkButton>
         </>
       }
       columns={[
@@ -112,6 +109,7 @@ export function PayoutsScreen(): ReactNode {
         "Left out of bank files": adviceFor(row),
       })}
       rowActions={payoutActions}
+      rareActions={rarePayoutActions}
       selectable={awaitsOutcome}
       bulkActions={payoutBulkActions}
     >

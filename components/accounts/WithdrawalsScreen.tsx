@@ -63,17 +63,7 @@ const OUTCOME_COLUMNS: Column<Withdrawal>[] = [
 function requestActions(row: Withdrawal): ReactNode {
   return (
     row.status === "requested" && (
-      <Stack
-        component="span"
-        direction="row"
-        sx={{
-          flexWrap: "wrap",
-          justifyContent: "end",
-          alignItems: "center",
-          columnGap: 1,
-          whiteSpace: "normal",
-        }}
-      >
+      <>
         <RowButton
           call="POST /v1/adminV2/rftBank/withdrawals/:id/approve"
           action={APPROVE}
@@ -84,7 +74,7 @@ function requestActions(row: Withdrawal): ReactNode {
           action={REJECT}
           row={row}
         />
-      </Stack>
+      </>
     )
   );
 }

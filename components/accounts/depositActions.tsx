@@ -59,22 +59,28 @@ function holdActions(row: Deposit): ReactNode {
   );
 }
 
+const resolveButton = (row: Deposit): ReactNode => (
+  <RowButton
+    call="POST /v1/adminV2/rftBank/payments/:id/resolve"
+    action={resolving(row)}
+    row={row}
+  />
+);
+
 export function depositActions(row: Deposit): ReactNode {
+  if (row.status === "pending") return resolveButton(row);
+  return row.status === "onHold" && holdActions(row);
+}
+
+export function rareDepositActions(row: Deposit): ReactNode {
   const { status, restsOn } = row;
-  if (status === "pending" || status === "failed")
-    return (
-      <RowButton
-        call="POST /v1/adminV2/rftBank/payments/:id/resolve"
-        action={resolving(row)}
-        row={row}
-      />
-    );
+  if (status === "pending") return null;
+  if (status === "failed") return resolveButton(row);
   const voidable = restsOn === "staff" && status !== "voided";
   const refundable = status === "succeeded";
   return (
-    (voidable || refundable || status === "onHold") && (
+    (voidable || refundable) && (
       <>
-        {status === "onHold" && holdActions(row)}
         {voidable && (
           <DialogButton color="error" dialog={<VoidDialog deposit={row} />}>
             Void

@@ -56,6 +56,27 @@ export const awaitsOutcome = ({ status }: Payout): boolean =>
   status === "pending" || status === "sent";
 
 export function payoutActions(row: Payout): ReactNode {
+  if (!awaitsOutcome(row)) return null;
+  if (row.stop === "loss")
+    return (
+      <RowButton
+        call="POST /v1/adminV2/rftBank/payouts/:id/resume"
+        action={RESUME}
+        row={row}
+      />
+    );
+  return (
+    !row.stop && (
+      <RowButton
+        call="POST /v1/adminV2/rftBank/payouts/:id/pay"
+        action={PAY}
+        row={row}
+      />
+    )
+  );
+}
+
+export function rarePayoutActions(row: Payout): ReactNode {
   if (row.status === "paid")
     return (
       <RowButton
@@ -66,28 +87,12 @@ export function payoutActions(row: Payout): ReactNode {
     );
   return (
     awaitsOutcome(row) && (
-      <>
-        {!row.stop && (
-          <RowButton
-            call="POST /v1/adminV2/rftBank/payouts/:id/pay"
-            action={PAY}
-            row={row}
-          />
-        )}
-        {row.stop === "loss" && (
-          <RowButton
-            call="POST /v1/adminV2/rftBank/payouts/:id/resume"
-            action={RESUME}
-            row={row}
-          />
-        )}
-        <RowButton
-          call="POST /v1/adminV2/rftBank/payouts/:id/fail"
-          fixed={{ from: row.status === "sent" ? "sent" : "pending" }}
-          action={returning("Mark failed", [row])}
-          row={row}
-        />
-      </>
+      <RowButton
+        call="POST /v1/adminV2/rftBank/payouts/:id/fail"
+        fixed={{ from: row.status === "sent" ? "sent" : "pending" }}
+        action={returning("Mark failed", [row])}
+        row={row}
+      />
     )
   );
 }

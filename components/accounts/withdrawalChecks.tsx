@@ -2,17 +2,24 @@ import { Chip, Stack } from "@mui/material";
 import type { ReactNode } from "react";
 import { RowRequest } from "#components/accounts/list/RowRequest";
 import type { Column } from "#components/common/list/RowTable";
-import { Money, Status } from "#components/common/Values";
+import { Aside, Money, Status } from "#components/common/Values";
 import type { ItemOf } from "#Modules/shared/api/calls";
 import { likenessWords } from "#Modules/shared/customers/protection";
 import { formatMoney } from "#Modules/shared/money/amounts";
 
 export type Withdrawal = ItemOf<"GET /v1/adminV2/rftBank/withdrawals/list">;
 
-// Names on one line would push the queue's buttons off a laptop's screen.
-const WRAPPING = {
-  height: "auto",
-  "& .MuiChip-label": { whiteSpace: "normal", py: 0.25 },
+// Small chips that wrap keep the queue's rows low, and its buttons on a laptop's screen.
+const CHIPS = {
+  flexWrap: "wrap",
+  gap: 0.25,
+  "& .MuiChip-root": {
+    height: "auto",
+    borderRadius: 2,
+    fontSize: "0.75rem",
+    lineHeight: 1.25,
+  },
+  "& .MuiChip-label": { whiteSpace: "normal", px: 0.75 },
 };
 
 /** The user's KYC, and whatever should give staff pause. */
@@ -27,14 +34,14 @@ export function Checks(row: Withdrawal): ReactNode {
   );
   const unplayed = formatMoney(row.lifetimeDeposits - row.played, row.currency);
   return (
-    <Stack direction="row" sx={{ flexWrap: "wrap", gap: 0.5 }}>
+    <Stack direction="row" sx={CHIPS}>
       <Status value={kycStatus} label={`KYC ${kycStatus}`} />
       {blocked && <Status value="blocked" />}
       {sharedDestination && (
         <Chip
           color="warning"
           label={`Shared destination: ${sharers}`}
-          sx={WRAPPING}
+
           title={`Also named by ${sharers}.`}
         />
       )}
@@ -42,7 +49,7 @@ export function Checks(row: Withdrawal): ReactNode {
         <Chip
           color="warning"
           label={`Likely duplicate: ${duplicates.map(({ name }) => name).join(", ")}`}
-          sx={WRAPPING}
+
           title={duplicates
             .map(
               ({ name, userId, kinds }) =>
@@ -70,22 +77,41 @@ export function tintOf(row: Withdrawal): "error" | "warning" | undefined {
     : undefined;
 }
 
-const figure = (
-  title: string,
-  name: "balance" | "lifetimeDeposits" | "winnings" | "earlierWithdrawn",
+const FIGURES = {
+  Balance: "balance",
+  Deposits: "lifetimeDeposits",
+  Winnings: "winnings",
+  Withdrawn: "earlierWithdrawn",
+} as const;
+
+/** Two figures share a column, which leaves room for the checks. */
+const figures = (
+  upper: keyof typeof FIGURES,
+  lower: keyof typeof FIGURES,
 ): Column<Withdrawal> => ({
-  title,
+  title: `${upper} / ${lower}`,
+  heading: (
+    <>
+      {upper} <Aside>{lower}</Aside>
+    </>
+  ),
   align: "right",
-  cell: (row) => <Money amount={row[name]} currency={row.currency} />,
+  cell: (row) => (
+    <>
+      <Money amount={row[FIGURES[upper]]} currency={row.currency} />
+      <Aside>
+        <Money amount={row[FIGURES[lower]]} currency={row.currency} />
+      </Aside>
+    </>
+  ),
 });
 
 export const STANDING_COLUMNS: Column<Withdrawal>[] = [
-  figure("Balance", "balance"),
-  figure("Deposits", "lifetimeDeposits"),
-  figure("Winnings", "winnings"),
-  figure("Withdrawn", "earlierWithdrawn"),
+  figures("Balance", "Deposits"),
+  figures("Winnings", "Withdrawn"),
   {
     title: "Checks",
+    place: "status",
     cell: (row) => (
       <RowRequest request={row.request}>
         <Checks {...row} />

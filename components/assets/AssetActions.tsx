@@ -5,7 +5,6 @@ import { ConfirmDialog, REASON } from "#components/common/form/ConfirmDialog";
 import { TitledDialog } from "#components/common/TitledDialog";
 import { useItems } from "#Modules/client/choices";
 import { useOpenDialog } from "#Modules/client/dialogs";
-import { ImageButton } from "./ImageButton";
 import { MERGE_WARNING } from "./mergeWarning";
 
 interface Props {
@@ -86,8 +85,9 @@ export function AssetActions(props: Props): ReactNode {
   return (
     <>
       <DialogButton dialog={<MergeDialog {...props} />}>Merge</DialogButton>
-      <DialogButton dialog={removal}>Remove</DialogButton>
-      <ImageButton {...props} />
+      <DialogButton color="error" dialog={removal}>
+        Remove
+      </DialogButton>
     </>
   );
 }

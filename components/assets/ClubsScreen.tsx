@@ -13,6 +13,7 @@ import {
   REFERENCE_FIELD,
 } from "./assetParts";
 import { AssetActions } from "./AssetActions";
+import { ImageButton } from "./ImageButton";
 
 export function ClubsScreen(): ReactNode {
   const editable = useAllowed({ edit: "dff.assets.clubs" });
@@ -57,8 +58,9 @@ export function ClubsScreen(): ReactNode {
         ACTIVE_COLUMN,
       ]}
       rowActions={
-        editable ? (row) => <AssetActions noun="club" row={row} /> : undefined
+        editable ? (row) => <ImageButton noun="club" row={row} /> : undefined
       }
+      rareActions={(row) => <AssetActions noun="club" row={row} />}
       defaults={{ active: true }}
       fields={[
         { name: "name", label: "Name", span: 8 },

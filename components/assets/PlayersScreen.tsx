@@ -16,6 +16,7 @@ import {
   formatPrice,
 } from "./assetParts";
 import { AssetActions } from "./AssetActions";
+import { ImageButton } from "./ImageButton";
 import { SquadListDialog } from "./SquadListDialog";
 
 const CLUB = {
@@ -80,8 +81,9 @@ export function PlayersScreen(): ReactNode {
         ACTIVE_COLUMN,
       ]}
       rowActions={
-        editable ? (row) => <AssetActions noun="player" row={row} /> : undefined
+        editable ? (row) => <ImageButton noun="player" row={row} /> : undefined
       }
+      rareActions={(row) => <AssetActions noun="player" row={row} />}
       defaults={{ active: true }}
       fields={[
         { name: "name", label: "Name" },

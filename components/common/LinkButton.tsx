@@ -1,10 +1,11 @@
-import { Button } from "@mui/material";
+import { Button, MenuItem } from "@mui/material";
 import NextLink from "next/link";
-import type { ReactNode } from "react";
+import { use, type ReactNode } from "react";
 import { useAllowed } from "#Modules/client/pageContext";
 import type { Access } from "#Modules/shared/access/permissions";
+import { CloseMenuContext } from "./ActionMenu";
 
-/** A button that leads to another screen. It is hidden from staff without the access. */
+/** A button, or a menu's item, that leads to another screen. It is hidden from staff without the access. */
 export function LinkButton({
   href,
   access = "staff",
@@ -14,11 +15,8 @@ export function LinkButton({
   access?: Access;
   children: ReactNode;
 }): ReactNode {
-  return (
-    useAllowed(access) && (
-      <Button component={NextLink} href={href} prefetch={false}>
-        {children}
-      </Button>
-    )
-  );
+  const inMenu = use(CloseMenuContext) !== null;
+  if (!useAllowed(access)) return null;
+  const link = { component: NextLink, href, prefetch: false, children };
+  return inMenu ? <MenuItem {...link} /> : <Button {...link} />;
 }

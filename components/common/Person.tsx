@@ -54,7 +54,8 @@ export const Person = memo(function Person({
       component="span"
       avatar={<Avatar component="span" {...avatarOf(name)} />}
       label={name}
-      style={{ maxWidth: 220 }}
+      title={name}
+      style={{ maxWidth: 180 }}
       {...(linked && {
         clickable: true,
         component: NextLink,

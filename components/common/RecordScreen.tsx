@@ -57,6 +57,7 @@ export function RecordScreen<List extends ListCall, Add extends WriteCall>(
     canChange = () => true,
     actions,
     rowActions,
+    rareActions,
     children,
     ...list
   } = props;
@@ -122,6 +123,7 @@ export function RecordScreen<List extends ListCall, Add extends WriteCall>(
         label={title}
         call={calls.list}
         rowActions={editable || rowActions ? allRowActions : undefined}
+        rareActions={editable ? rareActions : undefined}
       />
     </Screen>
   );

@@ -3,7 +3,9 @@ import { Box, Button, Stack, Typography } from "@mui/material";
 import Head from "next/head";
 import NextLink from "next/link";
 import type { ReactNode } from "react";
+import { useLastView } from "#Modules/client/lastViews";
 import { PRODUCT_NAME } from "#Modules/shared/access/pageContext";
+import { ActionMenu } from "./ActionMenu";
 
 export interface WayBack {
   href: string;
@@ -14,6 +16,8 @@ interface SectionProps {
   title: string;
   subtitle?: ReactNode;
   actions?: ReactNode;
+  /** Rare and destructive ones, which go in a menu. */
+  rareActions?: ReactNode;
   children?: ReactNode;
 }
 
@@ -22,26 +26,41 @@ function Heading({
   title,
   subtitle,
   actions,
+  rareActions,
 }: SectionProps & { level: "h1" | "h2" }): ReactNode {
   return (
     <Stack
       direction="row"
-      sx={{ columnGap: 1, rowGap: 1.5, alignItems: "center", flexWrap: "wrap" }}
+      sx={{ columnGap: 2, rowGap: 1, alignItems: "center", flexWrap: "wrap" }}
     >
-      <Box sx={{ mr: "auto", minWidth: 0, overflowWrap: "anywhere" }}>
+      <Box
+        sx={{
+          flex: { xs: "auto", sm: "1 1 160px" },
+          minWidth: 0,
+          overflowWrap: "anywhere",
+        }}
+      >
         <Typography variant={level}>{title}</Typography>
         {subtitle && (
           <Typography
             component="div"
             variant="body2"
             color="textSecondary"
-            sx={{ mt: 0.5 }}
+            sx={{ mt: 0.25 }}
           >
             {subtitle}
           </Typography>
         )}
       </Box>
-      {actions}
+      {(actions || rareActions) && (
+        <Stack
+          direction="row"
+          sx={{ gap: 1, alignItems: "center", flexWrap: "wrap" }}
+        >
+          {actions}
+          <ActionMenu>{rareActions}</ActionMenu>
+        </Stack>
+      )}
     </Stack>
   );
 }
@@ -52,8 +71,9 @@ export function Screen({
   children,
   ...heading
 }: SectionProps & { back?: WayBack }): ReactNode {
+  const backHref = useLastView(back?.href ?? "");
   return (
-    <Stack spacing={2}>
+    <Stack spacing={1.5}>
       <Head>
         <title>{`${heading.title} · ${PRODUCT_NAME}`}</title>
       </Head>
@@ -61,7 +81,7 @@ export function Screen({
         <Button
           component={NextLink}
           prefetch={false}
-          href={back.href}
+          href={backHref}
           size="small"
           startIcon={<ArrowBackIcon />}
           sx={{ alignSelf: "start", my: -1 }}

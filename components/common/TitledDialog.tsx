@@ -77,7 +77,9 @@ export function TitledDialog({
           sx: {
             m: { xs: 1, sm: 4 },
             width: "100%",
-            backgroundImage: "var(--mui-overlays-2)",
+            backgroundImage: "var(--surface)",
+            "--surface": "var(--mui-overlays-2)",
+            "--pinned-top": "-16px",
           },
         },
       }}

@@ -1,4 +1,4 @@
-import { Chip } from "@mui/material";
+import { Chip, Typography } from "@mui/material";
 import { memo, type ReactNode } from "react";
 import { usePageContext } from "#Modules/client/pageContext";
 import { toLabel } from "#Modules/shared/basics/text";
@@ -42,12 +42,22 @@ export const Time = memo(function Time({
 }): ReactNode {
   const { timeZone } = usePageContext();
   if (!value) return "–";
+  const [day, clock] = formatTime(value, timeZone).split(", ");
   return (
-    <time dateTime={value} title={timeZone} style={FIGURES}>
-      {formatTime(value, timeZone)}
+    <time dateTime={value} title={timeZone}>
+      <span style={FIGURES}>{day},</span> {clock}
     </time>
   );
 });
+
+/** A quieter second line. */
+export function Aside({ children }: { children: ReactNode }): ReactNode {
+  return (
+    <Typography variant="caption" component="div" color="textSecondary">
+      {children}
+    </Typography>
+  );
+}
 
 const TONES = {
   success: [

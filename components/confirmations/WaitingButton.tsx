@@ -4,10 +4,9 @@ import NextLink from "next/link";
 import type { ReactNode } from "react";
 import { useAllowed } from "#Modules/client/pageContext";
 import { useAnswer } from "#Modules/client/useAnswer";
-import { CONFIRMATIONS_PATH, SCREENS } from "#Modules/shared/access/menus";
+import { CONFIRMATIONS_PATH } from "#Modules/shared/access/menus";
+import { ANY_CHANGE } from "#Modules/shared/access/sidebar";
 import { CONFIRMATION_REFRESH_MS } from "#Modules/shared/api/confirmations";
-
-const ANY_CHANGE = { edit: SCREENS.map(({ key }) => key) };
 
 /** The app bar's count of what the visitor could confirm. */
 export function WaitingButton(): ReactNode {

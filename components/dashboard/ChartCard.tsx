@@ -17,7 +17,7 @@ export function ChartCard({
   const format = (value: number): string =>
     currency ? formatMoney(value, currency) : formatCount(value);
   const totals = lines.map(({ label, values }) => [
-    currency ? label : "In all",
+    currency ? label : "Total",
     format(sumOf(values, (value) => value)),
   ]);
   return (

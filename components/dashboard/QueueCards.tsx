@@ -2,7 +2,7 @@ import ChevronRightIcon from "@mui/icons-material/ChevronRight";
 import { Box, Card, CardActionArea, Typography } from "@mui/material";
 import NextLink from "next/link";
 import type { ReactNode } from "react";
-import { tinted } from "#components/common/list/RowTable";
+import { tinted } from "#components/common/list/tableStyles";
 import type { Queue } from "#Modules/areas/reports/moneyQueues";
 import { formatCount } from "#Modules/shared/basics/text";
 import { formatMoney } from "#Modules/shared/money/amounts";

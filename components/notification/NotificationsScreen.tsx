@@ -13,7 +13,7 @@ import { statusFilter } from "#components/common/pickers";
 import { Screen } from "#components/common/Screen";
 import { Status, Time } from "#components/common/Values";
 import type { Notice } from "#Modules/areas/notification/notices";
-import { useAddressState } from "#Modules/client/listState";
+import { cleared, useAddressState } from "#Modules/client/listState";
 import { formatCount } from "#Modules/shared/basics/text";
 import { NotificationDialog } from "./NotificationDialog";
 
@@ -106,10 +106,7 @@ function Outbox(): ReactNode {
 export function NotificationsScreen(): ReactNode {
   const { values, change } = useAddressState();
   const tab = values.tab === "outbox" ? "outbox" : "";
-  // The two lists take different filters.
-  const cleared = Object.fromEntries(
-    Object.keys(values).map((name) => [name, ""]),
-  );
+
   return (
     <Screen
       title="Global notification"
@@ -127,7 +124,8 @@ export function NotificationsScreen(): ReactNode {
       <Tabs
         value={tab}
         onChange={(_event, chosen: string) =>
-          change({ ...cleared, tab: chosen })
+          // The two lists take different filters.
+          change({ ...cleared(Object.keys(values)), tab: chosen })
         }
       >
         <Tab value="" label="Notifications" />

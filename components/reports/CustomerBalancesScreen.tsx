@@ -2,7 +2,6 @@ import { Link } from "@mui/material";
 import type { ReactNode } from "react";
 import { countColumn, moneyColumn } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
-import { DayFilter } from "#components/common/list/DateFilter";
 import { Person } from "#components/common/Person";
 import { Screen } from "#components/common/Screen";
 import { Money } from "#components/common/Values";
@@ -28,13 +27,7 @@ export function CustomerBalancesScreen(): ReactNode {
         exportable
         filters={[
           { kind: "search", label: "Search by name, email or phone" },
-          {
-            kind: "custom",
-            names: ["endDate"],
-            render: (state) => (
-              <DayFilter {...state} name="endDate" label="At the end of" />
-            ),
-          },
+          { kind: "day", name: "endDate", label: "At the end of" },
           useCurrencyFilter({ coin: false }),
         ]}
         summary={({ totals, day, span }) => (
@@ -69,7 +62,7 @@ export function CustomerBalancesScreen(): ReactNode {
           },
           moneyColumn(ACCOUNT_LABELS.hold, "hold"),
           moneyColumn(ACCOUNT_LABELS.suspense, "suspense"),
-          moneyColumn("Total", "owed"),
+          { ...moneyColumn("Total", "owed"), place: "amount" },
           countColumn("Coins", "coins"),
         ]}
       />

@@ -37,12 +37,13 @@ const BANK_COLUMNS: Column<ItemOf<typeof LEDGER>>[] = [
 ];
 
 export function LedgerScreen(): ReactNode {
-  const { account, statement } = useAddressState().values;
+  const { account, statement, month } = useAddressState().values;
+  const wayToClose = useWayToMonthClose();
   return (
     <Screen
       title="Ledger"
       subtitle="Every movement of money, by the time it was posted. With an account chosen, what leaves it is negative."
-      back={useWayToMonthClose()}
+      back={month ? wayToClose : undefined}
     >
       <DataList
         label="Ledger rows"

@@ -1,9 +1,9 @@
-import { Alert, Paper } from "@mui/material";
+import { Alert } from "@mui/material";
 import { useRouter } from "next/router";
 import type { ReactNode } from "react";
 import { AdjustButton } from "#components/accounts/adjustments/AdjustButton";
-import { Facts } from "#components/common/Facts";
 import { DataList } from "#components/common/list/DataList";
+import { TotalsStrip } from "#components/common/list/TotalsStrip";
 import { Person } from "#components/common/Person";
 import { Screen } from "#components/common/Screen";
 import { Money } from "#components/common/Values";
@@ -20,33 +20,27 @@ const STATEMENT = "GET /v1/admin/ledger/statement/:id";
 
 function Balances({ currency, ...sums }: StatementBalance): ReactNode {
   return (
-    <Paper
-      variant="outlined"
-      role="group"
-      aria-label={`${currency} balance`}
-      sx={{ p: 2 }}
-    >
-      <Facts
-        facts={{
-          "Opening balance": sums.opening !== null && (
-            <Money amount={sums.opening} currency={currency} />
-          ),
-          In: <Money signed amount={sums.moneyIn} currency={currency} />,
-          Out: <Money amount={sums.moneyOut} currency={currency} />,
-          "Closing balance": sums.closing !== null && (
-            <b>
-              <Money amount={sums.closing} currency={currency} />
-            </b>
-          ),
-          "Also held for withdrawals": sums.held !== null && sums.held > 0 && (
-            <Money amount={sums.held} currency={currency} />
-          ),
-          "Deposits on hold": sums.onHold !== null && sums.onHold > 0 && (
-            <Money amount={sums.onHold} currency={currency} />
-          ),
-        }}
-      />
-    </Paper>
+    <TotalsStrip
+      label={`${currency} balance`}
+      facts={{
+        "Opening balance": sums.opening !== null && (
+          <Money amount={sums.opening} currency={currency} />
+        ),
+        In: <Money signed amount={sums.moneyIn} currency={currency} />,
+        Out: <Money amount={sums.moneyOut} currency={currency} />,
+        "Closing balance": sums.closing !== null && (
+          <b>
+            <Money amount={sums.closing} currency={currency} />
+          </b>
+        ),
+        "Also held for withdrawals": sums.held !== null && sums.held > 0 && (
+          <Money amount={sums.held} currency={currency} />
+        ),
+        "Deposits on hold": sums.onHold !== null && sums.onHold > 0 && (
+          <Money amount={sums.onHold} currency={currency} />
+        ),
+      }}
+    />
   );
 }
 

@@ -1,6 +1,5 @@
-import { Paper } from "@mui/material";
 import type { ReactNode } from "react";
-import { Facts } from "#components/common/Facts";
+import { TotalsStrip } from "#components/common/list/TotalsStrip";
 import { Money } from "#components/common/Values";
 
 interface Sum {
@@ -15,11 +14,5 @@ export function Totals({ sums }: { sums: Sum[] }): ReactNode {
     label,
     <Money key={label} {...money} />,
   ]);
-  return (
-    sums.length > 0 && (
-      <Paper variant="outlined" role="group" aria-label="Totals" sx={{ p: 2 }}>
-        <Facts facts={Object.fromEntries(facts)} />
-      </Paper>
-    )
-  );
+  return sums.length > 0 && <TotalsStrip facts={Object.fromEntries(facts)} />;
 }

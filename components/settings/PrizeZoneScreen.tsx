@@ -65,6 +65,7 @@ function ZoneContests({
       }
     >
       <RowTable
+        cards
         label="Contests"
         rows={contests}
         empty="This zone has no contest yet."
@@ -85,7 +86,7 @@ function ZoneContests({
             align: "right",
             cell: (row) => <Money amount={row.prizePool} currency={currency} />,
           },
-          countColumn("Most entries", "maxEntries"),
+          countColumn("Maximum entries", "maxEntries"),
           STATUS_COLUMN,
         ]}
       />

@@ -6,8 +6,8 @@ import { COUNTRY_CHOICES } from "./choices";
 export const ZONE_STATUSES = choicesOf(["active", "inactive"]);
 
 export const ZONE_AMOUNTS = [
-  { name: "minWithdrawal", label: "Least withdrawal", span: 6 },
-  { name: "maxWithdrawal", label: "Most withdrawal", span: 6 },
+  { name: "minWithdrawal", label: "Minimum withdrawal", span: 6 },
+  { name: "maxWithdrawal", label: "Maximum withdrawal", span: 6 },
   {
     name: "secondPersonThreshold",
     label: "Second-person threshold",

@@ -1,4 +1,3 @@
-import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
 import { ConfirmDialog } from "#components/common/form/ConfirmDialog";
@@ -76,7 +75,6 @@ function removeButton(row: MatchDay): ReactNode {
   return (
     canChange(row) && (
       <DialogButton
-        access={{ edit: area }}
         color="error"
         dialog={
           <ConfirmDialog
@@ -119,16 +117,12 @@ export function MatchDaysScreen(): ReactNode {
       filters={[
         { kind: "search", label: "Search by name" },
         SFF_SEASON_CHOICE,
-        { kind: "dates" },
+        { kind: "dates", ahead: true },
       ]}
       columns={[
         {
           title: "Name",
-          cell: (row) => (
-            <Typography variant="inherit" noWrap>
-              {row.name}
-            </Typography>
-          ),
+          cell: (row) => row.name,
         },
         { title: "Season", sort: "season", cell: (row) => row.seasonName },
         {
@@ -144,7 +138,7 @@ export function MatchDaysScreen(): ReactNode {
         {
           title: "Fixtures",
           cell: ({ fixtures }) => (
-            <details style={{ width: 320 }}>
+            <details style={{ width: 280 }}>
               <summary>{countOf(fixtures.length, "fixture")}</summary>
               {fixtures.map(({ id, name }) => (
                 <div key={id}>{name}</div>
@@ -154,7 +148,7 @@ export function MatchDaysScreen(): ReactNode {
         },
       ]}
       tint={(row) => (isLate(row) ? "warning" : undefined)}
-      rowActions={removeButton}
+      rareActions={removeButton}
       canChange={canChange}
       fields={fieldsFor}
       toInitial={(row) => ({

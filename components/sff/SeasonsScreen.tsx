@@ -6,7 +6,7 @@ import { StandingRequests } from "#components/confirmations/StandingRequests";
 import { useZonePricing } from "#components/subscription/zonePrices";
 import { formatCount } from "#Modules/shared/basics/text";
 import { formatDay } from "#Modules/shared/basics/time";
-import { SeasonActions } from "./SeasonActions";
+import { rareSeasonActions, seasonActions } from "./seasonActions";
 import { SeasonSums, entrantsOf, isUnfinished } from "./seasonTotals";
 
 export function SeasonsScreen(): ReactNode {
@@ -67,7 +67,8 @@ export function SeasonsScreen(): ReactNode {
         STATUS_COLUMN,
       ]}
       summary={() => <StandingRequests subjectKind="seasonEntry" />}
-      rowActions={(season) => <SeasonActions season={season} />}
+      rowActions={seasonActions}
+      rareActions={rareSeasonActions}
       canChange={(season) => isUnfinished(season.status)}
       fields={[
         { name: "name", label: "Name" },

@@ -11,7 +11,7 @@ import { CloseDialogContext, OpenDialogContext } from "#Modules/client/dialogs";
 
 import { isReloadOf } from "#Modules/client/reloadPageContext";
 
-/** Holds the open dialogs, the latest on top. Leaving the page closes them. */
+/** Holds the open dialogs, the latest on top. Back, or leaving the page, closes them. */
 export function Dialogs({ children }: { children: ReactNode }): ReactNode {
   const [stack, setStack] = useState<{ key: number; dialog: ReactElement }[]>(
     [],
@@ -23,14 +23,19 @@ export function Dialogs({ children }: { children: ReactNode }): ReactNode {
   }, []);
 
   useEffect(() => {
-    const closeAll = (
+    const closeAll = (): void => setStack([]);
+    const closeOnLeaving = (
       address: string,
       { shallow }: { shallow: boolean },
     ): void => {
-      if (!shallow && !isReloadOf(address)) setStack([]);
+      if (!shallow && !isReloadOf(address)) closeAll();
     };
-    Router.events.on("beforeHistoryChange", closeAll);
-    return () => Router.events.off("beforeHistoryChange", closeAll);
+    Router.events.on("beforeHistoryChange", closeOnLeaving);
+    addEventListener("popstate", closeAll);
+    return () => {
+      Router.events.off("beforeHistoryChange", closeOnLeaving);
+      removeEventListener("popstate", closeAll);
+    };
   }, []);
 
   return (

@@ -2,6 +2,7 @@ import AccountBalanceIcon from "@mui/icons-material/AccountBalance";
 import CalendarMonthIcon from "@mui/icons-material/CalendarMonth";
 import CampaignIcon from "@mui/icons-material/Campaign";
 import CardMembershipIcon from "@mui/icons-material/CardMembership";
+import DashboardIcon from "@mui/icons-material/Dashboard";
 import PeopleIcon from "@mui/icons-material/People";
 import PollIcon from "@mui/icons-material/Poll";
 import RedeemIcon from "@mui/icons-material/Redeem";
@@ -13,10 +14,10 @@ import NextLink from "next/link";
 import Router, { useRouter } from "next/router";
 import { useEffect, useState, type ReactNode } from "react";
 import { usePageContext } from "#Modules/client/pageContext";
-import type { MenuRoot } from "#Modules/shared/access/menus";
-import { visibleMenus } from "#Modules/shared/access/permissions";
+import { sidebarFor, type SidebarRoot } from "#Modules/shared/access/sidebar";
 
-const ICONS: Record<MenuRoot, ReactNode> = {
+const ICONS: Record<SidebarRoot, ReactNode> = {
+  dashboard: <DashboardIcon />,
   settings: <SettingsIcon />,
   dff: <ScoreboardIcon />,
   sff: <CalendarMonthIcon />,
@@ -76,7 +77,7 @@ export function MenuColumns({
 }: {
   onScreenChosen?(): void;
 }): ReactNode {
-  const menus = visibleMenus(usePageContext().viewer.grants);
+  const menus = sidebarFor(usePageContext().viewer.grants);
   const { pathname } = useRouter();
   const root = rootOf(useLoadingAddress() ?? pathname);
   const loading = root !== rootOf(pathname);
@@ -89,13 +90,14 @@ export function MenuColumns({
             key={menu.root}
             component={NextLink}
             prefetch={false}
-            href={menu.screens[0]?.path ?? "/"}
+            href={menu.pages[0]?.path ?? "/"}
             aria-current={menu === current}
             sx={{
               ...ITEM,
               flexDirection: "column",
               gap: 0.25,
               px: 0,
+              py: 0.75,
               fontSize: "0.75rem",
             }}
           >
@@ -114,7 +116,7 @@ export function MenuColumns({
           <Typography variant="overline" color="textSecondary" sx={{ px: 2 }}>
             {current.title}
           </Typography>
-          {current.screens.map(({ path, title }) =>
+          {current.pages.map(({ path, title }) =>
             loading ? (
               <Skeleton key={path} height={37} sx={{ mx: 2 }} />
             ) : (

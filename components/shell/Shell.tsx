@@ -10,7 +10,7 @@ import { LiveToasts } from "./LiveToasts";
 import { Sidebar } from "./Sidebar";
 import { StageBanner } from "./StageBanner";
 import { Toasts } from "./Toasts";
-import { TopBar } from "./TopBar";
+import { TOP_BAR_HEIGHT, TopBar } from "./TopBar";
 
 export function Shell({
   context,
@@ -59,7 +59,13 @@ export function Shell({
                 component="main"
                 id="content"
                 tabIndex={-1}
-                sx={{ p: { xs: 2, md: 3 }, outline: 0 }}
+                sx={{
+                  px: { xs: 2, md: 3 },
+                  pt: 1.5,
+                  pb: 3,
+                  outline: 0,
+                  "--pinned-top": `${TOP_BAR_HEIGHT}px`,
+                }}
               >
                 <FollowedLink />
                 {children}

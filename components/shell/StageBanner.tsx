@@ -1,4 +1,4 @@
-import { Chip, Stack, Typography, type ChipProps } from "@mui/material";
+import { Box, Chip, Stack, Typography, type ChipProps } from "@mui/material";
 import type { ReactNode } from "react";
 import { usePageContext } from "#Modules/client/pageContext";
 import {
@@ -21,7 +21,7 @@ export function StageBanner(): ReactNode {
       direction="row"
       sx={{
         px: { xs: 2, md: 3 },
-        py: 0.75,
+        py: 0.5,
         columnGap: 1.5,
         rowGap: 0.5,
         alignItems: "center",
@@ -30,11 +30,13 @@ export function StageBanner(): ReactNode {
         color: "text.secondary",
       }}
     >
-      <Chip label={stage} color={COLOURS[stage]} />
+      <Chip label={stage} color={COLOURS[stage]} sx={{ height: 20 }} />
       {sample && (
         <Typography variant="caption" sx={{ order: { xs: 1, md: 0 } }}>
           Sample database: every name and amount is invented.{" "}
-          {HOW_TO_START_EMPTY}
+          <Box component="span" sx={{ display: { xs: "none", md: "inline" } }}>
+            {HOW_TO_START_EMPTY}
+          </Box>
         </Typography>
       )}
       <Typography variant="caption" sx={{ ml: "auto" }}>

@@ -1,6 +1,7 @@
 import { Alert, AlertTitle, Snackbar } from "@mui/material";
 import { useCallback, useEffect, useState, type ReactNode } from "react";
 import { ToastContext, withToast, type Toast } from "#Modules/client/toasts";
+import { TOP_BAR_HEIGHT } from "./TopBar";
 
 const TITLE = "RFT NOTIFICATION";
 const OPEN_MS = 10_000;
@@ -29,7 +30,10 @@ export function Toasts({ children }: { children: ReactNode }): ReactNode {
           key={open.message}
           open
           anchorOrigin={{ vertical: "top", horizontal: "center" }}
-          sx={{ top: { sm: 8 } }}
+          // A narrow app bar has no room between its buttons.
+          sx={{
+            top: { xs: TOP_BAR_HEIGHT + 4, sm: TOP_BAR_HEIGHT + 4, md: 8 },
+          }}
         >
           <Alert
             severity={open.severity}

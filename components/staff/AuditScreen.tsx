@@ -36,7 +36,7 @@ function TwoLines({
   width: number;
 }): ReactNode {
   return (
-    <div style={{ maxWidth: width }}>
+    <div style={{ display: "grid", maxWidth: width }}>
       <Typography noWrap variant="body2">
         {first}
       </Typography>

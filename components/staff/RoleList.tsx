@@ -37,7 +37,7 @@ function describeScreens(isGranted: (key: ScreenKey) => boolean): ReactNode {
   return <div style={{ minWidth: 160 }}>{parts.join(", ") || "–"}</div>;
 }
 
-function RoleActions({ role }: { role: Role }): ReactNode {
+function editButton(role: Role): ReactNode {
   if (FIXED_ROLES.includes(role.code)) {
     return (
       <Typography variant="body2" color="textSecondary" noWrap>
@@ -45,6 +45,16 @@ function RoleActions({ role }: { role: Role }): ReactNode {
       </Typography>
     );
   }
+  return (
+    role.inReach && (
+      <DialogButton dialog={<RoleDialog role={role} />}>Edit</DialogButton>
+    )
+  );
+}
+
+function deleteButton(role: Role): ReactNode {
+  if (FIXED_ROLES.includes(role.code) || !role.inReach || role.accounts !== 0)
+    return null;
   const deleteDialog = (
     <ConfirmDialog
       destructive
@@ -57,16 +67,9 @@ function RoleActions({ role }: { role: Role }): ReactNode {
     </ConfirmDialog>
   );
   return (
-    role.inReach && (
-      <span style={{ whiteSpace: "nowrap" }}>
-        {role.accounts === 0 && (
-          <DialogButton color="error" dialog={deleteDialog}>
-            Delete
-          </DialogButton>
-        )}
-        <DialogButton dialog={<RoleDialog role={role} />}>Edit</DialogButton>
-      </span>
-    )
+    <DialogButton color="error" dialog={deleteDialog}>
+      Delete
+    </DialogButton>
   );
 }
 
@@ -146,12 +149,9 @@ export function RoleList(): ReactNode {
         },
         ...(localPasswords ? [AUTHENTICATOR_COLUMN] : []),
         { title: "Accounts", align: "right", cell: ({ accounts }) => accounts },
-        {
-          title: "Actions",
-          align: "right",
-          cell: (role) => <RoleActions role={role} />,
-        },
       ]}
+      rowActions={editButton}
+      rareActions={deleteButton}
     />
   );
 }

@@ -1,9 +1,8 @@
-import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
-import { DataList } from "#components/common/list/DataList";
 import { DialogButton } from "#components/common/DialogButton";
+import { DataList } from "#components/common/list/DataList";
 import { Person } from "#components/common/Person";
-import { Status } from "#components/common/Values";
+import { Aside, Status } from "#components/common/Values";
 import { useAllowed, usePageContext } from "#Modules/client/pageContext";
 import { APP_SERVICE } from "#Modules/shared/access/permissions";
 import { countOf } from "#Modules/shared/basics/text";
@@ -56,9 +55,7 @@ function AccountActions({ account }: { account: Account }): ReactNode {
           Unbind
         </DialogButton>
       )}
-      <DialogButton dialog={<AccountDialog account={account} />}>
-        Edit
-      </DialogButton>
+
       <DialogButton
         color={account.active ? "error" : "primary"}
         dialog={<SwitchAccountDialog account={account} />}
@@ -100,16 +97,10 @@ export function StaffList(): ReactNode {
           title: "Email and sign-in",
           sort: "email",
           cell: (account) => (
-            <>
+            <div style={{ minWidth: 180, overflowWrap: "anywhere" }}>
               {account.email}
-              <Typography
-                component="div"
-                variant="caption"
-                color="textSecondary"
-              >
-                {signInOf(account, localPasswords)}
-              </Typography>
-            </>
+              <Aside>{signInOf(account, localPasswords)}</Aside>
+            </div>
           ),
         },
         {
@@ -137,12 +128,16 @@ export function StaffList(): ReactNode {
           ),
         },
       ]}
-      rowActions={
-        editable
-          ? (account) =>
-              inReach(account) && <AccountActions account={account} />
-          : undefined
-      }
+      {...(editable && {
+        rowActions: (account: Account) =>
+          inReach(account) && (
+            <DialogButton dialog={<AccountDialog account={account} />}>
+              Edit
+            </DialogButton>
+          ),
+        rareActions: (account: Account) =>
+          inReach(account) && <AccountActions account={account} />,
+      })}
     />
   );
 }

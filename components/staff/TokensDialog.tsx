@@ -18,29 +18,25 @@ const COLUMNS: Column<Token>[] = [
   timeColumn("Issued", "createdAt"),
 ];
 
-const REVOKE_COLUMN: Column<Token> = {
-  title: "Actions",
-  align: "right",
-  cell: ({ id, name }) => (
-    <DialogButton
-      color="error"
-      dialog={
-        <ConfirmDialog
-          destructive
-          title={`Revoke ${name}?`}
-          call="DELETE /v1/admin/token/:id"
-          fixed={{ id }}
-          submitLabel="Revoke"
-          success="The token is revoked."
-        >
-          Any program that uses this token is refused from its next call.
-        </ConfirmDialog>
-      }
-    >
-      Revoke
-    </DialogButton>
-  ),
-};
+const revokeButton = ({ id, name }: Token): ReactNode => (
+  <DialogButton
+    color="error"
+    dialog={
+      <ConfirmDialog
+        destructive
+        title={`Revoke ${name}?`}
+        call="DELETE /v1/admin/token/:id"
+        fixed={{ id }}
+        submitLabel="Revoke"
+        success="The token is revoked."
+      >
+        Any program that uses this token is refused from its next call.
+      </ConfirmDialog>
+    }
+  >
+    Revoke
+  </DialogButton>
+);
 
 export function TokensDialog({
   account,
@@ -84,7 +80,8 @@ export function TokensDialog({
           <RowTable
             label="API tokens"
             rows={items}
-            columns={editable ? [...COLUMNS, REVOKE_COLUMN] : COLUMNS}
+            columns={COLUMNS}
+            rowActions={editable ? revokeButton : undefined}
             empty={
               account.active
                 ? "No program calls the API as this account."

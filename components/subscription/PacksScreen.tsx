@@ -69,7 +69,7 @@ function RetireButton({ pack }: { pack: Pack }): ReactNode {
   const verb = retiring ? "Retire" : "Restore";
   return (
     <DialogButton
-      access={{ edit: PACK_TYPES[pack.type].area }}
+      color={retiring ? "error" : "primary"}
       dialog={
         <ConfirmDialog
           title={`${verb} ${pack.name}?`}
@@ -136,13 +136,9 @@ export function PacksScreen({ type }: { type: PackType }): ReactNode {
         STATUS_COLUMN,
       ]}
       rowActions={(pack) => (
-        <>
-          <DialogButton dialog={<SalesDialog pack={pack} />}>
-            Sales
-          </DialogButton>
-          <RetireButton pack={pack} />
-        </>
+        <DialogButton dialog={<SalesDialog pack={pack} />}>Sales</DialogButton>
       )}
+      rareActions={(pack) => <RetireButton pack={pack} />}
       fields={[
         { name: "name", label: "Name" },
         ...SCREENS[type].contents,

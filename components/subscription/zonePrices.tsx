@@ -47,7 +47,7 @@ export function useZonePricing<Name extends string>(
         const price = priceIn(row[name], zone);
         return (
           price && (
-            <div key={zone.id} style={{ whiteSpace: "nowrap" }}>
+            <div key={zone.id}>
               {zone.name}: {price.amount > 0 ? <Money {...price} /> : "free"}
             </div>
           )

@@ -1,4 +1,3 @@
-import { Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
 import { JobProgress } from "#components/common/JobProgress";
@@ -6,10 +5,9 @@ import { timeColumn } from "#components/common/list/columns";
 import { Person } from "#components/common/Person";
 import { ZONE_CHOICE } from "#components/common/pickers";
 import { RecordScreen } from "#components/common/RecordScreen";
-import { Status } from "#components/common/Values";
+import { Aside, Status } from "#components/common/Values";
 import { StandingRequests } from "#components/confirmations/StandingRequests";
 import { choicesOf } from "#Modules/client/choices";
-import { useAllowed } from "#Modules/client/pageContext";
 import { useAnswer } from "#Modules/client/useAnswer";
 import { CUSTOMER_ROLE } from "#Modules/shared/access/permissions";
 import { isWaiting } from "#Modules/shared/api/confirmations";
@@ -20,7 +18,6 @@ import { ImportUsersDialog } from "./ImportUsersDialog";
 import { KYC_CHOICE, USER_FIELDS } from "./userFields";
 
 export function UsersScreen(): ReactNode {
-  const editable = useAllowed({ edit: "dff.users.list" });
   const requests = useAnswer("GET /v1/admin/confirmation/standing", {
     subjectKind: MOVING_IN,
   });
@@ -40,7 +37,7 @@ export function UsersScreen(): ReactNode {
       empty="No users yet. The customer app reports them as they sign up."
       filters={[
         { kind: "search", label: "Search by name, email or phone" },
-        { kind: "dates" },
+
         ZONE_CHOICE,
         KYC_CHOICE,
         {
@@ -52,6 +49,7 @@ export function UsersScreen(): ReactNode {
             "closedWithMoney",
           ]),
         },
+        { kind: "dates" },
         {
           kind: "choice",
           name: "foreignPhone",
@@ -68,16 +66,10 @@ export function UsersScreen(): ReactNode {
         {
           title: "Email and phone",
           cell: (row) => (
-            <>
+            <div style={{ minWidth: 180, overflowWrap: "anywhere" }}>
               {row.email}
-              <Typography
-                component="div"
-                variant="caption"
-                color="textSecondary"
-              >
-                {row.phone}
-              </Typography>
-            </>
+              <Aside>{row.phone}</Aside>
+            </div>
           ),
         },
         { title: "Prize zone", cell: (row) => row.zoneName },
@@ -89,10 +81,8 @@ export function UsersScreen(): ReactNode {
         timeColumn("Joined", "createdAt", { sortable: true }),
       ]}
       tint={(row) => (row.blocked ? "error" : undefined)}
-      rowActions={
-        editable
-          ? (row) => row.status !== "erased" && <BlockButton user={row} />
-          : undefined
+      rareActions={(row) =>
+        row.status !== "erased" && <BlockButton user={row} />
       }
       defaults={{ kycStatus: "pending" }}
       fields={USER_FIELDS}

@@ -1,7 +1,10 @@
 import { expect, test } from "@playwright/test";
 import {
   fill,
+  filterBy,
   input,
+  press,
+  pressInMenu,
   rowWith,
   submitDialog,
   topDialog,
@@ -82,7 +85,7 @@ test("records a deposit; a doubtful amount gets a message, and the wheel changes
   await expect(rowWith(page, "BANK-77")).toContainText("₹1,000.50");
   expect((await vikram.wallet()).available).toBe(1000_50);
 
-  await rowWith(page, "BANK-77").getByRole("button", { name: "Void" }).click();
+  await pressInMenu(rowWith(page, "BANK-77"), "Void");
   await submitDialog(page, { Reason: "It was 100.50" });
   await expect(rowWith(page, "BANK-77")).toContainText("Voided");
 });
@@ -97,17 +100,25 @@ test("the address holds a view, whose days are the console's whatever the browse
     page,
     "/accounts/payment?startDate=2025-08-02&endDate=2025-08-02",
   );
-  await expect(page.getByRole("table", { name: "Totals" })).toContainText(
+  await expect(page.getByRole("group", { name: "Totals" })).toContainText(
     "₹100.00",
   );
-  await fill(page, { Currency: "INR", Minimum: "₹50" });
+  await filterBy(page, { Currency: "INR", Minimum: "₹50" });
   await expect(page).toHaveURL(/minAmount=5000/);
 
   await page.reload();
   await expect(rowWith(page, "Noor Ali")).toHaveText(
     /2 Aug 2025, 00:10.*₹60\.00/,
   );
-  await expect(input(page, "From")).toHaveValue("2025-08-02");
+  await expect(
+    page.getByRole("group", { name: "Filters that apply" }).getByRole("button"),
+  ).toHaveText([
+    "From 2 Aug 2025",
+    "To 2 Aug 2025",
+    "Currency: INR",
+    "Minimum ₹50.00",
+  ]);
+  await press(page, "Chart");
   await expect(
     page.getByRole("img", { name: "Sums by day in INR" }),
   ).toBeVisible();

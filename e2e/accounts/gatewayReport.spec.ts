@@ -19,15 +19,13 @@ test("a report of 500 rows shows exactly the differences that were planted in it
   );
   for (let from = 0; from < references.length; from += 50)
     await Promise.all(
-      references
-        .slice(from, from + 50)
-        .map((reference) =>
-          asha.deposit(100_00, {
-            reference,
-            createdAt,
-            status: reference === late ? "pending" : "succeeded",
-          }),
-        ),
+      references.slice(from, from + 50).map((reference) =>
+        asha.deposit(100_00, {
+          reference,
+          createdAt,
+          status: reference === late ? "pending" : "succeeded",
+        }),
+      ),
     );
   const payment = (
     reference: string,
@@ -51,7 +49,7 @@ test("a report of 500 rows shows exactly the differences that were planted in it
     mimeType: "text/csv",
     buffer: Buffer.from([HEADINGS, ...rows].join("\n")),
   });
-  await expect(dialog).toContainText("Amounts are in minor units");
+  await expect(dialog).toContainText("An amount of 500 is read as ₹5.00");
   await expect(rowWith(dialog, "Agrees")).toContainText("496₹49,600.00");
   await expect(
     dialog
@@ -68,7 +66,7 @@ test("a report of 500 rows shows exactly the differences that were planted in it
   expect((await asha.wallet()).available).toBe(499 * 100_00 - 30_00);
 
   // The gateway has sent everything on, so what is left here is the three differences.
-  await page.getByRole("link", { name: "Reconciliation" }).last().click();
+  await page.getByRole("link", { name: "Reconciliation" }).click();
   await expect(page.getByRole("table", { name: "Balances" })).toContainText(
     "₹40.003 differences₹49,900.00-₹30.00-₹998.00-₹179.64-₹48,652.36",
   );

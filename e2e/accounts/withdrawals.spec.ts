@@ -1,7 +1,12 @@
 import AxeBuilder from "@axe-core/playwright";
 import { expect, test } from "@playwright/test";
 import { downloaded } from "../support/exports";
-import { rowWith, submitDialog, topDialog } from "../support/screens";
+import {
+  pressInMenu,
+  rowWith,
+  submitDialog,
+  topDialog,
+} from "../support/screens";
 import { BANK, siteWithCustomers } from "./customers";
 
 const { site, addCustomer } = siteWithCustomers();
@@ -77,16 +82,16 @@ test("pays out through a bank file, then marks payouts paid, failed and reversed
   await expect(payout("₹410.00")).toContainText("Sent");
   await payout("₹410.00").getByRole("button", { name: "Mark paid" }).click();
   await submitDialog(page, { "Bank reference": "UTR-1" });
-  await payout("₹220.00").getByRole("button", { name: "Mark failed" }).click();
+  await pressInMenu(payout("₹220.00"), "Mark failed");
   await submitDialog(page, { Reason: "Account closed" });
   expect(await dev.wallet()).toMatchObject({ available: 490_00, held: 0 });
-  await payout("₹410.00").getByRole("button", { name: "Reverse" }).click();
+  await pressInMenu(payout("₹410.00"), "Reverse");
   await submitDialog(page, { Reason: "Returned by the bank" });
   await expect(payout("₹410.00")).toContainText("Reversed");
   await site.admin.put(`/v1/admin/user/${dev.userId}`, { name: "Dev Iyer Jr" });
   for (const address of [file, file.replace("/download", "?format=csv")])
     expect((await site.admin.send("GET", address)).text).toBe(text);
-  await page.getByRole("button", { name: "Bank files" }).click();
+  await pressInMenu(page, "Bank files");
   await topDialog(page).getByRole("button", { name: "Download" }).click();
   await expect(topDialog(page)).toContainText("it would pay people twice");
 

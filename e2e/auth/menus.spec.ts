@@ -11,29 +11,41 @@ const ACCOUNTS = [
   "Sff Transactions",
   "Dff Transactions",
   "Withdrawal Requests",
+  "Adjustments",
+  "Differences",
+  "Reconciliation",
+  "Month close",
+  "Ledger",
 ];
+const DASHBOARD = ["Dashboard", "Confirmations", "Profile"];
 
 const MENUS_BY_ROLE: Record<string, Record<string, string[]>> = {
-  SUPER_ADMIN: Object.fromEntries(
-    MENUS.map((menu) => [
-      menu.title,
-      menu.screens.filter(({ inner }) => !inner).map(({ title }) => title),
-    ]),
-  ),
+  SUPER_ADMIN: {
+    Dashboard: DASHBOARD,
+    ...Object.fromEntries(
+      MENUS.map((menu) => [
+        menu.title,
+        menu.screens.filter(({ inner }) => !inner).map(({ title }) => title),
+      ]),
+    ),
+    Accounts: ACCOUNTS,
+  },
   MATCH_MANAGER: {
+    Dashboard: DASHBOARD,
     Settings: ["Leagues"],
     DFF: ["Default", "Matches"],
     SFF: ["Season", "RFT Match Days"],
     Assets: ["Players", "Clubs"],
   },
   FINANCE: {
+    Dashboard: DASHBOARD,
     Settings: ["Default", "Gateways"],
     Accounts: ACCOUNTS,
     Users: ["Users list"],
   },
   SUPPORT: {
-    DFF: ["Matches"],
-    Accounts: ACCOUNTS,
+    Dashboard: ["Dashboard", "Profile"],
+    DFF: ["Matches"], Accounts: ACCOUNTS.filter((title) => title !== "Adjustments"),
     Users: ["Users list"],
     "Refer & Earn": ["Refer list"],
   },

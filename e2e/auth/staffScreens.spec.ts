@@ -3,10 +3,11 @@ import { apiClient } from "../support/api";
 import {
   fill,
   input,
+  press,
+  pressInMenu,
   rowWith,
   submitDialog,
   topDialog,
-  press,
 } from "../support/screens";
 import { signIn } from "../support/signIn";
 import { ADMIN_EMAIL, siteForFile } from "../support/site";
@@ -44,9 +45,7 @@ test("a role is built beside its menus, given to a new account, and the account'
     Role: "Scout",
     Password: "a first password",
   });
-  await rowWith(page, email)
-    .getByRole("button", { name: "Reset password" })
-    .click();
+  await pressInMenu(rowWith(page, email), "Reset password");
   await submitDialog(page, { "New password": "a second password" });
   await signInFirstTime(request, site, email, "a second password");
   const { data } = await (
@@ -58,7 +57,7 @@ test("a role is built beside its menus, given to a new account, and the account'
     "dff.matches",
   ]);
 
-  await rowWith(page, email).getByRole("button", { name: "Disable" }).click();
+  await pressInMenu(rowWith(page, email), "Disable");
   await submitDialog(page, { Reason: "Left the company" });
   expect(await profileStatus(site, await cookieHeader(request))).toBe(401);
 

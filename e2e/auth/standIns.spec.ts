@@ -4,7 +4,7 @@ import { setTimeout as delay } from "node:timers/promises";
 import { expect, test } from "@playwright/test";
 import Sqlite from "better-sqlite3";
 import { freePort } from "../../scripts/tools/localServer";
-import { press, rowWith, submitDialog } from "../support/screens";
+import { pressInMenu, rowWith, submitDialog } from "../support/screens";
 import { ADMIN_EMAIL, startSite, type Site } from "../support/site";
 import { PROVIDER_SHAPES, type ProviderName } from "./providerShapes";
 import {
@@ -97,7 +97,7 @@ const MORE_TESTS: Partial<Record<ProviderName, () => void>> = {
       });
 
       await site.open(page, "/users/staff");
-      await press(rowWith(page, email), "Unbind");
+      await pressInMenu(rowWith(page, email), "Unbind");
       await submitDialog(page);
       expect(await profileStatus(site, await cookieHeader(request))).toBe(401);
       expect(

@@ -3,6 +3,7 @@ import { workbookOf, worksheetRow } from "#testing/uploads";
 import {
   fill,
   press,
+  pressInMenu,
   rowWith,
   submitDialog,
   topDialog,
@@ -69,7 +70,10 @@ test("staff match a workbook's columns, answer its questions, and merge a club t
   );
 
   await site.open(page, "/assets/clubs");
-  await press(rowWith(page, "Kirby").filter({ hasNotText: "Town" }), "Merge");
+  await pressInMenu(
+    rowWith(page, "Kirby").filter({ hasNotText: "Town" }),
+    "Merge",
+  );
   await submitDialog(page, {
     "Merge into": "Kirby Town",
     Reason: "The same club",
@@ -140,15 +144,13 @@ test("a match is merged with its duplicate, and then removed", async ({
   const list = "/v1/admin/dffGameFixture/list";
   const [first, second] = (await site.admin.get(`${list}?sortType=asc`)).items;
   await site.open(page, `/dff/match-management/${first.id}`);
-  await press(page, "More actions");
-  await page.getByRole("menuitem", { name: "Merge" }).click();
+  await pressInMenu(page, "Merge with a duplicate");
   await submitDialog(page, {
     "Merge into": second.round,
     Reason: "It was moved",
   });
   await expect(page).toHaveURL(new RegExp(`/${second.id}$`));
-  await press(page, "More actions");
-  await page.getByRole("menuitem", { name: "Remove" }).click();
+  await pressInMenu(page, "Remove match");
   await submitDialog(page);
   await expect(page).toHaveURL(/match-management$/);
   expect((await site.admin.get(list)).total).toBe(0);

@@ -3,6 +3,7 @@ import {
   fill,
   input,
   press,
+  pressInMenu,
   rowWith,
   submitDialog,
   topDialog,
@@ -23,7 +24,7 @@ test("a contest is typed, checked as one types, cloned, edited and retired", asy
     Name: "Derby day",
     "Prize zone": "India",
     "Entry fee": "10",
-    "Most entries": "100",
+    "Maximum entries": "100",
     "Band 1 prize": "300",
   });
   await press(page, "Add band");
@@ -47,7 +48,7 @@ test("a contest is typed, checked as one types, cloned, edited and retired", asy
   await submitDialog(page);
   await expect(rowWith(page, "Cup night")).toContainText("₹605.00");
 
-  await press(rowWith(page, "Derby day"), "Retire");
+  await pressInMenu(rowWith(page, "Derby day"), "Retire");
   await submitDialog(page);
   await expect(rowWith(page, "Derby day")).toContainText("Retired");
 });
@@ -60,7 +61,7 @@ test("a prize table comes in one click, over its curve, and stays editable", asy
     Name: "Generated",
     "Prize zone": "India",
     "Entry fee": "49",
-    "Most entries": "1,234",
+    "Maximum entries": "1,234",
   });
   await press(page, "Top half");
   await expect(figure(page, "Winners")).toHaveText("617");
@@ -86,7 +87,7 @@ test("a free contest's preset asks for the pool", async ({ page }) => {
   await fill(topDialog(page), {
     "Prize zone": "Euro area",
     "Entry fee": "0",
-    "Most entries": "50",
+    "Maximum entries": "50",
   });
   await press(page, "Winner takes all");
   await submitDialog(page, { Pool: "25" });
@@ -99,7 +100,7 @@ test("a season is added, edited, made current and tried", async ({ page }) => {
   await submitDialog(page, { Year: "2040", Name: "Far season" });
   await press(rowWith(page, "Far season"), "Edit");
   await submitDialog(page, { "Goal, FWD": "9" });
-  await press(rowWith(page, "Far season"), "Make current");
+  await pressInMenu(rowWith(page, "Far season"), "Make current");
   await submitDialog(page);
   await expect(
     rowWith(page, "Far season").getByText("Current", { exact: true }),

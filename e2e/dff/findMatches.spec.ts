@@ -1,5 +1,5 @@
 import { expect, test } from "@playwright/test";
-import { fill, input } from "../support/screens";
+import { filterBy, input } from "../support/screens";
 import { siteForFile } from "../support/site";
 
 const site = siteForFile({ sample: true });
@@ -43,7 +43,9 @@ test("each match is in one tab, and each tab shows its count", async ({
   }
 });
 
-test("filters and order live in the address", async ({ page }) => {
+test("filters and order live in the address, and the way back from a match keeps them", async ({
+  page,
+}) => {
   const { items } = await site.admin.get(`${LIST}?type=completed&limit=9999`);
   const { hTeamName, leagueName, leagueId } = items.find(
     ({ gameId }) => gameId,
@@ -59,7 +61,7 @@ test("filters and order live in the address", async ({ page }) => {
 
   await site.open(page, "/dff/match-management");
   await page.getByRole("tab", { name: "Completed" }).click();
-  await fill(page, {
+  await filterBy(page, {
     Leagues: leagueName,
     Assigned: "Assigned",
     Team: hTeamName.toUpperCase(),
@@ -70,6 +72,11 @@ test("filters and order live in the address", async ({ page }) => {
   await page.reload();
   await expect(input(page, "Team")).toHaveValue(hTeamName.toUpperCase());
   expect(await shownIds(page)).toEqual(expected);
+
+  const view = page.url();
+  await page.locator("tbody a").first().click();
+  await page.getByRole("main").getByRole("link", { name: "Matches" }).click();
+  await expect(page).toHaveURL(view);
 });
 
 test("the list call filters by season and by the console's days", async () => {

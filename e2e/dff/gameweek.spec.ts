@@ -7,6 +7,7 @@ import { DEFAULT_SQUAD_RULES } from "#Modules/shared/dff/squadRules";
 import { PUBLIC_DATA_DIR } from "#testing/publicData";
 import {
   fill,
+  filterBy,
   input,
   press,
   rowWith,
@@ -136,7 +137,7 @@ test("a real gameweek is opened, sold and settled from the provider's own files"
     await page.waitForURL(/leagues=/);
 
     // The gameweek's evenings, by the console's clock in India.
-    await fill(page, { From: "2026-12-30" });
+    await filterBy(page, { From: "2026-12-30" });
     await page.waitForURL(/startDate=/);
     await fill(page, { To: "2026-12-31" });
     await expect(page.getByRole("row")).toHaveCount(11);

@@ -2,6 +2,7 @@ import { expect, test, type Page } from "@playwright/test";
 import {
   fill,
   input,
+  pressInMenu,
   rowWith,
   submitDialog,
   topDialog,
@@ -69,7 +70,7 @@ test("a game is repriced, unassigned and opened again on its match's page", asyn
   );
   expect(players[0]).toEqual({ ...player, price: 12.5 });
 
-  await press(page, "Unassign");
+  await pressInMenu(page, "Unassign");
   await submitDialog(page);
   await expect(page.getByText("Not assigned", { exact: true })).toBeVisible();
   await press(page, "Open game");
@@ -106,7 +107,7 @@ test("a game contest is attached, edited, paused, resumed and cancelled", async 
   );
   await press(topDialog(page), "Close");
 
-  await press(row, "Cancel");
+  await pressInMenu(row, "Cancel");
   await expect(rowWith(topDialog(page), "Late Addition")).toContainText(
     "₹35.00",
   );
@@ -129,9 +130,10 @@ test("a game with entries is frozen, and is called off with a reason after a pre
     "froze at the game's first entry",
   );
   await press(topDialog(page), "Close");
-  await expect(page.getByRole("button", { name: "Unassign" })).toHaveCount(0);
+  await press(page, "More actions");
+  await expect(page.getByRole("menu")).not.toContainText("Unassign");
 
-  await press(page, "Call off");
+  await page.getByRole("menuitem", { name: "Call off" }).click();
   await expect(rowWith(topDialog(page), "Washed Out")).toContainText("₹120.00");
   await press(page, "Call off and refund");
   await expect(input(page, "Reason")).toHaveAccessibleDescription(

@@ -10,6 +10,8 @@ export interface PlainChange {
   row?: string;
   /** Opens the form. */
   button: string;
+  /** It is in the row's menu. */
+  rare?: boolean;
   /** By label. */
   values?: Parameters<typeof fill>[1];
   /** What the row, or else the page, shows only once the change is made. */

@@ -14,6 +14,7 @@ export const OFFER_AND_ENGAGEMENT_CHANGES: PlainChange[] = [
     path: "/sff/seasons-list",
     row: "Monsoon Marathon",
     button: "Cancel",
+    rare: true,
     values: { Reason: "The league is suspended." },
     shows: /Refunded.*Cancelled/,
   },
@@ -44,6 +45,7 @@ export const OFFER_AND_ENGAGEMENT_CHANGES: PlainChange[] = [
     path: "/subscription/paid-transfer-overview",
     row: "Reshuffle",
     button: "Retire",
+    rare: true,
     shows: "Retired",
   },
   {

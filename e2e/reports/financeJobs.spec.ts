@@ -65,7 +65,10 @@ test("a month adds up, and a figure leads to its rows", async ({ page }) => {
   );
   await expect(rowWith(page, "Asha Rao")).toContainText(["UPI-2", "UPI-1"]);
 
-  await page.getByRole("link", { name: "Month close" }).click();
+  await page
+    .getByRole("main")
+    .getByRole("link", { name: "Month close" })
+    .click();
   await page.getByRole("button", { name: "Earlier month" }).click();
   await expect(page.getByText("No money had moved")).toBeVisible();
 });

@@ -8,6 +8,14 @@ export const rowWith = (scope: Page | Locator, text: string | RegExp) =>
 export const press = (scope: Page | Locator, name: string) =>
   scope.getByRole("button", { name, exact: true }).click();
 
+/** Chooses from a row's menu, or from the one beside the page's heading. */
+export async function pressInMenu(scope: Page | Locator, name: string) {
+  const button = scope.getByRole("button", { name: "More actions" }).first();
+  // By keyboard, because a live match's toast may lie over the button.
+  await button.press("Enter");
+  await button.page().getByRole("menuitem", { name, exact: true }).click();
+}
+
 export const toast = (page: Page) => page.locator(".MuiSnackbar-root");
 
 /** The input with exactly that label, whether or not it is marked as required. */
@@ -41,6 +49,14 @@ export async function fill(
       }
     }
   }
+}
+
+/** Unfolds a list's further filters, and fills any of its filters. */
+export async function filterBy(page: Page, values: Parameters<typeof fill>[1]) {
+  const button = page.getByRole("button", { name: "Filters", exact: true });
+  if ((await button.getAttribute("aria-expanded")) === "false")
+    await button.click();
+  await fill(page, values);
 }
 
 /** Fills the open dialog, submits it, and waits until it has closed. */

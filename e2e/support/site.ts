@@ -18,6 +18,7 @@ import {
   type Variables,
 } from "../../scripts/tools/localServer";
 import { apiClient, type Api } from "./api";
+import { lengthenNames } from "./longNames";
 
 export const ADMIN_EMAIL = "admin@example.com";
 
@@ -128,11 +129,12 @@ async function closeAndCheckLog(site: Site) {
   expect(site.server.output()).not.toMatch(/"status":500|timed command failed/);
 }
 
-/** For tests that change nothing. Those of every file share one site with the sample. */
+/** For tests that change nothing. They share one site, with the sample under long names. */
 export const readingTest = test.extend<object, { sample: Site }>({
   sample: [
     async ({}, provide) => {
       const site = await startSite({ sample: true });
+      await lengthenNames(site.dataDir);
       await provide(site);
       await closeAndCheckLog(site);
     },

@@ -72,7 +72,6 @@ const MENU_TABLE = [
         title: "Adjustments",
         path: "/accounts/adjustments",
         key: "dff.accounts.adjustments",
-        inner: true,
       },
     ],
   },

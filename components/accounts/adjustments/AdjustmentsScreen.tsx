@@ -9,7 +9,6 @@ import { Money, Status } from "#components/common/Values";
 import { StandingRequests } from "#components/confirmations/StandingRequests";
 import { Totals } from "#components/reports/Totals";
 import { useCurrencyFilter } from "#components/reports/useCurrencyFilter";
-import { useWayToAccounts } from "#components/reports/useWayToAccounts";
 import { choicesOf } from "#Modules/client/choices";
 import { ADJUSTMENT_CATEGORIES } from "#Modules/shared/money/adjustments";
 import { formatMoney } from "#Modules/shared/money/amounts";
@@ -20,7 +19,7 @@ export function AdjustmentsScreen(): ReactNode {
     <Screen
       title="Adjustments"
       subtitle="What staff have credited to wallets, or debited from them, against the house."
-      back={useWayToAccounts()}
+
       actions={<AdjustButton variant="contained" startIcon={<AddIcon />} />}
     >
       <StandingRequests subjectKind="newAdjustment" />

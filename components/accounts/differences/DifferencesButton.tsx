@@ -10,7 +10,7 @@ import {
   type DifferenceSource,
 } from "#Modules/shared/money/differences";
 
-/** Leads to a source's differences, and stands out while any is open. */
+/** Leads to a source's differences while any is open. */
 export function DifferencesButton({
   source,
 }: {
@@ -22,17 +22,17 @@ export function DifferencesButton({
   });
   const open = data?.total ?? 0;
   return (
-    <Button
-      component={NextLink}
-      href={withQuery(DIFFERENCES_PATH, { source })}
-      prefetch={false}
-      {...(open > 0 && {
-        variant: "contained",
-        color: "warning",
-        startIcon: <DifferenceIcon />,
-      })}
-    >
-      {open > 0 ? countOf(open, "difference") : "Differences"}
-    </Button>
+    open > 0 && (
+      <Button
+        component={NextLink}
+        href={withQuery(DIFFERENCES_PATH, { source })}
+        prefetch={false}
+        variant="contained"
+        color="warning"
+        startIcon={<DifferenceIcon />}
+      >
+        {countOf(open, "difference")}
+      </Button>
+    )
   );
 }

@@ -47,8 +47,9 @@ const COLUMNS: Column<Difference>[] = [
   timeColumn("Found", "createdAt", { sortable: true }),
   {
     title: "Source",
+    place: "lead",
     cell: (row) => (
-      <Box sx={{ whiteSpace: "nowrap" }}>
+      <Box sx={{ minWidth: 100 }}>
         <div>{row.gatewayName ?? "Bank"}</div>
         {subjectOf(row)}
       </Box>

@@ -106,7 +106,7 @@ export function BookingList(): ReactNode {
         { title: "Reference", cell: (row) => row.reference },
         { title: "Source", cell: sourceOf },
       ]}
-      rowActions={editable ? undoButton : undefined}
+      rareActions={editable ? undoButton : undefined}
     />
   );
 }

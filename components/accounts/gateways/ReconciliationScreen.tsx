@@ -1,16 +1,14 @@
-import { Stack, Tab, Tabs } from "@mui/material";
+import { Tab, Tabs } from "@mui/material";
 import type { ReactNode } from "react";
 import { DifferencesButton } from "#components/accounts/differences/DifferencesButton";
 import { DialogButton } from "#components/common/DialogButton";
 import { JobProgress } from "#components/common/JobProgress";
-import { DateFilter } from "#components/common/list/DateFilter";
 import { ExportButton } from "#components/common/list/ExportButton";
-import { FilterInput } from "#components/common/list/FilterInput";
+import { FilterBar } from "#components/common/list/FilterBar";
 import { GATEWAY_CHOICE } from "#components/common/pickers";
 import { Screen } from "#components/common/Screen";
 import { StandingRequests } from "#components/confirmations/StandingRequests";
 import { useAddressState } from "#Modules/client/listState";
-import { PATHS } from "#Modules/shared/access/menus";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { REPORT_JOB } from "#Modules/shared/money/gateways";
 import { BALANCES, Balances } from "./Balances";
@@ -30,7 +28,7 @@ export function ReconciliationScreen(): ReactNode {
     <Screen
       title="Reconciliation"
       subtitle="What each gateway should hold for you, to compare with its own balance."
-      back={{ href: PATHS[area], label: "Fiat Payments" }}
+
       actions={
         <>
           <DifferencesButton source="gateway" />
@@ -49,14 +47,9 @@ export function ReconciliationScreen(): ReactNode {
     >
       <StandingRequests subjectKind="gatewayReport" />
       <JobProgress subjects={[REPORT_JOB]} />
-      <Stack
-        direction="row"
-        sx={{ gap: 1.5, flexWrap: "wrap", alignItems: "center" }}
-      >
-        <FilterInput filter={GATEWAY_CHOICE} state={state} />
-        <DateFilter {...state} />
+      <FilterBar filters={[GATEWAY_CHOICE, { kind: "dates" }]} state={state}>
         <ExportButton call={BALANCES} query={query} />
-      </Stack>
+      </FilterBar>
       <Balances query={query} />
       <Tabs
         aria-label="What to list"

@@ -1,13 +1,10 @@
-import { Button } from "@mui/material";
-import NextLink from "next/link";
 import type { ReactNode } from "react";
 import { DataList, type RowsProps } from "#components/common/list/DataList";
 import type { FilterOf } from "#components/common/list/FilterInput";
 import { Screen } from "#components/common/Screen";
 import { Decisions } from "#components/confirmations/DecisionButtons";
-import type { AccountRow } from "#Modules/areas/accounts/lists/defineAccountList";
 import { CloseDialogContext } from "#Modules/client/dialogs";
-import { useAddressState } from "#Modules/client/listState";
+import { useAddressState, useOpenRow } from "#Modules/client/listState";
 import { useAllowed } from "#Modules/client/pageContext";
 import { isWaiting } from "#Modules/shared/api/confirmations";
 import {
@@ -15,7 +12,6 @@ import {
   listQueryOf,
   type AccountList,
 } from "#Modules/shared/money/accountLists";
-import { LEDGER_ACCESS, MONTH_CLOSE_PATH } from "#Modules/shared/money/reports";
 import { openingColumns } from "./columns";
 import { ListTotals } from "./ListTotals";
 import {
@@ -33,6 +29,8 @@ interface Props<List extends AccountList>
   title: string;
   /** Buttons beside the title. */
   actions?: ReactNode;
+  /** Those in the menu beside it. */
+  menu?: ReactNode;
   /** The view shows one status, so there is none to choose. */
   oneState?: boolean;
   /** Stands above the filters. */
@@ -47,10 +45,12 @@ export function AccountListScreen<List extends AccountList>(
     list,
     title,
     actions,
+    menu,
     oneState,
     children,
     facts,
     rowActions,
+    rareActions,
     bulkActions,
     selectable = () => true,
     tint,
@@ -64,10 +64,7 @@ export function AccountListScreen<List extends AccountList>(
     Boolean(oneState),
   );
   const editable = useAllowed({ edit: ACCOUNT_LISTS[list].area });
-  const seesEveryList = useAllowed(LEDGER_ACCESS);
-  const openId = address.values.open;
-  const open = (row?: AccountRow): void =>
-    address.change({ open: row?.id, pageNo: query.pageNo });
+  const { id: openId, open, close } = useOpenRow();
   // While a request waits, deciding it is all that staff can do with its row.
   const actionsOrDecisions = (row: RowIn<AccountList>): ReactNode =>
     row.request?.status === "waiting" ? (
@@ -77,28 +74,16 @@ export function AccountListScreen<List extends AccountList>(
     );
 
   return (
-    <Screen
-      title={title}
-      actions={
-        <>
-          {seesEveryList && (
-            <Button
-              component={NextLink}
-              href={MONTH_CLOSE_PATH}
-              prefetch={false}
-            >
-              Month close
-            </Button>
-          )}
-          {actions}
-        </>
-      }
-    >
+    <Screen title={title} actions={actions} rareActions={menu}>
       {children}
       <DataList
         {...rest}
         {...(editable && {
           rowActions: rowActions && actionsOrDecisions,
+          rareActions:
+            rareActions &&
+            ((row: RowIn<AccountList>) =>
+              !isWaiting(row.request) && rareActions(row)),
           bulkActions,
         })}
         selectable={(row) => !isWaiting(row.request) && selectable(row)}
@@ -117,12 +102,12 @@ export function AccountListScreen<List extends AccountList>(
         }
       />
       {openId && (
-        <CloseDialogContext value={() => open()}>
+        <CloseDialogContext value={close}>
           <RowDialog
             list={list}
             id={openId}
             facts={facts}
-            rowActions={editable ? rowActions : undefined}
+            {...(editable && { rowActions, rareActions })}
           />
         </CloseDialogContext>
       )}

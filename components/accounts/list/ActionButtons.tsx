@@ -94,7 +94,7 @@ export function BulkButton<C extends BulkCall>({
       describe={(row) => `${row.id}: ${describe(row)}`}
       onDone={onDone}
     >
-      <strong>{describeSums(rows)} in all.</strong> {effect}
+      <strong>Total: {describeSums(rows)}.</strong> {effect}
     </BulkDialog>
   );
   return (

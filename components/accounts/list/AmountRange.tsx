@@ -2,7 +2,11 @@ import { Stack } from "@mui/material";
 import { useState, type ReactNode } from "react";
 import { TypedFilter } from "#components/common/list/TypedFilter";
 import type { ListState } from "#Modules/client/listState";
-import { parseAmount, toDecimal } from "#Modules/shared/money/amounts";
+import {
+  formatMoney,
+  parseAmount,
+  toDecimal,
+} from "#Modules/shared/money/amounts";
 
 interface Props extends ListState {
   usualCurrency: string;
@@ -50,12 +54,23 @@ function AmountBound({
   );
 }
 
+export function describeRange(
+  { minAmount, maxAmount }: ListState["values"],
+  currency: string,
+): string {
+  const [from, to] = [minAmount, maxAmount].map(
+    (amount) => amount && formatMoney(Number(amount), currency),
+  );
+  if (from && to) return `${from} to ${to}`;
+  return from ? `Minimum ${from}` : `Maximum ${to}`;
+}
+
 /** An amount means nothing without a currency, so typing one also chooses that. */
 export function AmountRange(props: Props): ReactNode {
   return (
     <Stack
       direction="row"
-      sx={{ gap: 1.5, flex: "1 1 280px", maxWidth: { sm: 312 } }}
+      sx={{ gap: 1, flex: "1 1 280px", maxWidth: { sm: 312 } }}
     >
       <AmountBound {...props} name="minAmount" label="Minimum" />
       <AmountBound {...props} name="maxAmount" label="Maximum" />

@@ -1,24 +1,17 @@
-import {
-  Paper,
-  Table,
-  TableBody,
-  TableCell,
-  TableContainer,
-  TableHead,
-  TableRow,
-  Typography,
-} from "@mui/material";
-import type { ReactNode } from "react";
+import ShowChartIcon from "@mui/icons-material/ShowChart";
+import { Button, ToggleButton, ToggleButtonGroup } from "@mui/material";
+import { useState, type ReactNode } from "react";
+import { TotalsStrip } from "#components/common/list/TotalsStrip";
 import { Money } from "#components/common/Values";
 import type { Total } from "#Modules/areas/accounts/lists/totals";
+import type { QueryValues } from "#Modules/shared/api/address";
+import { keysLargestFirst, sumsBy } from "#Modules/shared/basics/sums";
+import { formatCount, toLabel } from "#Modules/shared/basics/text";
 import {
   ACCOUNT_LISTS,
   type AccountList,
 } from "#Modules/shared/money/accountLists";
-import type { QueryValues } from "#Modules/shared/api/address";
-import { keysLargestFirst, sumsBy } from "#Modules/shared/basics/sums";
-import { formatCount, toLabel } from "#Modules/shared/basics/text";
-import { DayChart } from "./DayChart";
+import { SumsChart } from "./SumsChart";
 
 interface Props {
   list: AccountList;
@@ -26,30 +19,12 @@ interface Props {
   query: QueryValues;
 }
 
-const COMPACT = {
-  "& th, & td": { py: 0.25, px: 1, whiteSpace: "nowrap" },
-  "& tbody th, & td": { border: 0 },
-};
+const TOTALS_ON_A_LINE = 6;
 
-function TotalCell({ total }: { total?: Total }): ReactNode {
-  return (
-    <TableCell align="right">
-      {total ? (
-        <>
-          <Typography variant="caption" color="textSecondary" sx={{ mr: 0.5 }}>
-            ({formatCount(total.count)})
-          </Typography>{" "}
-          <Money amount={total.amount} currency={total.currency} />
-        </>
-      ) : (
-        "–"
-      )}
-    </TableCell>
-  );
-}
-
-/** Totals over the whole filter, a column for each currency, beside the chart by day. */
+/** Totals over the whole filter, with a chart that unfolds. Many totals show one currency at a time. */
 export function ListTotals({ list, totals, query }: Props): ReactNode {
+  const [chosen, setChosen] = useState<string>();
+  const [charted, setCharted] = useState(false);
   const { state } = ACCOUNT_LISTS[list];
   const currencies = keysLargestFirst(
     sumsBy(
@@ -58,57 +33,58 @@ export function ListTotals({ list, totals, query }: Props): ReactNode {
       (total) => total.count,
     ),
   );
+  const currency =
+    currencies.find((each) => each === chosen) ?? String(currencies[0]);
   const states = ACCOUNT_LISTS[list].states.filter((each) =>
     totals.some((total) => total[state] === each),
   );
+  const mixed = currencies.length > 1 && totals.length <= TOTALS_ON_A_LINE;
+  const facts = states.flatMap((each) =>
+    totals
+      .filter(
+        (total) =>
+          total[state] === each && (mixed || total.currency === currency),
+      )
+      .map((total) => [
+        `${toLabel(each)}${mixed ? ` in ${total.currency}` : ""} (${formatCount(total.count)})`,
+        <Money key={each} {...total} />,
+      ]),
+  );
   return (
-    <Paper
-      variant="outlined"
-      sx={{ p: 1, display: "flex", flexWrap: "wrap", columnGap: 3, rowGap: 1 }}
-    >
-      <TableContainer
-        tabIndex={0}
-        role="group"
-        aria-label="Totals"
-        sx={{ flex: "0 1 auto", width: "auto" }}
-      >
-        <Table aria-label="Totals" sx={COMPACT}>
-          <TableHead>
-            <TableRow>
-              <TableCell>Totals</TableCell>
-              {currencies.map((currency) => (
-                <TableCell key={currency} align="right">
-                  {currency}
-                </TableCell>
-              ))}
-            </TableRow>
-          </TableHead>
-          <TableBody>
-            {states.map((each) => (
-              <TableRow key={each}>
-                <TableCell component="th" scope="row">
-                  {toLabel(each)}
-                </TableCell>
-                {currencies.map((currency) => (
-                  <TotalCell
-                    key={currency}
-                    total={totals.find(
-                      (total) =>
-                        total[state] === each && total.currency === currency,
-                    )}
-                  />
-                ))}
-              </TableRow>
+    <>
+      <TotalsStrip facts={Object.fromEntries(facts)}>
+        {currencies.length > 1 && (charted || !mixed) && (
+          <ToggleButtonGroup
+            exclusive
+            size="small"
+            aria-label="Sum up in"
+            value={currency}
+            onChange={(_event, next) => setChosen(next ?? currency)}
+          >
+            {currencies.map((each) => (
+              <ToggleButton key={each} value={each} sx={{ py: 0.25 }}>
+                {each}
+              </ToggleButton>
             ))}
-          </TableBody>
-        </Table>
-      </TableContainer>
-      <DayChart
-        list={list}
-        currencies={currencies}
-        states={states}
-        query={query}
-      />
-    </Paper>
+          </ToggleButtonGroup>
+        )}
+        <Button
+          size="small"
+          startIcon={<ShowChartIcon />}
+          aria-expanded={charted}
+          onClick={() => setCharted(!charted)}
+        >
+          Chart
+        </Button>
+      </TotalsStrip>
+      {charted && (
+        <SumsChart
+          list={list}
+          currency={currency}
+          states={states}
+          query={query}
+        />
+      )}
+    </>
   );
 }

@@ -31,6 +31,7 @@ export interface RowDetails<Row> {
   /** What the row's dialog shows beyond its amount, state, time and user. */
   facts(row: Row): Record<string, ReactNode>;
   rowActions?(row: Row): ReactNode;
+  rareActions?(row: Row): ReactNode;
 }
 
 function UserFacts({
@@ -72,6 +73,7 @@ export function RowDialog<Row extends AccountRow>({
   id,
   facts,
   rowActions,
+  rareActions,
 }: RowDetails<Row> & { id: string }): ReactNode {
   const { noun, state } = ACCOUNT_LISTS[list];
   const { data, error } = useAnswer(`GET /v1/adminV2/rftBank/${list}/:id`, {
@@ -107,11 +109,21 @@ export function RowDialog<Row extends AccountRow>({
     );
   }
 
+  const [rare, next] = [rareActions, rowActions].map(
+    (actionsOf) => row && !isWaiting(row.request) && actionsOf?.(row),
+  );
   return (
     <TitledDialog
       title={`${toLabel(noun)} ${id}`}
       width="md"
-      actions={row && !isWaiting(row.request) && rowActions?.(row)}
+      actions={
+        (rare || next) && (
+          <>
+            {rare}
+            {next}
+          </>
+        )
+      }
     >
       {body()}
     </TitledDialog>

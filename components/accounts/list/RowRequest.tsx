@@ -28,12 +28,12 @@ export function RowRequest({
   const who = isWaiting(request) ? `Asked by ${requestedBy}` : decidedBy;
   const word = [who, reason ?? requestReason].filter(Boolean).join(": ");
   return (
-    <Stack sx={{ alignItems: "start", gap: 0.5, py: 0.5 }}>
+    <Stack sx={{ alignItems: "start", gap: 0.25 }}>
       <Stack direction="row" sx={{ flexWrap: "wrap", gap: 0.5 }}>
         {children}
         <RequestChip request={request} noun={NOUNS[command]} />
       </Stack>
-      <Typography variant="caption" noWrap title={word} sx={{ maxWidth: 260 }}>
+      <Typography variant="caption" noWrap title={word} sx={{ maxWidth: 160 }}>
         {word}
       </Typography>
     </Stack>

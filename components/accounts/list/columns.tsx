@@ -52,6 +52,7 @@ export function stateColumn(list: AccountList): Column<AccountRow> {
   return {
     title: toLabel(state),
     sort: state,
+    place: "status",
     cell: (row) => (
       <RowRequest request={row.request}>
         <Status value={String(row[state])} />

@@ -7,7 +7,7 @@ import {
   type AccountList,
 } from "#Modules/shared/money/accountLists";
 import { COIN } from "#Modules/shared/money/amounts";
-import { AmountRange } from "./AmountRange";
+import { AmountRange, describeRange } from "./AmountRange";
 import type { AccountListCall } from "./RowDialog";
 
 type AccountFilter = FilterOf<AccountListCall>;
@@ -38,6 +38,7 @@ export function useAccountFilters(
   const zones = useItems("GET /v1/admin/prizeZone/list") ?? [];
   const currencies = [...new Set(zones.map(({ currency }) => currency))];
   if (list === "sffTransactions") currencies.push(COIN);
+  const usualCurrency = currencies[0] ?? COIN;
   const byState: AccountFilter = {
     kind: "choice",
     name: state,
@@ -60,8 +61,13 @@ export function useAccountFilters(
       kind: "custom",
       names: ["minAmount", "maxAmount"],
       render: (listState) => (
-        <AmountRange {...listState} usualCurrency={currencies[0] ?? COIN} />
+        <AmountRange {...listState} usualCurrency={usualCurrency} />
       ),
+      describe: (values) =>
+        describeRange(
+          values,
+          currencies.find((each) => each === values.currency) ?? usualCurrency,
+        ),
     },
     ...LINKED_FILTERS,
   ];

@@ -1,7 +1,11 @@
 import { Box, Button, Paper, Stack, Typography } from "@mui/material";
 import type { ReactNode } from "react";
 import { Problem, RetryButton } from "#components/common/Loaded";
-import { useAddressState, type ListState } from "#Modules/client/listState";
+import {
+  cleared,
+  useAddressState,
+  type ListState,
+} from "#Modules/client/listState";
 import { useAnswer } from "#Modules/client/useAnswer";
 import type { Paged } from "#Modules/shared/api/answers";
 import type {
@@ -12,12 +16,8 @@ import type {
   DataOf,
 } from "#Modules/shared/api/calls";
 import { ExportButton } from "./ExportButton";
-import {
-  FilterInput,
-  namesOf,
-  type Filter,
-  type FilterOf,
-} from "./FilterInput";
+import { FilterBar, isApplied } from "./FilterBar";
+import type { Filter, FilterOf } from "./FilterInput";
 import { ListPagination } from "./ListPagination";
 import { RowTable, type Column, type RowTableProps } from "./RowTable";
 import { useSelection } from "./useSelection";
@@ -30,7 +30,6 @@ export interface RowsProps<Row> extends Omit<
   RowTableProps<Row>,
   "rows" | "order" | "onSort"
 > {
-  rowActions?(row: Row): ReactNode;
   /** Adds tick boxes, and shows these buttons while any is ticked. */
   bulkActions?(rows: Row[], clearSelection: () => void): ReactNode;
   selectable?(row: Row): boolean;
@@ -59,7 +58,6 @@ export function DataList<C extends ListCall>(
     call,
     fixed,
     exportable,
-    rowActions,
     bulkActions,
     selectable = () => true,
     summary,
@@ -79,53 +77,29 @@ export function DataList<C extends ListCall>(
     ...(bulkActions ? [selection.column] : []),
     ...props.columns,
   ];
-  if (rowActions) {
-    columns.push({
-      title: "Actions",
-      align: "right",
-      cell: (row) => (
-        <span style={{ whiteSpace: "nowrap" }}>{rowActions(row)}</span>
-      ),
-    });
-  }
-  const applied = filters.flatMap(namesOf).filter((name) => state.values[name]);
-  const clearButton = (names: string[]): ReactNode => (
-    <Button
-      color="inherit"
-      onClick={() =>
-        state.change(Object.fromEntries(names.map((name) => [name, ""])))
-      }
-    >
-      Clear filters
-    </Button>
-  );
 
   return (
-    <Stack spacing={2} sx={{ minWidth: 0 }}>
+    <Stack spacing={1} sx={{ minWidth: 0 }}>
       {(filters.length > 0 || exportable) && (
-        <Stack
-          direction="row"
-          sx={{ gap: 1.5, flexWrap: "wrap", alignItems: "center" }}
-        >
-          {filters.map((filter) => (
-            <FilterInput
-              key={String(namesOf(filter))}
-              filter={filter}
-              state={state}
-            />
-          ))}
-          {applied.length > 0 && clearButton(applied)}
+        <FilterBar filters={filters} state={state}>
           {exportable && (
             <ExportButton call={call} input={fixed} query={query} />
           )}
-        </Stack>
+        </FilterBar>
       )}
       {error ? (
         <Problem
           error={error}
           action={
             error.fields ? (
-              clearButton(Object.keys(error.fields))
+              <Button
+                color="inherit"
+                onClick={() =>
+                  state.change(cleared(Object.keys(error.fields ?? {})))
+                }
+              >
+                Clear filters
+              </Button>
             ) : (
               <RetryButton />
             )
@@ -136,13 +110,14 @@ export function DataList<C extends ListCall>(
           {answer && summary?.(answer)}
           <Box>
             <RowTable
+              cards
               {...props}
               columns={columns}
               rows={data?.items}
               order={data && { sortBy: data.sortBy, sortType: data.sortType }}
               onSort={(order) => state.change({ ...order })}
               empty={
-                applied.length > 0
+                filters.some((filter) => isApplied(filter, state))
                   ? "Nothing matches. Change or clear the filters."
                   : props.empty
               }
@@ -155,6 +130,7 @@ export function DataList<C extends ListCall>(
               sx={{
                 position: "sticky",
                 bottom: 16,
+                zIndex: 3,
                 p: 1.5,
                 display: "flex",
                 flexWrap: "wrap",

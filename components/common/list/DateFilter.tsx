@@ -1,24 +1,11 @@
-import { Box } from "@mui/material";
 import type { ReactNode } from "react";
 import { ChoiceInput } from "#components/common/ChoiceInput";
 import { choicesOf } from "#Modules/client/choices";
 import type { ListState } from "#Modules/client/listState";
 import { usePageContext } from "#Modules/client/pageContext";
-import { addDays, dayOf, daysOfMonth } from "#Modules/shared/basics/time";
+import { periodsAround } from "#Modules/shared/basics/periods";
+import { dayOf } from "#Modules/shared/basics/time";
 import { TypedFilter } from "./TypedFilter";
-
-function periodsAround(
-  today: string,
-): Record<string, { startDate: string; endDate: string }> {
-  const monday = addDays(today, -((new Date(today).getUTCDay() + 6) % 7));
-  const thisMonth = daysOfMonth(today.slice(0, 7));
-  return {
-    today: { startDate: today, endDate: today },
-    thisWeek: { startDate: monday, endDate: addDays(monday, 6) },
-    thisMonth,
-    lastMonth: daysOfMonth(addDays(thisMonth.startDate, -1).slice(0, 7)),
-  };
-}
 
 export function DayFilter({
   name,
@@ -30,7 +17,7 @@ export function DayFilter({
     <TypedFilter
       type="date"
       label={label}
-      sx={{ flex: "1 1 150px", maxWidth: { sm: 156 } }}
+      sx={{ flex: "1 1 148px", maxWidth: { sm: 156 } }}
       slotProps={{
         inputLabel: { shrink: true },
         htmlInput: { max: "2999-12-31" },
@@ -42,10 +29,15 @@ export function DayFilter({
   );
 }
 
-/** Sets `startDate` and `endDate`, by hand or as a period around the console's today. */
-export function DateFilter({ values, change }: ListState): ReactNode {
+/** Sets `startDate` and `endDate` to a period around the console's today. */
+export function PeriodFilter({
+  values,
+  change,
+  ahead,
+}: ListState & { ahead?: boolean }): ReactNode {
   const periods = periodsAround(
     dayOf(new Date().toISOString(), usePageContext().timeZone),
+    ahead,
   );
   const chosen = Object.entries(periods)
     .filter(
@@ -54,25 +46,14 @@ export function DateFilter({ values, change }: ListState): ReactNode {
     )
     .map(([name]) => name);
   return (
-    <Box
-      sx={{ display: "flex", flexWrap: "wrap", gap: 1.5, flex: "0 1 490px" }}
-    >
-      <ChoiceInput
-        label="Period"
-        sx={{ flex: "1 1 150px", maxWidth: { sm: 170 } }}
-        choices={choicesOf(Object.keys(periods))}
-        value={chosen}
-        onChange={([name = ""]) =>
-          change(periods[name] ?? { startDate: "", endDate: "" })
-        }
-      />
-      <DayFilter
-        values={values}
-        change={change}
-        name="startDate"
-        label="From"
-      />
-      <DayFilter values={values} change={change} name="endDate" label="To" />
-    </Box>
+    <ChoiceInput
+      label="Period"
+      sx={{ flex: "1 1 140px", maxWidth: { sm: 180 } }}
+      choices={choicesOf(Object.keys(periods), String)}
+      value={chosen}
+      onChange={([name = ""]) =>
+        change(periods[name] ?? { startDate: "", endDate: "" })
+      }
+    />
   );
 }

@@ -13,6 +13,7 @@ import {
   EXPORT_FORMAT_NAMES,
   type ExportFormat,
 } from "#Modules/shared/api/exportFormats";
+import { ICON_ONLY_ON_PHONE } from "./FilterBar";
 
 export function ExportButton<C extends ReadCall>({
   call,
@@ -42,7 +43,7 @@ export function ExportButton<C extends ReadCall>({
         loading={downloading}
         loadingPosition="start"
         startIcon={<DownloadIcon />}
-        sx={{ ml: "auto" }}
+        sx={{ ...ICON_ONLY_ON_PHONE, ml: "auto" }}
       >
         Export
       </Button>

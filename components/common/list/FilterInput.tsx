@@ -1,9 +1,9 @@
 import type { ReactNode } from "react";
 import { ChoiceInput } from "#components/common/ChoiceInput";
 import type { Choices } from "#Modules/client/choices";
-import type { ListState } from "#Modules/client/listState";
+import { cleared, type ListState } from "#Modules/client/listState";
 import type { Call, InputOf } from "#Modules/shared/api/calls";
-import { DateFilter } from "./DateFilter";
+import { DayFilter, PeriodFilter } from "./DateFilter";
 import { TypedFilter } from "./TypedFilter";
 
 export type Filter<Name extends string = string> =
@@ -17,8 +17,16 @@ export type Filter<Name extends string = string> =
       /** Filters that would mean something else after this one has changed. */
       clears?: Name[];
     }
-  | { kind: "dates" }
-  | { kind: "custom"; names: Name[]; render(state: ListState): ReactNode };
+  | { kind: "dates"; ahead?: boolean }
+  | { kind: "day"; name: Name; label: string }
+  | { kind: "linked"; name: Name; labelOf(value: string): string }
+  | {
+      kind: "custom";
+      names: Name[];
+      render(state: ListState): ReactNode;
+      /** Its chip, while it applies and its input is folded away. */
+      describe?(values: ListState["values"]): string;
+    };
 
 export type FilterOf<C extends Call> = Filter<keyof InputOf<C> & string>;
 
@@ -35,7 +43,9 @@ export function FilterInput({
   filter: Filter;
   state: ListState;
 }): ReactNode {
-  if (filter.kind === "dates") return <DateFilter {...state} />;
+  if (filter.kind === "linked") return null;
+  if (filter.kind === "dates") return <PeriodFilter {...filter} {...state} />;
+  if (filter.kind === "day") return <DayFilter {...filter} {...state} />;
   if (filter.kind === "custom") return filter.render(state);
   const { name = "search", label } = filter;
   const value = state.values[name];
@@ -43,24 +53,23 @@ export function FilterInput({
     <TypedFilter
       type="search"
       label={label}
-      sx={{ flex: "2 1 240px", maxWidth: { sm: 360 } }}
+      sx={{ flex: { xs: "2 1 160px", sm: "2 1 200px" }, maxWidth: { sm: 320 } }}
       value={value}
       onChange={(text) => state.change({ [name]: text })}
     />
   ) : (
     <ChoiceInput
       label={label}
-      sx={{ flex: "1 1 150px", maxWidth: { sm: filter.multiple ? 340 : 220 } }}
+      sx={{
+        flex: filter.multiple && value ? "2 1 200px" : "1 1 130px",
+        minWidth: 0,
+        maxWidth: { sm: filter.multiple ? 340 : 200 },
+      }}
       choices={filter.choices}
       multiple={filter.multiple}
       value={value ? value.split(",") : []}
       onChange={(chosen) =>
-        state.change({
-          ...Object.fromEntries(
-            filter.clears?.map((other) => [other, ""]) ?? [],
-          ),
-          [name]: chosen,
-        })
+        state.change({ ...cleared(filter.clears ?? []), [name]: chosen })
       }
     />
   );

@@ -1,15 +1,17 @@
 import {
   Skeleton,
-  Table,
   TableBody,
   TableCell,
-  TableContainer,
   TableHead,
   TableRow,
   TableSortLabel,
   Typography,
 } from "@mui/material";
 import type { MouseEvent, ReactNode } from "react";
+import { ActionMenu } from "../ActionMenu";
+import { TableFrame } from "./TableFrame";
+
+type Place = "select" | "lead" | "amount" | "status" | "actions";
 
 export interface Column<Row> {
   title: string;
@@ -20,6 +22,8 @@ export interface Column<Row> {
   sort?: string;
   /** Amounts and counts go right. */
   align?: "right" | "center";
+  /** Where it stands in a phone's card, if not among the labelled details. */
+  place?: Place;
 }
 
 interface Order {
@@ -39,29 +43,71 @@ export interface RowTableProps<Row> {
   onOpen?(row: Row): void;
   order?: Order;
   onSort?(order: Order): void;
+  /** The row's next actions, which stay in view. */
+  rowActions?(row: Row): ReactNode;
+  /** Its rare and destructive ones, which go in a menu. */
+  rareActions?(row: Row): ReactNode;
+  /** On a phone, each row becomes a card. So it is by default where rows have actions. */
+  cards?: boolean;
 }
 
-export const tinted = (colour: string): object => ({
-  bgcolor: `rgba(var(--mui-palette-${colour}-mainChannel) / 0.12)`,
-});
-
-// Body cells are plain elements styled from here, which draws a long page several times sooner than TableCell does.
-const BODY = {
-  "& > tr > td": {
-    px: 1.5,
-    py: 0.5,
-    height: 41,
-    typography: "body2",
-    fontVariantNumeric: "tabular-nums",
-    borderBottom: "1px solid var(--mui-palette-divider)",
-  },
-  "& > tr[data-tint=warning]": tinted("warning"),
-  "& > tr[data-tint=error]": tinted("error"),
-  "& > tr[data-opens]:hover": { cursor: "pointer", bgcolor: "action.hover" },
+const PLACES_BY_TITLE: Partial<Record<string, Place>> = {
+  User: "lead",
+  Amount: "amount",
+  Status: "status",
 };
 
-function isPlainClick({ target }: MouseEvent): boolean {
+/** The columns with their places, and the actions last. Unless another column leads, the first does. */
+function columnsOf<Row>({
+  columns,
+  rowActions,
+  rareActions,
+}: RowTableProps<Row>): Column<Row>[] {
+  const placed = columns.map((column): Column<Row> => ({
+    place: PLACES_BY_TITLE[column.title],
+    ...column,
+  }));
+  const lead =
+    placed.find(({ place }) => place === "lead") ??
+    placed.find(({ place }) => !place);
+  if (lead) lead.place = "lead";
+  if (rowActions || rareActions)
+    placed.push({
+      title: "Actions",
+      align: "right",
+      place: "actions",
+      cell: (row) => (
+        <>
+          {rowActions?.(row)}
+          <ActionMenu>{rareActions?.(row)}</ActionMenu>
+        </>
+      ),
+    });
+  return placed;
+}
+
+function bodyCell<Row>(
+  { title, align, place, cell }: Column<Row>,
+  row: Row,
+): ReactNode {
+  const content = cell(row);
   return (
+    <td
+      key={title}
+      style={{ textAlign: align }}
+      data-place={place}
+      data-label={place ? undefined : title}
+      data-text={typeof content === "string" ? "" : undefined}
+    >
+      {content}
+    </td>
+  );
+}
+
+function isPlainClick({ target, currentTarget }: MouseEvent): boolean {
+  return (
+    // React also brings clicks from the row's menu, which lies outside it.
+    currentTarget.contains(target as Element) &&
     !(target as Element).closest("a, button, input, label") &&
     getSelection()?.isCollapsed !== false
   );
@@ -105,22 +151,18 @@ export function RowTable<Row extends object>(
 ): ReactNode {
   const {
     label,
-    columns,
     rows,
     empty = "Nothing here yet.",
     tint,
     onOpen,
     order,
     onSort,
+    cards = Boolean(props.rowActions),
   } = props;
+  const columns = columnsOf(props);
   return (
-    <TableContainer
-      tabIndex={0}
-      role="group"
-      aria-label={label}
-      sx={{ position: "relative" }}
-    >
-      <Table aria-label={label} aria-busy={!rows}>
+    <div>
+      <TableFrame label={label} busy={!rows} cards={cards}>
         <TableHead>
           <TableRow>
             {columns.map((column) => (
@@ -133,7 +175,7 @@ export function RowTable<Row extends object>(
             ))}
           </TableRow>
         </TableHead>
-        <TableBody sx={BODY}>
+        <TableBody>
           {rows?.map((row, index) => (
             <tr
               key={"id" in row ? String(row.id) : index}
@@ -141,15 +183,11 @@ export function RowTable<Row extends object>(
               data-opens={onOpen && ""}
               onClick={(event) => isPlainClick(event) && onOpen?.(row)}
             >
-              {columns.map(({ title, align, cell }) => (
-                <td key={title} style={{ textAlign: align }}>
-                  {cell(row)}
-                </td>
-              ))}
+              {columns.map((column) => bodyCell(column, row))}
             </tr>
           ))}
         </TableBody>
-      </Table>
+      </TableFrame>
       {!rows &&
         [1, 2, 3, 4, 5].map((line) => <Skeleton key={line} height={41} />)}
       {rows?.length === 0 && (
@@ -157,11 +195,11 @@ export function RowTable<Row extends object>(
           component="div"
           color="textSecondary"
           align="center"
-          sx={{ p: 4, position: "sticky", left: 0 }}
+          sx={{ p: 4 }}
         >
           {empty}
         </Typography>
       )}
-    </TableContainer>
+    </div>
   );
 }

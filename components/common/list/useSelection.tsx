@@ -22,6 +22,7 @@ export function useSelection<Row extends { id: number }>(
     setIds(new Set(chosen.map(({ id }) => id)));
   const column: Column<Row> = {
     title: "Select",
+    place: "select",
     heading: (
       <Checkbox
         size="small"

@@ -49,6 +49,7 @@ const COLUMNS: Column<Contest>[] = [
   },
   {
     title: "Terms",
+    place: "status",
     cell: (row) => (
       <Stack direction="row" sx={{ gap: 0.5, flexWrap: "wrap" }}>
         <Status value={row.status} />
@@ -113,7 +114,6 @@ function actionsFor(contest: Contest): ReactNode {
         Edit
       </DialogButton>
       <DialogButton dialog={clone}>Clone</DialogButton>
-      <RetireButton contest={contest} />
     </>
   );
 }
@@ -152,7 +152,10 @@ export function ContestList(): ReactNode {
           },
           statusFilter(["active", "retired"]),
         ]}
-        rowActions={editable ? actionsFor : undefined}
+        {...(editable && {
+          rowActions: actionsFor,
+          rareActions: (contest: Contest) => <RetireButton contest={contest} />,
+        })}
         empty="No contests yet. Add one, then open a match day with it under Matches."
       />
     </Section>

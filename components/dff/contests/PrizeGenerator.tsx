@@ -35,13 +35,13 @@ function inputFields(currency: string): FieldOf<typeof GENERATE>[] {
     { name: "topPrize", label: "Top prize", kind: "amount", currency, span: 6 },
     {
       name: "minPrize",
-      label: "Least prize",
+      label: "Minimum prize",
       kind: "amount",
       currency,
       span: 6,
     },
     { name: "winners", label: "Winners", kind: "number", span: 6 },
-    { name: "maxBands", label: "Most bands", kind: "number", span: 6 },
+    { name: "maxBands", label: "Maximum bands", kind: "number", span: 6 },
   ];
 }
 

@@ -33,8 +33,8 @@ export function termFields(
       help: "0 is free.",
       span: 3,
     },
-    { name: "minEntries", label: "Least entries", kind: "number", span: 3 },
-    { name: "maxEntries", label: "Most entries", kind: "number", span: 3 },
+    { name: "minEntries", label: "Minimum entries", kind: "number", span: 3 },
+    { name: "maxEntries", label: "Maximum entries", kind: "number", span: 3 },
     {
       name: "entriesPerUser",
       label: "Entries per user",

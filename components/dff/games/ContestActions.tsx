@@ -14,9 +14,8 @@ export function ContestActions({
 }: {
   contest: ContestWithInstances;
 }): ReactNode {
-  const { id, gameId, name, status, frozen } = contest;
-  if (status === "settled" || status === "cancelled") return null;
-  const beforeLock = status === "open" || status === "paused";
+  const { id, name, status, frozen } = contest;
+  if (status !== "open" && status !== "paused") return null;
   const toggle = status === "paused" ? "resume" : "pause";
   const formFor = (
     action: "edit" | "pause" | "resume",
@@ -34,7 +33,7 @@ export function ContestActions({
   );
   return (
     <>
-      {beforeLock && !frozen && (
+      {!frozen && (
         <DialogButton
           dialog={
             <ContestDialog {...formFor("edit")} initial={contest} fixedZone />
@@ -43,22 +42,31 @@ export function ContestActions({
           Edit
         </DialogButton>
       )}
-      {beforeLock && (
-        <DialogButton dialog={toggleDialog}>{toLabel(toggle)}</DialogButton>
-      )}
-      <DialogButton
-        color="error"
-        dialog={
-          <CallOffDialog
-            title={`Cancel ${name}`}
-            gameId={gameId}
-            gameContestId={id}
-            submitLabel="Cancel and refund"
-          />
-        }
-      >
-        Cancel
-      </DialogButton>
+      <DialogButton dialog={toggleDialog}>{toLabel(toggle)}</DialogButton>
     </>
+  );
+}
+
+export function cancelButton({
+  id,
+  gameId,
+  name,
+  status,
+}: ContestWithInstances): ReactNode {
+  if (status === "settled" || status === "cancelled") return null;
+  return (
+    <DialogButton
+      color="error"
+      dialog={
+        <CallOffDialog
+          title={`Cancel ${name}`}
+          gameId={gameId}
+          gameContestId={id}
+          submitLabel="Cancel and refund"
+        />
+      }
+    >
+      Cancel
+    </DialogButton>
   );
 }

@@ -19,7 +19,7 @@ import { withQuery } from "#Modules/shared/api/address";
 import type { ItemOf } from "#Modules/shared/api/calls";
 import { formatCount } from "#Modules/shared/basics/text";
 import type { Match } from "#Modules/shared/dff/match";
-import { ContestActions } from "./ContestActions";
+import { ContestActions, cancelButton } from "./ContestActions";
 import { feeOf, useContestChoices, useOfferCaution } from "./contestChoices";
 import { ContestDetails } from "./ContestDetails";
 
@@ -29,7 +29,7 @@ const ACCESS = { edit: "dff.matches" } as const;
 
 // The zones' tables stand one above another, so their columns take the same shares.
 const ALIGNED_COLUMNS = Object.fromEntries(
-  [14, 7, 9, 12, 10, 23, 25].map((share, index) => [
+  [21, 8, 10, 14, 9, 18, 20].map((share, index) => [
     `& th:nth-of-type(${index + 1})`,
     { width: `${share}%` },
   ]),
@@ -60,7 +60,7 @@ const FIGURES: Column<ContestWithInstances>[] = [
   {
     title: "Status",
     cell: (row) => (
-      <Stack direction="row" sx={{ gap: 0.5 }}>
+      <Stack direction="row" sx={{ gap: 0.5, flexWrap: "wrap" }}>
         {row.status !== "cancelled" &&
         row.cancelledInstances === row.instanceCount ? (
           <Status value="cancelled" label="Too few entries" />
@@ -98,29 +98,25 @@ function ZoneContests({
       </Link>
     ),
   };
-  const actions: Column<ContestWithInstances> = {
-    title: "Actions",
-    align: "right",
-    cell: (row) => (
-      <span style={{ whiteSpace: "nowrap" }}>
-        {row.entries > 0 && (
-          <Button
-            size="small"
-            component={NextLink}
-            prefetch={false}
-            shallow
-            href={withQuery(matchPath(match.id), {
-              tab: "leaderboards",
-              gameContestId: row.id,
-            })}
-          >
-            Leaderboard
-          </Button>
-        )}
-        {editable && <ContestActions contest={row} />}
-      </span>
-    ),
-  };
+  const actionsFor = (row: ContestWithInstances): ReactNode => (
+    <>
+      {row.entries > 0 && (
+        <Button
+          size="small"
+          component={NextLink}
+          prefetch={false}
+          shallow
+          href={withQuery(matchPath(match.id), {
+            tab: "leaderboards",
+            gameContestId: row.id,
+          })}
+        >
+          Leaderboard
+        </Button>
+      )}
+      {editable && <ContestActions contest={row} />}
+    </>
+  );
   const inactive = zone.status !== "active";
   const barred = zone.contests.some(
     ({ status, entryFee }) =>
@@ -139,7 +135,9 @@ function ZoneContests({
         <RowTable
           label={`Contests in ${zone.name}`}
           rows={zone.contests}
-          columns={[name, ...FIGURES, actions]}
+          columns={[name, ...FIGURES]}
+          rowActions={actionsFor}
+          rareActions={editable ? cancelButton : undefined}
           onOpen={showDetails}
         />
       </Box>

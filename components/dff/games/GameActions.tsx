@@ -29,26 +29,34 @@ function UnassignButton({ game }: { game: Game }): ReactNode {
     </ConfirmDialog>
   );
   return (
-    <DialogButton variant="outlined" color="error" dialog={dialog}>
+    <DialogButton color="error" dialog={dialog}>
       Unassign
     </DialogButton>
   );
 }
 
+const pricesButton = (game: Game): ReactNode => (
+  <DialogButton variant="outlined" dialog={<PricesDialog game={game} />}>
+    Budget and prices
+  </DialogButton>
+);
+
 export function GameButtons({ match }: { match: Match }): ReactNode {
+  const game = useGame(match);
+  return game?.status === "open" && pricesButton(game);
+}
+
+export function RareGameActions({ match }: { match: Match }): ReactNode {
   const game = useGame(match);
   return (
     game && (
       <>
-        <DialogButton variant="outlined" dialog={<PricesDialog game={game} />}>
-          Budget and prices
-        </DialogButton>
+        {game.status !== "open" && pricesButton(game)}
         {!game.frozen && game.status !== "settled" && (
           <UnassignButton game={game} />
         )}
         {game.status !== "settled" && game.status !== "cancelled" && (
           <DialogButton
-            variant="outlined"
             color="error"
             dialog={
               <CallOffDialog

@@ -81,7 +81,7 @@ function FrozenPrices({ game, players }: Props): ReactNode {
       <Facts
         facts={{
           "Squad budget": `${game.budget} credits`,
-          "Most from one club": game.squadRules.maxPerClub,
+          "Maximum from one club": game.squadRules.maxPerClub,
         }}
       />
       <RowTable

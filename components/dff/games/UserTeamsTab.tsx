@@ -1,8 +1,8 @@
-import { Alert, Stack } from "@mui/material";
+import { Alert } from "@mui/material";
 import type { ReactNode } from "react";
 import { timeColumn } from "#components/common/list/columns";
 import { ExportButton } from "#components/common/list/ExportButton";
-import { FilterInput } from "#components/common/list/FilterInput";
+import { FilterBar } from "#components/common/list/FilterBar";
 import { ListPagination } from "#components/common/list/ListPagination";
 import { RowTable, type Column } from "#components/common/list/RowTable";
 import { Problem, RetryButton } from "#components/common/Loaded";
@@ -83,13 +83,12 @@ export function UserTeamsTab({ match }: { match: Match }): ReactNode {
   ];
   return (
     <>
-      <Stack direction="row" sx={{ gap: 1.5, flexWrap: "wrap" }}>
-        <FilterInput
-          filter={{ kind: "search", label: "Search by team or user" }}
-          state={state}
-        />
+      <FilterBar
+        filters={[{ kind: "search", label: "Search by team or user" }]}
+        state={state}
+      >
         <ExportButton call={LIST} query={query} />
-      </Stack>
+      </FilterBar>
       {hidden && (
         <Alert severity="info">Picks stay hidden until the game locks.</Alert>
       )}
@@ -98,6 +97,7 @@ export function UserTeamsTab({ match }: { match: Match }): ReactNode {
       ) : (
         <div>
           <RowTable
+            cards
             label="User teams"
             columns={columns}
             rows={data?.items}

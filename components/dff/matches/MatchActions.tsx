@@ -3,7 +3,11 @@ import { JobProgress } from "#components/common/JobProgress";
 import { RequestNotice } from "#components/confirmations/RequestNotice";
 import { FeedButtons } from "#components/dff/fixtures/FeedButtons";
 import { FeedNotices } from "#components/dff/fixtures/FeedNotices";
-import { GameButtons, OpenGameButton } from "#components/dff/games/GameActions";
+import {
+  GameButtons,
+  OpenGameButton,
+  RareGameActions,
+} from "#components/dff/games/GameActions";
 import { GameNotice } from "#components/dff/games/GameNotice";
 import {
   SettleButton,
@@ -11,7 +15,7 @@ import {
 } from "#components/dff/results/paymentActions";
 import { StatisticsNotices } from "#components/dff/results/StatisticsNotices";
 import type { Match } from "#Modules/shared/dff/match";
-import { DuplicateMatchMenu } from "./DuplicateMatchMenu";
+import { DuplicateMatchActions } from "./DuplicateMatchActions";
 import { jobSubjectOf } from "#Modules/shared/dff/settlement";
 
 /** Each button decides for itself whether it applies to the match. */
@@ -22,7 +26,15 @@ export function MatchActions({ match }: { match: Match }): ReactNode {
       <GameButtons match={match} />
       <OpenGameButton match={match} />
       <SettleButton match={match} />
-      <DuplicateMatchMenu match={match} />
+    </>
+  );
+}
+
+export function RareMatchActions({ match }: { match: Match }): ReactNode {
+  return (
+    <>
+      <RareGameActions match={match} />
+      <DuplicateMatchActions match={match} />
     </>
   );
 }

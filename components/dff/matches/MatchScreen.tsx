@@ -1,4 +1,4 @@
-import { Alert, Paper, Stack, Tab, Tabs } from "@mui/material";
+import { Chip, Paper, Stack, Tab, Tabs } from "@mui/material";
 import { useRouter } from "next/router";
 import type { ReactNode } from "react";
 import { Loaded } from "#components/common/Loaded";
@@ -10,7 +10,7 @@ import { withQuery } from "#Modules/shared/api/address";
 import { matchNameOf } from "#Modules/shared/api/liveEvents";
 import { countOf, toWords } from "#Modules/shared/basics/text";
 import type { Match } from "#Modules/shared/dff/match";
-import { MatchActions, MatchNotices } from "./MatchActions";
+import { MatchActions, MatchNotices, RareMatchActions } from "./MatchActions";
 import { MATCH_TABS } from "./matchTabs";
 import { Kickoff, PlayStatus, Scoreline } from "./Scoreline";
 import { useFollowedMatch } from "./useFollowedMatch";
@@ -24,12 +24,12 @@ function ScoreCard({ match }: { match: Match }): ReactNode {
       component="section"
       aria-label="Score"
       variant="outlined"
-      sx={{ p: 2 }}
+      sx={{ p: 1.5 }}
     >
       <Scoreline match={match} large />
       <Stack
         direction="row"
-        sx={{ mt: 1.5, gap: 1, flexWrap: "wrap", justifyContent: "center" }}
+        sx={{ mt: 1, gap: 1, flexWrap: "wrap", justifyContent: "center" }}
       >
         <PlayStatus match={match} />
         {match.simulated && <Status value="simulated" />}
@@ -42,6 +42,9 @@ function ScoreCard({ match }: { match: Match }): ReactNode {
         ) : (
           <Status value="notAssigned" />
         )}
+        {match.attention.map((words) => (
+          <Chip key={words} color="warning" label={words} />
+        ))}
       </Stack>
     </Paper>
   );
@@ -99,18 +102,11 @@ export function MatchScreen(): ReactNode {
             </>
           }
           back={BACK}
-          actions={
-            editable && (
-              <Stack direction="row" sx={{ gap: 1, flexWrap: "wrap" }}>
-                <MatchActions match={match} />
-              </Stack>
-            )
-          }
+          actions={editable && <MatchActions match={match} />}
+          rareActions={editable && <RareMatchActions match={match} />}
         >
           <ScoreCard match={match} />
-          {match.attention.length > 0 && (
-            <Alert severity="warning">{match.attention.join(". ")}.</Alert>
-          )}
+
           <MatchNotices match={match} />
           <MatchPanels match={match} />
         </Screen>

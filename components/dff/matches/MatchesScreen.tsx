@@ -47,6 +47,7 @@ const FILTERS: FilterOf<"GET /v1/admin/dffGameFixture/list">[] = [
     choices: PICK_LISTS.leagues,
     multiple: true,
   },
+  { kind: "dates", ahead: true },
   {
     kind: "choice",
     name: "match",
@@ -59,7 +60,6 @@ const FILTERS: FilterOf<"GET /v1/admin/dffGameFixture/list">[] = [
     label: "Attention",
     choices: [{ value: "true", label: "Needed" }],
   },
-  { kind: "dates" },
 ];
 
 function figuresOf(
@@ -103,7 +103,7 @@ function TypeTabs({
           value={tab}
           label={toLabel(tab)}
           iconPosition="end"
-          sx={{ minHeight: 48 }}
+
           icon={
             <Chip
               component="span"

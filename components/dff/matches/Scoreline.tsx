@@ -7,9 +7,10 @@ import { formatDay } from "#Modules/shared/basics/time";
 
 const LAYOUT = {
   display: "grid",
-  gridTemplateColumns: "1fr auto auto auto 1fr",
+  gridTemplateColumns: "minmax(0, 1fr) auto auto auto minmax(0, 1fr)",
+  overflowWrap: "break-word",
   alignItems: "center",
-  columnGap: 1,
+  columnGap: { xs: 0.5, sm: 1 },
 };
 
 /** Both clubs around the score, with the shoot-out beneath it. */
@@ -27,7 +28,9 @@ export function Scoreline({
       component="span"
       sx={{
         ...LAYOUT,
-        ...(large ? { fontSize: { sm: "1.25rem" } } : { minWidth: 340 }),
+        ...(large
+          ? { fontSize: { sm: "1.25rem" } }
+          : { minWidth: { sm: 340 } }),
       }}
     >
       <span style={{ textAlign: "right" }}>{match.hTeamName}</span>
@@ -37,7 +40,7 @@ export function Scoreline({
         image={match.hTeamImage}
         size={size}
       />
-      <span style={{ textAlign: "center", minWidth: 52, whiteSpace: "nowrap" }}>
+      <span style={{ textAlign: "center", minWidth: 40, whiteSpace: "nowrap" }}>
         <b style={{ fontSize: large ? "1.8em" : "1.1em" }}>
           {match.hTeamScore === null
             ? " v "

@@ -1,13 +1,13 @@
-import { Link, Stack, Typography } from "@mui/material";
+import { Link, Stack } from "@mui/material";
 import NextLink from "next/link";
 import type { ReactNode } from "react";
 import type { Column } from "#components/common/list/RowTable";
-import { Status } from "#components/common/Values";
+import { Aside, Status } from "#components/common/Values";
 import { RequestChip } from "#components/confirmations/RequestNotice";
 import { FillBar } from "#components/dff/FillBar";
-import type { Match } from "#Modules/shared/dff/match";
 import { matchPath } from "#Modules/shared/access/menus";
 import { countOf } from "#Modules/shared/basics/text";
+import type { Match } from "#Modules/shared/dff/match";
 import { Kickoff, PlayStatus, Scoreline } from "./Scoreline";
 
 const REQUESTED: Record<string, string> = {
@@ -15,14 +15,6 @@ const REQUESTED: Record<string, string> = {
   "game.topUp": "Top-up",
   "game.reopen": "Reopening",
 };
-
-function Aside({ children }: { children: ReactNode }): ReactNode {
-  return (
-    <Typography variant="caption" component="div" color="textSecondary">
-      {children}
-    </Typography>
-  );
-}
 
 function Fill({
   match: { gameId, contests, entries, seats },
@@ -55,6 +47,7 @@ export const MATCH_COLUMNS: Column<Match>[] = [
     title: "Match",
     sort: "hTeamName",
     align: "center",
+    place: "lead",
     cell: (match) => (
       <Link
         component={NextLink}

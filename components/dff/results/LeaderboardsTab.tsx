@@ -43,7 +43,12 @@ function Prize({ prize, due, currency }: Row): ReactNode {
 const COLUMNS: Column<Row>[] = [
   { title: "Rank", sort: "rank", cell: formatRank },
   ...ENTRANT_COLUMNS,
-  { title: "Prize", align: "right", cell: (row) => <Prize {...row} /> },
+  {
+    title: "Prize",
+    place: "amount",
+    align: "right",
+    cell: (row) => <Prize {...row} />,
+  },
   {
     title: "Joined",
     sort: "joinedAt",
@@ -60,6 +65,8 @@ const CONTEST: Column<Row> = {
 const INSTANCE_FILTER: Filter<"instanceNumber" | "instanceIds"> = {
   kind: "custom",
   names: ["instanceNumber", "instanceIds"],
+  describe: ({ instanceNumber }) =>
+    instanceNumber ? `Instance ${instanceNumber}` : "One instance",
   render: ({ values, change }) => (
     <TypedFilter
       label="Instance"

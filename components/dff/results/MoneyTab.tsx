@@ -1,8 +1,8 @@
-import { Box, Paper, Link } from "@mui/material";
+import { Box, Link } from "@mui/material";
 import type { ReactNode } from "react";
-import { Facts } from "#components/common/Facts";
 import { moneyColumn } from "#components/common/list/columns";
 import { DataList } from "#components/common/list/DataList";
+import { TotalsStrip } from "#components/common/list/TotalsStrip";
 import { Person } from "#components/common/Person";
 import { Money } from "#components/common/Values";
 import { useAllowed } from "#Modules/client/pageContext";
@@ -23,22 +23,22 @@ function Totals({
     <Box
       role="group"
       aria-label="Totals"
-      sx={{ display: "flex", flexWrap: "wrap", gap: 1.5 }}
+      sx={{ display: "flex", flexWrap: "wrap", gap: 1 }}
     >
       {totals.map(({ currency, users, fees, refunds, prizes }) => (
-        <Paper key={currency} variant="outlined" sx={{ px: 2, py: 1.5 }}>
-          <Facts
-            facts={{
-              [`${currency} users`]: formatCount(users),
-              Fees: <Money amount={fees} currency={currency} />,
-              Refunds: <Money amount={refunds} currency={currency} />,
-              Prizes: <Money amount={prizes} currency={currency} />,
-              [settled ? "To the house" : "In the pots"]: (
-                <Money amount={fees - refunds - prizes} currency={currency} />
-              ),
-            }}
-          />
-        </Paper>
+        <TotalsStrip
+          key={currency}
+          label={`In ${currency}`}
+          facts={{
+            [`${currency} users`]: formatCount(users),
+            Fees: <Money amount={fees} currency={currency} />,
+            Refunds: <Money amount={refunds} currency={currency} />,
+            Prizes: <Money amount={prizes} currency={currency} />,
+            [settled ? "To the house" : "In the pots"]: (
+              <Money amount={fees - refunds - prizes} currency={currency} />
+            ),
+          }}
+        />
       ))}
     </Box>
   );
@@ -79,6 +79,7 @@ export function MoneyTab({ match }: { match: Match }): ReactNode {
         moneyColumn("Prizes", "prizes", { sortable: true }),
         {
           ...moneyColumn("Net", "net", { sortable: true }),
+          place: "amount",
           cell: ({ net, currency }) => (
             <Money signed amount={net} currency={currency} />
           ),

@@ -24,20 +24,16 @@ export function PointsTab({ match }: { match: Match }): ReactNode {
     { title: "Points", align: "right", cell: ({ points }) => <b>{points}</b> },
     EARNED_BY,
   ];
-  if (useAllowed({ edit: "dff.matches" }) && !isUnplayed(match.status)) {
-    columns.push({
-      title: "Actions",
-      align: "right",
-      cell: (player) => (
-        <DialogButton
-          aria-label={`Edit ${player.name}`}
-          dialog={<CorrectLineDialog match={match} player={player} />}
-        >
-          Edit
-        </DialogButton>
-      ),
-    });
-  }
+  const editable =
+    useAllowed({ edit: "dff.matches" }) && !isUnplayed(match.status);
+  const editButton = (player: PlayerPoints): ReactNode => (
+    <DialogButton
+      aria-label={`Edit ${player.name}`}
+      dialog={<CorrectLineDialog match={match} player={player} />}
+    >
+      Edit
+    </DialogButton>
+  );
   return (
     <Loaded
       call="GET /v1/admin/dffGameFixture/:id/points"
@@ -50,7 +46,9 @@ export function PointsTab({ match }: { match: Match }): ReactNode {
           </Typography>
           <RowTable
             label="Player points"
+            cards
             columns={columns}
+            rowActions={editable ? editButton : undefined}
             rows={items}
             empty="Neither club has players. Upload a match file, or add them under Assets."
           />

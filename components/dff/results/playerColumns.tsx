@@ -10,7 +10,7 @@ export const PLAYER: Column<PlayerPoints> = {
     <Stack
       direction="row"
       title={player.clubName}
-      sx={{ gap: 1, alignItems: "center", whiteSpace: "nowrap" }}
+      sx={{ gap: 1, alignItems: "center", minWidth: 180 }}
     >
       <Crest
         name={player.clubName}

@@ -43,6 +43,7 @@ const COLUMNS: Column<Season>[] = [
   {
     title: "Name",
     sort: "name",
+    place: "lead",
     cell: (row) => (
       <>
         {row.name} {row.current && <Status value="current" />}
@@ -88,11 +89,12 @@ function SeasonDialog(
   );
 }
 
-function SeasonActions({ season }: { season: Season }): ReactNode {
-  const call = "PUT /v1/admin/dffSeason/:id";
+const EDIT = "PUT /v1/admin/dffSeason/:id";
+
+function makeCurrentButton(season: Season): ReactNode {
   const makeCurrent = (
     <ConfirmDialog
-      call={call}
+      call={EDIT}
       title={`Make ${season.name} current`}
       fixed={{ id: season.id, current: true }}
       submitLabel="Make current"
@@ -102,30 +104,32 @@ function SeasonActions({ season }: { season: Season }): ReactNode {
     </ConfirmDialog>
   );
   return (
-    <>
-      {!season.current && (
-        <DialogButton access={ACCESS} dialog={makeCurrent}>
-          Make current
-        </DialogButton>
-      )}
-      <DialogButton
-        dialog={
-          <SeasonDialog
-            call={call}
-            fixed={{ id: season.id }}
-            title={season.name}
-            initial={season}
-          />
-        }
-      >
-        {useAllowed(ACCESS) ? "Edit" : "Rules"}
-      </DialogButton>
-    </>
+    !season.current && (
+      <DialogButton dialog={makeCurrent}>Make current</DialogButton>
+    )
+  );
+}
+
+function RulesButton({ season }: { season: Season }): ReactNode {
+  return (
+    <DialogButton
+      dialog={
+        <SeasonDialog
+          call={EDIT}
+          fixed={{ id: season.id }}
+          title={season.name}
+          initial={season}
+        />
+      }
+    >
+      {useAllowed(ACCESS) ? "Edit" : "Rules"}
+    </DialogButton>
   );
 }
 
 export function SeasonList(): ReactNode {
   const state = useLocalState();
+  const editable = useAllowed(ACCESS);
   const dialog = (
     <SeasonDialog
       title="Add season"
@@ -153,7 +157,8 @@ export function SeasonList(): ReactNode {
         call="GET /v1/admin/dffSeason/list"
         state={state}
         columns={COLUMNS}
-        rowActions={(season) => <SeasonActions season={season} />}
+        rowActions={(season) => <RulesButton season={season} />}
+        rareActions={editable ? makeCurrentButton : undefined}
       />
     </Section>
   );

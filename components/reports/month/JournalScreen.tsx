@@ -16,6 +16,7 @@ import type {
 } from "#Modules/areas/reports/month/journal";
 import { useAddressState } from "#Modules/client/listState";
 import { useAnswer } from "#Modules/client/useAnswer";
+import { formatMonth } from "#Modules/shared/basics/periods";
 import { sumOf } from "#Modules/shared/basics/sums";
 import { countOf, toLabel } from "#Modules/shared/basics/text";
 import { formatDay } from "#Modules/shared/basics/time";
@@ -27,7 +28,6 @@ import {
   MonthPicker,
   MonthProblem,
   OpenMonthNotice,
-  formatMonth,
 } from "./MonthBar";
 
 const JOURNAL = "GET /v1/admin/ledger/journal";

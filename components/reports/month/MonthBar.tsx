@@ -8,7 +8,7 @@ import { Problem, RetryButton } from "#components/common/Loaded";
 import { choicesOf } from "#Modules/client/choices";
 import { useAddressState } from "#Modules/client/listState";
 import type { Refusal } from "#Modules/shared/api/refusal";
-import { formatDay } from "#Modules/shared/basics/time";
+import { formatMonth } from "#Modules/shared/basics/periods";
 
 // What the close and the journal both have above their figures.
 
@@ -21,9 +21,6 @@ function addMonths(month: string, count: number): string {
   date.setUTCMonth(date.getUTCMonth() + count);
   return date.toISOString().slice(0, 7);
 }
-
-export const formatMonth = (month: string): string =>
-  formatDay(`${month}-01`).slice(2);
 
 export function MonthPicker({ month, presentMonth }: Months): ReactNode {
   const { change } = useAddressState();

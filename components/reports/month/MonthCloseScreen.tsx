@@ -6,13 +6,13 @@ import { Screen, Section } from "#components/common/Screen";
 import { QueueCards } from "#components/dashboard/QueueCards";
 import { FormerZoneNotice } from "#components/reports/FormerZoneNotice";
 import { Totals } from "#components/reports/Totals";
-import { useWayToAccounts } from "#components/reports/useWayToAccounts";
 import type { CurrencyMonth } from "#Modules/areas/reports/month/figures";
 import type { TieOut } from "#Modules/areas/reports/month/tieOut";
 import type { MonthClose } from "#Modules/areas/reports/monthClose";
 import { useAddressState } from "#Modules/client/listState";
 import { useAnswer } from "#Modules/client/useAnswer";
 import { withQuery } from "#Modules/shared/api/address";
+import { formatMonth } from "#Modules/shared/basics/periods";
 import { sumOf } from "#Modules/shared/basics/sums";
 import { daysOfMonth } from "#Modules/shared/basics/time";
 import { COIN } from "#Modules/shared/money/amounts";
@@ -31,7 +31,6 @@ import {
   MonthPicker,
   MonthProblem,
   OpenMonthNotice,
-  formatMonth,
 } from "./MonthBar";
 import { BankSection, GatewaysSection } from "./StatementSections";
 
@@ -190,7 +189,7 @@ export function MonthCloseScreen(): ReactNode {
     <Screen
       title="Month close"
       subtitle="By the time each row was posted, so a past month never changes. Click a figure to see its rows."
-      back={useWayToAccounts()}
+
       actions={close && <MonthPicker {...close} />}
     >
       {error ? <MonthProblem error={error} /> : figures}

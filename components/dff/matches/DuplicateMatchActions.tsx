@@ -1,12 +1,10 @@
-import MoreVertIcon from "@mui/icons-material/MoreVert";
-import { IconButton, Menu, MenuItem } from "@mui/material";
 import { useRouter } from "next/router";
-import { useState, type ReactNode } from "react";
-import { ConfirmDialog, REASON } from "#components/common/form/ConfirmDialog";
+import type { ReactNode } from "react";
 import { MERGE_WARNING } from "#components/assets/mergeWarning";
+import { DialogButton } from "#components/common/DialogButton";
+import { ConfirmDialog, REASON } from "#components/common/form/ConfirmDialog";
 import { useEntriesConsent } from "#components/dff/fixtures/useEntriesConsent";
 import { useItems } from "#Modules/client/choices";
-import { useOpenDialog } from "#Modules/client/dialogs";
 import { usePageContext } from "#Modules/client/pageContext";
 import { PATHS, matchPath } from "#Modules/shared/access/menus";
 import { matchNameOf } from "#Modules/shared/api/liveEvents";
@@ -71,12 +69,9 @@ function MergeDialog({ match }: { match: Match }): ReactNode {
   );
 }
 
-/** For a match that is there twice. That is rare, so it takes little room. */
-export function DuplicateMatchMenu({ match }: { match: Match }): ReactNode {
-  const [anchor, setAnchor] = useState<Element>();
-  const open = useOpenDialog();
+/** For a match that is there twice. */
+export function DuplicateMatchActions({ match }: { match: Match }): ReactNode {
   const router = useRouter();
-  const close = (): void => setAnchor(undefined);
   const removal = (
     <ConfirmDialog
       title={`Remove ${matchNameOf(match)}`}
@@ -93,30 +88,16 @@ export function DuplicateMatchMenu({ match }: { match: Match }): ReactNode {
   );
   return (
     <>
-      <IconButton
-        aria-label="More actions"
-        aria-haspopup="menu"
-        size="small"
-        onClick={({ currentTarget }) => setAnchor(currentTarget)}
+      <DialogButton dialog={<MergeDialog match={match} />}>
+        Merge with a duplicate
+      </DialogButton>
+      <DialogButton
+        color="error"
+        disabled={match.gameId !== null}
+        dialog={removal}
       >
-        <MoreVertIcon />
-      </IconButton>
-      <Menu
-        anchorEl={anchor}
-        open={Boolean(anchor)}
-        onClose={close}
-        onClick={close}
-      >
-        <MenuItem onClick={() => open(<MergeDialog match={match} />)}>
-          Merge with a duplicate
-        </MenuItem>
-        <MenuItem
-          disabled={match.gameId !== null}
-          onClick={() => open(removal)}
-        >
-          Remove match
-        </MenuItem>
-      </Menu>
+        Remove match
+      </DialogButton>
     </>
   );
 }

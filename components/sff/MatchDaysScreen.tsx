@@ -67,7 +67,8 @@ const fromRoundsDialog = (
     success={({ items }) => `Made ${countOf(items.length, "match day")}.`}
   >
     Each round that the league plays within the season becomes a match day.
-    Existing match days stay as they are.
+    Existing match days stay as they are, and the list shows what they leave out
+    of their rounds.
   </ConfirmDialog>
 );
 
@@ -137,17 +138,29 @@ export function MatchDaysScreen(): ReactNode {
         },
         {
           title: "Fixtures",
-          cell: ({ fixtures }) => (
+          cell: ({ fixtures, leftOut }) => (
             <details style={{ width: 280 }}>
-              <summary>{countOf(fixtures.length, "fixture")}</summary>
+              <summary>
+                {countOf(fixtures.length, "fixture")}
+                {leftOut.length > 0 && <b>, {leftOut.length} left out</b>}
+              </summary>
               {fixtures.map(({ id, name }) => (
                 <div key={id}>{name}</div>
+              ))}
+              {leftOut.map(({ id, name, date }) => (
+                <div key={id}>
+                  <b>Left out:</b> {name}, {formatDay(date)}
+                </div>
               ))}
             </details>
           ),
         },
       ]}
-      tint={(row) => (isLate(row) ? "warning" : undefined)}
+      tint={(row) =>
+        isLate(row) || (canChange(row) && row.leftOut.length > 0)
+          ? "warning"
+          : undefined
+      }
       rareActions={removeButton}
       canChange={canChange}
       fields={fieldsFor}

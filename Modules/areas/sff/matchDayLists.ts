@@ -8,7 +8,7 @@ import { seasonFixtures } from "./seasonFixtures";
 
 export const listMatchDays = defineList({
   name: "matchDays.list",
-  summary: "Lists match days, with their deadlines and fixtures.",
+  summary: "Lists match days, with their deadlines, their fixtures, and those of their rounds that are left out.",
   area: "dff.sff.matchdays",
   heavy: true,
   filters: { sffSeasonId: field.id.optional() },
@@ -33,14 +33,17 @@ export const listMatchDays = defineList({
   },
   present: (matchDays, { db }) =>
     Promise.all(
-      matchDays.map(async (matchDay) => ({
-        ...matchDay,
-        fixtures: await seasonFixtures(
-          db,
-          matchDay.sffSeasonId,
-          matches({ matchDayId: matchDay.id }),
-        ),
-      })),
+      matchDays.map(async (matchDay) => {
+        const { id, round, sffSeasonId } = matchDay;
+        const related = await seasonFixtures(db, sffSeasonId,
+          sql`(matchDayId = ${id} or (matchDayId is null and fixtures.round = ${round} and fixtures.status <> 'cancelled'))`);
+        return {
+          ...matchDay,
+          fixtures: related.filter(({ matchDayId }) => matchDayId),
+          /** Its round's fixtures that no match day holds. */
+          leftOut: related.filter(({ matchDayId }) => !matchDayId),
+        };
+      }),
     ),
 });
 

@@ -24,13 +24,8 @@ async function seasonWithRounds() {
     name: "Cliffs",
     code: "CLI",
   });
-  for (const [round, date, time] of [
-    ["Round 1", "2025-08-09", "14:00"],
-    ["Round 1", "2025-08-10", "14:00"],
-    ["Round 2", "2025-08-16", null],
-    ["Round 3", "2025-09-06", "14:00"],
-  ]) {
-    await bench.insert("fixtures", {
+  const addFixture = (round, date, time) =>
+    bench.insert("fixtures", {
       leagueId,
       dffSeasonId: 1,
       homeClubId: home.id,
@@ -39,13 +34,35 @@ async function seasonWithRounds() {
       date,
       kickoff: time && `${date}T${time}:00.000Z`,
     });
-  }
+  for (const [round, date, time] of [
+    ["Round 1", "2025-08-09", "14:00"],
+    ["Round 1", "2025-08-10", "14:00"],
+    ["Round 2", "2025-08-16", null],
+    ["Round 3", "2025-09-06", "14:00"],
+  ])
+    await addFixture(round, date, time);
   const { id: sffSeasonId } = await addSeason("August");
   const {
     items: [first, second],
   } = await bench.call(sff.makeMatchDays, { sffSeasonId });
-  return { bench, sffSeasonId, first, second, addSeason };
+  return { bench, sffSeasonId, first, second, addSeason, addFixture };
 }
+
+test("a round comes whole past the season's last day, and a fixture that came later is shown as left out", async () => {
+  const { bench, addSeason, addFixture } = await seasonWithRounds();
+  const { id } = await addFixture("Round 2", "2025-09-01", "19:00");
+  expect((await bench.call(sff.listMatchDays)).items).toMatchObject([
+    { leftOut: [] },
+    { fixtures: [{ id: 3 }], leftOut: [{ id }] },
+  ]);
+  const { items } = await bench.call(sff.makeMatchDays, {
+    sffSeasonId: (await addSeason("Other")).id,
+  });
+  expect(items.map(({ fixtureIds }) => fixtureIds)).toEqual([
+    [1, 2],
+    [3, id],
+  ]);
+});
 
 test("each round within the season becomes a match day once, even after a rename", async () => {
   const { bench, sffSeasonId, first } = await seasonWithRounds();

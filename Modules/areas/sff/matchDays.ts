@@ -204,7 +204,11 @@ export const makeMatchDays = defineCommand({
         status === "cancelled"
       )
         continue;
-      if (date >= season.startDate && date <= season.endDate)
+      // A round that the season plays keeps its fixtures after the last day too.
+      if (
+        date >= season.startDate &&
+        (date <= season.endDate || rounds.has(round))
+      )
         addToGroup(rounds, round, fixture);
     }
     if (rounds.size === 0)

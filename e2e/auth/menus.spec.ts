@@ -45,7 +45,8 @@ const MENUS_BY_ROLE: Record<string, Record<string, string[]>> = {
   },
   SUPPORT: {
     Dashboard: ["Dashboard", "Profile"],
-    DFF: ["Matches"], Accounts: ACCOUNTS.filter((title) => title !== "Adjustments"),
+    DFF: ["Matches"],
+    Accounts: ACCOUNTS.filter((title) => title !== "Adjustments"),
     Users: ["Users list"],
     "Refer & Earn": ["Refer list"],
   },

@@ -1,88 +1,45 @@
 import type { Actor } from "#Modules/platform/operations/context";
 import {
   CONFIRMATIONS_PATH,
-  MENUS,
+  PATHS,
   PROFILE_PATH,
-  type ScreenKey,
 } from "#Modules/shared/access/menus";
-import { allows, type Access } from "#Modules/shared/access/permissions";
+import { allows } from "#Modules/shared/access/permissions";
+import { SIDEBAR, type SidebarPage } from "#Modules/shared/access/sidebar";
 import { searchForm } from "#Modules/shared/basics/text";
-import { BANK_ACCOUNTS_PATH } from "#Modules/shared/money/bankFormats";
-import {
-  DIFFERENCES_ACCESS,
-  DIFFERENCES_PATH,
-} from "#Modules/shared/money/differences";
 import { RECONCILIATION_PATH } from "#Modules/shared/money/gateways";
-import {
-  LEDGER_ACCESS,
-  LEDGER_PATH,
-  MONTH_CLOSE_PATH,
-  JOURNAL_PATH,
-  CUSTOMER_BALANCES_PATH,
-} from "#Modules/shared/money/reports";
+import { MONTH_CLOSE_PATH } from "#Modules/shared/money/reports";
 import { HITS_PER_KIND, type Finder, type Found } from "./hit";
 
-interface Place {
-  title: string;
-  path: string;
-  access: Access;
+interface Place extends SidebarPage {
   menu?: string;
   alsoCalled?: string;
 }
 
-const ALSO_CALLED: Partial<Record<ScreenKey, string>> = {
-  "settings.core": "time zone",
-  "dff.core": "contests seasons scoring",
-  "dff.matches": "fixtures games settle",
-  "dff.accounts.payments": "deposits refunds",
-  "dff.accounts.payouts": "bank files",
-  "dff.accounts.withdrawals": "withdrawals queue",
-  "dff.users.list": "customers",
-  "dff.notification.global": "notifications outbox",
-  "dff.subscription.rftc": "coins",
-  "dff.refer.list": "referrals",
+const ALSO_CALLED: Partial<Record<string, string>> = {
+  [PATHS["settings.core"]]: "time zone",
+  [PATHS["dff.core"]]: "contests seasons scoring",
+  [PATHS["dff.matches"]]: "fixtures games settle",
+  [PATHS["dff.accounts.payments"]]: "deposits refunds",
+  [PATHS["dff.accounts.payouts"]]: "bank files",
+  [PATHS["dff.accounts.withdrawals"]]: "withdrawals queue",
+  [PATHS["dff.users.list"]]: "customers",
+  [PATHS["dff.notification.global"]]: "notifications outbox",
+  [PATHS["dff.subscription.rftc"]]: "coins",
+  [PATHS["dff.refer.list"]]: "referrals",
+  [MONTH_CLOSE_PATH]: "journal",
+  [RECONCILIATION_PATH]: "gateway balances reports fees transfers",
+  [CONFIRMATIONS_PATH]: "second person requests",
+  [PROFILE_PATH]: "password authenticator colour mode",
 };
 
-const UNDER_ACCOUNTS: Record<string, [string, Access]> = {
-  "Month close": [MONTH_CLOSE_PATH, LEDGER_ACCESS],
-  Ledger: [LEDGER_PATH, LEDGER_ACCESS],
-  Journal: [JOURNAL_PATH, LEDGER_ACCESS],
-  "Customer balances": [CUSTOMER_BALANCES_PATH, LEDGER_ACCESS],
-  Differences: [DIFFERENCES_PATH, DIFFERENCES_ACCESS],
-  Reconciliation: [RECONCILIATION_PATH, { view: "dff.accounts.payments" }],
-  "Bank accounts": [BANK_ACCOUNTS_PATH, { view: "dff.accounts.payouts" }],
-};
-
-const PLACES: Place[] = [
-  ...MENUS.flatMap((menu) =>
-    menu.screens.map(({ title, path, key }) => ({
-      title,
-      path,
-      access: { view: key },
-      menu: menu.title,
-      alsoCalled: ALSO_CALLED[key],
-    })),
-  ),
-  ...Object.entries(UNDER_ACCOUNTS).map(([title, [path, access]]) => ({
-    title,
-    path,
-    access,
-    menu: "Accounts",
+const PLACES: Place[] = SIDEBAR.flatMap(({ root, title, pages }) =>
+  pages.map((page) => ({
+    ...page,
+    menu: root === "dashboard" ? undefined : title,
+    alsoCalled: ALSO_CALLED[page.path],
   })),
-  { title: "Dashboard", path: "/dashboard", access: "staff" },
-  {
-    title: "Confirmations",
-    path: CONFIRMATIONS_PATH,
-    access: "staff",
-    alsoCalled: "second person requests",
-  },
-  {
-    title: "Profile",
-    path: PROFILE_PATH,
-    access: "staff",
-    alsoCalled: "password authenticator colour mode",
-  },
-];
+);
 
 const placesOf = ({ grants }: Actor): Place[] =>
   PLACES.filter(({ access }) => allows(grants, access));

@@ -8,7 +8,8 @@ import { seasonFixtures } from "./seasonFixtures";
 
 export const listMatchDays = defineList({
   name: "matchDays.list",
-  summary: "Lists match days, with their deadlines, their fixtures, and those of their rounds that are left out.",
+  summary:
+    "Lists match days, with their deadlines, their fixtures, and those of their rounds that are left out.",
   area: "dff.sff.matchdays",
   heavy: true,
   filters: { sffSeasonId: field.id.optional() },
@@ -35,8 +36,11 @@ export const listMatchDays = defineList({
     Promise.all(
       matchDays.map(async (matchDay) => {
         const { id, round, sffSeasonId } = matchDay;
-        const related = await seasonFixtures(db, sffSeasonId,
-          sql`(matchDayId = ${id} or (matchDayId is null and fixtures.round = ${round} and fixtures.status <> 'cancelled'))`);
+        const related = await seasonFixtures(
+          db,
+          sffSeasonId,
+          sql`(matchDayId = ${id} or (matchDayId is null and fixtures.round = ${round} and fixtures.status <> 'cancelled'))`,
+        );
         return {
           ...matchDay,
           fixtures: related.filter(({ matchDayId }) => matchDayId),

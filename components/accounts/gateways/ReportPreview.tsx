@@ -55,12 +55,13 @@ function Readings({ files, currency }: ReportResult): ReactNode {
     <Alert severity="info">
       {files.map((file, index) => (
         <div key={index}>
-          {files.length > 1 && `${file.name}: `}Amounts are in{" "}
-          <b>{file.units} units</b>, so 500 is{" "}
-          {formatMoney(
-            file.units === "minor" ? 500 : 500 * 10 ** minorDigits(currency),
-            currency,
-          )}
+          {files.length > 1 && `${file.name}: `}An amount of 500 is read as{" "}
+          <b>
+            {formatMoney(
+              file.units === "minor" ? 500 : 500 * 10 ** minorDigits(currency),
+              currency,
+            )}
+          </b>
           .{" "}
           {file.startDate &&
             `The period is ${formatPeriod(file)} (${file.timeZone}).`}

@@ -44,8 +44,8 @@ function ReportDialog({ gatewayId }: { gatewayId?: number }): ReactNode {
           label: "Amounts are in",
           kind: "choice",
           choices: [
-            { value: "major", label: "Major units (rupees, pounds)" },
-            { value: "minor", label: "Minor units (paise, pence)" },
+            { value: "major", label: "Rupees, pounds or euros" },
+            { value: "minor", label: "Paise, pence or cents" },
           ],
         },
         { ...unlessGiven, name: "startDate", label: "First day", kind: "day" },

@@ -71,7 +71,7 @@ export async function findUnits(
     sheet.rows.map(({ cells }) => amountIn(cells)).find(wholePartOf) ?? "100";
   const choice = (id: Units, minor: number): { id: Units; name: string } => ({
     id,
-    name: `${formatMoney(minor, currency)}: ${id} units`,
+    name: formatMoney(minor, currency),
   });
   return upload.insist({
     key: `units:${sheet.key}`,

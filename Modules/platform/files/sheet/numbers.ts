@@ -121,7 +121,9 @@ export function amountReader<Field extends string>(
     if (!decimal) throw badCell(`"${cell}" is not an amount in ${currency}.`);
     const minor = Math.round(Number(`${decimal}e${digits}`));
     if (inMinorUnits && !rounded && decimal.includes("."))
-      throw badCell(`"${cell}" has decimals, so it is not in minor units.`);
+      throw badCell(
+        `"${cell}" has decimals, so it is not in paise, pence or cents.`,
+      );
     const parsed = parseBareAmount(
       inMinorUnits || rounded ? toDecimal(minor, currency) : decimal,
       currency,

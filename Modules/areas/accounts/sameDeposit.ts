@@ -1,3 +1,4 @@
+import { erasedReference } from "#Modules/areas/users/leaving/blanking";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { standingOn } from "#Modules/platform/operations/standingRequests";
 import type { Subject } from "#Modules/shared/api/confirmations";
@@ -13,16 +14,17 @@ const isSame = (one: Named, other: Named): boolean =>
 
 /** The stored deposits that this one may be, with that of its own gateway first. */
 export async function depositsLike(
-  { db }: ReadContext,
+  { db, dataDir }: ReadContext,
   deposit: Named,
 ): Promise<Payment[]> {
+  const { reference } = deposit;
   const found = await db
     .selectFrom("payments")
     .selectAll()
-    .where("reference", "=", deposit.reference)
+    .where("reference", "in", [reference, erasedReference(dataDir, reference)])
     .orderBy((eb) => eb("gatewayId", "!=", deposit.gatewayId))
     .execute();
-  return found.filter((payment) => isSame(payment, deposit));
+  return found.filter((payment) => isSame({ ...payment, reference }, deposit));
 }
 
 /** The subject of a request to record the deposit: that of an earlier request for the same one, or else its own. */

@@ -1,4 +1,4 @@
-import { gunzipSync, gzipSync } from "node:zlib";
+import { pack, unpack } from "./packing";
 import type { z } from "zod";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import {
@@ -48,16 +48,10 @@ export type ImportCommand<Fields extends z.ZodObject, Result> = Command<
 
 const PREVIEWED = "previewed";
 
-const pack = (files: UploadedFile[]): Internal["packedFiles"] =>
-  files.map(({ name, bytes }) => ({
-    name,
-    packed: gzipSync(bytes).toString("base64"),
-  }));
-
 const filesIn = ({ files, packedFiles }: Uploaded & Internal): UploadedFile[] =>
   packedFiles?.map(({ name, packed }) => ({
     name,
-    bytes: gunzipSync(Buffer.from(packed, "base64")),
+    bytes: unpack(packed),
   })) ?? files;
 
 /** Nobody is asked to confirm a preview, or an import that would then be refused. */
@@ -72,7 +66,10 @@ function contextFor(context: WriteContext, upload: Upload): WriteContext {
         pin: {
           ...request.pin,
           files: [],
-          packedFiles: pack(upload.files),
+          packedFiles: upload.files.map(({ name, bytes }) => ({
+            name,
+            packed: pack(bytes),
+          })),
           answers: Object.fromEntries(upload.answers),
         },
       });

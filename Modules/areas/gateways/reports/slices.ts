@@ -1,4 +1,4 @@
-import { deflateRawSync, inflateRawSync } from "node:zlib";
+import { pack, unpack } from "#Modules/platform/files/packing";
 import { sql } from "kysely";
 import { applyDepositReport } from "#Modules/areas/accounts/depositMoves";
 import {
@@ -50,9 +50,7 @@ export function packLines(
       room -= movingIds.has(key as number) ? WEIGHT_OF_A_MOVE : 1;
     }
   }
-  return slices.map((slice) =>
-    deflateRawSync(JSON.stringify(slice), { level: 1 }).toString("base64"),
-  );
+  return slices.map((slice) => pack(JSON.stringify(slice)));
 }
 
 async function confirmPaid(
@@ -127,9 +125,7 @@ export const applyLines = defineSlice<{
   async run(context, { gatewayId, packed, reason }) {
     const { db } = context;
     const gateway = await requireRow(context, "gateways", gatewayId);
-    const lines: Line[] = JSON.parse(
-      inflateRawSync(Buffer.from(packed, "base64")).toString(),
-    );
+    const lines: Line[] = JSON.parse(unpack(packed).toString());
     const comparison = await compare(db, gateway, lines);
     const { findings, confirmedIds, news } = comparison;
     for (const id of confirmedIds) await confirmPaid(context, id);

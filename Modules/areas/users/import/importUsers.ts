@@ -47,7 +47,7 @@ export const [importUsers, previewUsersImport, prepareUsersImport] =
       });
       const { added, changed, balances, total } = tally;
       requireRights(actor, total);
-      // The import's answer is stored, and an erasure would not know these spellings of a customer's details.
+      // The second person gets this answer too, and may not have the Users list.
       if (!upload.previewing)
         for (const sheet of upload.findings.sheets) sheet.firstRows = [];
       return {

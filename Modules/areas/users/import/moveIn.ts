@@ -15,7 +15,7 @@ import { conflict } from "#Modules/shared/api/refusal";
 import { fold } from "#Modules/shared/basics/text";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import { additionsTo, findKnown, leavesBalance, type KnownUser } from "./known";
-import { unpack } from "./parcels";
+import { arrivalsIn } from "./parcels";
 import type { Arrival } from "./readArrival";
 
 interface Move {
@@ -124,7 +124,7 @@ export const moveInSome = defineSlice<Move & { parcel: string }>({
   area: "dff.users.list",
   async run(context, move) {
     await requireSameCurrency(context, move);
-    const arrivals = unpack(move.parcel);
+    const arrivals = arrivalsIn(move.parcel);
     const known = await findKnown(context, arrivals);
     const housed = await openAccounts(
       context,

@@ -1,4 +1,4 @@
-import { deflateSync, inflateSync } from "node:zlib";
+import { pack, unpack } from "#Modules/platform/files/packing";
 import type { Arrival } from "./readArrival";
 
 // A user is in many more indexes than a ledger row is.
@@ -13,22 +13,19 @@ interface Packer {
 export function newPacker(): Packer {
   const parcels: string[] = [];
   const loose: Arrival[] = [];
-  function pack(): void {
-    if (loose.length > 0)
-      parcels.push(
-        deflateSync(JSON.stringify(loose.splice(0))).toString("base64"),
-      );
+  function closeParcel(): void {
+    if (loose.length > 0) parcels.push(pack(JSON.stringify(loose.splice(0))));
   }
   return {
     add(arrival) {
-      if (loose.push(arrival) === SLICE_USERS) pack();
+      if (loose.push(arrival) === SLICE_USERS) closeParcel();
     },
     finish() {
-      pack();
+      closeParcel();
       return parcels;
     },
   };
 }
 
-export const unpack = (parcel: string): Arrival[] =>
-  JSON.parse(inflateSync(Buffer.from(parcel, "base64")).toString());
+export const arrivalsIn = (parcel: string): Arrival[] =>
+  JSON.parse(unpack(parcel).toString());

@@ -1,5 +1,11 @@
+import { keyedHash } from "#Modules/platform/runtime/secrets";
+
 /** The audit log's trigger knows this very text. */
 export const ERASED = "(erased)";
+
+/** Takes the place of a reference that held a detail. A later report of the same deposit still finds it. */
+export const erasedReference = (dataDir: string, reference: string): string =>
+  `${ERASED} ${keyedHash(dataDir, "erased references", reference.toLowerCase()).slice(0, 16)}`;
 
 const GROUPING = /[ ().\/-]/g;
 const LONGEST_REGROUPED = 80;

@@ -3,6 +3,7 @@ import { z } from "zod";
 import { erasedExternalId } from "#Modules/areas/users/externalIds";
 import { todayOf } from "#Modules/areas/users/protection/allowed";
 import type { Database } from "#Modules/platform/database/connection";
+import { isWithin } from "#Modules/platform/files/packing";
 import { hasJob, startJob } from "#Modules/platform/jobs/jobs";
 import { defineSlice, sliceOf } from "#Modules/platform/jobs/slices";
 import { hasRows, type Selection } from "#Modules/platform/lists/defineList";
@@ -15,8 +16,8 @@ import * as field from "#Modules/shared/api/schemas";
 import { fold } from "#Modules/shared/basics/text";
 import { userJobSubject } from "#Modules/shared/customers/protection";
 import { COIN } from "#Modules/shared/money/amounts";
-import { ERASED } from "./blanking";
-import { soughtFor } from "./sought";
+import { ERASED, mayHold } from "./blanking";
+import { soughtFor, type Sought } from "./sought";
 import { sweepTable, sweptTables } from "./sweep";
 
 const area = "dff.users.list";
@@ -77,6 +78,34 @@ async function requireErasable(
     );
   if (await hasJob(db, userJobSubject(id)))
     throw conflict("beingErased", "This account is being erased already.");
+}
+
+/** What a file says cannot be blanked before it is applied, and applying it would bring the details back. */
+async function refuseIfUploadNames(
+  db: Database,
+  { anywhere }: Sought,
+): Promise<void> {
+  const uploads = await db
+    .selectFrom("heldActions")
+    .select(["summary", sql<string | null>`input ->> 'prepared'`.as("json")])
+    .where("status", "=", "waiting")
+    .unionAll(
+      db
+        .selectFrom("jobSlices")
+        .innerJoin("jobs", "jobs.id", "jobId")
+        .select([
+          "label as summary",
+          sql<string | null>`input || ''`.as("json"),
+        ]),
+    )
+    .execute();
+  const details = mayHold(anywhere);
+  const upload = uploads.find(({ json }) => json && isWithin(json, details));
+  if (upload)
+    throw conflict(
+      "openUpload",
+      `An upload names this customer, so it must be finished or declined first: “${upload.summary}”`,
+    );
 }
 
 /** Not through `updateRow`, which would copy the details into the audit log once more. */
@@ -167,11 +196,13 @@ export const eraseUser = defineCommand({
     const { db } = context;
     const user = await requireRow(context, "users", userId);
     await requireErasable(context, user);
+    const sought = await soughtFor(db, user);
+    await refuseIfUploadNames(db, sought);
     await actOn(context, { kind: "user", id: userId });
     const erasedAt = user.erasedAt ?? context.now;
     await db
       .insertInto("runningErasures")
-      .values({ userId, sought: JSON.stringify(await soughtFor(db, user)) })
+      .values({ userId, sought: JSON.stringify(sought) })
       .execute();
     await context.audit({
       entity: "users",

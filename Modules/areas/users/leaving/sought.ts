@@ -1,4 +1,4 @@
-import { sql, type SqlBool } from "kysely";
+import { sql, type AliasedRawBuilder, type SqlBool } from "kysely";
 import { parsePhoneNumberFromString } from "libphonenumber-js/max";
 import { maskDestination } from "#Modules/areas/accounts/withdrawals/destinations";
 import { userIdsMatching } from "#Modules/areas/users/search";
@@ -9,7 +9,7 @@ import type { Row } from "#Modules/platform/operations/rows";
 import { fold } from "#Modules/shared/basics/text";
 import { formatDay } from "#Modules/shared/basics/time";
 import { storedDestination } from "#Modules/shared/money/recogniseDestination";
-import { ERASED } from "./blanking";
+import { ERASED, blanker } from "./blanking";
 
 /** What an erasure looks for. */
 export interface Sought {
@@ -72,24 +72,40 @@ async function isShared(
   userId: number,
   text: string,
 ): Promise<boolean> {
-  return (
-    (await hasRows(
-      db
-        .selectFrom("userMarks")
-        .where("mark", "=", text)
-        .where("userId", "!=", userId),
-    )) ||
-    (await hasRows(
+  const details = (
+    ...columns: string[]
+  ): AliasedRawBuilder<string, "details"> =>
+    sql<string>`concat_ws(', ', ${sql.join(columns.map(sql.ref))})`.as(
+      "details",
+    );
+  const others = await db
+    .selectFrom("userMarks")
+    .select(details("mark"))
+    .where("mark", "=", text)
+    .where("userId", "!=", userId)
+    .unionAll(
       db
         .selectFrom("users")
+        .select(details("name", "email", "phone"))
         .where("id", "in", userIdsMatching(text))
         .where("id", "!=", userId),
-    )) ||
-    (await hasRows(
-      db.selectFrom("staff").where(containsText(["name", "email"], text)),
-    )) ||
-    hasRows(db.selectFrom("players").where(containsText(["name"], text)))
-  );
+    )
+    .unionAll(
+      db
+        .selectFrom("staff")
+        .select(details("name", "email"))
+        .where(containsText(["name", "email"], text)),
+    )
+    .unionAll(
+      db
+        .selectFrom("players")
+        .select(details("name"))
+        .where(containsText(["name"], text)),
+    )
+    .execute();
+  // Only whole words are blanked, so Natasha Rao loses nothing to Asha Rao.
+  const blank = blanker([fold(text)]);
+  return others.some((other) => blank(fold(other.details)).includes(ERASED));
 }
 
 function spellingsOfPhone(phone: string): string[] {

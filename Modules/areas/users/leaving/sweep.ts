@@ -3,7 +3,7 @@ import type { Database } from "#Modules/platform/database/connection";
 import { SLICE_ROWS, defineSlice } from "#Modules/platform/jobs/slices";
 import { fromBody, toBody } from "#Modules/platform/operations/storedAnswers";
 import type { Answer } from "#Modules/shared/api/answers";
-import { ERASED, blanker, mayHold } from "./blanking";
+import { ERASED, blanker, mayHold, erasedReference } from "./blanking";
 import { tablesOf, type AnyRow, type Table } from "./schema";
 import type { Sought } from "./sought";
 
@@ -23,6 +23,7 @@ const PROSE = [
   "title",
   "body",
   "search",
+  "message",
 ];
 /** Text that may hold the details of whoever its row is about. */
 const NAMES = ["name", "foldedName", "userName"];
@@ -59,6 +60,7 @@ export async function sweptTables(db: Database): Promise<string[]> {
 
 interface Erasure extends Sought {
   db: Database;
+  dataDir: string;
   userId: number;
   tables: Table[];
 }
@@ -121,6 +123,8 @@ function cleanerFor({
   }
   return function clean(value, key, own): unknown {
     if (typeof value === "string") return cleanText(value, key, own);
+    // An import's answer quotes a sheet's first rows, whose cells may be spelled in any way.
+    if (key === "firstRows") return [];
     if (Array.isArray(value)) return value.map((item) => clean(item, key, own));
     if (typeof value !== "object" || value === null) return value;
     const about = isAbout(value as AnyRow, own);
@@ -148,8 +152,8 @@ async function cleanRow(
         ? toBody(clean(fromBody(stored as string), "", false) as Answer)
         : clean(stored, column, own);
     if (JSON.stringify(cleaned) === JSON.stringify(stored)) continue;
-    // It may have to be unique.
-    if (REFERENCES.includes(column)) cleaned = `${cleaned} ${rowid}`;
+    if (REFERENCES.includes(column))
+      cleaned = erasedReference(erasure.dataDir, stored as string);
     await sql`update ${sql.table(table.name)} set ${sql.ref(column)} = ${cleaned} where rowid = ${rowid}`.execute(
       erasure.db,
     );
@@ -193,7 +197,7 @@ export const sweepTable = defineSlice<{
   name: "user.eraseFromTable",
   summary: "Takes an erased customer's details out of some of a table's rows.",
   area: "dff.users.list",
-  async run({ db }, input) {
+  async run({ db, dataDir }, input) {
     const { userId, after } = input;
     const running = await db
       .selectFrom("runningErasures")
@@ -201,7 +205,13 @@ export const sweepTable = defineSlice<{
       .where("userId", "=", userId)
       .executeTakeFirstOrThrow();
     const sought: Sought = JSON.parse(running.sought);
-    const erasure = { ...sought, db, userId, tables: await tablesOf(db) };
+    const erasure = {
+      ...sought,
+      db,
+      dataDir,
+      userId,
+      tables: await tablesOf(db),
+    };
     const table = erasure.tables.find(
       ({ name }) => name === input.table,
     ) as Table;

@@ -1,4 +1,5 @@
 import { book } from "#Modules/areas/gateways/book";
+import { recallNotifications } from "#Modules/areas/notification/audience";
 import { writeNotice } from "#Modules/areas/notification/notices";
 import { rewardReferral } from "#Modules/areas/referrals/reward";
 import { PENDING_COUNTS_FOR } from "#Modules/areas/users/protection/limits";
@@ -115,6 +116,7 @@ export async function postRefund(
       blocked: true,
       blockedReason: `Deposit ${id} was refunded after ${formatMoney(loss, currency)} of it was spent.`,
     });
+    await recallNotifications(context, [userId]);
   }
   return refunded;
 }

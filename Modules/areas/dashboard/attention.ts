@@ -2,21 +2,10 @@ import { countWaiting } from "#Modules/areas/confirmations/waiting";
 import { countMatches } from "#Modules/areas/dff/matches/list";
 import { moneyQueues, type Queue } from "#Modules/areas/reports/moneyQueues";
 import type { ReadContext } from "#Modules/platform/operations/context";
-import {
-  CONFIRMATIONS_PATH,
-  PATHS,
-  keysUnder,
-} from "#Modules/shared/access/menus";
-import { allows, canView } from "#Modules/shared/access/permissions";
+import { CONFIRMATIONS_PATH, PATHS } from "#Modules/shared/access/menus";
+import { canView, canBeSecondPerson } from "#Modules/shared/access/permissions";
 import { withQuery } from "#Modules/shared/api/address";
-import { strayMoneyQueues } from "./strayMoney";
-
-const CONFIRMING_KEYS = keysUnder(
-  "dff.matches",
-  "dff.sff.seasons",
-  "dff.accounts",
-  "dff.users.list",
-);
+import { rareQueues } from "./rareQueues";
 
 /** The work that waits on the screens that the actor may see. */
 export async function queuesFor(context: ReadContext): Promise<Queue[]> {
@@ -47,8 +36,8 @@ export async function queuesFor(context: ReadContext): Promise<Queue[]> {
       "Open differences": ["differences", {}],
     })),
   );
-  queues.push(...(await strayMoneyQueues(context)));
-  if (allows(grants, { edit: CONFIRMING_KEYS })) {
+  queues.push(...(await rareQueues(context)));
+  if (canBeSecondPerson(grants)) {
     queues.push({
       title: "Waiting confirmations",
       count: await countWaiting(context),

@@ -1,5 +1,7 @@
 import { sql } from "kysely";
 import { z } from "zod";
+import { seesUsersList } from "#Modules/areas/users/privacy";
+import { userIdsNamed } from "#Modules/areas/users/search";
 import { isAmong, matches } from "#Modules/platform/database/conditions";
 import { defineList, type Selection } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
@@ -11,8 +13,6 @@ import type { Row } from "#Modules/platform/operations/rows";
 import { LIMITS } from "#Modules/shared/api/limits";
 import * as field from "#Modules/shared/api/schemas";
 import { DAY, shiftTime } from "#Modules/shared/basics/time";
-import { seesWholeWallets } from "#Modules/areas/users/privacy";
-import { userIdsNamed } from "#Modules/areas/users/search";
 import type { Notice } from "./notices";
 
 const area = "dff.notification.global";
@@ -61,14 +61,15 @@ export const listOutbox = defineList({
         ),
       ),
   rows: selectNotices,
-  // A notice that is no notification is about the user's own money.
+  // Any other notice is personal. Even its title may tell of money or an exclusion.
   present: (notices, { actor }) =>
     notices.map((notice) =>
-      notice.notificationId || seesWholeWallets(actor)
+      notice.notificationId || seesUsersList(actor)
         ? notice
         : {
             ...notice,
-            body: "Its text shows only to staff who see the Users list or all of Accounts.",
+            title: "Personal notice",
+            body: "It shows only to staff who see the Users list.",
           },
     ),
   search: (text) => sql`userId in ${userIdsNamed(text)}`,

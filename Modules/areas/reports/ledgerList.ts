@@ -34,8 +34,8 @@ export const listLedger = defineList({
     suitsWalk(input, total)
       ? { skipped: 0, input: { ...input, inOrder: true } }
       : undefined,
-  rows: ({ db }) =>
-    ledgerLines(db).select([
+  rows: (context) =>
+    ledgerLines(context).select([
       sql<
         string | null
       >`(select name from gateways where id = ${ROW_GATEWAY})`.as(

@@ -1,8 +1,9 @@
 import { sql, type RawBuilder, type SqlBool } from "kysely";
-import type { Database } from "#Modules/platform/database/connection";
 import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
 import { BOUGHT_PACK_NAME } from "#Modules/areas/subscription/boughtPackName";
+import { seesList } from "#Modules/areas/users/privacy";
 import type { Selection } from "#Modules/platform/lists/defineList";
+import type { ReadContext } from "#Modules/platform/operations/context";
 import {
   MOVEMENTS,
   movementOf,
@@ -40,14 +41,20 @@ export type LedgerLine = Omit<StoredLine, "book" | "kind"> & {
   movement: Movement;
 };
 
-/** Ledger rows with their user and what they are for. */
-export function ledgerLines(db: Database): Selection<StoredLine> {
+/** Ledger rows with their user and what they are for. A deposit's reference needs Fiat Payments. */
+export function ledgerLines({
+  db,
+  actor,
+}: Pick<ReadContext, "db" | "actor">): Selection<StoredLine> {
+  const reference = seesList(actor, "payments")
+    ? sql`(select reference from payments where id = ledger.sourceId)`
+    : sql`null`;
   const detail = sql<string | null>`coalesce(
     ${MATCH_NAME} || ', ' || gameContests.name,
     ${BOUGHT_PACK_NAME},
     (select name from sffSeasons where id = ledger.sffSeasonId),
     case ledger.book
-      when 'payments' then (select reference from payments where id = ledger.sourceId)
+      when 'payments' then ${reference}
       when 'gateways' then (
         select concat_ws(', ', name, coalesce(reference, day))
         from gatewayBookings join gateways on gateways.id = gatewayBookings.gatewayId

@@ -6,7 +6,6 @@ import {
   seesWholeWallets,
 } from "#Modules/areas/users/privacy";
 import { containsText, matches } from "#Modules/platform/database/conditions";
-import type { Database } from "#Modules/platform/database/connection";
 import { isMovementNamed } from "#Modules/platform/ledger/search";
 import type { Selection } from "#Modules/platform/lists/defineList";
 import {
@@ -59,10 +58,13 @@ const UNUSED = {
 const HIDDEN = { opening: null, closing: null, held: null, onHold: null };
 
 /** A search hides lines, by their movement or by what they are for, and changes no balance. */
-function isSought(db: Database, { id, search }: Period): Expression<SqlBool> {
+function isSought(
+  context: ReadContext,
+  { id, search }: Period,
+): Expression<SqlBool> {
   if (!search) return sql`true`;
-  const found = db
-    .selectFrom(ledgerLines(db).as("lines"))
+  const found = context.db
+    .selectFrom(ledgerLines(context).as("lines"))
     .select("id")
     .where("userId", "=", id)
     .where((eb) =>
@@ -98,7 +100,7 @@ async function balancesOf(
       sql<number>`sum(amount * ((toAccount = 'suspense') - (fromAccount = 'suspense')))`.as(
         "onHold",
       ),
-      sql<number>`sum(walletChange <> 0 and ${inPeriod} and ${isSought(db, period)})`.as(
+      sql<number>`sum(walletChange <> 0 and ${inPeriod} and ${isSought(context, period)})`.as(
         "count",
       ),
     ])
@@ -145,10 +147,10 @@ async function linesOf(
       .selectFrom(running.as("running"))
       .selectAll()
       .where(postedIn(span, "createdAt"))
-      .where(isSought(db, period)),
+      .where(isSought(context, period)),
   );
   const shown = page ? within.limit(page.limit).offset(page.offset) : within;
-  const rows = await inOrder(ledgerLines(db))
+  const rows = await inOrder(ledgerLines(context))
     .innerJoin(shown.as("running"), "running.id", "ledger.id")
     .select([
       sql<number>`running.walletChange`.as("change"),

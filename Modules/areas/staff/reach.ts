@@ -3,7 +3,7 @@ import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import {
   CUSTOMER_ROLE,
   coversRole,
-  confirmsMoney,
+  canBeSecondPerson,
   type RoleGrants,
 } from "#Modules/shared/access/permissions";
 import { invalid, refusal } from "#Modules/shared/api/refusal";
@@ -12,8 +12,8 @@ export const STAFF_AREA = "dff.users.staff";
 
 export function checkReach({ actor }: ReadContext, role: RoleGrants): void {
   if (coversRole(actor, role)) return;
-  const cause = confirmsMoney(role.permissions)
-    ? "can act as the second person for money"
+  const cause = canBeSecondPerson(role.permissions)
+    ? "can act as a second person"
     : "has permissions that yours lacks";
   throw refusal(
     403,

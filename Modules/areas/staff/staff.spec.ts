@@ -116,6 +116,7 @@ describe.each([
   "dff.accounts.withdrawals.edit",
   "dff.matches.edit",
   "dff.sff.seasons.edit",
+  "dff.users.list.edit",
 ])("a manager who holds %s", (permission) => {
   let manager: StaffActor;
   beforeEach(async () => {

@@ -125,7 +125,7 @@ test("a purchase keeps its pack's name wherever it shows", async () => {
   const { packName: inSales } = await bench.one(packs.listCoinPackSales);
   const { packName: inAccounts } = await bench.one(listSffTransactions);
   const { subject } = await bench.one(listUserTransactions, { id: asha.id });
-  const { detail } = await ledgerLines(bench.db)
+  const { detail } = await ledgerLines({ db: bench.db, actor: bench.admin })
     .orderBy("ledger.id", "desc")
     .executeTakeFirstOrThrow();
   expect([inSales, inAccounts, subject, detail]).toEqual(

@@ -1,14 +1,16 @@
-import { sql, type RawBuilder } from "kysely";
+import { sql, type SqlBool, type RawBuilder } from "kysely";
 import { CLOSED_WITH_MONEY } from "#Modules/areas/users/leaving/closing";
 import { userStatus } from "#Modules/areas/users/protection/allowed";
 import { matches } from "#Modules/platform/database/conditions";
 import { defineList } from "#Modules/platform/lists/defineList";
+import type { ReadContext } from "#Modules/platform/operations/context";
 import { keysUnder } from "#Modules/shared/access/menus";
 import {
   CUSTOMER_ROLE,
   canView,
   type Access,
 } from "#Modules/shared/access/permissions";
+import { forbidden } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
 import { KYC_STATUSES } from "#Modules/shared/customers/kyc";
 import {
@@ -39,10 +41,18 @@ const INDEXED_FOR: Record<UserStatus, RawBuilder<boolean>> = {
   active: sql`true`,
 };
 
+export const hasStatus = (
+  context: ReadContext,
+  status: (typeof STATUS_FILTERS)[number],
+): RawBuilder<SqlBool> =>
+  status === "closedWithMoney"
+    ? CLOSED_WITH_MONEY
+    : sql`${INDEXED_FOR[status]} and ${userStatus(context)} = ${status}`;
+
 const everyUser = defineList({
   name: "users.list",
   summary:
-    "Lists customers. `_matchId` keeps those with a team in that fixture. Without the Users list it gives ten matches, with no contacts and no export.",
+    "Lists customers. `_matchId` keeps those with a team in that fixture. Without the Users list it gives ten matches, with no contacts, status or export.",
   area: "dff.users.list",
   heavy: true,
   filters: {
@@ -71,11 +81,9 @@ const everyUser = defineList({
       const find = searchesContacts(actor) ? userIdsMatching : userIdsNamed;
       users = users.where("users.id", "in", find(search));
     }
-    if (status === "closedWithMoney") users = users.where(CLOSED_WITH_MONEY);
-    else if (status)
-      users = users
-        .where(INDEXED_FOR[status])
-        .where(userStatus(context), "=", status);
+    if ((status ?? foreignPhone) !== undefined && !seesUsersList(actor))
+      throw forbidden("Filtering by status or phone needs the Users list.");
+    if (status) users = users.where(hasStatus(context, status));
     if (foreignPhone !== undefined)
       users = users.where(await hasForeignPhone(db), "=", foreignPhone);
     if (_matchId) {
@@ -95,7 +103,13 @@ const everyUser = defineList({
       .select(["users.id", "users.name", "kycStatus", "blocked"])
       .select(["prizeZoneId", "prizeZones.name as zoneName", "currency"])
       .select(["users.createdAt", "users.version"])
-      .select(userStatus(context).as("status"))
+      // A picker must not tell who has excluded themselves.
+      .select(
+        (seesUsersList(context.actor)
+          ? userStatus(context)
+          : sql.lit<UserStatus | "hidden">("hidden")
+        ).as("status"),
+      )
       .$if(seesUsersList(context.actor), (users) =>
         users
           .select(["email", "phone", "blockedReason", "dateOfBirth"])

@@ -2,6 +2,9 @@ import { beforeAll, expect, test } from "@jest/globals";
 import { pickDepositors } from "#Modules/areas/accounts/lists/pickLists";
 import { listOutbox } from "#Modules/areas/notification/outbox";
 import { showStatement } from "#Modules/areas/reports/statement";
+import { listUserHistory } from "#Modules/areas/users/history/history";
+import { readPersonalData } from "#Modules/areas/users/leaving/personalData";
+import { openCustomers } from "#testing/customers";
 import { addFixture } from "#testing/fixtures";
 import { addTeam, enterTeam, offerContest, openGame } from "#testing/games";
 import { addUser, addZone } from "#testing/records";
@@ -92,14 +95,45 @@ test("a statement has only the movements of the role's screens, and then no bala
   ).toMatchObject({ total: 2, balances: [{ closing: 767_00 }] });
 });
 
-test("one Accounts screen does not open the notices about all of a user's money", async () => {
+test("a personal notice and its title need the Users list", async () => {
   await bench.insert("outbox", {
     userId: jonas.id,
-    title: "Prize",
-    body: "You won ₹555.00.",
+    title: "Self-exclusion",
+    body: "You can still withdraw ₹555.00.",
     createdAt: bench.now,
   });
   const clerk = holding("dff.notification.global", "dff.accounts.payouts");
-  expect(await bench.csv(listOutbox, {}, clerk)).not.toContain("555");
+  expect(await bench.csv(listOutbox, {}, clerk)).not.toMatch(/555|exclusion/);
   expect(await bench.csv(listOutbox)).toContain("555");
+});
+
+test("a picker does not tell who is self-excluded", async () => {
+  const { bench, user, exclude } = await openCustomers();
+  await exclude(user);
+  const clerk = holding("dff.matches");
+  expect((await bench.one(listUsers, {}, clerk)).status).toBe("hidden");
+  expect(
+    await codeOf(bench.call(listUsers, { status: "excluded" }, clerk)),
+  ).toBe("forbidden");
+});
+
+test("a deposit's reference needs Fiat Payments, in the history, the statement and the export", async () => {
+  const {
+    bench,
+    user: { id },
+    report,
+  } = await openCustomers();
+  await report({ reference: "UPI-7788" });
+  const clerk = holding("dff.users.list", "dff.accounts.payouts");
+  for (const query of [listUserHistory, showStatement, readPersonalData]) {
+    expect(JSON.stringify(await bench.call(query, { id }))).toContain(
+      "UPI-7788",
+    );
+    expect(
+      JSON.stringify(await bench.call(query, { id }, clerk)),
+    ).not.toContain("UPI-7788");
+  }
+  expect((await bench.one(readPersonalData, { id }, clerk)).withheld).toEqual([
+    "payments",
+  ]);
 });

@@ -72,9 +72,10 @@ const CONFIRMING_KEYS = keysUnder(
   "dff.accounts.",
   "dff.matches",
   "dff.sff.seasons",
+  "dff.users.list",
 );
 
-export const confirmsMoney = (grants: readonly string[]): boolean =>
+export const canBeSecondPerson = (grants: readonly string[]): boolean =>
   allows(grants, { edit: CONFIRMING_KEYS });
 
 /**
@@ -88,7 +89,7 @@ export function coversRole(
   if (roleCode === SUPER_ADMIN) return true;
   return (
     code !== SUPER_ADMIN &&
-    !confirmsMoney(permissions) &&
+    !canBeSecondPerson(permissions) &&
     permissions.every((permission) => canView(grants, permission as ScreenKey))
   );
 }

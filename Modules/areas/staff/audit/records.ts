@@ -67,6 +67,7 @@ export const NAMINGS: Record<string, Naming> = {
   sffSeasons: { ...NAMED, noun: "SFF season" },
   staff: NAMED,
   tokens: { ...NAMED, noun: "API token" },
+  userNotes: { customer: "userId", noun: "Note" },
   users: { customer: "id", currency: ZONE_CURRENCY },
   userTeams: { customer: "userId", noun: "Team" },
   withdrawals: CUSTOMERS_MONEY,

@@ -127,19 +127,18 @@ const LABEL = sql`case book || '.' || kind ${sql.join(
   sql` `,
 )} end`;
 
-const movementWords = (actor: Actor): Words =>
-  sql`iif(book = 'payments', concat_ws(' · ', 'Deposit ' || sourceId, ${onlyWith(actor, "payments", sql`detail`)}), detail)`;
+const MOVEMENT_WORDS: Words = sql`iif(book = 'payments', concat_ws(' · ', 'Deposit ' || sourceId, detail), detail)`;
 
 /** Whatever else reached or left the wallet. */
 export const movements: HistorySource = {
   records: ({ db, actor }, userId) => sql`
     select id, createdAt, (
-      select concat_ws(' ', ${LABEL}, ${movementWords(actor)}) from ${ledgerLines(db)} where id = moved.id) as words
+      select concat_ws(' ', ${LABEL}, ${MOVEMENT_WORDS}) from ${ledgerLines({ db, actor })} where id = moved.id) as words
     from ledger as moved
     where userId = ${userId} and walletChange <> 0
       and not ${isMovement(["deposit", "hold", "entryFee", "seasonEntry"], "moved")}`,
   async describe({ db, actor }, ids) {
-    const lines = ledgerLines(db)
+    const lines = ledgerLines({ db, actor })
       .select([
         sql<number>`walletChange`.as("walletChange"),
         sql<
@@ -152,7 +151,7 @@ export const movements: HistorySource = {
     const rows = await db
       .selectFrom(lines.as("lines"))
       .selectAll()
-      .select(movementWords(actor).as("words"))
+      .select(MOVEMENT_WORDS.as("words"))
       .execute();
     return rows.map(
       ({

@@ -10,18 +10,29 @@ import {
   defineQuery,
   defineCommand,
 } from "#Modules/platform/operations/define";
+import type { ScreenKey } from "#Modules/shared/access/menus";
+import { canView } from "#Modules/shared/access/permissions";
 import * as field from "#Modules/shared/api/schemas";
 import { MOVEMENTS } from "#Modules/shared/money/movements";
 import { tablesOf, type AnyRow } from "./schema";
 
 /** What the console works out for itself, or would tell of another customer. */
-const LEFT_OUT = [
+const NEVER_EXPORTED = [
   "userMarks",
   "excludedMarks",
   "exclusionMatches",
   "runningErasures",
   "staffAmounts",
 ];
+
+/** The parts that hold more than a customer's page shows, with the screen that shows it. */
+const SCREEN_OF_PART: Record<string, ScreenKey> = {
+  payments: "dff.accounts.payments",
+  withdrawals: "dff.accounts.withdrawals",
+  payouts: "dff.accounts.payouts",
+  surveyAnswers: "dff.survey.questionnaire",
+  referrals: "dff.refer.list",
+};
 
 async function allTeams(
   context: ReadContext,
@@ -46,7 +57,7 @@ async function preparedParts(
     .selectFrom("auditLog")
     .select(["createdAt", "action", "before", "after", "reason"])
     .where((eb) => eb.and({ entity: "users", entityId: userId }));
-  const ledger = await ledgerLines(db)
+  const ledger = await ledgerLines(context)
     .where("ledger.userId", "=", userId)
     .orderBy("ledger.id")
     .execute();
@@ -92,25 +103,35 @@ async function preparedParts(
 
 export const readPersonalData = defineQuery({
   name: "user.readPersonalData",
-  summary: "Gives everything that is stored about one customer.",
+  summary:
+    "Gives everything that is stored about one customer, and names the parts that the caller may not see.",
   heavy: true,
   input: z.object({ id: field.id }),
   async run(context, { id }) {
-    const { db, now } = context;
+    const { db, now, actor } = context;
     const user = await readUser.run(context, { id });
     const parts = await preparedParts(context, id);
     for (const { name, columns } of await tablesOf(db)) {
-      if (!columns.includes("userId") || LEFT_OUT.includes(name)) continue;
+      if (!columns.includes("userId") || NEVER_EXPORTED.includes(name))
+        continue;
       parts[name] ??= (
         await sql<AnyRow>`select * from ${sql.table(name)} where userId = ${id}`.execute(
           db,
         )
       ).rows;
     }
+    const withheld = Object.entries(SCREEN_OF_PART)
+      .filter(
+        ([part, screen]) =>
+          parts[part]?.length && !canView(actor.grants, screen),
+      )
+      .map(([part]) => part);
+    for (const part of withheld) delete parts[part];
     return {
       exportedAt: now,
       about:
-        "Times are in UTC. Amounts are in their currency's smallest unit, such as pence.",
+        "Times are in UTC. Amounts are in their currency's smallest unit, such as pence. Any part named under withheld needs a role that sees its screen.",
+      withheld,
       user,
       ...parts,
     };

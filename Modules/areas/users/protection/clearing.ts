@@ -3,7 +3,10 @@ import { isAmong } from "#Modules/platform/database/conditions";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { defineCommand } from "#Modules/platform/operations/define";
 import { requireRow } from "#Modules/platform/operations/rows";
-import { actOn } from "#Modules/platform/operations/secondPerson";
+import {
+  actOn,
+  anotherCanConfirm,
+} from "#Modules/platform/operations/secondPerson";
 import { userPath } from "#Modules/shared/access/menus";
 import type { Subject } from "#Modules/shared/api/confirmations";
 import { conflict } from "#Modules/shared/api/refusal";
@@ -12,6 +15,8 @@ import { likenessWords } from "#Modules/shared/customers/protection";
 import { todayOf } from "./allowed";
 import { byAccount, type Shared } from "./duplicates";
 import { updateRestrictions } from "./matches";
+
+const area = "dff.users.list";
 
 /** What the user shares with accounts whose exclusions restrict them. */
 export function openMatches(
@@ -33,7 +38,7 @@ export const clearRestriction = defineCommand({
   name: "user.clearRestriction",
   summary:
     "Clears a restricted account as another person's than the excluded accounts that it matches. It needs a second person.",
-  area: "dff.users.list",
+  area,
   input: z.strictObject({
     id: field.id,
     reason: field.reason,
@@ -59,10 +64,18 @@ export const clearRestriction = defineCommand({
         `${name} has more in common with an excluded account than before, so nothing was changed.`,
       );
 
+    const { id: staffId } = context.actor;
+    // Money must move even where one person works alone. A restriction can stay.
+    if (staffId && !(await anotherCanConfirm(context, staffId, area)))
+      throw conflict(
+        "noSecondPerson",
+        "Clearing takes two people, and nobody else may change the Users list. Give a colleague that permission first.",
+      );
+
     const subject: Subject = { kind: "user", id };
+    // By their numbers, because this text would outlive their erasure.
     const others = byAccount(matches).map(
-      (other) =>
-        `${other.name} (user ${other.userId}, with ${likenessWords(other.kinds)})`,
+      (other) => `user ${other.userId} (with ${likenessWords(other.kinds)})`,
     );
     await actOn(context, subject, { restates: "user.clearRestriction" });
     await context.needSecondPerson({

@@ -1,5 +1,6 @@
 import { expect, test } from "@jest/globals";
 import { listWithdrawals } from "#Modules/areas/accounts/lists/withdrawals";
+import { readDashboard } from "#Modules/areas/dashboard/dashboard";
 import { createNotification } from "#Modules/areas/notification/notifications";
 import { collectOutbox } from "#Modules/areas/notification/outbox";
 import { openCustomers, reason } from "#testing/customers";
@@ -90,6 +91,31 @@ test("two staff clear an account of what they saw, and of nothing more", async (
   await edit(user, { email: "new@example.org" });
   await edit(twin, { email: "old@example.org" });
   expect(await statusOf(twin)).toBe("restricted");
+});
+
+test("one person never clears an account, which the dashboard counts until it is cleared or closed", async () => {
+  const { bench, signUp, exclude, close } = await openCustomers();
+  await exclude(await signUp({ phone }));
+  const twin = await signUp({ phone });
+  const counted = async () =>
+    (await bench.one(readDashboard)).queues.find(
+      ({ title }: any) => title === "Restricted accounts",
+    )?.count;
+  expect([
+    await codeOf(bench.call(clearRestriction, { id: twin.id, reason })),
+    await counted(),
+  ]).toEqual(["noSecondPerson", 1]);
+  await close(twin);
+  expect(await counted()).toBeUndefined();
+});
+
+test("the block that follows a chargeback takes notifications back too", async () => {
+  const { bench, report, addPayout } = await openCustomers();
+  await report({ reference: "CARD-1" });
+  await addPayout(100_00);
+  await bench.call(createNotification, { title: "Play", body: "Now" });
+  await report({ reference: "CARD-1", status: "refunded" });
+  expect(JSON.stringify(await bench.call(collectOutbox))).not.toContain("Play");
 });
 
 test("a notification that the app has yet to collect is taken back", async () => {

@@ -1,4 +1,5 @@
 import { z } from "zod";
+import { unlinkDeposit } from "#Modules/areas/gateways/reports/unlinkDeposit";
 import { writeNotice } from "#Modules/areas/notification/notices";
 import { referralRestingOn } from "#Modules/areas/referrals/reward";
 import type { ReadContext } from "#Modules/platform/operations/context";
@@ -150,6 +151,7 @@ export const voidDeposit = defineCommand({
       });
     }
     await takeBack(context, payment, leftOf(payment), "voided");
+    await unlinkDeposit(context, payment);
     await writeNotice(context, [userId], {
       title: "Deposit corrected",
       body: `A deposit of ${sum} was recorded for you by mistake, and has been taken back.`,

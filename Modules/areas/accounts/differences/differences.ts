@@ -80,6 +80,26 @@ export async function closeDifferences(
     .execute();
 }
 
+/** Lists these as open, also any that was settled. */
+export async function reopenDifferences(
+  context: WriteContext,
+  source: DifferenceSource,
+  differences: NewDifference[],
+): Promise<void> {
+  await noteDifferences(context, source, differences);
+  await context.db
+    .updateTable("differences")
+    .set({ status: "open", settledAt: null, settledBy: null, reason: null })
+    .where("source", "=", source)
+    .where(
+      isAmong(
+        "differences.key",
+        differences.map(({ key }) => key),
+      ),
+    )
+    .execute();
+}
+
 export const sourcesSeenBy = ({ grants }: Actor): DifferenceSource[] =>
   DIFFERENCE_SOURCES.filter((source) =>
     canView(grants, DIFFERENCE_AREAS[source]),

@@ -19,6 +19,7 @@ export interface Comparison {
 const isNews = (line: Line, earlier?: StoredLine): boolean =>
   !earlier ||
   earlier.amount !== line.amount ||
+  Boolean(line.day && !earlier.day) ||
   Boolean(line.paymentId && !earlier.paymentId) ||
   Boolean((line.fee || line.tax) && !earlier.charged) ||
   Boolean(line.transfer && !earlier.transferred);
@@ -34,7 +35,14 @@ export async function compare(
   const ids = [...byDeposit.keys()];
   const deposits = await db
     .selectFrom("payments")
-    .select(["id", "amount", "refundedAmount", "status", "restsOn"])
+    .select([
+      "id",
+      "reference",
+      "amount",
+      "refundedAmount",
+      "status",
+      "restsOn",
+    ])
     .where(isAmong("id", ids))
     .where("gatewayId", "=", gatewayId)
     .where("status", "!=", "voided")
@@ -49,7 +57,11 @@ export async function compare(
   const confirmedIds: number[] = [];
   for (const deposit of deposits) {
     const own = byDeposit.get(deposit.id) ?? [];
-    const history = historyOf(stored.get(deposit.id) ?? [], own);
+    const history = historyOf(
+      deposit.reference,
+      stored.get(deposit.id) ?? [],
+      own,
+    );
     const verdict = judgeDeposit(deposit, history, currency);
     byDeposit.delete(deposit.id);
     lines.push(...own.filter((line) => history.includes(line)));

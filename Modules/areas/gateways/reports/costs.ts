@@ -8,7 +8,10 @@ const nameOf = ({ kind, key }: Pick<NewBooking, "kind" | "key">): string =>
   `${kind} ${key?.toLowerCase()}`;
 
 /** A booking for each day's fees, each day's tax and each transfer. */
-function gather({ news, earlier }: Comparison, today: string): NewBooking[] {
+function bookingsIn(
+  { news, earlier }: Comparison,
+  today: string,
+): NewBooking[] {
   const keyed = new Map<string, NewBooking>();
   const unnamed: NewBooking[] = [];
   function add(booking: NewBooking): void {
@@ -54,7 +57,7 @@ export async function bookingsDue(
   gatewayId: number,
   comparison: Comparison,
 ): Promise<NewBooking[]> {
-  const gathered = gather(comparison, dayOf(now, timeZone));
+  const reported = bookingsIn(comparison, dayOf(now, timeZone));
   const transfers = await db
     .selectFrom("gatewayBookings")
     .select(["kind", "key", "amount", "stated", "staffId"])
@@ -63,20 +66,21 @@ export async function bookingsDue(
     .where(
       isAmong(
         "gatewayBookings.key",
-        gathered.map(({ key }) => key ?? ""),
+        reported.map(({ key }) => key ?? ""),
       ),
     )
     .execute();
   const booked = new Map(
     transfers.map((booking) => [nameOf(booking), booking]),
   );
-  return gathered.flatMap((booking) => {
+  return reported.flatMap((booking) => {
     const soFar = booked.get(nameOf(booking));
     if (soFar?.stated && !booking.stated) return [];
     const isReplaced =
       soFar && booking.stated && (!soFar.stated || soFar.staffId !== null);
-    return isReplaced
-      ? { ...booking, amount: booking.amount - soFar.amount }
-      : booking;
+    if (isReplaced)
+      return { ...booking, amount: booking.amount - soFar.amount };
+    // A report with other columns gives the same transfer as a new line.
+    return soFar?.stated && soFar.amount === booking.amount ? [] : booking;
   });
 }

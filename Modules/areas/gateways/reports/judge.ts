@@ -160,7 +160,8 @@ function judgeRefunds(
     ({ kind, refundedSoFar }) => kind === "refund" || refundedSoFar,
   );
   const returns = lines.filter(({ kind }) => kind === "refundReturn");
-  if (refunds.length + returns.length === 0) return [];
+  if (refunds.length + returns.length === 0 && sumIn(history, "refund") === 0)
+    return [];
   // What was paid beyond the deposit never reached the wallet, so it goes back first.
   const surplus = Math.max(
     0,
@@ -180,37 +181,37 @@ function judgeRefunds(
       ),
     );
 
+  const refunded = `Refunds and chargebacks there come to ${formatMoney(theirs, currency)}`;
+  function findingOn(line: Line, amount: number): Finding {
+    if (!isPaid)
+      return differs(
+        line,
+        "refundedButUnpaid",
+        `${refunded}, and the deposit is ${deposit.status} here.`,
+      );
+    if (theirs > deposit.amount)
+      return differs(
+        line,
+        "otherAmount",
+        `${refunded}, which is more than the deposit of ${formatMoney(deposit.amount, currency)}.`,
+      );
+    return {
+      line,
+      outcome: "refundedThere",
+      amount,
+      summary: `${refunded}, and those here to ${formatMoney(deposit.refundedAmount, currency)}.`,
+    };
+  }
+
   const findings: Finding[] = [];
   for (const line of refunds.toReversed()) {
     const amount = Math.min(excess, line.refundedSoFar ?? -line.amount);
-    if (amount === 0) continue;
     excess -= amount;
-    const refunded = `Refunds and chargebacks there come to ${formatMoney(theirs, currency)}`;
-    if (!isPaid)
-      findings.unshift(
-        differs(
-          line,
-          "otherAmount",
-          `${refunded}, and the deposit is ${deposit.status} here.`,
-        ),
-      );
-    else if (theirs > deposit.amount)
-      findings.unshift(
-        differs(
-          line,
-          "otherAmount",
-          `${refunded}, which is more than the deposit of ${formatMoney(deposit.amount, currency)}.`,
-        ),
-      );
-    else
-      findings.unshift({
-        line,
-        outcome: "refundedThere",
-        amount,
-        summary: `${refunded}, and those here to ${formatMoney(deposit.refundedAmount, currency)}.`,
-      });
+    if (amount > 0) findings.unshift(findingOn(line, amount));
   }
-  return findings;
+  // The rest is from an earlier report, which was read before the deposit was paid here.
+  const overdue = excess > 0 && lines[0] && findingOn(lines[0], excess);
+  return overdue && !overdue.difference ? [overdue, ...findings] : findings;
 }
 
 export function judgeDeposit(

@@ -1,5 +1,5 @@
 import { sql } from "kysely";
-import { hasRowId } from "#Modules/areas/gateways/sheet/lineKeys";
+import { formOfKey } from "#Modules/areas/gateways/sheet/lineKeys";
 import type { Line } from "#Modules/areas/gateways/sheet/readReport";
 import type { RowKind } from "#Modules/areas/gateways/sheet/words";
 import { isAmong } from "#Modules/platform/database/conditions";
@@ -53,7 +53,7 @@ export async function storeLines(
     select ${gatewayId}, value ->> 0, value ->> 1, value ->> 2, value ->> 3, value ->> 4, value ->> 5, value ->> 6, value ->> 7
     from jsonb_each(${JSON.stringify(rows)}) where true
     on conflict do update set
-      amount = excluded.amount,
+      amount = excluded.amount, day = coalesce(day, excluded.day),
       alias = iif(paymentId is null, excluded.alias, alias),
       paymentId = coalesce(paymentId, excluded.paymentId),
       charged = charged or excluded.charged,
@@ -89,23 +89,27 @@ export async function linkByOrder(
   }
 }
 
-/** One event, as given by a report with row ids and by one without. Their time zones may differ. */
-const areTwins = (one: SeenLine, other: SeenLine): boolean =>
-  hasRowId(one.key) !== hasRowId(other.key) &&
+/** One event, as given by two reports with different columns. Their time zones may differ. */
+const areTwins = (one: SeenLine, other: SeenLine, reference: string): boolean =>
+  formOfKey(one.key, reference) !== formOfKey(other.key, reference) &&
   one.kind === other.kind &&
   one.amount === other.amount &&
   (one.kind === "payment" ||
     !(Math.abs(Date.parse(one.day ?? "") - Date.parse(other.day ?? "")) > DAY));
 
 /** Every event of a deposit once. A line takes the place, and the key, of one that was seen before. */
-export function historyOf(stored: StoredLine[], lines: Line[]): SeenLine[] {
+export function historyOf(
+  reference: string,
+  stored: StoredLine[],
+  lines: Line[],
+): SeenLine[] {
   const history: SeenLine[] = [...stored];
   const paired: SeenLine[] = [];
   for (const line of lines) {
     let at = history.findIndex(({ key }) => key === line.key);
     if (at < 0) {
       at = history.findIndex(
-        (seen) => !paired.includes(seen) && areTwins(seen, line),
+        (seen) => !paired.includes(seen) && areTwins(seen, line, reference),
       );
       if (at >= 0) paired.push(line);
     }

@@ -3,8 +3,16 @@ import type { Cells } from "./layout";
 import { firstReference } from "./rowKinds";
 import type { RowKind } from "./words";
 
-/** Whether the key rests on the gateway's own id for the row. */
-export const hasRowId = (key: string): boolean => key.startsWith("#");
+const DATED = / \d{4}-\d\d-\d\d( \(\d+\))?$/;
+
+/** What a key of that deposit rests on. Reports with other columns give one event keys of different forms. */
+export function formOfKey(key: string, depositReference: string): string {
+  if (key.startsWith("#")) return "row id";
+  const name = `${key} `.startsWith(`:${depositReference.toLowerCase()} `)
+    ? "reference"
+    : "other id";
+  return DATED.test(key) ? `${name} and day` : name;
+}
 
 /**
  * Names a row so that every report that holds it gives the same name, however it was saved.

@@ -34,6 +34,7 @@ import notesAndHistory from "./037_notesAndHistory";
 import openingBalances from "./038_openingBalances";
 import auditCounts from "./039_auditCounts";
 import ledgerByUser from "./040_ledgerByUser";
+import coveredSubjects from "./044_coveredSubjects";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
 export const MIGRATIONS: Record<string, string> = {
@@ -73,4 +74,5 @@ export const MIGRATIONS: Record<string, string> = {
   "038_openingBalances": openingBalances,
   "039_auditCounts": auditCounts,
   "040_ledgerByUser": ledgerByUser,
+  "044_coveredSubjects": coveredSubjects,
 };

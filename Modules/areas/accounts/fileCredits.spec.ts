@@ -37,7 +37,7 @@ test("a file's credits pass the threshold as one user's sum for the day, or as a
         [user, 400],
         [user, 300],
       ]),
-      null as any,
+      { subject: { kind: "bankReply", id: "file" } } as any,
     ),
   );
   expect(await waits([user, 300], [neighbour, 600])).toBe(false);

@@ -1,10 +1,15 @@
 import { sql } from "kysely";
+import { shortHash } from "#Modules/platform/files/sheet/headings";
+import type { Upload } from "#Modules/platform/files/upload";
 import type {
   ReadContext,
   SecondPersonRequest,
   WriteContext,
 } from "#Modules/platform/operations/context";
-import { anotherCanConfirm } from "#Modules/platform/operations/secondPerson";
+import {
+  anotherCanConfirm,
+  actOn,
+} from "#Modules/platform/operations/secondPerson";
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import { sumsBy } from "#Modules/shared/basics/sums";
 import { DAY, shiftTime } from "#Modules/shared/basics/time";
@@ -59,12 +64,22 @@ export async function fileNeedsSecondPerson(
   );
 }
 
-/** Adds the credits to their users' sums. Above the threshold the whole import waits, as one request. */
+/** Tells one upload's request from another's. It is the same for the same files, in any order. */
+export const digestOf = ({ files }: Upload): string =>
+  shortHash(
+    files
+      .map(({ bytes }) => shortHash(bytes))
+      .sort()
+      .join(),
+  );
+
+/** Adds the credits to their users' sums. Above the threshold the whole import waits, as one request, which a later upload of the same files ends. */
 export async function countFileCredits(
   context: WriteContext,
   credits: FileCredit[],
-  request: SecondPersonRequest,
+  { restates, ...request }: SecondPersonRequest & { restates: string },
 ): Promise<void> {
+  await actOn(context, request.subject, { restates });
   const sums = sumsByUser(credits);
   if (await passesThreshold(context, sums))
     await context.needSecondPerson(request);

@@ -24,6 +24,7 @@ const OVERTAKEN = new Set([
   "nothingDue",
   "gameSettled",
   "gameCancelled",
+  "userErased",
 ]);
 
 async function requireWaiting(

@@ -127,20 +127,24 @@ export function readXml(file: UploadedFile): XmlElement {
   return closed[0] as XmlElement;
 }
 
+// A long file is asked for the same few paths, once for each of its entries.
+const stepsByPath = new Map<string, string[]>();
+
 /** The elements at a path below this one, such as `Stmt/Ntry`. */
 export function elementsAt(
   element: XmlElement | undefined,
   path: string,
 ): XmlElement[] {
-  return path
-    .split("/")
-    .reduce(
-      (found, step) =>
-        found.flatMap(({ children }) =>
-          children.filter(({ name }) => name === step),
-        ),
-      element ? [element] : [],
-    );
+  let steps = stepsByPath.get(path);
+  if (!steps) stepsByPath.set(path, (steps = path.split("/")));
+  let found = element ? [element] : [];
+  for (const step of steps) {
+    const parents = found;
+    found = [];
+    for (const { children } of parents)
+      for (const child of children) if (child.name === step) found.push(child);
+  }
+  return found;
 }
 
 /** The text of the first element at the path, unless it is empty. */

@@ -58,6 +58,8 @@ interface AuditEntry {
 
 export interface SecondPersonRequest {
   subject: Subject;
+  /** Other rows that it would change, each once. Staff cannot act on them while it waits. */
+  covers?: (Subject & { id: number })[];
   /** What the second person reads before confirming. */
   summary: string;
   /** The page where it can be checked. */

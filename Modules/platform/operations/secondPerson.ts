@@ -1,3 +1,4 @@
+import { insertMany } from "#Modules/platform/database/insertMany";
 import type { ScreenKey } from "#Modules/shared/access/menus";
 import { canEdit } from "#Modules/shared/access/permissions";
 import type {
@@ -46,7 +47,21 @@ const findStanding = (
     .selectAll()
     .executeTakeFirst();
 
-const stillWaits = ({ id, summary }: StoredRequest): Refusal =>
+const findCovering = (
+  { db }: ReadContext,
+  { kind, id }: Subject,
+): Promise<Pick<StoredRequest, "id" | "summary"> | undefined> =>
+  db
+    .selectFrom("coveredSubjects")
+    .innerJoin("heldActions", "heldActions.id", "requestId")
+    .select(["id", "summary"])
+    .where((eb) => eb.and({ kind, subjectId: Number(id) }))
+    .executeTakeFirst();
+
+const stillWaits = ({
+  id,
+  summary,
+}: Pick<StoredRequest, "id" | "summary">): Refusal =>
   conflict(
     "requestWaiting",
     `This waits for a second person: ${summary} That must be confirmed, declined or withdrawn first.`,
@@ -71,6 +86,7 @@ export async function closeRequest(
     })
     .where("id", "=", id)
     .execute();
+  await db.deleteFrom("coveredSubjects").where("requestId", "=", id).execute();
   await audit({
     area: area as ScreenKey,
     entity: "heldActions",
@@ -106,6 +122,8 @@ export async function actOn(
   subject: Subject,
   { restates }: { restates?: string } = {},
 ): Promise<boolean> {
+  const covering = await findCovering(context, subject);
+  if (covering) throw stillWaits(covering);
   const request = await findStanding(context, subject);
   if (!request) return false;
   const waits = request.status === "waiting";
@@ -130,7 +148,7 @@ export async function storeRequest(
   command: Command,
   commandInput: object,
   {
-    request: { pin, subject, summary, link, area = command.area },
+    request: { pin, subject, covers = [], summary, link, area = command.area },
     requestedById,
   }: SecondPersonNeeded,
 ): Promise<Attempt> {
@@ -164,6 +182,11 @@ export async function storeRequest(
     })
     .returning("id")
     .executeTakeFirstOrThrow();
+  await insertMany(
+    context.db,
+    "coveredSubjects",
+    covers.map((row) => ({ kind: row.kind, subjectId: row.id, requestId: id })),
+  );
   await context.audit({
     action: "confirmation.request",
     entity: "heldActions",

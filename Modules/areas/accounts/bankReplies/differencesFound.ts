@@ -1,4 +1,5 @@
 import type { NewDifference } from "#Modules/areas/accounts/differences/differences";
+import type { Database } from "#Modules/platform/database/connection";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import type { StatedMoney } from "./line";
 import type { MatchedLine } from "./matching";
@@ -20,6 +21,8 @@ const SUMMARIES = {
     `The bank paid ${subject}, whose money has gone back to the wallet.`,
   debitedTwice: ({ subject }: Facts) =>
     `The bank paid ${subject} more than once.`,
+  copyReturned: ({ subject }: Facts) =>
+    `The bank paid ${subject} more than once, and a payment came back. Reverse it only if all of them did.`,
   unexplained: ({ subject, theirs }: Facts) =>
     `The bank booked ${theirs} under the id of ${subject}, as neither its payment nor its return.`,
 };
@@ -28,6 +31,18 @@ export type BankDifferenceKind = keyof typeof SUMMARIES;
 
 const written = ({ amount, currency }: StatedMoney): string =>
   formatMoney(Math.abs(amount), currency);
+
+/** The payouts that earlier replies showed to be paid more than once. */
+export async function debitedTwiceIds(
+  db: Database,
+): Promise<Set<number | null>> {
+  const rows = await db
+    .selectFrom("differences")
+    .select("payoutId")
+    .where((eb) => eb.and({ source: "bank", kind: "debitedTwice" }))
+    .execute();
+  return new Set(rows.map(({ payoutId }) => payoutId));
+}
 
 export function differenceOf(
   line: MatchedLine,

@@ -7,6 +7,7 @@ import {
 import {
   fileNeedsSecondPerson,
   countFileCredits,
+  digestOf,
   type FileCredit,
 } from "#Modules/areas/accounts/fileCredits";
 import { endToEndIdOf } from "#Modules/areas/accounts/payouts/endToEndIds";
@@ -19,7 +20,6 @@ import {
   defineLongImport,
   type Plan,
 } from "#Modules/platform/files/defineLongImport";
-import { shortHash } from "#Modules/platform/files/sheet/headings";
 import type { Upload } from "#Modules/platform/files/upload";
 import type {
   ReadContext,
@@ -34,6 +34,7 @@ import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { formatSums } from "#Modules/shared/money/amounts";
 import type { ReplyOutcome } from "#Modules/shared/money/bankReplies";
 import { applyReply } from "./applying";
+import { debitedTwiceIds } from "./differencesFound";
 import { planReply, type Judgement, type ReplyPlan } from "./judging";
 import type { ReplyLine } from "./line";
 import { matchLines, type MatchedLine } from "./matching";
@@ -64,8 +65,7 @@ interface ReplyResult {
 }
 
 interface Work {
-  /** The same for the same files, in any order. */
-  hash: string;
+  digest: string;
   files: string[];
   /** Those that concern payouts. */
   lines: ReplyLine[];
@@ -123,7 +123,7 @@ async function creditsOf(
 }
 
 function requestFor(
-  { hash, files }: Work,
+  { digest, files }: Work,
   { paid, comingBack }: ReplyPlan,
 ): SecondPersonRequest {
   const sums = sumsBy(
@@ -132,11 +132,10 @@ function requestFor(
     ({ amount }) => amount,
   );
   const name = files.length > 1 ? countOf(files.length, "file") : files[0];
+  const movedIds = new Set([...paid, ...comingBack].map(({ id }) => id));
   return {
-    subject: {
-      kind: "bankReply",
-      id: hash,
-    },
+    subject: { kind: "bankReply", id: digest },
+    covers: [...movedIds].map((id) => ({ kind: "payout", id })),
     summary: `Apply the bank's reply${name && ` (${name})`}: return ${formatSums(sums)} from ${countOf(comingBack.length, "payout")} to wallets, and mark ${countOf(paid.length, "payout")} as paid.`,
     link: withQuery(PATHS[area], {
       ids: comingBack.slice(0, LINKED_PAYOUTS).map(({ id }) => id),
@@ -149,20 +148,19 @@ async function judge(
   read: ReplyLine[],
 ): Promise<{ lines: MatchedLine[]; plan: ReplyPlan }> {
   const lines = await matchLines(db, read);
-  return { lines, plan: planReply(lines) };
+  return { lines, plan: planReply(lines, await debitedTwiceIds(db)) };
 }
 
 const differencesIn = ({ judgements }: ReplyPlan): NewDifference[] =>
   [...judgements.values()].flatMap(({ difference }) => difference ?? []);
 
-function workFor({ files }: Upload, lines: MatchedLine[]): Work {
-  const hashes = files.map(({ bytes }) => shortHash(bytes));
+function workFor(upload: Upload, lines: MatchedLine[]): Work {
   const needed = lines.filter(
     (line) => line.payout ?? line.bankFile ?? line.entryTotal,
   );
   return {
-    hash: shortHash(hashes.sort().join()),
-    files: files.map(({ name }) => name),
+    digest: digestOf(upload),
+    files: upload.files.map(({ name }) => name),
     lines: [...new Set(needed.map(({ asRead }) => asRead))],
   };
 }
@@ -203,7 +201,10 @@ export const [importBankReply, previewBankReply, prepareBankReply] =
       // The lines are judged again, because their payouts may have moved on.
       const { plan } = await judge(context, work.lines);
       const credits = await creditsOf(context, plan.comingBack);
-      await countFileCredits(context, credits, requestFor(work, plan));
+      await countFileCredits(context, credits, {
+        ...requestFor(work, plan),
+        restates: "bankReply.import",
+      });
       const outcomes = sumsBy(
         [...plan.judgements.values()],
         ({ outcome }) => outcome,

@@ -32,7 +32,7 @@ interface Story {
 const isCredit = ({ says }: MatchedLine): boolean =>
   says === "returned" || says === "undone";
 
-/** Two files may tell of one debit under different references, so only one file's lines can prove a second. */
+/** Two files may tell of one debit under different references, so references prove a second only within a file. */
 function provesSecondDebit(linesOfFile: MatchedLine[]): boolean {
   const credits = linesOfFile.filter(isCredit).length;
   // A statement may give both a batch's total and its single debits.
@@ -47,14 +47,34 @@ function provesSecondDebit(linesOfFile: MatchedLine[]): boolean {
   );
 }
 
-function storyOf(lines: MatchedLine[]): Story {
+/** A debit has one booking day, whichever file tells of it. */
+function isDebitedOnTwoDays(payout: Payout, lines: MatchedLine[]): boolean {
+  const debits = lines.filter(({ says, day }) => says === "paid" && day);
+  const first = payout.paidOn
+    ? { day: payout.paidOn, reference: payout.reference }
+    : debits[0];
+  return debits.some(
+    ({ day, reference }) =>
+      day !== first?.day && !(reference && reference === first?.reference),
+  );
+}
+
+const NO_STORY: Story = { debitedTwice: false, undone: false, credited: false };
+
+function storyOf(
+  payout: Payout,
+  lines: MatchedLine[],
+  wasDebitedTwice: boolean,
+): Story {
   const fitting = lines.filter(({ misfits }) => !misfits);
   return {
     debitedTwice:
-      fitting.length > 1 &&
-      [...groupBy(fitting, ({ file }) => file).values()].some(
-        provesSecondDebit,
-      ),
+      (wasDebitedTwice && payout.status === "paid" && fitting.some(isCredit)) ||
+      isDebitedOnTwoDays(payout, fitting) ||
+      (fitting.length > 1 &&
+        [...groupBy(fitting, ({ file }) => file).values()].some(
+          provesSecondDebit,
+        )),
     undone: fitting.some(({ says }) => says === "undone"),
     credited: fitting.some(isCredit),
   };
@@ -74,8 +94,14 @@ function judgeLine(
   if (says === "waiting") return { outcome: isUnpaid ? "waiting" : "known" };
   if (says === "duplicate" || says === "unexplained") return differs(says);
   if (line.misfits) return differs("otherAmount");
-  if (story.debitedTwice)
-    return isUnpaid ? { outcome: "paid" } : differs("debitedTwice");
+  if (story.debitedTwice) {
+    if (isUnpaid) return { outcome: "paid" };
+    return differs(
+      says === "returned" && status === "paid"
+        ? "copyReturned"
+        : "debitedTwice",
+    );
+  }
   if (says === "paid") {
     if (status === "failed" && !story.credited)
       return differs("debitedButFailed");
@@ -111,8 +137,9 @@ function judgePayout(
   plan: ReplyPlan,
   payout: Payout,
   lines: MatchedLine[],
+  wasDebitedTwice: boolean,
 ): void {
-  const story = storyOf(lines);
+  const story = storyOf(payout, lines, wasDebitedTwice);
   const debited = withDebitFacts(payout, lines);
   const isNews =
     debited.reference !== payout.reference || debited.paidOn !== payout.paidOn;
@@ -139,7 +166,10 @@ function judgePayout(
   }
 }
 
-export function planReply(lines: MatchedLine[]): ReplyPlan {
+export function planReply(
+  lines: MatchedLine[],
+  debitedTwiceIds: Set<number | null>,
+): ReplyPlan {
   const plan: ReplyPlan = {
     judgements: new Map(),
     paid: [],
@@ -148,13 +178,14 @@ export function planReply(lines: MatchedLine[]): ReplyPlan {
   };
   for (const group of groupBy(lines, ({ payout }) => payout?.id).values()) {
     const payout = group[0]?.payout;
-    if (payout) judgePayout(plan, payout, group);
+    if (payout)
+      judgePayout(plan, payout, group, debitedTwiceIds.has(payout.id));
     else
       for (const line of group)
         plan.judgements.set(
           line,
           line.bankFile
-            ? judgeLine(line, "sent", storyOf([]))
+            ? judgeLine(line, "sent", NO_STORY)
             : { outcome: "unmatched" },
         );
   }

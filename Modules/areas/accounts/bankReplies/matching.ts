@@ -150,12 +150,9 @@ export async function matchLines(
   const payoutOf = await payoutFinder(db, lines);
   const matched = lines.map((line): MatchedLine => {
     const payout = payoutOf(line);
-    return {
-      ...line,
-      asRead: line,
-      payout,
-      misfits: payout && !fits(line.money, payout.amount, payout.currency),
-    };
+    const misfits = payout && !fits(line.money, payout.amount, payout.currency);
+    // V8 is far slower to add fields after a spread than before one.
+    return { asRead: line, payout, misfits, ...line };
   });
   checkEntryTotals(matched);
   const files = await filesNamed(

@@ -5,7 +5,6 @@ import { startJob } from "#Modules/platform/jobs/jobs";
 import { SLICE_ROWS, sliceOf, type Slice } from "#Modules/platform/jobs/slices";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { insertRow, requireRow } from "#Modules/platform/operations/rows";
-import { actOn } from "#Modules/platform/operations/secondPerson";
 import { PATHS } from "#Modules/shared/access/menus";
 import { withQuery } from "#Modules/shared/api/address";
 import type { Subject } from "#Modules/shared/api/confirmations";
@@ -39,9 +38,9 @@ async function countCredits(
     sumOf(credits, ({ amount }) => amount),
     currency,
   );
-  await actOn(context, subject, { restates: "gatewayReport.import" });
   await countFileCredits(context, credits, {
     subject,
+    restates: "gatewayReport.import",
     summary: `Import ${report.name || "a report"} of ${name}, which credits ${sum} for ${countOf(credits.length, "pending or failed deposit")}.`,
     link: withQuery(PATHS[area], {
       ids: credits

@@ -90,11 +90,29 @@ export function inFile<Value>(
 export const fieldsOf = (value: unknown): object =>
   (typeof value === "object" && value) || {};
 
-/** A list whose length is checked before any item is read, since a fault in each of very many would fill the memory. */
+/** A list whose length is checked first, and which is read only up to a faulty item, since a fault in each of very many would fill the memory. */
 export const many = <Item>(
   item: z.ZodType<Item>,
   most: number = LIMITS.importRows,
-): z.ZodType<Item[]> => z.array(z.unknown()).max(most).pipe(z.array(item));
+): z.ZodType<Item[]> =>
+  z
+    .array(z.unknown())
+    .max(most)
+    .transform((given, context) => {
+      const items: Item[] = [];
+      try {
+        for (const each of given) items.push(field.parseInput(item, each));
+      } catch (error) {
+        if (!isRefusal(error)) throw error;
+        for (const [name, message] of Object.entries(error.fields ?? {}))
+          context.addIssue({
+            code: "custom",
+            message,
+            path: name === "input" ? [items.length] : [items.length, name],
+          });
+      }
+      return items;
+    });
 
 export const pairOf = (home?: number, away?: number): Pair | null =>
   home === undefined || away === undefined ? null : [home, away];

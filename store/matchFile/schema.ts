@@ -13,6 +13,7 @@ import {
   someStatistics,
   MOST_PLAYERS,
   MOST_INCIDENTS,
+  many,
 } from "#store/fileFields";
 
 // Providers number their records as often as they name them.
@@ -39,7 +40,7 @@ export const wholeFile = z.strictObject({
 
 export const squadEntry = z.strictObject({
   ...club,
-  players: z.array(z.strictObject(player)).max(MOST_PLAYERS),
+  players: many(z.strictObject(player), MOST_PLAYERS),
 });
 
 const appearance = orName(
@@ -54,7 +55,7 @@ const appearance = orName(
 const team = orName(
   z.strictObject({
     ...club,
-    lineup: maybe(z.array(appearance).max(MOST_PLAYERS)),
+    lineup: maybe(many(appearance, MOST_PLAYERS)),
   }),
 );
 
@@ -79,7 +80,7 @@ export const matchEntry = z.strictObject({
   score: maybe(scorePair),
   shootOut: maybe(shootOutPair),
   statisticsFinal: maybe(field.flag),
-  timeline: maybe(z.array(incident).max(MOST_INCIDENTS)),
+  timeline: maybe(many(incident, MOST_INCIDENTS)),
 });
 
 export type MatchEntry = z.output<typeof matchEntry>;

@@ -1,6 +1,13 @@
 import { z } from "zod";
 import * as field from "#Modules/shared/api/schemas";
-import { goals, maybe, orName, scorePair } from "#store/fileFields";
+import {
+  goals,
+  maybe,
+  orName,
+  scorePair,
+  many,
+  MOST_GOALS,
+} from "#store/fileFields";
 import { timeOfDay } from "#store/kickoff";
 
 const entries = z.array(z.unknown());
@@ -15,7 +22,7 @@ export const leagueFile = z
   .object({
     name: field.text(),
     matches: maybe(entries),
-    rounds: maybe(z.array(z.object({ name: roundName, matches: entries }))),
+    rounds: maybe(many(z.object({ name: roundName, matches: entries }))),
   })
   .refine(({ matches, rounds }) => matches ?? rounds, {
     path: ["matches"],
@@ -41,7 +48,7 @@ const score = z.preprocess(
   z.object({ ft: period, et: period, p: period }),
 );
 
-const scorers = z.array(
+const scorers = many(
   z.object({
     name: maybe(field.text()),
     minute: maybe(
@@ -61,6 +68,7 @@ const scorers = z.array(
     penalty: maybe(field.flag),
     owngoal: maybe(field.flag),
   }),
+  MOST_GOALS,
 );
 
 export const pairing = z.object({ team1: team, team2: team });

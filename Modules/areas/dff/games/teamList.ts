@@ -1,12 +1,12 @@
 import { sql, type RawBuilder, type SqlBool } from "kysely";
-import { matches } from "#Modules/platform/database/conditions";
 import { MATCH_NAME } from "#Modules/areas/dff/matches/matchFields";
+import { userIdsNamed } from "#Modules/areas/users/search";
+import { matches } from "#Modules/platform/database/conditions";
 import { defineList } from "#Modules/platform/lists/defineList";
 import { canView } from "#Modules/shared/access/permissions";
 import { forbidden, invalid } from "#Modules/shared/api/refusal";
 import * as field from "#Modules/shared/api/schemas";
-import { fold } from "#Modules/shared/basics/text";
-import { userIdsNamed } from "#Modules/areas/users/search";
+import { searchForm } from "#Modules/shared/basics/text";
 import { area, showsPicks } from "./game";
 import { TEAM_COLUMNS } from "./teams";
 
@@ -23,9 +23,12 @@ const FOLDED_USER_NAME = sql<string>`(select foldedName from users where id = us
 const nameOfPlayer = (column: string): RawBuilder<string | null> =>
   sql`(select name from players where id = ${sql.ref(column)})`;
 
+/** A team's name in its search form. Working that out is slow over a million teams, and only a name with a dash needs it. */
+export const SEARCHED_TEAM_NAME = sql<string>`iif(userTeams.foldedName glob '*[-‐-―]*', searchForm(userTeams.name), userTeams.foldedName)`;
+
 /** True for a team whose own name, or whose user's, contains the text. */
 export function teamAnswersTo(text: string): RawBuilder<SqlBool> {
-  return sql`(userTeams.userId in ${userIdsNamed(text)} or instr(userTeams.foldedName, ${fold(text)}))`;
+  return sql`(userTeams.userId in ${userIdsNamed(text)} or instr(${SEARCHED_TEAM_NAME}, ${searchForm(text)}))`;
 }
 
 export const listUserTeams = defineList({

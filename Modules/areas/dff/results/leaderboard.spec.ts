@@ -227,3 +227,18 @@ describe("over several instances", () => {
     expect((await refusalOf(board.read({ contestId: 999 }))).status).toBe(404);
   });
 });
+
+test("a team is found with a space for its hyphen, and a hyphen for its space", async () => {
+  const { bench, contest, enter } = await openContest();
+  for (const name of ["Red-Hot XI", "Red Hot XI", "Red – Hot XI", "Redhot XI"])
+    await enter([1], { team: { name } });
+  for (const filter of [
+    { search: "red hot" },
+    { search: "red-hot" },
+    { teamNames: "red hot-xi" },
+  ])
+    expect(
+      (await bench.call(readLeaderboard, { contestId: contest.id, ...filter }))
+        .total,
+    ).toBe(3);
+});

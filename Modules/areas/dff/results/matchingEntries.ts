@@ -5,11 +5,14 @@ import {
   type SqlBool,
 } from "kysely";
 import type { GameContest } from "#Modules/areas/dff/games/game";
-import { teamAnswersTo } from "#Modules/areas/dff/games/teamList";
+import {
+  teamAnswersTo,
+  SEARCHED_TEAM_NAME,
+} from "#Modules/areas/dff/games/teamList";
 import { isAmong, matches } from "#Modules/platform/database/conditions";
 import { withinDays } from "#Modules/platform/lists/listInput";
 import type { ReadContext } from "#Modules/platform/operations/context";
-import { fold } from "#Modules/shared/basics/text";
+import { searchForm } from "#Modules/shared/basics/text";
 import type { DB } from "#types/db";
 import type { LeaderboardInput } from "./leaderboardInput";
 
@@ -23,7 +26,8 @@ function filtersOf(
   const ofTeam = (test: Expression<SqlBool>): Expression<SqlBool> =>
     sql`(select ${test} from userTeams where userTeams.id = entries.teamId)`;
   // A name may itself hold a comma, so the whole text counts as a name too.
-  const names = teamNames && [teamNames, ...teamNames.split(",")].map(fold);
+  const names =
+    teamNames && [teamNames, ...teamNames.split(",")].map(searchForm);
   return [
     ids && isAmong("entries.id", ids),
     instanceIds && isAmong("instances.id", instanceIds),
@@ -32,7 +36,10 @@ function filtersOf(
     userId &&
       sql<SqlBool>`entries.teamId in (select id from userTeams where userId = ${userId} and gameId = ${gameId})`,
     (startDate ?? endDate) && withinDays("entries.joinedAt", input, timeZone),
-    names && ofTeam(sql`foldedName in (select value from json_each(${names}))`),
+    names &&
+      ofTeam(
+        sql`${SEARCHED_TEAM_NAME} in (select value from json_each(${names}))`,
+      ),
     search && ofTeam(teamAnswersTo(search)),
   ].filter((filter) => typeof filter === "object");
 }

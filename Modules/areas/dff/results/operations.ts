@@ -7,5 +7,6 @@ export { previewSettlement, settleGame } from "./settle";
 export { previewSettlements, settleGames } from "./settleMany";
 export { listShortfalls } from "./shortfalls";
 export { explainTeam } from "./teamResult";
-export { markUncheckedGames, previewTopUp, topUpGame } from "./topUp";
+export { previewTopUp, topUpGame } from "./topUp";
+export { checkSomeWinners, markUncheckedGames } from "./topUpMark";
 export { listUnknownStatistics } from "./unknownStatistics";

@@ -1,10 +1,7 @@
 import { z } from "zod";
 import { area } from "#Modules/areas/dff/games/game";
 import type { Database } from "#Modules/platform/database/connection";
-import type {
-  ReadContext,
-  WriteContext,
-} from "#Modules/platform/operations/context";
+import type { ReadContext } from "#Modules/platform/operations/context";
 import {
   defineCommand,
   defineQuery,
@@ -30,6 +27,7 @@ import {
   ruledOut,
   type PaymentPlan,
 } from "./safeguards";
+import { setTopUpDue } from "./topUpMark";
 
 const NOT_SETTLED: Blocker = {
   code: "notSettled",
@@ -55,44 +53,6 @@ async function stillOwed(
     paid: sumOf([...paidTo.values()], (amount) => amount),
   };
 }
-
-/** Call after a settled game's result changes. Lists read the mark, since working it out ranks every entry. */
-export async function markTopUp(
-  context: WriteContext,
-  gameId: number,
-): Promise<void> {
-  const { db } = context;
-  let topUpDue = false;
-  for (const due of await prizesDue(
-    db,
-    await requireRow(context, "games", gameId),
-  ))
-    topUpDue ||= (await stillOwed(db, due)).owed.winners.length > 0;
-  await db
-    .updateTable("games")
-    .set({ topUpDue })
-    .where("id", "=", gameId)
-    .execute();
-}
-
-export const markUncheckedGames = defineCommand({
-  name: "game.checkTopUp",
-  summary:
-    "Works out whether a top-up is due, for a settled game that an upgrade left unchecked.",
-  area,
-  routine: true,
-  timed: true,
-  input: z.object({}),
-  async run(context) {
-    const unchecked = await context.db
-      .selectFrom("games")
-      .select("id")
-      .where("topUpDue", "is", null)
-      .limit(1)
-      .executeTakeFirst();
-    if (unchecked) await markTopUp(context, unchecked.id);
-  },
-});
 
 async function planTopUp(
   context: ReadContext,
@@ -145,11 +105,7 @@ export const topUpGame = defineCommand({
       version,
     });
     await startPaying(context, "topUp", plan);
-    await context.db
-      .updateTable("games")
-      .set({ topUpDue: false })
-      .where("id", "=", id)
-      .execute();
+    await setTopUpDue(context.db, id, false);
     const { items } = plan.preview;
     await context.audit({
       entity: "games",

@@ -82,8 +82,6 @@ export interface Report extends Outcome {
   kickoff: string | null;
   players: Appearance[];
   timeline: Incident[];
-  /** The league file's date, kick-off and status, once a match file has changed them. */
-  superseded?: string;
 }
 
 export interface Footballer {

@@ -2,6 +2,7 @@ import { apiFootball } from "./apiFootball";
 import type { Feed } from "./feed";
 import { fixtureSheet } from "./fixtureSheet";
 import { fpl } from "./fpl";
+import type { Ref } from "./listing";
 import { matchFile } from "./matchFile";
 import { openfootball } from "./openfootball";
 import { opta } from "./opta";
@@ -34,3 +35,10 @@ export const invents = (name: string | null): boolean =>
 /** Any other source of files is a fixture list, which such a one outranks. */
 export const bringsStatistics = (name: FeedName | null): boolean =>
   name !== null && !invents(name) && FEEDS[name].statistics.length > 0;
+
+/** The feed of a league that no source has spoken of yet. */
+export const OWN_FEED: FeedName = "matchFile";
+
+/** A source's schemes begin with its name. It may also pass on another's ids. */
+export const isIssuedBy = (name: FeedName, { scheme }: Ref): boolean =>
+  scheme.startsWith(name);

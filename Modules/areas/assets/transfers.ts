@@ -1,7 +1,4 @@
-import { followSquads } from "#Modules/areas/dff/games/follow";
 import type { Upload } from "#Modules/platform/files/upload";
-import type { WriteContext } from "#Modules/platform/operations/context";
-import { requireRow, updateRow } from "#Modules/platform/operations/rows";
 import { NEW_RECORD } from "#Modules/shared/api/uploads";
 import { fold } from "#Modules/shared/basics/text";
 import { goesBy, likelyPlayers } from "./likeness";
@@ -47,17 +44,4 @@ export function askWhichPlayer<Player extends Candidate>(
     ],
   });
   return likely.find(({ id }) => id === chosen);
-}
-
-/** A player has one record, so he is never at two clubs. A game with entries keeps him as he was. */
-export async function movePlayer(
-  context: WriteContext,
-  id: number,
-  clubId: number,
-  listedAt: string = context.now,
-): Promise<void> {
-  const before = await requireRow(context, "players", id);
-  if (before.clubId === clubId) return;
-  await updateRow(context, "players", { id, clubId, listedAt });
-  await followSquads(context, [before.clubId, clubId]);
 }

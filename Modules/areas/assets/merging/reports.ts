@@ -2,28 +2,24 @@ import {
   keepReports,
   loadFixtureRecord,
   recordAuthor,
+  renumbered,
 } from "#Modules/areas/dff/fixtures/reports";
+import { refuseWhilePaying } from "#Modules/areas/dff/results/paying";
 import type { WriteContext } from "#Modules/platform/operations/context";
-import type { Report } from "#store/feed";
-
-const ID_FIELDS = { player: ["playerId", "otherPlayerId"], club: ["clubId"] };
 
 /** Gives a fixture's lineups, statistics and timeline the other id. Whoever does so needs a second person to settle it. */
 export async function renumberReports(
   context: WriteContext,
   fixtureId: number,
-  noun: keyof typeof ID_FIELDS,
+  noun: "player" | "club",
   from: number,
   to: number,
 ): Promise<void> {
-  const renumbered = (report: Report): Report =>
-    JSON.parse(JSON.stringify(report), (name, value) =>
-      value === from && ID_FIELDS[noun].includes(name) ? to : value,
-    );
-  const { filed, applied } = await loadFixtureRecord(context, fixtureId);
+  const { filed, applied, game } = await loadFixtureRecord(context, fixtureId);
+  if (game) await refuseWhilePaying(context.db, game.id);
   await keepReports(context, fixtureId, {
-    filed: renumbered(filed),
-    applied: renumbered(applied),
+    filed: renumbered(filed, noun, from, to),
+    applied: renumbered(applied, noun, from, to),
   });
   await recordAuthor(context, fixtureId);
 }

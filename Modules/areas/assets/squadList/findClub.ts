@@ -4,6 +4,10 @@ import {
   namesAgree,
 } from "#Modules/areas/assets/clubNames";
 import { likelyClubs } from "#Modules/areas/assets/likeness";
+import {
+  knownClubs,
+  type KnownClub,
+} from "#Modules/areas/dff/fixtures/files/knownClubs";
 import type { Upload } from "#Modules/platform/files/upload";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import {
@@ -12,7 +16,6 @@ import {
   type Row,
 } from "#Modules/platform/operations/rows";
 import { NEW_RECORD, type Question } from "#Modules/shared/api/uploads";
-import { groupBy } from "#Modules/shared/basics/groupBy";
 import { fold } from "#Modules/shared/basics/text";
 import { leagueNamed } from "./findLeague";
 import type { ListedPlayer } from "./readPlayer";
@@ -25,26 +28,9 @@ export interface ImportScope {
 }
 
 type Club = Row<"clubs">;
-type KnownClub = Club & { names: string[] };
 
 const LEAVE_OUT = "leaveOut";
 const MOST_CHOICES = 200;
-
-async function knownClubs({ db }: WriteContext): Promise<KnownClub[]> {
-  const aliases = groupBy(
-    await db.selectFrom("clubAliases").selectAll().execute(),
-    ({ clubId }) => clubId,
-  );
-  const clubs = await db
-    .selectFrom("clubs")
-    .selectAll()
-    .orderBy("name")
-    .execute();
-  return clubs.map((club) => ({
-    ...club,
-    names: [club, ...(aliases.get(club.id) ?? [])].map(({ name }) => name),
-  }));
-}
 
 /** By its own name, else one that it has gone by, else a code that a person or a source gave it, else a name that only adds FC and the like. */
 function clubsCalled(
@@ -84,7 +70,9 @@ export async function clubFinder(
     .select(["id", "name"])
     .orderBy("name")
     .execute();
-  const allClubs = await knownClubs(context);
+  const allClubs = (await knownClubs(context)).sort((one, other) =>
+    one.name.localeCompare(other.name),
+  );
 
   async function add(name: string, leagueId: number): Promise<Club> {
     const codes = allClubs
@@ -96,7 +84,7 @@ export async function clubFinder(
       code: codeFor(name, new Set(codes)),
       codeInvented: true,
     });
-    allClubs.push({ ...club, names: [name] });
+    allClubs.push({ ...club, names: [name], refs: [] });
     return club;
   }
 
@@ -119,12 +107,10 @@ export async function clubFinder(
         ? ""
         : ` (${leagues.find((league) => league.id === id)?.name ?? "a new league"})`;
     const toChoices = (some: KnownClub[]): Question["choices"] =>
-      some
-        .slice(0, MOST_CHOICES)
-        .map((club) => ({
-          id: choiceIdOf(club),
-          name: club.name + where(club.leagueId),
-        }));
+      some.slice(0, MOST_CHOICES).map((club) => ({
+        id: choiceIdOf(club),
+        name: club.name + where(club.leagueId),
+      }));
     const homes = new Map(
       (onlyLeagueId ? [onlyLeagueId] : leagues.map(({ id }) => id))
         .filter(

@@ -4,6 +4,7 @@ import type { WriteContext } from "#Modules/platform/operations/context";
 import { insertRow } from "#Modules/platform/operations/rows";
 import { NEW_RECORD } from "#Modules/shared/api/uploads";
 import { fold } from "#Modules/shared/basics/text";
+import { OWN_FEED } from "#store/feeds";
 
 /** The league that a row names. Staff's answer about an unknown name is remembered; undefined while it is open. */
 export async function leagueNamed(
@@ -50,7 +51,7 @@ export async function leagueNamed(
           await insertRow(context, "leagues", {
             name,
             timeZone,
-            feed: "matchFile",
+            feed: OWN_FEED,
           })
         ).id
       : Number(chosen);

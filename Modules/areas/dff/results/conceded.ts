@@ -1,8 +1,9 @@
 import type { Row } from "#Modules/platform/operations/rows";
+import { sumOf } from "#Modules/shared/basics/sums";
 import { isGoal } from "#Modules/shared/dff/matchFacts";
 import { SQUAD_SIZE } from "#Modules/shared/dff/squadRules";
-import { sumOf } from "#Modules/shared/basics/sums";
 import type { Incident, Report } from "#store/feed";
+import { inOrderOfPlay } from "#store/fromEvents";
 
 const FULL_TIME = 90;
 const WITH_EXTRA_TIME = 120;
@@ -67,11 +68,7 @@ function playedThroughout(sheet: Sheet, line: Line): boolean {
 }
 
 function concededByTimeline(sheet: Sheet, line: Line): number | undefined {
-  const timeline = sheet.feed.timeline.toSorted(
-    (one, other) =>
-      one.minute - other.minute ||
-      (one.addedTime ?? 0) - (other.addedTime ?? 0),
-  );
+  const timeline = inOrderOfPlay(sheet.feed.timeline);
   const goals = timeline.filter(
     ({ kind, clubId }) =>
       isGoal(kind) && (clubId === line.clubId) === (kind === "ownGoal"),

@@ -1,9 +1,11 @@
 import { expect, test } from "@jest/globals";
+import { mergeClubs, mergePlayers } from "#Modules/areas/assets/operations";
 import { correctMatch } from "#Modules/areas/dff/fixtures/corrections";
 import { cancelGame } from "#Modules/areas/dff/games/callOff";
 import { verifyLedger } from "#Modules/areas/reports/verify";
 import { listJobs } from "#Modules/platform/jobs/operations";
 import { crowdContest } from "../../../../bench/crowd";
+import { addClub } from "#testing/fixtures";
 import { offerContest } from "#testing/games";
 import { addUser } from "#testing/records";
 import { openContest } from "#testing/results";
@@ -77,6 +79,16 @@ test("a large game is frozen until its fixed awards are paid, and the books are 
       players: [{ playerId: playerIds[10], statistics: { bonus: 0 } }],
     });
   expect(await codeOf(correct())).toBe("gamePaying");
+  const twin = await addClub(bench, fixture.league, "Twin");
+  const merges = [
+    () => bench.call(mergeClubs, { id: fixture.home.id, intoId: twin.id }),
+    () =>
+      bench.call(mergePlayers, {
+        id: playerIds[0],
+        intoId: twin.players[0].id,
+      }),
+  ];
+  for (const merge of merges) expect(await codeOf(merge())).toBe("gamePaying");
   expect(await codeOf(bench.call(topUpGame, { id }))).toBe("gamePaying");
   expect(await codeOf(bench.call(cancelGame, { id, reason: "Fog" }))).toBe(
     "gameSettled",
@@ -89,7 +101,20 @@ test("a large game is frozen until its fixed awards are paid, and the books are 
   expect(await posted("prize")).toHaveLength(winners);
   expect(JSON.stringify(await board())).toBe(JSON.stringify(whilePaying));
 
-  await correct();
+  const isFlaggedAfter = async (change: () => Promise<unknown>) => {
+    await change();
+    while (await bench.runSlice());
+    return (await bench.rows("games"))[0].topUpDue;
+  };
+  for (const merge of merges) expect(await isFlaggedAfter(merge)).toBe(false);
+  const restate = () =>
+    bench.call(correctMatch, {
+      id: fixture.id,
+      reason: "Checked",
+      statisticsFinal: true,
+    });
+  expect(await isFlaggedAfter(restate)).toBe(false);
+  expect(await isFlaggedAfter(correct)).toBe(true);
   await bench.call(topUpGame, { id });
   await verifyBetweenSlices();
   expect((await bench.call(previewTopUp, { id })).blockers).toMatchObject([

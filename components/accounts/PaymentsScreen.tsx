@@ -4,7 +4,7 @@ import type { ReactNode } from "react";
 import { UploadReportButton } from "#components/accounts/gateways/UploadReportButton";
 import { DialogButton } from "#components/common/DialogButton";
 import { GATEWAY_CHOICE } from "#components/common/pickers";
-import { Money } from "#components/common/Values";
+import { Aside, Clipped, Money } from "#components/common/Values";
 import { StandingRequests } from "#components/confirmations/StandingRequests";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
 import { formatMoney } from "#Modules/shared/money/amounts";
@@ -59,8 +59,22 @@ export function PaymentsScreen(): ReactNode {
       }
       filters={[GATEWAY_CHOICE]}
       columns={[
-        { title: "Gateway", cell: (row) => row.gatewayName },
-        { title: "Reference", cell: (row) => row.reference },
+        {
+          title: "Reference",
+          heading: (
+            <>
+              Reference <Aside>Gateway</Aside>
+            </>
+          ),
+          cell: (row) => (
+            <div style={{ minWidth: 130, overflowWrap: "anywhere" }}>
+              {row.reference}
+              <Aside>
+                <Clipped text={row.gatewayName} />
+              </Aside>
+            </div>
+          ),
+        },
         { ...amountColumn("payments"), cell: amountWithRefunds },
         stateColumn("payments"),
       ]}

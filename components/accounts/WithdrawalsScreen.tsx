@@ -79,21 +79,23 @@ function requestActions(row: Withdrawal): ReactNode {
   );
 }
 
+const people = (users: { userId: number; name: string }[]): ReactNode =>
+  users.length > 0 && (
+    <Stack component="span" direction="row" sx={{ flexWrap: "wrap", gap: 0.5 }}>
+      {users.map(({ userId, name }) => (
+        <Person key={userId} name={name} userId={userId} />
+      ))}
+    </Stack>
+  );
+
 function requestFacts(row: Withdrawal): Record<string, ReactNode> {
   const money = (amount: number): string => formatMoney(amount, row.currency);
   return {
     ...destinationFacts(row),
-    "Destination shared with": row.sharedWith.length > 0 && (
-      <Stack
-        component="span"
-        direction="row"
-        sx={{ flexWrap: "wrap", gap: 0.5 }}
-      >
-        {row.sharedWith.map(({ userId, userName }) => (
-          <Person key={userId} name={userName} userId={userId} />
-        ))}
-      </Stack>
+    "Destination shared with": people(
+      row.sharedWith.map(({ userId, userName: name }) => ({ userId, name })),
     ),
+    "Likely duplicate of": people(row.duplicates),
     Payout: row.payoutId && (
       <>
         <RowLink list="payouts" id={row.payoutId} />, {row.payoutStatus}

@@ -1,4 +1,4 @@
-import { Chip, Stack } from "@mui/material";
+import { Box, Chip } from "@mui/material";
 import type { ReactNode } from "react";
 import { RowRequest } from "#components/accounts/list/RowRequest";
 import type { Column } from "#components/common/list/RowTable";
@@ -9,23 +9,23 @@ import { formatMoney } from "#Modules/shared/money/amounts";
 
 export type Withdrawal = ItemOf<"GET /v1/adminV2/rftBank/withdrawals/list">;
 
-// Small chips that wrap keep the queue's rows low, and its buttons on a laptop's screen.
+// Two lines of these small chips fit in a row, and no name can widen their column.
 const CHIPS = {
-  flexWrap: "wrap",
-  gap: 0.25,
-  "& .MuiChip-root": {
-    height: "auto",
-    borderRadius: 2,
-    fontSize: "0.75rem",
-    lineHeight: 1.25,
-  },
-  "& .MuiChip-label": { whiteSpace: "normal", px: 0.75 },
+  display: "grid",
+  gridTemplateColumns: { xs: "minmax(0, auto)", sm: "minmax(150px, 260px)" },
+  "& > div": { display: "flex", flexWrap: "wrap", gap: 0.25 },
+  "& .MuiChip-root": { height: 17, fontSize: "0.75rem" },
+  "& .MuiChip-label": { px: 0.75 },
 };
+
+/** One other user is named, and several are counted. */
+const naming = (check: string, names: string[]): string =>
+  names.length === 1 ? `${check}: ${names[0]}` : `${check} (${names.length})`;
 
 /** The user's KYC, and whatever should give staff pause. */
 export function Checks(row: Withdrawal): ReactNode {
   const { kycStatus, blocked, sharedDestination, unplayedDeposits } = row;
-  const sharers = row.sharedWith.map(({ userName }) => userName).join(", ");
+  const sharers = row.sharedWith.map(({ userName }) => userName);
   // Those who share nothing but this destination have their chip already.
   const duplicates = row.duplicates.filter(
     ({ userId, kinds }) =>
@@ -34,38 +34,43 @@ export function Checks(row: Withdrawal): ReactNode {
   );
   const unplayed = formatMoney(row.lifetimeDeposits - row.played, row.currency);
   return (
-    <Stack direction="row" sx={CHIPS}>
-      <Status value={kycStatus} label={`KYC ${kycStatus}`} />
-      {blocked && <Status value="blocked" />}
-      {sharedDestination && (
-        <Chip
-          color="warning"
-          label={`Shared destination: ${sharers}`}
+    <Box sx={CHIPS}>
+      <div>
+        <Status value={kycStatus} label={`KYC ${kycStatus}`} />
+        {blocked && <Status value="blocked" />}
+        {sharedDestination && (
+          <Chip
+            color="warning"
+            label={naming("Shared destination", sharers)}
 
-          title={`Also named by ${sharers}.`}
-        />
-      )}
-      {duplicates.length > 0 && (
-        <Chip
-          color="warning"
-          label={`Likely duplicate: ${duplicates.map(({ name }) => name).join(", ")}`}
+            title={`Also named by ${sharers.join(", ")}.`}
+          />
+        )}
+        {duplicates.length > 0 && (
+          <Chip
+            color="warning"
+            label={naming(
+              "Likely duplicate",
+              duplicates.map(({ name }) => name),
+            )}
 
-          title={duplicates
-            .map(
-              ({ name, userId, kinds }) =>
-                `${name}, user ${userId}, has ${likenessWords(kinds)}.`,
-            )
-            .join(" ")}
-        />
-      )}
-      {unplayedDeposits && (
-        <Chip
-          color="warning"
-          label="Unplayed deposits"
-          title={`${unplayed} was deposited and never played.`}
-        />
-      )}
-    </Stack>
+            title={duplicates
+              .map(
+                ({ name, userId, kinds }) =>
+                  `${name}, user ${userId}, has ${likenessWords(kinds)}.`,
+              )
+              .join(" ")}
+          />
+        )}
+        {unplayedDeposits && (
+          <Chip
+            color="warning"
+            label="Unplayed deposits"
+            title={`${unplayed} was deposited and never played.`}
+          />
+        )}
+      </div>
+    </Box>
   );
 }
 

@@ -1,6 +1,7 @@
 import LogoutIcon from "@mui/icons-material/Logout";
 import { Button } from "@mui/material";
 import { useEffect, useState, type ReactNode } from "react";
+import { ICON_ONLY_ON_PHONE } from "#components/common/iconOnly";
 import { request } from "#Modules/client/api";
 import { tellEveryTab } from "#Modules/client/session";
 import { useToast } from "#Modules/client/toasts";
@@ -49,7 +50,7 @@ export function LogOutButton(): ReactNode {
       startIcon={<LogoutIcon />}
       loading={leaving}
       onClick={logOut}
-      sx={{ flexShrink: 0 }}
+      sx={{ ...ICON_ONLY_ON_PHONE, flexShrink: 0 }}
     >
       Log Out
     </Button>

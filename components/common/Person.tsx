@@ -55,7 +55,7 @@ export const Person = memo(function Person({
       avatar={<Avatar component="span" {...avatarOf(name)} />}
       label={name}
       title={name}
-      style={{ maxWidth: 180 }}
+      style={{ maxWidth: 172 }}
       {...(linked && {
         clickable: true,
         component: NextLink,

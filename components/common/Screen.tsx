@@ -35,7 +35,7 @@ function Heading({
     >
       <Box
         sx={{
-          flex: { xs: "auto", sm: "1 1 160px" },
+          flex: "auto",
           minWidth: 0,
           overflowWrap: "anywhere",
         }}
@@ -46,7 +46,8 @@ function Heading({
             component="div"
             variant="body2"
             color="textSecondary"
-            sx={{ mt: 0.25 }}
+            // It wraps before it pushes the buttons to the next line.
+            sx={{ mt: 0.25, contain: { sm: "inline-size" } }}
           >
             {subtitle}
           </Typography>

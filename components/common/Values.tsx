@@ -59,6 +59,23 @@ export function Aside({ children }: { children: ReactNode }): ReactNode {
   );
 }
 
+/** Text on one line, which is cut short before it widens its column. */
+export function Clipped({ text }: { text: string }): ReactNode {
+  return (
+    <span style={{ display: "grid" }} title={text}>
+      <span
+        style={{
+          whiteSpace: "nowrap",
+          overflow: "hidden",
+          textOverflow: "ellipsis",
+        }}
+      >
+        {text}
+      </span>
+    </span>
+  );
+}
+
 const TONES = {
   success: [
     "active",

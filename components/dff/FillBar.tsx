@@ -17,7 +17,7 @@ export function FillBar({
           aria-hidden
           variant="determinate"
           value={(100 * entries) / seats}
-          sx={{ height: 3 }}
+          sx={{ height: 3, mb: 0.25 }}
         />
       </div>
     )

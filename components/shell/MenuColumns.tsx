@@ -82,6 +82,9 @@ export function MenuColumns({
   const root = rootOf(useLoadingAddress() ?? pathname);
   const loading = root !== rootOf(pathname);
   const current = menus.find((menu) => menu.root === root);
+  const chosen = current?.pages.findLast(({ path }) =>
+    `${pathname}/`.startsWith(`${path}/`),
+  );
   return (
     <Box sx={{ display: "flex", height: "100%" }}>
       <Box component="nav" aria-label="Main menu" sx={{ ...COLUMN, width: 88 }}>
@@ -126,7 +129,7 @@ export function MenuColumns({
                 prefetch={false}
                 href={path}
                 onClick={onScreenChosen}
-                data-chosen={`${pathname}/`.startsWith(`${path}/`)}
+                data-chosen={path === chosen?.path}
                 aria-current={pathname === path && "page"}
                 sx={{ ...ITEM, fontSize: "0.875rem" }}
               >

@@ -1,4 +1,4 @@
-import { Alert, Typography } from "@mui/material";
+import { Alert } from "@mui/material";
 import type { ReactNode } from "react";
 import { DialogButton } from "#components/common/DialogButton";
 import { Facts } from "#components/common/Facts";
@@ -8,7 +8,7 @@ import { RowTable } from "#components/common/list/RowTable";
 import { Person } from "#components/common/Person";
 import { Screen } from "#components/common/Screen";
 import { TitledDialog } from "#components/common/TitledDialog";
-import { Time } from "#components/common/Values";
+import { Aside, Clipped, Time } from "#components/common/Values";
 import { pickList, byIdAndName } from "#Modules/client/choices";
 import { useOpenDialog } from "#Modules/client/dialogs";
 import { usePageContext } from "#Modules/client/pageContext";
@@ -36,18 +36,11 @@ function TwoLines({
   width: number;
 }): ReactNode {
   return (
-    <div style={{ display: "grid", maxWidth: width }}>
-      <Typography noWrap variant="body2">
-        {first}
-      </Typography>
-      <Typography
-        noWrap
-        component="div"
-        variant="caption"
-        color="textSecondary"
-      >
-        {second}
-      </Typography>
+    <div style={{ maxWidth: width }}>
+      <Clipped text={first} />
+      <Aside>
+        <Clipped text={second ?? ""} />
+      </Aside>
     </div>
   );
 }
@@ -152,6 +145,7 @@ export function AuditScreen(): ReactNode {
           },
           {
             title: "What",
+            place: "lead",
             cell: (entry) => (
               <TwoLines
                 first={actionLabel(entry.action)}

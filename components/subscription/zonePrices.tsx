@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import type { Field, FormValues } from "#components/common/form/fields";
-import { Money } from "#components/common/Values";
+import { Clipped, Money } from "#components/common/Values";
 import { useItems } from "#Modules/client/choices";
 import type { Row } from "#Modules/platform/operations/rows";
 import { priceIn, type ZonePrice } from "#Modules/shared/money/zonePrice";
@@ -47,8 +47,17 @@ export function useZonePricing<Name extends string>(
         const price = priceIn(row[name], zone);
         return (
           price && (
-            <div key={zone.id}>
-              {zone.name}: {price.amount > 0 ? <Money {...price} /> : "free"}
+            <div
+              key={zone.id}
+              style={{
+                display: "flex",
+                justifyContent: "end",
+                minWidth: 160,
+                whiteSpace: "pre",
+              }}
+            >
+              <Clipped text={zone.name} />:{" "}
+              {price.amount > 0 ? <Money {...price} /> : "free"}
             </div>
           )
         );

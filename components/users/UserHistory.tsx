@@ -108,9 +108,14 @@ export function UserHistory({ userId }: { userId: number }): ReactNode {
       ]}
       columns={[
         timeColumn("Time", "createdAt", { sortable: true }),
-        { title: "What happened", cell: (line) => <Story {...line} /> },
+        {
+          title: "What happened",
+          place: "lead",
+          cell: (line) => <Story {...line} />,
+        },
         {
           title: "Status now",
+          place: "status",
           cell: ({ status, statusLabel }) =>
             status && (
               <Status value={status} label={statusLabel ?? undefined} />

@@ -13,7 +13,7 @@ export interface Units {
 }
 
 const AMOUNT_FIELD =
-  /^(amount|fees?|prizes?|prizePool|contribution|margin|(over)?paid|released|repaidLoss|day|week|month|depositLimitPer\w+)$|(Amount|Fee|Deposit|Withdrawal|Threshold)$/;
+  /^(amount|fees?|prizes?|prizePool|contribution|margin|(over)?paid|released|repaidLoss|day|week|month|per(Day|Week|Month)|depositLimitPer\w+)$|(Amount|Fee|Deposit|Withdrawal|Threshold)$/;
 const COIN_FIELD = /^reward$|Reward$/;
 const CODE_FIELD = /^(status|kycStatus|kind|type|category|list|sortBy)$/;
 const INSTANT = /^\d{4}-\d\d-\d\dT[\d:.]{12}Z$/;

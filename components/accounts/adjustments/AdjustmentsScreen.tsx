@@ -59,7 +59,11 @@ export function AdjustmentsScreen(): ReactNode {
             align: "right",
             cell: (row) => <Money signed {...row} />,
           },
-          { title: "Category", cell: (row) => <Status value={row.category} /> },
+          {
+            title: "Category",
+            place: "status",
+            cell: (row) => <Status value={row.category} />,
+          },
           {
             title: "Reason",
             cell: ({ reason, repaidLoss, currency }) => (

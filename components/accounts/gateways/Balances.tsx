@@ -37,6 +37,7 @@ const GATEWAY: Column<GatewayBalance> = {
 
 const BALANCE: Column<GatewayBalance> = {
   title: "Balance",
+  place: "amount",
   align: "right",
   cell: ({ id, closing, currency, openDifferences }) => (
     <>
@@ -76,6 +77,7 @@ export function Balances({ query }: { query: QueryValues }): ReactNode {
     : BALANCE_PARTS;
   return (
     <RowTable
+      cards
       label="Balances"
       rows={data?.items}
       empty="There is no gateway yet. Add one under Settings."

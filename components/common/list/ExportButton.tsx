@@ -13,7 +13,7 @@ import {
   EXPORT_FORMAT_NAMES,
   type ExportFormat,
 } from "#Modules/shared/api/exportFormats";
-import { ICON_ONLY_ON_PHONE } from "./FilterBar";
+import { ICON_ONLY_ON_PHONE } from "../iconOnly";
 
 export function ExportButton<C extends ReadCall>({
   call,

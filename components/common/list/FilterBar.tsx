@@ -3,6 +3,7 @@ import FilterListOffIcon from "@mui/icons-material/FilterListOff";
 import { Box, Button, IconButton, Stack } from "@mui/material";
 import { useState, type ReactNode } from "react";
 import { cleared, type ListState } from "#Modules/client/listState";
+import { ICON_ONLY_ON_PHONE } from "../iconOnly";
 import { FilterChip } from "./FilterChip";
 import { FilterInput, namesOf, type Filter } from "./FilterInput";
 
@@ -19,14 +20,6 @@ const LINE = {
   rowGap: 1.25,
   flexWrap: "wrap",
   alignItems: "center",
-};
-
-/** For a button with a start icon. Its label is still read out. */
-export const ICON_ONLY_ON_PHONE = {
-  minWidth: 36,
-  minHeight: 36,
-  fontSize: { xs: 0, sm: "0.875rem" },
-  "& .MuiButton-startIcon": { ml: { xs: 0, sm: -0.5 }, mr: { xs: 0, sm: 1 } },
 };
 
 export const isApplied = (filter: Filter, { values }: ListState): boolean =>
@@ -107,7 +100,12 @@ export function FilterBar({ filters, state, children }: Props): ReactNode {
           title="Clear filters"
           disabled={applied(filters).length === 0}
           // It keeps its place, so that the inputs do not move as one types.
-          sx={{ "&:disabled": { visibility: "hidden" } }}
+          sx={{
+            "&:disabled": {
+              visibility: "hidden",
+              display: { xs: "none", sm: "flex" },
+            },
+          }}
           onClick={() => state.change(cleared(filters.flatMap(namesOf)))}
         >
           <FilterListOffIcon fontSize="small" />

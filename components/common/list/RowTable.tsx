@@ -94,7 +94,7 @@ function bodyCell<Row>(
   return (
     <td
       key={title}
-      style={{ textAlign: align }}
+      data-align={align}
       data-place={place}
       data-label={place ? undefined : title}
       data-text={typeof content === "string" ? "" : undefined}
@@ -121,10 +121,15 @@ function HeadCell<Row>({
   RowTableProps<Row>,
   "order" | "onSort"
 >): ReactNode {
-  const { title, heading = title, sort, align } = column;
+  const { title, heading = title, sort, align, place } = column;
   const direction = sort && order?.sortBy === sort ? order.sortType : undefined;
   return (
-    <TableCell align={align} sortDirection={direction}>
+    <TableCell
+      align={align}
+      data-align={align}
+      data-place={place}
+      sortDirection={direction}
+    >
       {sort && onSort ? (
         <TableSortLabel
           active={Boolean(direction)}

@@ -39,6 +39,9 @@ export const CELLS = {
     fontVariantNumeric: "tabular-nums",
     borderBottom: RULE,
   },
+  "& td[data-align=right]": { textAlign: "right" },
+  "& td[data-align=center]": { textAlign: "center" },
+  "& [data-align=right] + :not([data-align])": { pl: { sm: 2 } },
   // Two lines fit in a row of the usual height.
   "& time, & .MuiTypography-caption": { lineHeight: 1.14 },
   "& time": { display: "inline-block" },
@@ -94,6 +97,16 @@ export const CARDS = {
     },
     // Of the headings, those that sort or select remain.
     "&& td:empty, && th:not(:has([role=button], input))": { display: "none" },
+    "& thead tr:has([role=button])::before": {
+      content: '"Sort by"',
+      px: 0.5,
+      typography: "caption",
+      color: "text.secondary",
+    },
+    "& th": { fontSize: "0.8125rem", fontWeight: 500, lineHeight: 2 },
+    "& th[data-place=select]": { order: -1 },
+    "& th:not([aria-sort]) .MuiTableSortLabel-icon": { display: "none" },
+    "&& td > *": { minWidth: 0, maxWidth: "100%" },
     "& tbody tr": {
       py: 0.75,
       "&::before, &::after": { content: '""', width: "100%" },

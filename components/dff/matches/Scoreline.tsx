@@ -13,6 +13,13 @@ const LAYOUT = {
   columnGap: { xs: 0.5, sm: 1 },
 };
 
+const CLUB = {
+  display: "-webkit-box",
+  WebkitBoxOrient: "vertical",
+  WebkitLineClamp: 2,
+  overflow: "hidden",
+} as const;
+
 /** Both clubs around the score, with the shoot-out beneath it. */
 export function Scoreline({
   match,
@@ -33,7 +40,9 @@ export function Scoreline({
           : { minWidth: { sm: 340 } }),
       }}
     >
-      <span style={{ textAlign: "right" }}>{match.hTeamName}</span>
+      <span style={{ ...CLUB, textAlign: "right" }} title={match.hTeamName}>
+        {match.hTeamName}
+      </span>
       <Crest
         name={match.hTeamName}
         code={match.hTeamCode}
@@ -62,7 +71,9 @@ export function Scoreline({
         image={match.aTeamImage}
         size={size}
       />
-      <span style={{ textAlign: "left" }}>{match.aTeamName}</span>
+      <span style={{ ...CLUB, textAlign: "left" }} title={match.aTeamName}>
+        {match.aTeamName}
+      </span>
     </Box>
   );
 }

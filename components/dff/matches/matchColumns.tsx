@@ -1,8 +1,8 @@
-import { Link, Stack } from "@mui/material";
+import { Link, Stack, Typography } from "@mui/material";
 import NextLink from "next/link";
 import type { ReactNode } from "react";
 import type { Column } from "#components/common/list/RowTable";
-import { Aside, Status } from "#components/common/Values";
+import { Aside, Clipped, Status } from "#components/common/Values";
 import { RequestChip } from "#components/confirmations/RequestNotice";
 import { FillBar } from "#components/dff/FillBar";
 import { matchPath } from "#Modules/shared/access/menus";
@@ -35,12 +35,14 @@ export const MATCH_COLUMNS: Column<Match>[] = [
     title: "Kick-off",
     sort: "kickoff",
     cell: (match) => (
-      <>
+      <div style={{ minWidth: 150 }}>
         <Kickoff match={match} />
         <Aside>
-          {[match.leagueName, match.round].filter(Boolean).join(" · ")}
+          <Clipped
+            text={[match.leagueName, match.round].filter(Boolean).join(" · ")}
+          />
         </Aside>
-      </>
+      </div>
     ),
   },
   {
@@ -65,7 +67,10 @@ export const MATCH_COLUMNS: Column<Match>[] = [
     title: "Status",
     sort: "status",
     cell: (match) => (
-      <Stack direction="row" sx={{ gap: 0.5, flexWrap: "wrap" }}>
+      <Stack
+        direction="row"
+        sx={{ gap: 0.5, flexWrap: "wrap", width: { sm: 180 } }}
+      >
         <PlayStatus match={match} />
         {match.gameStatus && (
           <Status
@@ -78,6 +83,15 @@ export const MATCH_COLUMNS: Column<Match>[] = [
           request={match.request}
           noun={REQUESTED[match.request?.command ?? ""]}
         />
+        {match.attention.map((words) => (
+          <Typography
+            key={words}
+            variant="caption"
+            sx={{ width: "100%", fontWeight: 700 }}
+          >
+            {words}
+          </Typography>
+        ))}
       </Stack>
     ),
   },
@@ -86,5 +100,4 @@ export const MATCH_COLUMNS: Column<Match>[] = [
     sort: "entries",
     cell: (match) => <Fill match={match} />,
   },
-  { title: "Needs attention", cell: (match) => match.attention.join(". ") },
 ];

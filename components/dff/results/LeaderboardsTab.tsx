@@ -91,7 +91,7 @@ function contestFilter(
         size="small"
         select
         label="Contest"
-        sx={{ flex: "2 1 280px", minWidth: 0, maxWidth: { sm: 380 } }}
+        sx={{ flex: "2 1 200px", minWidth: 0, maxWidth: { sm: 380 } }}
         value={searching ? "all" : shownId}
         onChange={({ target }) =>
           change({

@@ -38,7 +38,7 @@ const NOUNS: Record<Statistic, [one: string, many?: string]> = {
 /** What a player's points came from. */
 export function Breakdown({ parts }: { parts: PointsPart[] }): ReactNode {
   return (
-    <Box sx={{ display: "flex", flexWrap: { md: "wrap" }, gap: 0.5 }}>
+    <Box sx={{ display: "flex", flexWrap: "wrap", gap: 0.5 }}>
       {parts.map(({ statistic, count, points }) => (
         <Chip
           key={statistic}

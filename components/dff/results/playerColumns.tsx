@@ -18,7 +18,11 @@ export const PLAYER: Column<PlayerPoints> = {
         image={player.clubImage}
       />
       {player.name}
-      <Typography variant="caption" color="textSecondary">
+      <Typography
+        variant="caption"
+        color="textSecondary"
+        sx={{ flexShrink: 0 }}
+      >
         {player.position}
       </Typography>
     </Stack>

@@ -51,6 +51,7 @@ const COLUMNS: Column<JournalLine>[] = [
   { title: "Code", cell: (line) => line.code ?? "–" },
   {
     title: "Account",
+    place: "lead",
     cell: (line) => (
       <div style={{ minWidth: 200, paddingLeft: line.debit === null ? 24 : 0 }}>
         {line.account}
@@ -125,7 +126,7 @@ function Entries({ items, month }: Journal): ReactNode {
           currency,
         }))}
       />
-      <RowTable label="Journal" rows={lines} columns={COLUMNS} />
+      <RowTable cards label="Journal" rows={lines} columns={COLUMNS} />
     </>
   );
 }

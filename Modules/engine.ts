@@ -9,7 +9,7 @@ import { databaseFile } from "#Modules/platform/runtime/environment";
 /** Opens the database for writing, with its schema and defaults in place. */
 export async function openEngine(
   dataDir: string,
-  file: string = databaseFile(dataDir),
+  file: string | Buffer = databaseFile(dataDir),
   { serving = false } = {},
 ): Promise<Engine> {
   const connection = openDatabase(file, "write");

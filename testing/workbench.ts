@@ -5,9 +5,8 @@ import { afterAll } from "@jest/globals";
 import { openEngine } from "#Modules/engine";
 import { idCursor } from "#Modules/platform/database/statement";
 import { unfinishedJobs } from "#Modules/platform/jobs/jobs";
-import { csvChunks } from "#Modules/platform/lists/csv";
-import { unfinishedJobs } from "#Modules/platform/jobs/jobs";
 import { advanceJob } from "#Modules/platform/jobs/operations";
+import { csvChunks } from "#Modules/platform/lists/csv";
 import { TIMER, activeStaff } from "#Modules/platform/operations/actors";
 import type { Actor, WriteContext } from "#Modules/platform/operations/context";
 import {
@@ -24,10 +23,17 @@ import { parseInput } from "#Modules/shared/api/schemas";
 const cleanUps: (() => void)[] = [];
 afterAll(() => cleanUps.splice(0).forEach((cleanUp) => cleanUp()));
 
+// Copying an empty database is far quicker than migrating one for each test.
+let migrated: Buffer | undefined;
+
 /** A new, empty SQLite database on which operations run as they do on the server's threads, by a clock that the test sets. */
 export async function openWorkbench({ onDisk = false } = {}) {
   const dataDir = mkdtempSync(path.join(tmpdir(), "ffadmin-"));
-  const engine = await openEngine(dataDir, onDisk ? undefined : ":memory:");
+  const engine = await openEngine(
+    dataDir,
+    onDisk ? undefined : (migrated ?? ":memory:"),
+  );
+  if (!onDisk) migrated ??= engine.sqlite.serialize();
   cleanUps.push(() => {
     engine.sqlite.close();
     rmSync(dataDir, { recursive: true });

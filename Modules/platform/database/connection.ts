@@ -20,7 +20,10 @@ const PAGE_CACHE_KIB = { read: 16_000, write: 64_000 };
 export const sha256 = (text: string): Buffer => hash("sha256", text, "buffer");
 
 /** Opens the one connection of a thread. Its SQL can call `fold(text)`, `searchForm(text)`, `sha256(text)` and `dayOf(instant, timeZone)`. */
-export function openDatabase(file: string, mode: "read" | "write"): Connection {
+export function openDatabase(
+  file: string | Buffer,
+  mode: "read" | "write",
+): Connection {
   const sqlite = new Sqlite(file, {
     readonly: mode === "read",
     timeout: BUSY_WAIT_MS,

@@ -59,11 +59,14 @@ export const deposits: HistorySource = {
   },
 };
 
+// A payout begins with the reason for its approval, which is said once.
+const PAYOUT_REASON: Words = sql`coalesce(bankReason, nullif(${lastReason("payouts")}, ${lastReason("withdrawals")}))`;
+
 const withdrawalWords = (actor: Actor): Words => sql`concat_ws(' · ',
   ${onlyWith(actor, "withdrawals", lastReason("withdrawals"))},
   'Payout ' || payouts.id,
   ${onlyWith(actor, "payouts", sql`payouts.reference`)},
-  ${onlyWith(actor, "payouts", sql`coalesce(bankReason, ${lastReason("payouts")})`)})`;
+  ${onlyWith(actor, "payouts", PAYOUT_REASON)})`;
 
 export const withdrawals: HistorySource = {
   records: ({ actor }, userId) => sql`

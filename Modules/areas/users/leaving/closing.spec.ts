@@ -2,6 +2,7 @@ import { expect, test } from "@jest/globals";
 import { failPayout } from "#Modules/areas/accounts/payouts/payouts";
 import { rejectWithdrawal } from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { verifyLedger } from "#Modules/areas/reports/verify";
+import { listUserHistory } from "#Modules/areas/users/history/history";
 import { listUsers } from "#Modules/areas/users/list";
 import { openCustomers, reason } from "#testing/customers";
 import { addFixture } from "#testing/fixtures";
@@ -28,6 +29,10 @@ test("the whole balance goes to the user's own destination, below the zone's min
     [0, 100_07],
   ]);
   expect(await codeOf(close(user))).toBe("wrongState");
+  expect(
+    (await bench.one(listUserHistory, { id: user.id, kind: "withdrawal" }))
+      .detail,
+  ).toBe(`To DE89370400440532013000 · ${reason} · Payout ${payoutId}`);
 
   const flagged = async () =>
     (await bench.call(listUsers, { status: "closedWithMoney" })).total;

@@ -1,5 +1,8 @@
 import { failPayout } from "#Modules/areas/accounts/payouts/payouts";
-import { voidDeposit, refundDeposit } from "#Modules/areas/accounts/refunds";
+import {
+  voidDeposit,
+  refundDeposit,
+} from "#Modules/areas/accounts/deposits/refunds";
 import {
   requestWithdrawal,
   approveWithdrawal,

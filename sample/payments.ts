@@ -1,5 +1,8 @@
-import { postRefund, type Payment } from "#Modules/areas/accounts/depositMoves";
-import { reportDeposit } from "#Modules/areas/accounts/deposits";
+import {
+  postRefund,
+  type Payment,
+} from "#Modules/areas/accounts/deposits/moves";
+import { reportDeposit } from "#Modules/areas/accounts/deposits/deposits";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import { DAY, MINUTE, shiftTime } from "#Modules/shared/basics/time";
 import { columns, recordCalls } from "./calls";

@@ -1,6 +1,9 @@
-import { releaseDeposit } from "#Modules/areas/accounts/depositHolds";
-import { addDeposit } from "#Modules/areas/accounts/depositMoves";
-import { refundDeposit, voidDeposit } from "#Modules/areas/accounts/refunds";
+import { releaseDeposit } from "#Modules/areas/accounts/deposits/holds";
+import { addDeposit } from "#Modules/areas/accounts/deposits/moves";
+import {
+  refundDeposit,
+  voidDeposit,
+} from "#Modules/areas/accounts/deposits/refunds";
 import { excludeUser } from "#Modules/areas/users/protection/exclusions";
 import { setLimits } from "#Modules/areas/users/protection/limits";
 import type { WriteContext } from "#Modules/platform/operations/context";

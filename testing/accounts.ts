@@ -1,4 +1,7 @@
-import { reportDeposit, recordDeposit } from "#Modules/areas/accounts/deposits";
+import {
+  reportDeposit,
+  recordDeposit,
+} from "#Modules/areas/accounts/deposits/deposits";
 import { readWallet } from "#Modules/areas/accounts/wallets";
 import {
   approveWithdrawal,

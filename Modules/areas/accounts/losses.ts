@@ -1,4 +1,5 @@
 import { sql, type Expression, type RawBuilder } from "kysely";
+import { isAmong } from "#Modules/platform/database/conditions";
 import { post } from "#Modules/platform/ledger/post";
 import type {
   ReadContext,
@@ -23,6 +24,21 @@ export async function unrepaidLoss(
     .selectNoFrom(unrepaidLossOf(userId).as("loss"))
     .executeTakeFirstOrThrow();
   return loss;
+}
+
+/** Of those among the users who have any. */
+export async function unrepaidLosses(
+  { db }: ReadContext,
+  userIds: number[],
+): Promise<Map<number, number>> {
+  const users = await db
+    .selectFrom("users")
+    .select((eb) => ["id", unrepaidLossOf(eb.ref("users.id")).as("loss")])
+    .where(isAmong("id", userIds))
+    .execute();
+  return new Map(
+    users.filter(({ loss }) => loss > 0).map(({ id, loss }) => [id, loss]),
+  );
 }
 
 /** Stops the user's pending payouts for that deposit's loss or, with null, lets them go on. */

@@ -5,7 +5,7 @@ export * from "./bankFiles/making";
 export * from "./bankFiles/bankFiles";
 export { applySomeOfReply } from "./bankReplies/applying";
 export * from "./bankReplies/importReply";
-export * from "./deposits";
+export * from "./deposits/deposits";
 export * from "./differences/operations";
 export * from "./lists/payments";
 export * from "./lists/payouts";
@@ -13,7 +13,7 @@ export * from "./lists/pickLists";
 export * from "./lists/transactions";
 export * from "./lists/withdrawals";
 export * from "./payouts/payouts";
-export * from "./refunds";
+export * from "./deposits/refunds";
 export * from "./wallets";
 export {
   approveWithdrawal,
@@ -22,4 +22,4 @@ export {
   rejectWithdrawals,
   requestWithdrawal,
 } from "./withdrawals/withdrawals";
-export { releaseDeposit } from "./depositHolds";
+export { releaseDeposit } from "./deposits/holds";

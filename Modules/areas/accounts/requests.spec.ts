@@ -14,7 +14,7 @@ import { requireRow } from "#Modules/platform/operations/rows";
 import { openAccounts } from "#testing/accounts";
 import { codeOf, refusalOf } from "#testing/workbench";
 import { makeBankFile } from "./bankFiles/making";
-import { resolveDeposit } from "./deposits";
+import { resolveDeposit } from "./deposits/deposits";
 import { markPaid } from "./payouts/moves";
 import { failPayout, payPayouts } from "./payouts/payouts";
 import { approveWithdrawal, rejectWithdrawal } from "./withdrawals/withdrawals";

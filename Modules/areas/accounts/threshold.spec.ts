@@ -3,7 +3,7 @@ import { confirmAction } from "#Modules/areas/confirmations/decide";
 import { DAY, shiftTime } from "#Modules/shared/basics/time";
 import { openAccounts } from "#testing/accounts";
 import { addUser } from "#testing/records";
-import { recordDeposit, resolveDeposit } from "./deposits";
+import { recordDeposit, resolveDeposit } from "./deposits/deposits";
 import { readPayment } from "./lists/payments";
 import { failPayout, payPayout, reversePayout } from "./payouts/payouts";
 import { approveWithdrawal } from "./withdrawals/withdrawals";

@@ -1,6 +1,9 @@
 import { expect, test } from "@jest/globals";
-import { reportDeposit } from "#Modules/areas/accounts/deposits";
-import { voidDeposit, refundDeposit } from "#Modules/areas/accounts/refunds";
+import { reportDeposit } from "#Modules/areas/accounts/deposits/deposits";
+import {
+  voidDeposit,
+  refundDeposit,
+} from "#Modules/areas/accounts/deposits/refunds";
 import { verifyLedger } from "#Modules/areas/reports/verify";
 import { balanceOf } from "#Modules/platform/ledger/balances";
 import { post } from "#Modules/platform/ledger/post";

@@ -1,5 +1,5 @@
 import { beforeAll, expect, test } from "@jest/globals";
-import { reportDeposit } from "#Modules/areas/accounts/deposits";
+import { reportDeposit } from "#Modules/areas/accounts/deposits/deposits";
 import { requestWithdrawal } from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { addGateway, addUser, addZone } from "#testing/records";
 import { openWorkbench, refusalOf, type Workbench } from "#testing/workbench";

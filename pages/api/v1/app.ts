@@ -1,4 +1,4 @@
-import { reportDeposit } from "#Modules/areas/accounts/deposits";
+import { reportDeposit } from "#Modules/areas/accounts/deposits/deposits";
 import { readWallet } from "#Modules/areas/accounts/wallets";
 import { requestWithdrawal } from "#Modules/areas/accounts/withdrawals/withdrawals";
 import { saveTeamsInBulk } from "#Modules/areas/dff/games/bulkTeams";

@@ -60,3 +60,15 @@ test("one that is already stored is left out of the file, and paid by hand", asy
     "paid",
   );
 });
+
+test("an erased user's payout is paid by hand, since no file could name its payee", async () => {
+  const { bench, addPayout, changeUser } = await openAccounts({
+    balance: 500_00,
+  });
+  const id = await addPayout(500_00);
+  await changeUser({ closedAt: bench.now, erasedAt: bench.now });
+  expect(await bench.one(previewBankFiles)).toMatchObject({
+    count: 0,
+    skippedFor: [{ reason: "byHand", ids: [id] }],
+  });
+});

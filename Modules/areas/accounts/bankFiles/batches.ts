@@ -24,6 +24,7 @@ interface PendingPayout extends BankFileLine {
   endToEndId: string;
   to: Destination | null;
   stop: PayoutStop | null;
+  erasedAt: string | null;
 }
 
 export const formatOf = ({ format }: BankAccount): OrderFormat =>
@@ -40,6 +41,7 @@ export async function pendingPayouts(
     .select([
       ...BANK_FILE_FIELDS,
       "payouts.createdAt",
+      "users.erasedAt",
       payoutStop(db).as("stop"),
     ])
     .where(
@@ -65,10 +67,12 @@ export interface BatchFigures {
 }
 
 function whyLeftOut(
-  { stop, to, destination }: PendingPayout,
+  { stop, to, destination, erasedAt }: PendingPayout,
   from?: BankAccount,
 ): LeftOutReason | null {
   if (stop) return stop;
+  // A bank needs the payee's name, which is no longer kept.
+  if (erasedAt) return "byHand";
   if (!from) return fitsPlainList(destination) ? null : "byHand";
   return to ? formatOf(from).whyNotCarried(from, to) : "byHand";
 }

@@ -12,10 +12,8 @@ import {
 } from "#Modules/areas/accounts/fileCredits";
 import { endToEndIdOf } from "#Modules/areas/accounts/payouts/endToEndIds";
 import type { Payout } from "#Modules/areas/accounts/payouts/moves";
-import {
-  refuseWhileReplyApplies,
-  unrepaidLosses,
-} from "#Modules/areas/accounts/payouts/stops";
+import { refuseWhileReplyApplies } from "#Modules/areas/accounts/payouts/stops";
+import { unrepaidLosses } from "#Modules/areas/accounts/losses";
 import {
   defineLongImport,
   type Plan,

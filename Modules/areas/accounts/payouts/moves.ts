@@ -1,5 +1,5 @@
 import { sql } from "kysely";
-import { repayLosses } from "#Modules/areas/accounts/losses";
+import { repayLosses, unrepaidLosses } from "#Modules/areas/accounts/losses";
 import { writeNotices } from "#Modules/areas/notification/notices";
 import { isAmong } from "#Modules/platform/database/conditions";
 import { post, type Posting } from "#Modules/platform/ledger/post";
@@ -8,7 +8,6 @@ import type { Row } from "#Modules/platform/operations/rows";
 import { overtakeRequest } from "#Modules/platform/operations/secondPerson";
 import { standingOn } from "#Modules/platform/operations/standingRequests";
 import { formatMoney } from "#Modules/shared/money/amounts";
-import { unrepaidLosses } from "./stops";
 
 // What becomes of payouts, on whoever's word. The checks on staff's word are in their commands.
 

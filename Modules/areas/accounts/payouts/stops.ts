@@ -56,21 +56,6 @@ export async function stopsOf(db: Database, ids: number[]): Promise<Stopped[]> {
   return rows.map((row) => ({ ...row, onHold: row.stop !== null }));
 }
 
-/** Of those among the users who have any. */
-export async function unrepaidLosses(
-  { db }: ReadContext,
-  userIds: number[],
-): Promise<Map<number, number>> {
-  const users = await db
-    .selectFrom("users")
-    .select((eb) => ["id", unrepaidLossOf(eb.ref("users.id")).as("loss")])
-    .where(isAmong("id", userIds))
-    .execute();
-  return new Map(
-    users.filter(({ loss }) => loss > 0).map(({ id, loss }) => [id, loss]),
-  );
-}
-
 export async function refuseIfStopped(
   { db }: ReadContext,
   payout: Payout,

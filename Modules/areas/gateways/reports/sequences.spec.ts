@@ -1,5 +1,5 @@
 import { expect, test } from "@jest/globals";
-import { voidDeposit } from "#Modules/areas/accounts/refunds";
+import { voidDeposit } from "#Modules/areas/accounts/deposits/refunds";
 import { verifyLedger } from "#Modules/areas/reports/verify";
 import { openReconciliation, outcomesOf } from "#testing/gatewayReports";
 
@@ -19,7 +19,7 @@ test("a refund that was read before its payment is posted with the payment", asy
     "refundedThere A 10000",
   ]);
   expect((await upload(payments)).changesNothing).toBe(true);
-  expect(await wallet()).toEqual([400_00, 0]);
+  expect([await wallet(), await openDifferences()]).toEqual([[400_00, 0], []]);
   expect(await verifyLedger(bench.db)).toEqual([]);
 });
 
@@ -87,4 +87,31 @@ test("a deposit that is recorded anew after a void takes over the report's rows"
     endDate: "2025-08-01",
   });
   expect([await wallet(), await openDifferences()]).toEqual([[500_00, 0], []]);
+});
+
+test("a refund's row does not confirm a mistyped amount, so the deposit can still be put right", async () => {
+  const { bench, record, upload, wallet, balance, openDifferences } =
+    await openReconciliation();
+  const { id } = await record({ reference: "A", amount: 5000_00 });
+  const sheet = [UNDATED, "A,Payment,500.00", "A,Refund,100.00"];
+  await upload(sheet);
+  await bench.call(voidDeposit, { id, reason });
+  await record({ reference: "A" });
+  expect(await openDifferences()).toEqual(["unknownRefund A"]);
+  await upload(sheet);
+  expect([
+    await wallet(),
+    (await balance()).closing,
+    await openDifferences(),
+  ]).toEqual([[400_00, 0], 400_00, []]);
+});
+
+test("a payment that the app reports after the gateway is no longer unknown", async () => {
+  const { deposit, upload, openDifferences } = await openReconciliation();
+  await upload([UNDATED, "A,Payment,500.00", "B,Payment,450.00"]);
+  await deposit("A", { status: "pending" });
+  await deposit("B");
+  expect(await openDifferences()).toEqual(["unknownHere A", "unknownHere B"]);
+  await deposit("A");
+  expect(await openDifferences()).toEqual(["unknownHere B"]);
 });

@@ -1,6 +1,6 @@
 import { pack, unpack } from "#Modules/platform/files/packing";
 import { sql } from "kysely";
-import { applyDepositReport } from "#Modules/areas/accounts/depositMoves";
+import { applyDepositReport } from "#Modules/areas/accounts/deposits/moves";
 import {
   closeDifferences,
   noteDifferences,
@@ -53,7 +53,7 @@ export function packLines(
   return slices.map((slice) => pack(JSON.stringify(slice)));
 }
 
-async function confirmPaid(
+async function reportPaid(
   context: WriteContext,
   id: number,
   moreRefunded: number = 0,
@@ -62,6 +62,7 @@ async function confirmPaid(
   await applyDepositReport(context, payment, {
     status: "succeeded",
     refundedAmount: payment.refundedAmount + moreRefunded,
+    refundsOnly: moreRefunded > 0,
   });
 }
 
@@ -76,7 +77,7 @@ async function resolve(
     day = dayOf(context.now, context.timeZone),
   } = line;
   const isRefund = outcome === "refundedThere";
-  await confirmPaid(context, paymentId, isRefund ? amount : 0);
+  await reportPaid(context, paymentId, isRefund ? amount : 0);
   await book(context, gateway, {
     kind: isRefund ? "refund" : "deposit",
     amount: isRefund ? -amount : amount,
@@ -86,7 +87,7 @@ async function resolve(
   });
 }
 
-/** Settles what these lines clear up: a deposit that was missing or unpaid there, and a row that has found its deposit. */
+/** Settles what these lines clear up: a deposit whose payment no report had shown, and a row that has found its deposit. */
 async function closeExplained(
   context: WriteContext,
   gatewayId: number,
@@ -109,7 +110,7 @@ async function closeExplained(
   await closeDifferences(
     context,
     sql`gatewayId = ${gatewayId} and (${isAmong("differences.key", foundKeys)}
-      or kind in ('missingThere', 'unpaidThere') and ${isAmong("paymentId", paidIds)})`,
+      or kind in ('missingThere', 'unpaidThere', 'refundedButUnpaid') and ${isAmong("paymentId", paidIds)})`,
     `${reason} It matches the deposit.`,
   );
 }
@@ -128,7 +129,7 @@ export const applyLines = defineSlice<{
     const lines: Line[] = JSON.parse(unpack(packed).toString());
     const comparison = await compare(db, gateway, lines);
     const { findings, confirmedIds, news } = comparison;
-    for (const id of confirmedIds) await confirmPaid(context, id);
+    for (const id of confirmedIds) await reportPaid(context, id);
     for (const finding of findings)
       if (!finding.difference) await resolve(context, gateway, finding);
     for (const booking of await bookingsDue(context, gatewayId, comparison))

@@ -1,7 +1,7 @@
 import { expect, test } from "@jest/globals";
 import { makeBankFile } from "#Modules/areas/accounts/bankFiles/making";
 import { failPayout } from "#Modules/areas/accounts/payouts/payouts";
-import { refundDeposit } from "#Modules/areas/accounts/refunds";
+import { refundDeposit } from "#Modules/areas/accounts/deposits/refunds";
 import { settleGame } from "#Modules/areas/dff/results/settle";
 import { createNotification } from "#Modules/areas/notification/notifications";
 import {

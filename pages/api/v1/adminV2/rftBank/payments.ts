@@ -1,8 +1,8 @@
-import { releaseDeposit } from "#Modules/areas/accounts/depositHolds";
+import { releaseDeposit } from "#Modules/areas/accounts/deposits/holds";
 import {
   recordDeposit,
   resolveDeposit,
-} from "#Modules/areas/accounts/deposits";
+} from "#Modules/areas/accounts/deposits/deposits";
 import {
   listPayments,
   paymentsByDay,
@@ -13,7 +13,7 @@ import {
   previewRefund,
   refundDeposit,
   voidDeposit,
-} from "#Modules/areas/accounts/refunds";
+} from "#Modules/areas/accounts/deposits/refunds";
 import { resource } from "#Modules/platform/http/resource";
 
 export const config = { api: { bodyParser: false, responseLimit: false } };

@@ -5,9 +5,9 @@ import { verifyLedger } from "#Modules/areas/reports/verify";
 import { openCustomers, reason } from "#testing/customers";
 import { openReconciliation } from "#testing/gatewayReports";
 import { codeOf } from "#testing/workbench";
-import { releaseDeposit } from "./depositHolds";
+import { releaseDeposit } from "./holds";
 import { resolveDeposit } from "./deposits";
-import { listPayments } from "./lists/payments";
+import { listPayments } from "#Modules/areas/accounts/lists/payments";
 import { refundDeposit, voidDeposit } from "./refunds";
 
 test("on whoever's word it was paid, an excluded user's deposit is on hold and earns no referral", async () => {

@@ -2,7 +2,7 @@ import { erasedReference } from "#Modules/areas/users/leaving/blanking";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { standingOn } from "#Modules/platform/operations/standingRequests";
 import type { Subject } from "#Modules/shared/api/confirmations";
-import type { Payment } from "./depositMoves";
+import type { Payment } from "./moves";
 
 type Named = Pick<Payment, "userId" | "gatewayId" | "amount" | "reference">;
 

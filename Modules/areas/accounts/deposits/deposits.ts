@@ -1,6 +1,10 @@
 import { z } from "zod";
-import { matches } from "#Modules/platform/database/conditions";
-import { closeDifferences } from "./differences/differences";
+import {
+  statedCurrency,
+  requireCurrency,
+} from "#Modules/areas/accounts/statedCurrency";
+import { requireStatus } from "#Modules/areas/accounts/states";
+import { countTowardsThreshold } from "#Modules/areas/accounts/threshold";
 import { requireCustomer } from "#Modules/areas/users/customer";
 import type {
   ReadContext,
@@ -32,12 +36,10 @@ import {
   addDeposit,
   applyDepositReport,
   type Payment,
+  type SoundDeposit,
   type DepositReport,
-} from "./depositMoves";
+} from "./moves";
 import { depositsLike, recordingOf } from "./sameDeposit";
-import { statedCurrency, requireCurrency } from "./statedCurrency";
-import { requireStatus } from "./states";
-import { countTowardsThreshold } from "./threshold";
 
 const { area } = ACCOUNT_LISTS.payments;
 const CLOCK_DRIFT = 5 * MINUTE;
@@ -53,10 +55,6 @@ const depositFields = z.strictObject({
 });
 
 type NewDeposit = z.output<typeof depositFields>;
-type SoundDeposit = Omit<
-  Payment,
-  "id" | "status" | "refundedAmount" | "firstGatewayId"
->;
 
 async function soundDeposit(
   context: ReadContext,
@@ -189,14 +187,7 @@ export const recordDeposit = defineCommand({
       subject,
       link: withQuery(PATHS[area], { userId: deposit.userId }),
     });
-    const payment = await addDeposit(context, deposit, { status: "succeeded" });
-    const { id, gatewayId, reference, amount } = payment;
-    await closeDifferences(
-      context,
-      matches({ kind: "unknownHere", gatewayId, reference, amount }),
-      `Recorded as deposit ${id}: ${input.reason}`,
-    );
-    return payment;
+    return addDeposit(context, deposit, { status: "succeeded" });
   },
 });
 

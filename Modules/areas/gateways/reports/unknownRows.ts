@@ -1,13 +1,50 @@
 import { sql } from "kysely";
+import { matches } from "#Modules/platform/database/conditions";
+import { prepared } from "#Modules/platform/database/prepared";
 import {
   closeDifferences,
   reopenDifferences,
 } from "#Modules/areas/accounts/differences/differences";
 import type { WriteContext } from "#Modules/platform/operations/context";
 import type { Row } from "#Modules/platform/operations/rows";
-import { toDifference } from "./differenceKeys";
+import { differenceKey, toDifference } from "./differenceKeys";
 import { judgeLoose } from "./judge";
 import { storedLines } from "./storedLines";
+
+const unknownPayments = prepared(
+  (
+    db,
+    {
+      gatewayId,
+      reference,
+      amount,
+    }: Pick<Row<"payments">, "gatewayId" | "reference" | "amount">,
+  ) =>
+    db
+      .selectFrom("gatewayLines")
+      .select("key")
+      .where("alias", "=", reference)
+      .where(sql`+gatewayId`, "=", gatewayId)
+      .where("amount", "=", amount)
+      .where("paymentId", "is", null),
+);
+
+/** Follows each paid deposit, because a report may have told of it before the app or staff did. */
+export async function closeUnknownPayment(
+  context: WriteContext,
+  payment: Row<"payments">,
+): Promise<void> {
+  const [line] = await unknownPayments(context.db, payment);
+  if (line)
+    await closeDifferences(
+      context,
+      matches({
+        source: "gateway",
+        key: differenceKey(payment.gatewayId, "unknownHere", line.key),
+      }),
+      `Recorded as deposit ${payment.id}.`,
+    );
+}
 
 /** Follows a void. What reports said under the deposit's reference is unknown here again, and is listed as that. */
 export async function unlinkDeposit(

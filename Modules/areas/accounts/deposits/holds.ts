@@ -18,8 +18,8 @@ import {
   accountRowPath,
 } from "#Modules/shared/money/accountLists";
 import { formatMoney } from "#Modules/shared/money/amounts";
-import { customerObstacle } from "./depositRules";
-import { requireStatus } from "./states";
+import { customerObstacle } from "./rules";
+import { requireStatus } from "#Modules/areas/accounts/states";
 
 /** Books money that a gateway has taken, and that a rule keeps out of the wallet. */
 export async function putOnHold(

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { unlinkDeposit } from "#Modules/areas/gateways/reports/unlinkDeposit";
+import { unlinkDeposit } from "#Modules/areas/gateways/reports/unknownRows";
 import { writeNotice } from "#Modules/areas/notification/notices";
 import { referralRestingOn } from "#Modules/areas/referrals/reward";
 import type { ReadContext } from "#Modules/platform/operations/context";
@@ -19,9 +19,12 @@ import {
 } from "#Modules/shared/money/accountLists";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import { planTakeBack } from "#Modules/shared/money/takeBack";
-import { postRefund, type Payment } from "./depositMoves";
-import { statedCurrency, requireCurrency } from "./statedCurrency";
-import { requireStatus } from "./states";
+import { postRefund, type Payment } from "./moves";
+import {
+  statedCurrency,
+  requireCurrency,
+} from "#Modules/areas/accounts/statedCurrency";
+import { requireStatus } from "#Modules/areas/accounts/states";
 import { coverFor, takeBack } from "./takeBack";
 
 const { area } = ACCOUNT_LISTS.payments;

@@ -5,7 +5,7 @@ import { addGateway, addUser } from "#testing/records";
 import { refusalOf } from "#testing/workbench";
 import { recordDeposit, resolveDeposit } from "./deposits";
 import { refundDeposit } from "./refunds";
-import { readPayment } from "./lists/payments";
+import { readPayment } from "#Modules/areas/accounts/lists/payments";
 
 const reason = "Checked at the gateway";
 

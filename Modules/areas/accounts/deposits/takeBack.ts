@@ -7,9 +7,9 @@ import type {
 } from "#Modules/platform/operations/context";
 import type { Row } from "#Modules/platform/operations/rows";
 import { planTakeBack, type Cover } from "#Modules/shared/money/takeBack";
-import { setLossStop } from "./losses";
-import { undecidedWithdrawals } from "./withdrawals/undecided";
-import { releaseWithdrawal } from "./withdrawals/withdrawals";
+import { setLossStop } from "#Modules/areas/accounts/losses";
+import { undecidedWithdrawals } from "#Modules/areas/accounts/withdrawals/undecided";
+import { releaseWithdrawal } from "#Modules/areas/accounts/withdrawals/withdrawals";
 
 const WAYS = {
   refunded: {

@@ -8,14 +8,14 @@ import { balanceOf } from "#Modules/platform/ledger/balances";
 import { openAccounts } from "#testing/accounts";
 import { addGateway } from "#testing/records";
 import { refusalOf, codeOf } from "#testing/workbench";
-import { makeBankFile } from "./bankFiles/making";
+import { makeBankFile } from "#Modules/areas/accounts/bankFiles/making";
 import {
   payPayouts,
   payPayout,
   failPayout,
   reversePayout,
   resumePayout,
-} from "./payouts/payouts";
+} from "#Modules/areas/accounts/payouts/payouts";
 import { refundDeposit, voidDeposit } from "./refunds";
 
 const reason = "Checked at the gateway";

@@ -1,4 +1,5 @@
 import { book } from "#Modules/areas/gateways/book";
+import { closeUnknownPayment } from "#Modules/areas/gateways/reports/unknownRows";
 import { recallNotifications } from "#Modules/areas/notification/audience";
 import { writeNotice } from "#Modules/areas/notification/notices";
 import { rewardReferral } from "#Modules/areas/referrals/reward";
@@ -15,13 +16,19 @@ import { overtakeRequest } from "#Modules/platform/operations/secondPerson";
 import type { Refusal } from "#Modules/shared/api/refusal";
 import { dayOf, shiftTime } from "#Modules/shared/basics/time";
 import { formatMoney } from "#Modules/shared/money/amounts";
-import { countFromNow, putOnHold } from "./depositHolds";
-import { customerObstacle, gatewayObstacle } from "./depositRules";
+import { countFromNow, putOnHold } from "./holds";
+import { customerObstacle, gatewayObstacle } from "./rules";
 import { takeBack } from "./takeBack";
 
 // What becomes of a deposit, on whoever's word. The checks on staff's word are in their commands.
 
 export type Payment = Row<"payments">;
+
+/** A new deposit whose user, gateway, currency and time have been checked. */
+export type SoundDeposit = Omit<
+  Payment,
+  "id" | "status" | "refundedAmount" | "firstGatewayId"
+>;
 
 export const REPORTED_STATES = [
   "pending",
@@ -35,6 +42,8 @@ export interface DepositReport {
   status: (typeof REPORTED_STATES)[number];
   /** All its refunds so far. */
   refundedAmount?: number | null;
+  /** It does not bear out the deposit's amount, so one that staff recorded can still be voided. */
+  refundsOnly?: boolean;
 }
 
 const PROGRESS = {
@@ -76,6 +85,7 @@ async function takeIn(
   payment: Payment,
   obstacle?: Refusal,
 ): Promise<void> {
+  await closeUnknownPayment(context, payment);
   if (obstacle) return putOnHold(context, payment, obstacle);
   const { id, userId, gatewayId, amount, currency } = payment;
   await post(context, "deposit", {
@@ -173,7 +183,7 @@ const statusBeforeRefunds = ({
 /** A deposit that breaks a rule is refused if it is pending, and put on hold if it is already paid. */
 export async function addDeposit(
   context: WriteContext,
-  deposit: Omit<Payment, "id" | "status" | "refundedAmount" | "firstGatewayId">,
+  deposit: SoundDeposit,
   report: DepositReport,
 ): Promise<Payment> {
   const status = statusBeforeRefunds(report);
@@ -199,7 +209,7 @@ export async function applyDepositReport(
 ): Promise<Payment> {
   const { id } = known;
   let payment = known;
-  if (wasPaid(report) && known.restsOn === "staff")
+  if (wasPaid(report) && !report.refundsOnly && known.restsOn === "staff")
     payment = await updateRow(context, "payments", { id, restsOn: "report" });
   payment = await advanceDeposit(context, payment, statusBeforeRefunds(report));
   payment = await catchUpOnRefunds(context, payment, report);

@@ -102,8 +102,11 @@ export function walkXml(
 const NO_ATTRIBUTES: Attributes = {};
 const NO_CHILDREN: XmlElement[] = [];
 
-/** The file's root element. */
-export function readXml(file: UploadedFile): XmlElement {
+/** The file's root element. One that `takes` accepts as it closes is left out, so that a long file is never held whole. */
+export function readXml(
+  file: UploadedFile,
+  takes?: (element: XmlElement) => boolean,
+): XmlElement {
   const closed: XmlElement[] = [];
   const open: { attributes: Attributes; firstChild: number }[] = [];
   walkXml(file, file.bytes, {
@@ -113,7 +116,7 @@ export function readXml(file: UploadedFile): XmlElement {
       const { attributes, firstChild } = open.pop() as (typeof open)[number];
       const children =
         firstChild < closed.length ? closed.splice(firstChild) : NO_CHILDREN;
-      closed.push({
+      const element = {
         name,
         attributes:
           Object.keys(attributes).length > 0
@@ -121,7 +124,8 @@ export function readXml(file: UploadedFile): XmlElement {
             : NO_ATTRIBUTES,
         children,
         text: text.trim(),
-      });
+      };
+      if (open.length === 0 || !takes?.(element)) closed.push(element);
     },
   });
   return closed[0] as XmlElement;

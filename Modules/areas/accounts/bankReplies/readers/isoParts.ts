@@ -55,18 +55,17 @@ export const reasonAt = (
     textsAt(element, `${name}/AddtlInf`),
   );
 
-/** Reads the elements as numbered rows. A refusal from `read` makes that row a bad one. */
-export function readAsRows<Item, Line>(
+/** Reads a file's elements one by one, as numbered rows. A refusal from `read` makes that row a bad one. */
+export function rowReader<Item, Line>(
   upload: Upload,
   file: UploadedFile,
   noun: string,
-  items: Item[],
   read: (item: Item, row: number) => Line | Line[],
-): Line[] {
-  return items.flatMap((item, index) => {
-    const row = index + 1;
+): (item: Item) => Line | Line[] {
+  let row = 0;
+  return (item) => {
     try {
-      return read(item, row);
+      return read(item, ++row);
     } catch (error) {
       if (!isRefusal(error)) throw error;
       upload.noteBadRow({
@@ -77,5 +76,5 @@ export function readAsRows<Item, Line>(
       });
       return [];
     }
-  });
+  };
 }

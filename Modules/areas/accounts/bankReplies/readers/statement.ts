@@ -12,13 +12,7 @@ import {
   textAt,
   type XmlElement,
 } from "#Modules/platform/files/xml";
-import {
-  moneyOf,
-  readAsRows,
-  reasonAt,
-  referenceAt,
-  textsAt,
-} from "./isoParts";
+import { moneyOf, rowReader, reasonAt, referenceAt, textsAt } from "./isoParts";
 import { bankReasonOf } from "./reasons";
 
 /** One of an entry's transactions. An entry that lists none is its own. */
@@ -136,14 +130,9 @@ function linesOf(entry: XmlElement, row: number): ReplyLine[] {
   });
 }
 
-/** A camt.052, camt.053 or camt.054, whose entries have one form. */
-export function readStatement(
+/** For the entries of a camt.052, camt.053 or camt.054, which have one form. */
+export const entryReader = (
   upload: Upload,
   file: UploadedFile,
-  message: XmlElement,
-): ReplyLine[] {
-  const entries = message.children.flatMap((account) =>
-    elementsAt(account, "Ntry"),
-  );
-  return readAsRows(upload, file, "Entry", entries, linesOf);
-}
+): ((entry: XmlElement) => ReplyLine | ReplyLine[]) =>
+  rowReader(upload, file, "Entry", linesOf);

@@ -11,7 +11,7 @@ import {
   type XmlElement,
 } from "#Modules/platform/files/xml";
 import { groupBy } from "#Modules/shared/basics/groupBy";
-import { moneyOf, readAsRows, reasonAt, referenceAt } from "./isoParts";
+import { moneyOf, rowReader, reasonAt, referenceAt } from "./isoParts";
 import type { BankReason } from "./reasons";
 
 // Every other status, "accepted" among them, leaves the payout waiting.
@@ -69,18 +69,19 @@ export function readStatusReport(
   const transactions = batches.flatMap(({ status, transactions }) =>
     transactions.map((element) => ({ element, outer: status })),
   );
-  const lines = readAsRows(
-    upload,
-    file,
-    "Transaction",
-    transactions,
-    ({ element, outer }, row): ReplyLine => ({
-      row,
-      ...verdictOf(statusOf(element, "TxSts", outer)),
-      endToEndId: referenceAt(element, "OrgnlEndToEndId", "OrgnlInstrId"),
-      money: elementsAt(element, "OrgnlTxRef/Amt/InstdAmt").map(moneyOf)[0],
-      reference: referenceAt(element, "AcctSvcrRef", "ClrSysRef"),
-    }),
+  const lines = transactions.flatMap(
+    rowReader(
+      upload,
+      file,
+      "Transaction",
+      ({ element, outer }, row): ReplyLine => ({
+        row,
+        ...verdictOf(statusOf(element, "TxSts", outer)),
+        endToEndId: referenceAt(element, "OrgnlEndToEndId", "OrgnlInstrId"),
+        money: elementsAt(element, "OrgnlTxRef/Amt/InstdAmt").map(moneyOf)[0],
+        reference: referenceAt(element, "AcctSvcrRef", "ClrSysRef"),
+      }),
+    ),
   );
 
   const named = lines.flatMap(({ endToEndId }) => ourIdIn(endToEndId) ?? []);

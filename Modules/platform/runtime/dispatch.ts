@@ -9,6 +9,7 @@ import { inSnapshot } from "#Modules/platform/operations/reading";
 import { allows } from "#Modules/shared/access/permissions";
 import { toAnswer, type AnswerFor } from "#Modules/shared/api/answers";
 import { isRefusal, refusal } from "#Modules/shared/api/refusal";
+import { isLargeUpload } from "./largeUploads";
 import type { ReadQueue } from "./readQueue";
 import { runtime } from "./runtime";
 import { unpack, type Packed, type Task } from "./threadMessages";
@@ -34,8 +35,10 @@ export async function onThread<Value>(
 }
 
 const read: ReadQueue = (task, isAbandoned) => {
+  const { reads } = runtime();
+  if (isLargeUpload(task)) return reads.largeUploads(task, isAbandoned);
   const isApp = allows(task.caller.actor.grants, "app");
-  return runtime().reads[isApp ? "app" : "staff"](task, isAbandoned);
+  return reads[isApp ? "app" : "staff"](task, isAbandoned);
 };
 
 async function write(

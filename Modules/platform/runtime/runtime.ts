@@ -16,7 +16,7 @@ export interface Runtime extends Storage {
   /** The only way by which commands reach the writer. */
   writes: WriteQueue;
   /** The customer app has threads of its own, so that it never waits for what staff read. */
-  reads: { staff: ReadQueue; app: ReadQueue };
+  reads: { staff: ReadQueue; app: ReadQueue; largeUploads: ReadQueue };
   exporters: Piscina;
   hasher: Piscina;
   /** `committed` carries the name of each command that succeeds. */

@@ -8,6 +8,7 @@ import { LIMITS } from "#Modules/shared/api/limits";
 import { HOUR, MINUTE } from "#Modules/shared/basics/time";
 import { onThread, runTimedCommands } from "./dispatch";
 import { databaseFile, type Environment } from "./environment";
+import { movableIn } from "./largeUploads";
 import { openReadQueue, type ReadQueue } from "./readQueue";
 import { runtime, singleton, type Runtime } from "./runtime";
 import { clearSpools } from "./spool";
@@ -30,8 +31,8 @@ function openLog(): Logger {
 }
 
 const queueFor = (pool: Piscina): ReadQueue =>
-  openReadQueue(READER_THREADS, (task) =>
-    onThread(pool, task, { name: "runQuery" }),
+  openReadQueue(pool.maxThreads, (task) =>
+    onThread(pool, task, { name: "runQuery", transferList: movableIn(task) }),
   );
 
 /** Starts the threads and the timer. The function that it returns lets writes finish, then ends them. */
@@ -46,12 +47,28 @@ export function startRuntime(
     name: "runQuery",
     workerData: { dataDir },
     recordTiming: false,
-    // Left alone, each thread comes to hold 48 MB for short-lived objects.
-    resourceLimits: { maxYoungGenerationSizeMb: 24 },
+    resourceLimits: {
+      // Left alone, each thread comes to hold 48 MB for short-lived objects.
+      maxYoungGenerationSizeMb: 12,
+      // With a limit of 2 GB or more, V8 lets a heap grow to four times what is in use before it collects.
+      maxOldGenerationSizeMb: 1536,
+    },
   };
-  const readers = { ...thread, maxThreads: READER_THREADS, idleTimeout: HOUR };
-  const staffReaders = new Piscina({ ...readers, minThreads: READER_THREADS });
-  const appReaders = new Piscina({ ...readers, minThreads: 1 });
+  const readers = {
+    ...thread,
+    minThreads: 1,
+    maxThreads: READER_THREADS,
+    idleTimeout: HOUR,
+  };
+  const staffReaders = new Piscina(readers);
+  const appReaders = new Piscina(readers);
+  // It ends with its work, and so gives its memory back.
+  const uploadReader = new Piscina({
+    ...thread,
+    minThreads: 0,
+    maxThreads: 1,
+    idleTimeout: 0,
+  });
   const { db, log, writer, writes, exporters, hasher } = singleton<Runtime>(
     "runtime",
     () => ({
@@ -68,7 +85,11 @@ export function startRuntime(
       writes: openWriteQueue((tasks) =>
         onThread(runtime().writer, tasks, { name: "runCommands" }),
       ),
-      reads: { staff: queueFor(staffReaders), app: queueFor(appReaders) },
+      reads: {
+        staff: queueFor(staffReaders),
+        app: queueFor(appReaders),
+        largeUploads: queueFor(uploadReader),
+      },
       // A slow download holds its thread, so exports get their own. Streams need a running event loop.
       exporters: new Piscina({
         ...thread,
@@ -104,6 +125,7 @@ export function startRuntime(
       writer.destroy(),
       staffReaders.destroy(),
       appReaders.destroy(),
+      uploadReader.destroy(),
       exporters.destroy(),
       hasher.destroy(),
       db.destroy(),

@@ -1,4 +1,5 @@
 import { isAmong } from "#Modules/platform/database/conditions";
+import { hasRows } from "#Modules/platform/lists/defineList";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { keyedHash } from "#Modules/platform/runtime/secrets";
 import * as field from "#Modules/shared/api/schemas";
@@ -17,12 +18,14 @@ export async function usersByExternalId(
   { db, dataDir }: ReadContext,
   externalIds: string[],
 ): Promise<Map<string, number>> {
-  const asked = new Map(
-    externalIds.flatMap((id) => [
-      [id, id],
-      [erasedExternalId(dataDir, id), id],
-    ]),
-  );
+  const asked = new Map(externalIds.map((id) => [id, id]));
+  // Only closed accounts are erased, and those have an index.
+  const erased = db
+    .selectFrom("users")
+    .where("closedAt", "is not", null)
+    .where("erasedAt", "is not", null);
+  if (await hasRows(erased))
+    for (const id of externalIds) asked.set(erasedExternalId(dataDir, id), id);
   const users = await db
     .selectFrom("users")
     .select(["id", "externalId"])

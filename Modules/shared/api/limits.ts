@@ -23,6 +23,7 @@ export const LIMITS = {
   namedBadRows: 500,
   imagePixels: 120_000_000,
   importRows: 10_000,
+  missingDeposits: 200_000,
 
   pageRows: 9999,
   bulkRows: 500,

@@ -5,6 +5,8 @@ import { isAmong } from "#Modules/platform/database/conditions";
 import { withinDays } from "#Modules/platform/lists/listInput";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import type { Row } from "#Modules/platform/operations/rows";
+import { LIMITS } from "#Modules/shared/api/limits";
+import { refusal } from "#Modules/shared/api/refusal";
 import { countOf } from "#Modules/shared/basics/text";
 import { dayOf, formatTime, fromWallClock } from "#Modules/shared/basics/time";
 import { formatMoney } from "#Modules/shared/money/amounts";
@@ -39,7 +41,18 @@ export function unlistedAmong(
           where alias = reference and gatewayId = payments.gatewayId and amount = payments.amount)`,
     )
     .orderBy("id")
+    .limit(LIMITS.missingDeposits + 1)
     .execute();
+}
+
+/** Each is an item of the answer, so a short report with a long period could fill the memory. */
+export function refuseTooManyMissing(count: number): void {
+  if (count > LIMITS.missingDeposits)
+    throw refusal(
+      413,
+      "tooLarge",
+      `The report lacks more than ${countOf(LIMITS.missingDeposits, "deposit")} of its period. Check the gateway, or give a first and a last day that are closer together.`,
+    );
 }
 
 export function toMissing(
@@ -69,19 +82,25 @@ export async function findMissing(
   const endDate = given.endDate ?? span?.[1].slice(0, 10) ?? null;
   if (!startDate || !endDate)
     return { startDate: null, endDate: null, missing: [] };
-  const made = await context.db
+  const made = context.db
     .selectFrom("payments")
     .select("id")
     .where("gatewayId", "=", gatewayId)
     .where(withinDays("createdAt", { startDate, endDate }, timeZone))
-    .orderBy("createdAt")
-    .execute();
-  const ids = made.map(({ id }) => id);
+    .orderBy("createdAt");
+  // There can be millions, which as rows would fill the memory.
+  const { list } = await context.db
+    .selectFrom(made.as("made"))
+    .select(sql<string>`json_group_array(id)`.as("list"))
+    .executeTakeFirstOrThrow();
+  const ids: number[] = JSON.parse(list);
   const isListed = (id: number): boolean => listedIds.has(id);
   let missing = await unlistedAmong(
     context,
     ids.filter((id) => !isListed(id)),
   );
+
+  refuseTooManyMissing(missing.length);
 
   function cutEdge(
     edgeIds: number[],

@@ -26,7 +26,12 @@ import {
 import { compare } from "./compare";
 import { bookingsDue } from "./costs";
 import { itemsOf, type ReportItem } from "./items";
-import { findMissing, type Period, type Unlisted } from "./missing";
+import {
+  findMissing,
+  refuseTooManyMissing,
+  type Period,
+  type Unlisted,
+} from "./missing";
 import { packLines } from "./slices";
 import { linkByOrder } from "./storedLines";
 
@@ -149,6 +154,7 @@ export async function planReport(
     );
     files.push({ name, units, timeZone, ...period });
     for (const deposit of missing) unlisted.set(deposit.id, deposit);
+    refuseTooManyMissing(unlisted.size);
   }
   const items = await itemsOf(context, gateway, findings, [
     ...unlisted.values(),

@@ -9,6 +9,7 @@ const UNITS = {
   xmlParts: "XML elements and attributes",
   unpackedBytes: "bytes once unpacked",
   sheetRows: "rows",
+  csvEmptyRows: "empty rows among the others",
   sheetCells: "cells",
   sheetCharacters: "characters",
 };

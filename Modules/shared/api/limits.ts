@@ -15,6 +15,7 @@ export const LIMITS = {
   xmlDepth: 32,
   sheetRows: 200_000,
   sheetLines: 1_048_576,
+  csvEmptyRows: 10_000,
   sheetColumns: 500,
   sheetCells: 2_000_000,
   sheetCharacters: 30_000_000,

@@ -1,6 +1,6 @@
 import { readFileSync } from "node:fs";
 import { expect, test } from "@jest/globals";
-import Papa from "papaparse";
+import { parse } from "csv-parse/sync";
 import { DEFAULT_SCORING } from "#Modules/shared/dff/scoring";
 import { DEFAULT_SQUAD_RULES } from "#Modules/shared/dff/squadRules";
 import { PUBLIC_DATA_DIR } from "#testing/publicData";
@@ -162,9 +162,9 @@ test.each([
   "every line of a Fantasy Premier League season gets its official points",
   async () => {
     const bench = await openWorkbench();
-    const { data } = Papa.parse(
+    const data = parse<any>(
       readFileSync(`${PUBLIC_DATA_DIR}/scoring.csv`, "utf8"),
-      { header: true, skipEmptyLines: true },
+      { columns: true, skip_empty_lines: true },
     );
     expect(data).toHaveLength(2293);
     while (data.length > 0) {

@@ -280,3 +280,28 @@ test("a long sheet gives each row once, under its own number", async () => {
   expect(rows).toHaveLength(60);
   expect(badRows).toMatchObject([{ row: 123 }]);
 });
+
+test.each(["\n", ",\r\n", " \n"])(
+  "a million rows of %j are passed over at the end, and refused among others",
+  async (empty) => {
+    const sheet = `name,amount\nA,1\n${empty.repeat(1_000_000)}`;
+    expect((await read(sheet)).rows).toHaveLength(1);
+    expect((await refusalOf(read(`${sheet}B,2`))).message).toContain(
+      "10,000 empty rows",
+    );
+  },
+);
+
+test("a long sheet may have an empty row after each of the others", async () => {
+  const { rows } = await read(`name,amount${"\r\r\nA,1".repeat(11_000)}`);
+  expect(rows).toHaveLength(11_000);
+});
+
+test.each([",", "x"])("an endless row of %j is a bad one", async (mark) => {
+  const { badRows } = await read(
+    `name,amount\nA,1\n\nB${mark.repeat(250_000)}2`,
+  );
+  expect(badRows).toMatchObject([
+    { row: 4, problem: expect.stringContaining("too long") },
+  ]);
+});

@@ -81,14 +81,21 @@ export function readSheet<Field extends string>(
 
   const rows: SheetRow<Field>[] = [];
   let count = 0;
-  grid.eachRow(headingRow, (values, row, problem) => {
-    if (!problem && isFiller(values, headings)) return;
+  let lastRow = headingRow;
+  grid.eachRow(headingRow + 1, (values, row, problem) => {
+    const isPassedOver = !problem && isFiller(values, headings);
+    // A row that is read makes room for an empty one, because some programs space their rows out.
+    if (grid.worksheet === undefined)
+      upload.spend("csvEmptyRows", row - lastRow - (isPassedOver ? 0 : 2));
+    lastRow = row;
+    if (isPassedOver) return;
     if (++count > maxRows) throw tooMuch(maxRows, "rows");
     upload.spend("sheetRows", 1);
     if (values.slice(headings.length).some(tidy))
       problem ??=
         "It has more cells than there are headings. In CSV, put quotation marks around a value that holds the separator.";
     const read: SheetRow<Field> = { row, cells: {} };
+    const above = rows.at(-1)?.cells;
     let filled = 0;
     let characters = 0;
     for (const { field, place, exact } of wanted) {
@@ -96,7 +103,8 @@ export function readSheet<Field extends string>(
       if (!value || noValue?.test(value)) continue;
       filled++;
       characters += value.length;
-      read.cells[field] = value;
+      // Equal texts are otherwise kept apart, and many columns repeat one all the way down.
+      read.cells[field] = value === above?.[field] ? above[field] : value;
       if (exact && ROUNDED.test(value))
         problem ??= `A spreadsheet has rounded "${value}", so digits are lost. Export the file again, with that column as text.`;
     }

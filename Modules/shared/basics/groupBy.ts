@@ -17,3 +17,11 @@ export function groupBy<Item, Key>(
   for (const item of items) addToGroup(groups, keyOf(item), item);
   return groups;
 }
+
+export function* inBatches<Item>(
+  items: readonly Item[],
+  size: number,
+): Generator<Item[]> {
+  for (let start = 0; start < items.length; start += size)
+    yield items.slice(start, start + size);
+}

@@ -2,9 +2,11 @@ import type { Gateway } from "#Modules/areas/gateways/book";
 import type { Line } from "#Modules/areas/gateways/sheet/readReport";
 import { isAmong } from "#Modules/platform/database/conditions";
 import type { Database } from "#Modules/platform/database/connection";
-import { groupBy } from "#Modules/shared/basics/groupBy";
+import { groupBy, inBatches } from "#Modules/shared/basics/groupBy";
 import { judgeDeposit, judgeLoose, type Finding } from "./judge";
 import { historyOf, storedLines, type StoredLine } from "./storedLines";
+
+const BATCH_SIZE = 1000;
 
 export interface Comparison {
   findings: Finding[];
@@ -12,7 +14,7 @@ export interface Comparison {
   confirmedIds: number[];
   /** The lines that say something which no earlier report did. */
   news: Line[];
-  /** What earlier reports said of the same lines, by key. */
+  /** What earlier reports said of those lines, by key. */
   earlier: Map<string, StoredLine>;
 }
 
@@ -24,8 +26,7 @@ const isNews = (line: Line, earlier?: StoredLine): boolean =>
   Boolean((line.fee || line.tax) && !earlier.charged) ||
   Boolean(line.transfer && !earlier.transferred);
 
-/** Holds lines against the records as they now stand. All the lines of a deposit must come together. */
-export async function compare(
+async function compareBatch(
   db: Database,
   gateway: Gateway,
   given: Line[],
@@ -82,7 +83,37 @@ export async function compare(
     "key",
     lines.map(({ key }) => key),
   );
-  const earlier = new Map(known.map((line) => [line.key, line]));
-  const news = lines.filter((line) => isNews(line, earlier.get(line.key)));
+  const byKey = new Map(known.map((line) => [line.key, line]));
+  const news = lines.filter((line) => isNews(line, byKey.get(line.key)));
+  const newsKeys = new Set(news.map(({ key }) => key));
+  const earlier = new Map([...byKey].filter(([key]) => newsKeys.has(key)));
   return { findings, confirmedIds, news, earlier };
+}
+
+/** Holds lines against the records as they now stand, of which it keeps few in memory at once. All the lines of a deposit must come together. */
+export async function compare(
+  db: Database,
+  gateway: Gateway,
+  lines: Line[],
+): Promise<Comparison> {
+  const whole: Comparison = {
+    findings: [],
+    confirmedIds: [],
+    news: [],
+    earlier: new Map(),
+  };
+  const byDeposit = groupBy(lines, ({ paymentId = Infinity }) => paymentId);
+  const ids = [...byDeposit.keys()].sort((one, other) => one - other);
+  for (const batch of inBatches(ids, BATCH_SIZE)) {
+    const part = await compareBatch(
+      db,
+      gateway,
+      batch.flatMap((id) => byDeposit.get(id) ?? []),
+    );
+    for (const finding of part.findings) whole.findings.push(finding);
+    for (const line of part.news) whole.news.push(line);
+    for (const [key, line] of part.earlier) whole.earlier.set(key, line);
+    whole.confirmedIds.push(...part.confirmedIds);
+  }
+  return whole;
 }

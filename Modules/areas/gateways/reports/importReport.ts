@@ -9,6 +9,7 @@ import { PATHS } from "#Modules/shared/access/menus";
 import { withQuery } from "#Modules/shared/api/address";
 import type { Subject } from "#Modules/shared/api/confirmations";
 import * as field from "#Modules/shared/api/schemas";
+import { inBatches } from "#Modules/shared/basics/groupBy";
 import { sumOf } from "#Modules/shared/basics/sums";
 import { countOf } from "#Modules/shared/basics/text";
 import { ACCOUNT_LISTS } from "#Modules/shared/money/accountLists";
@@ -58,10 +59,8 @@ function* slicesOf(
   const reason = `Gateway report ${reportId}${report.name && ` (${report.name})`}.`;
   for (const packed of packedLines)
     yield sliceOf(applyLines, { gatewayId: report.gatewayId, packed, reason });
-  for (let start = 0; start < missingIds.length; start += SLICE_ROWS)
-    yield sliceOf(noteMissing, {
-      ids: missingIds.slice(start, start + SLICE_ROWS),
-    });
+  for (const ids of inBatches(missingIds, SLICE_ROWS))
+    yield sliceOf(noteMissing, { ids });
 }
 
 export const [importGatewayReport, previewGatewayReport, prepareGatewayReport] =

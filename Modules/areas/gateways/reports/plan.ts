@@ -1,4 +1,5 @@
 import {
+  digestOf,
   fileNeedsSecondPerson,
   type FileCredit,
 } from "#Modules/areas/accounts/fileCredits";
@@ -9,7 +10,6 @@ import {
   type Report,
 } from "#Modules/areas/gateways/sheet/readReport";
 import type { Plan } from "#Modules/platform/files/defineLongImport";
-import { shortHash } from "#Modules/platform/files/sheet/headings";
 import type { Upload } from "#Modules/platform/files/upload";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
@@ -239,12 +239,7 @@ export async function planReport(
         .flatMap((file) => [file.startDate ?? [], file.endDate ?? []].flat())
         .sort();
       return {
-        digest: shortHash(
-          upload.files
-            .map(({ bytes }) => shortHash(bytes))
-            .sort()
-            .join(),
-        ),
+        digest: digestOf(upload),
         report: {
           gatewayId,
           name: upload.files

@@ -1,7 +1,8 @@
-import { describe, expect, test } from "@jest/globals";
+import { describe, expect, jest, test } from "@jest/globals";
 import { settleDifference } from "#Modules/areas/accounts/differences/operations";
 import { confirmAction } from "#Modules/areas/confirmations/decide";
 import { verifyLedger } from "#Modules/areas/reports/verify";
+import { LIMITS } from "#Modules/shared/api/limits";
 import { openReconciliation, outcomesOf } from "#testing/gatewayReports";
 import { addGateway, addUser } from "#testing/records";
 import { fileOf } from "#testing/uploads";
@@ -261,4 +262,13 @@ test("a long report keeps the books sound between its slices, also beside a seco
     [510 * 500_00, 0],
     -510 * 10_00,
   ]);
+});
+
+test("a report that lacks more deposits than the limit is refused, never cut short", async () => {
+  const { sheet, preview } = await withEachDifference();
+  const limit = jest.replaceProperty(LIMITS as any, "missingDeposits", 0);
+  const refused = await refusalOf(preview(sheet)).finally(() =>
+    limit.restore(),
+  );
+  expect(refused.message).toContain("lacks more than");
 });

@@ -10,6 +10,7 @@ import type { Upload } from "#Modules/platform/files/upload";
 import type { ReadContext } from "#Modules/platform/operations/context";
 import { requireRow, type Row } from "#Modules/platform/operations/rows";
 import { LIMITS } from "#Modules/shared/api/limits";
+import { inBatches } from "#Modules/shared/basics/groupBy";
 import { FOR_GOOD, untilWords } from "#Modules/shared/customers/protection";
 import { formatMoney } from "#Modules/shared/money/amounts";
 import { additionsTo, findKnown, leavesBalance, type KnownUser } from "./known";
@@ -135,9 +136,8 @@ export async function planMove(
       ...zone,
       callingCode,
     });
-    for (let start = 0; start < sheet.rows.length; start += LOOKUP_ROWS) {
-      const batch = sheet.rows
-        .slice(start, start + LOOKUP_ROWS)
+    for (const rows of inBatches(sheet.rows, LOOKUP_ROWS)) {
+      const batch = rows
         .flatMap((each) =>
           sheet.tryRow(each, ({ row, cells }) => {
             const arrival = read(cells);

@@ -51,7 +51,7 @@ export function startRuntime(
       // Left alone, each thread comes to hold 48 MB for short-lived objects.
       maxYoungGenerationSizeMb: 12,
       // With a limit of 2 GB or more, V8 lets a heap grow to four times what is in use before it collects.
-      maxOldGenerationSizeMb: 1536,
+      maxOldGenerationSizeMb: 2000,
     },
   };
   const readers = {

@@ -18,6 +18,7 @@ import { RowLink } from "./list/RowLink";
 import {
   Checks,
   STANDING_COLUMNS,
+  duplicatesOf,
   tintOf,
   type Withdrawal,
 } from "./withdrawalChecks";
@@ -95,7 +96,7 @@ function requestFacts(row: Withdrawal): Record<string, ReactNode> {
     "Destination shared with": people(
       row.sharedWith.map(({ userId, userName: name }) => ({ userId, name })),
     ),
-    "Likely duplicate of": people(row.duplicates),
+    "Likely duplicate of": people(duplicatesOf(row)),
     Payout: row.payoutId && (
       <>
         <RowLink list="payouts" id={row.payoutId} />, {row.payoutStatus}

@@ -22,16 +22,19 @@ const CHIPS = {
 const naming = (check: string, names: string[]): string =>
   names.length === 1 ? `${check}: ${names[0]}` : `${check} (${names.length})`;
 
-/** The user's KYC, and whatever should give staff pause. */
-export function Checks(row: Withdrawal): ReactNode {
-  const { kycStatus, blocked, sharedDestination, unplayedDeposits } = row;
-  const sharers = row.sharedWith.map(({ userName }) => userName);
-  // Those who share nothing but this destination have their chip already.
-  const duplicates = row.duplicates.filter(
+/** Those who share nothing but this destination are named for that already. */
+export const duplicatesOf = (row: Withdrawal): Withdrawal["duplicates"] =>
+  row.duplicates.filter(
     ({ userId, kinds }) =>
       kinds.join() !== "destination" ||
       row.sharedWith.every((other) => other.userId !== userId),
   );
+
+/** The user's KYC, and whatever should give staff pause. */
+export function Checks(row: Withdrawal): ReactNode {
+  const { kycStatus, blocked, sharedDestination, unplayedDeposits } = row;
+  const sharers = row.sharedWith.map(({ userName }) => userName);
+  const duplicates = duplicatesOf(row);
   const unplayed = formatMoney(row.lifetimeDeposits - row.played, row.currency);
   return (
     <Box sx={CHIPS}>

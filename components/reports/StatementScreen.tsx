@@ -3,6 +3,7 @@ import { useRouter } from "next/router";
 import type { ReactNode } from "react";
 import { AdjustButton } from "#components/accounts/adjustments/AdjustButton";
 import { DataList } from "#components/common/list/DataList";
+import type { Column } from "#components/common/list/RowTable";
 import { TotalsStrip } from "#components/common/list/TotalsStrip";
 import { Person } from "#components/common/Person";
 import { Screen } from "#components/common/Screen";
@@ -17,6 +18,13 @@ import { LINE_COLUMNS } from "./lineColumns";
 import { useWayToAccounts } from "./useWayToAccounts";
 
 const STATEMENT = "GET /v1/admin/ledger/statement/:id";
+
+const BALANCE: Column<{ balance: number | null; currency: string }> = {
+  title: "Balance",
+  align: "right",
+  cell: ({ balance, currency }) =>
+    balance !== null && <Money amount={balance} currency={currency} />,
+};
 
 function Balances({ currency, ...sums }: StatementBalance): ReactNode {
   return (
@@ -101,7 +109,7 @@ export function StatementScreen(): ReactNode {
         )}
         empty={
           partial
-            ? "None of this user's movements is on your screens."
+            ? "Nothing on your screens has changed this wallet."
             : "No money has moved in this wallet yet."
         }
         columns={[
@@ -111,16 +119,7 @@ export function StatementScreen(): ReactNode {
             align: "right",
             cell: (line) => <Money signed {...line} />,
           },
-          {
-            title: "Balance",
-            align: "right",
-            cell: ({ balance, currency }) =>
-              balance === null ? (
-                "–"
-              ) : (
-                <Money amount={balance} currency={currency} />
-              ),
-          },
+          ...(partial ? [] : [BALANCE]),
         ]}
       />
     </Screen>

@@ -3,6 +3,7 @@ import { useState, type ReactNode } from "react";
 import { TypedFilter } from "#components/common/list/TypedFilter";
 import type { ListState } from "#Modules/client/listState";
 import {
+  COIN,
   formatMoney,
   parseAmount,
   toDecimal,
@@ -55,9 +56,12 @@ function AmountBound({
 }
 
 export function describeRange(
-  { minAmount, maxAmount }: ListState["values"],
-  currency: string,
+  { minAmount, maxAmount, currency: chosen = "" }: ListState["values"],
+  usualCurrency: string,
 ): string {
+  // An address can hold any text, and only a code can be formatted.
+  const currency =
+    chosen === COIN || /^[A-Z]{3}$/.test(chosen) ? chosen : usualCurrency;
   const [from, to] = [minAmount, maxAmount].map(
     (amount) => amount && formatMoney(Number(amount), currency),
   );

@@ -63,11 +63,7 @@ export function useAccountFilters(
       render: (listState) => (
         <AmountRange {...listState} usualCurrency={usualCurrency} />
       ),
-      describe: (values) =>
-        describeRange(
-          values,
-          currencies.find((each) => each === values.currency) ?? usualCurrency,
-        ),
+      describe: (values) => describeRange(values, usualCurrency),
     },
     ...LINKED_FILTERS,
   ];

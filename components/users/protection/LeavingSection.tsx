@@ -63,6 +63,7 @@ function ReopenDialog({ id, name }: User): ReactNode {
       call="POST /v1/admin/user/:id/reopen"
       fixed={{ id }}
       submitLabel="Reopen"
+      success="The account is open again."
       fields={[REASON]}
     >
       They can use it again. Any exclusion, block or limit stays.

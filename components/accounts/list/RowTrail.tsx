@@ -7,7 +7,7 @@ import {
 } from "#components/common/list/columns";
 import { RowTable, type RowTableProps } from "#components/common/list/RowTable";
 import type { Trail } from "#Modules/areas/accounts/lists/trail";
-import { toLabel } from "#Modules/shared/basics/text";
+import { ACCOUNT_LABELS } from "#Modules/shared/money/reports";
 
 function TitledTable<Row extends object>(table: RowTableProps<Row>): ReactNode {
   return (
@@ -51,8 +51,8 @@ export function RowTrail({ history, ledgerLines }: Trail): ReactNode {
             cell: ({ label, reversesId }) =>
               reversesId ? `${label}, reversing row ${reversesId}` : label,
           },
-          { title: "From", cell: (line) => toLabel(line.fromAccount) },
-          { title: "To", cell: (line) => toLabel(line.toAccount) },
+          { title: "From", cell: (line) => ACCOUNT_LABELS[line.fromAccount] },
+          { title: "To", cell: (line) => ACCOUNT_LABELS[line.toAccount] },
           { title: "By", cell: (line) => line.staffName ?? "System" },
           moneyColumn("Amount", "amount"),
         ]}

@@ -1,6 +1,10 @@
 import { sql, type Expression, type SqlBool } from "kysely";
 import type { ReadContext } from "#Modules/platform/operations/context";
-import { MOVEMENTS, movementOf } from "#Modules/shared/money/movements";
+import {
+  MOVEMENTS,
+  movementOf,
+  type Account,
+} from "#Modules/shared/money/movements";
 
 /** One step of a row's history. */
 interface Step {
@@ -15,8 +19,8 @@ interface LedgerLine {
   id: number;
   createdAt: string;
   label: string;
-  fromAccount: string;
-  toAccount: string;
+  fromAccount: Account;
+  toAccount: Account;
   amount: number;
   currency: string;
   reversesId: number | null;
@@ -82,6 +86,7 @@ export async function ledgerLinesOf(
       "reversesId",
       "staff.name as staffName",
     ])
+    .$narrowType<{ fromAccount: Account; toAccount: Account }>()
     .where("userId", "=", userId)
     // The plus sign keeps SQLite to the user's rows, which are far fewer than a contest's.
     .where(sql<SqlBool>`+(${condition})`)

@@ -1,4 +1,5 @@
 import type { Page } from "@playwright/test";
+import type { ItemOf } from "#Modules/shared/api/calls";
 import { toDecimal } from "#Modules/shared/money/amounts";
 import {
   choose,
@@ -28,15 +29,19 @@ const OPEN = "type=upcoming&match=assigned";
 const FINISHED = "type=toSettle";
 const SETTLED = "type=completed&match=assigned&sortType=desc";
 
-/** A page about whoever won the largest prize, and so has a history to show. */
+/** A page about a customer who has a history to show, and no warnings above it. */
 const winner =
   (address: string) =>
   async (page: Page): Promise<string> => {
-    const [prize] = await itemsAt<{ userId: number }>(
+    const queue = await itemsAt<ItemOf<`GET ${typeof BANK}/withdrawals/list`>>(
       page,
-      `${BANK}/dffTransactions/list?kind=prize&currency=INR&sortBy=amount&sortType=desc`,
+      `${BANK}/withdrawals/list?status=requested&currency=INR`,
     );
-    return address.replace("{id}", String(prize?.userId));
+    const plain = queue.find(
+      ({ winnings, duplicates, kycStatus }) =>
+        winnings > 0 && duplicates.length === 0 && kycStatus === "verified",
+    );
+    return address.replace("{id}", String(plain?.userId));
   };
 
 /** The sample's staff are disabled, so one is enabled to ask for a second person. */
@@ -114,6 +119,7 @@ export const PICTURES: Record<string, Picture> = {
         `Harbour League,1,${NEXT_YEAR}-08-15,15:00,Quayside,Lighthouse`,
         `Harbour League,1,${NEXT_YEAR}-08-15,17:30,Dockyard,Breakwater`,
       ]),
+      press("Take the likeliest"),
     ),
   },
   Contest: {

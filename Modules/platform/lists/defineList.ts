@@ -108,7 +108,7 @@ interface ListDefinition<
   ): Promise<Shortcut<NoInfer<Input>> | undefined>;
   /** The export's name, where the list's own would not tell two exports apart. */
   fileName?(input: ParsedListInput<Filters>): string;
-  /** The export's columns, in either format. Without them it has the items' own fields. */
+  /** The export's columns, in either format. Without them it has the items' own fields, as the API gives them. */
   csv?: ExportColumns<NoInfer<Item>>;
 }
 

@@ -1,9 +1,3 @@
-import {
-  currencyIn,
-  currencyOfField,
-  describeField,
-} from "#Modules/shared/api/fieldWords";
-import { toFieldLabel } from "#Modules/shared/basics/text";
 import { toWallClock } from "#Modules/shared/basics/time";
 
 type Plain = string | number | null | undefined;
@@ -40,45 +34,26 @@ function readerOf<Row>(
   };
 }
 
-const TIME_FIELD = /(At|Since|^kickoff|^deadline)$/;
-
-function ownColumns<Row>(
-  first: Row | undefined,
-  timeZone: string,
-): ExportColumn<Row>[] {
-  return Object.entries(first ?? { id: 0 }).map(
-    ([key, sample]): ExportColumn<Row> => {
-      const header = toFieldLabel(key);
-      const read = <Value>(row: Row): Value => row[key as keyof Row] as Value;
-      const currency = (row?: Row): string =>
-        currencyOfField(key, currencyIn(row)) ?? "";
-      if (TIME_FIELD.test(key)) return { header, time: read };
-      if (currency(first) && typeof (sample ?? 0) === "number")
-        return { header, amount: read, currency };
-      return {
-        header,
-        value(row) {
-          const value = read<unknown>(row) ?? "";
-          return typeof value === "string" || typeof value === "number"
-            ? value
-            : describeField(value, key, {
-                timeZone,
-                currency: currencyIn(row),
-              });
-        },
-      };
+function ownColumns<Row>(row: Row | undefined): ExportColumn<Row>[] {
+  return Object.keys(row ?? { id: 0 }).map((name) => ({
+    header: name,
+    value(item) {
+      const value = item[name as keyof Row] ?? "";
+      return typeof value === "string" || typeof value === "number"
+        ? value
+        : JSON.stringify(value);
     },
-  );
+  }));
 }
 
-/** Without columns, the sheet has the rows' own fields, in the words and units of the screens. */
+/** Without columns, the sheet has the rows' own fields. */
 export async function* sheetOf<Row>(
   columns: ExportColumn<Row>[] | undefined,
   batches: AsyncIterable<Row[]> | Iterable<Row[]>,
   timeZone: string,
 ): ExportSheet {
   for await (const batch of batches) {
-    columns ??= ownColumns(batch[0], timeZone);
+    columns ??= ownColumns(batch[0]);
     const readers = columns.map((column) => readerOf(column, timeZone));
     yield {
       headings: columns.map((column) =>

@@ -1,9 +1,5 @@
 import type { Change } from "#Modules/shared/access/auditWords";
-import {
-  currencyIn,
-  eachLeaf,
-  type Units,
-} from "#Modules/shared/api/fieldWords";
+import { currencyIn, eachLeaf, type Units } from "./fieldWords";
 
 /** What differs between two records, down to the fields of nested ones, in the words and units of the screens. */
 export function changesOf(

@@ -4,7 +4,7 @@ import { installedChromium } from "./scripts/tools/chromium";
 
 export default defineConfig({
   testDir: "e2e",
-  workers: Math.max(2, Math.floor(availableParallelism() * 0.75)),
+  workers: Math.max(2, availableParallelism()),
   timeout: 90_000,
   expect: { timeout: 15_000 },
   forbidOnly: Boolean(process.env.CI),

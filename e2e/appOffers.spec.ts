@@ -1,6 +1,11 @@
 import { expect, test } from "@playwright/test";
 import type { Api } from "./support/api";
-import { rowWith, submitDialog, topDialog } from "./support/screens";
+import {
+  rowWith,
+  submitDialog,
+  topDialog,
+  pressInMenu,
+} from "./support/screens";
 import { siteForFile } from "./support/site";
 
 const site = siteForFile();
@@ -69,7 +74,7 @@ test("a user enters a season, and staff close it and pay a prize", async ({
   await app.post("/v1/app/seasonEntries", { userId, sffSeasonId: offer.id });
 
   await site.open(page, "/sff/seasons-list");
-  await page.getByRole("button", { name: "Close", exact: true }).click();
+  await pressInMenu(rowWith(page, "Long haul"), "Close");
   await expect(topDialog(page)).toContainText("₹100.00");
   await submitDialog(page);
   await page.getByRole("button", { name: "Entrants" }).click();

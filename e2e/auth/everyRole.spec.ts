@@ -44,7 +44,7 @@ const ROLES: Record<string, { changes: RegExp; reads: RegExp }> = {
   },
   SUPPORT: {
     changes: NOTHING,
-    reads: /^dff\.(users\.list|matches|accounts|refer)/,
+    reads: /^dff\.(users\.list|matches|accounts\.(?!adjustments)|refer)/,
   },
   APP_SERVICE: { changes: NOTHING, reads: NOTHING },
 };
@@ -69,11 +69,13 @@ const inWords = (access: Access) =>
       : [access.view].flat().join(access.all ? " and " : " or ");
 
 test("each call needs exactly the keys that are listed for it", () => {
+  const sorted = (needs: string) => needs.split(" ").sort();
   const stated = everyEndpoint().map(([call, endpoint]) => [
     call,
-    inWords(accessTo(endpoint)),
+    sorted(inWords(accessTo(endpoint))),
   ]);
-  expect(Object.fromEntries(stated)).toEqual(Object.fromEntries(NEEDS));
+  const listed = [...NEEDS].map(([call, needs]) => [call, sorted(needs)]);
+  expect(Object.fromEntries(stated)).toEqual(Object.fromEntries(listed));
 });
 
 /** Names no record and sends a broken body, so that a call that gets through changes nothing. */

@@ -52,9 +52,7 @@ export async function startSite({
   const server = await startServer(dataDir, settings);
   const { origin } = server;
   const cli = (...words: string[]) => runCli(dataDir, words, settings);
-  const apiFor = async (email: string) =>
-    apiClient(origin, await cli("token", email));
-  const admin = await apiFor(ADMIN_EMAIL);
+  const admin = apiClient(origin, await cli("token", ADMIN_EMAIL));
   let staffCount = 0;
 
   const site = {
@@ -82,7 +80,10 @@ export async function startSite({
           .where("staffId", "=", id)
           .execute(),
       );
-      return { ...account, id, ...(await apiFor(email)) };
+      const { token } = await admin.post(`/v1/admin/staff/${id}/tokens`, {
+        name: "Tests",
+      });
+      return { ...account, id, ...apiClient(origin, token) };
     },
 
     /** Opens a page with an account's bearer token, and waits until it responds to input. */

@@ -28,7 +28,8 @@ const WORDING = {
   actorName: String,
   token: (token: string) => `Token ${token}`,
   area: areaLabel,
-  action: actionLabel,
+  // Programs search by the name that the API gives.
+  action: (action: string) => `${actionLabel(action)} ${action}`,
   entity: nounOf,
 };
 

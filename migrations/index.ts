@@ -12,29 +12,29 @@ import ledger from "./011_ledger";
 import namedChecks from "./012_namedChecks";
 import sheets from "./013_sheets";
 import sources from "./014_sources";
-import lastingIds from "./017_lastingIds";
-import movingMatches from "./018_movingMatches";
-import jobs from "./019_jobs";
-import settling from "./020_settling";
-import requestSubjects from "./021_requestSubjects";
-import refundsAndBankFiles from "./022_refundsAndBankFiles";
-import sessions from "./023_sessions";
-import authenticators from "./024_authenticators";
-import keptWords from "./026_keptWords";
-import expiry from "./027_expiry";
-import destinationsAndDifferences from "./029_destinationsAndDifferences";
-import bankAccounts from "./030_bankAccounts";
-import gatewayBalances from "./031_gatewayBalances";
-import gatewayReports from "./032_gatewayReports";
-import protection from "./033_protection";
-import erasure from "./034_erasure";
-import adjustments from "./035_adjustments";
-import monthClose from "./036_monthClose";
-import notesAndHistory from "./037_notesAndHistory";
-import openingBalances from "./038_openingBalances";
-import auditCounts from "./039_auditCounts";
-import ledgerByUser from "./040_ledgerByUser";
-import coveredSubjects from "./044_coveredSubjects";
+import lastingIds from "./015_lastingIds";
+import movingMatches from "./016_movingMatches";
+import jobs from "./017_jobs";
+import settling from "./018_settling";
+import requestSubjects from "./019_requestSubjects";
+import refundsAndBankFiles from "./020_refundsAndBankFiles";
+import sessions from "./021_sessions";
+import authenticators from "./022_authenticators";
+import keptWords from "./023_keptWords";
+import expiry from "./024_expiry";
+import destinationsAndDifferences from "./025_destinationsAndDifferences";
+import bankAccounts from "./026_bankAccounts";
+import gatewayBalances from "./027_gatewayBalances";
+import gatewayReports from "./028_gatewayReports";
+import protection from "./029_protection";
+import erasure from "./030_erasure";
+import adjustments from "./031_adjustments";
+import monthClose from "./032_monthClose";
+import notesAndHistory from "./033_notesAndHistory";
+import openingBalances from "./034_openingBalances";
+import auditCounts from "./035_auditCounts";
+import ledgerByUser from "./036_ledgerByUser";
+import coveredSubjects from "./037_coveredSubjects";
 
 /** Each migration is a SQL script. They run in the order of their names, and a released one never changes. */
 export const MIGRATIONS: Record<string, string> = {
@@ -52,27 +52,27 @@ export const MIGRATIONS: Record<string, string> = {
   "012_namedChecks": namedChecks,
   "013_sheets": sheets,
   "014_sources": sources,
-  "017_lastingIds": lastingIds,
-  "018_movingMatches": movingMatches,
-  "019_jobs": jobs,
-  "020_settling": settling,
-  "021_requestSubjects": requestSubjects,
-  "022_refundsAndBankFiles": refundsAndBankFiles,
-  "023_sessions": sessions,
-  "024_authenticators": authenticators,
-  "026_keptWords": keptWords,
-  "027_expiry": expiry,
-  "029_destinationsAndDifferences": destinationsAndDifferences,
-  "030_bankAccounts": bankAccounts,
-  "031_gatewayBalances": gatewayBalances,
-  "032_gatewayReports": gatewayReports,
-  "033_protection": protection,
-  "034_erasure": erasure,
-  "035_adjustments": adjustments,
-  "036_monthClose": monthClose,
-  "037_notesAndHistory": notesAndHistory,
-  "038_openingBalances": openingBalances,
-  "039_auditCounts": auditCounts,
-  "040_ledgerByUser": ledgerByUser,
-  "044_coveredSubjects": coveredSubjects,
+  "015_lastingIds": lastingIds,
+  "016_movingMatches": movingMatches,
+  "017_jobs": jobs,
+  "018_settling": settling,
+  "019_requestSubjects": requestSubjects,
+  "020_refundsAndBankFiles": refundsAndBankFiles,
+  "021_sessions": sessions,
+  "022_authenticators": authenticators,
+  "023_keptWords": keptWords,
+  "024_expiry": expiry,
+  "025_destinationsAndDifferences": destinationsAndDifferences,
+  "026_bankAccounts": bankAccounts,
+  "027_gatewayBalances": gatewayBalances,
+  "028_gatewayReports": gatewayReports,
+  "029_protection": protection,
+  "030_erasure": erasure,
+  "031_adjustments": adjustments,
+  "032_monthClose": monthClose,
+  "033_notesAndHistory": notesAndHistory,
+  "034_openingBalances": openingBalances,
+  "035_auditCounts": auditCounts,
+  "036_ledgerByUser": ledgerByUser,
+  "037_coveredSubjects": coveredSubjects,
 };

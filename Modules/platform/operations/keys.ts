@@ -3,7 +3,13 @@ import { sha256, type Database } from "#Modules/platform/database/connection";
 import { prepared } from "#Modules/platform/database/prepared";
 import { unfinishedJobs } from "#Modules/platform/jobs/jobs";
 import { conflict } from "#Modules/shared/api/refusal";
-import type { Actor, Attempt, CommandEvent, Idempotency } from "./context";
+import type {
+  Actor,
+  Attempt,
+  CommandEvent,
+  Idempotency,
+  Caller,
+} from "./context";
 import type { Row } from "./rows";
 import { fromBody, toBody } from "./storedAnswers";
 
@@ -50,6 +56,17 @@ const refused = (...terms: Parameters<typeof conflict>): Attempt => ({
   refusal: conflict(...terms),
 });
 
+const hashOf = (actor: Actor, { route, key }: Idempotency): Buffer =>
+  sha256(`${actor.id} ${route} ${key}`).subarray(0, HASH_BYTES);
+
+export async function isRepeat(
+  db: Database,
+  { actor, idempotency }: Caller,
+): Promise<boolean> {
+  if (!idempotency) return false;
+  return (await findKey(db, { hash: hashOf(actor, idempotency) })).length > 0;
+}
+
 /** Does the work unless its key has been seen, and otherwise answers as it did then. A refusal keeps no key. */
 export async function oncePerKey(
   db: Database,
@@ -58,8 +75,7 @@ export async function oncePerKey(
   work: () => Promise<Attempt>,
 ): Promise<Attempt> {
   if (!idempotency || actor.id === null) return work();
-  const { route, key } = idempotency;
-  const hash = sha256(`${actor.id} ${route} ${key}`).subarray(0, HASH_BYTES);
+  const hash = hashOf(actor, idempotency);
   const fingerprint = sha256(idempotency.fingerprint).subarray(
     0,
     FINGERPRINT_BYTES,

@@ -5,6 +5,7 @@ import { TIMER } from "#Modules/platform/operations/actors";
 import type { Caller, JobStarted } from "#Modules/platform/operations/context";
 import type { Operation } from "#Modules/platform/operations/define";
 import type { Reply } from "#Modules/platform/operations/execute";
+import { isRepeat } from "#Modules/platform/operations/keys";
 import { inSnapshot } from "#Modules/platform/operations/reading";
 import { allows } from "#Modules/shared/access/permissions";
 import { toAnswer, type AnswerFor } from "#Modules/shared/api/answers";
@@ -72,7 +73,8 @@ export async function dispatch(
 ): Promise<Reply<string>> {
   const task = { name: operation.name, input, caller };
   if (operation.kind === "command") {
-    if (operation.preparedBy)
+    // A repeat gets its first answer, which preparing it again might refuse.
+    if (operation.preparedBy && !(await isRepeat(runtime().db, caller)))
       task.input = {
         prepared: await read({ ...task, name: operation.preparedBy }),
       };

@@ -21,7 +21,7 @@ test.beforeAll(async () => {
   if (existsSync(file)) return;
   const site = await startSite();
   try {
-    const matchDay = await prepareMatchDays(site);
+    const { matchDay } = await prepareMatchDays(site);
     await matchDay(1).play();
     await site.cli("backup", file);
   } finally {

@@ -1,2 +1,2 @@
-/** A folder with `openfootball/` and `scoring.csv`. The checks against that public data run only when it is set. */
+/** The folder of public data that CONTRIBUTING.md describes. The checks against it run only when it is set. */
 export const PUBLIC_DATA_DIR = process.env.PUBLIC_DATA_DIR;

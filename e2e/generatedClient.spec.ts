@@ -10,13 +10,11 @@ const site = siteForFile();
 const KICKOFF = new Date(Date.now() + 86_400_000).toISOString();
 const squads = ["Harbour", "Hills"].map((name) => ({
   name,
-  players: "GK DEF DEF MID MID FWD"
-    .split(" ")
-    .map((position, index) => ({
-      name: `${name} ${index}`,
-      position,
-      price: 8,
-    })),
+  players: "GK DEF DEF MID MID FWD".split(" ").map((position, index) => ({
+    name: `${name} ${index}`,
+    position,
+    price: 8,
+  })),
 }));
 const sendMatch = (match: object) =>
   site.admin.post("/v1/admin/dffGameFixture/matchFile", {

@@ -102,13 +102,11 @@ test("200 withdrawals are approved, filed and answered in at most 12 clicks, wit
   expect(items).toMatchObject([
     { status: "failed", bankReason: "No such account" },
     { status: "reversed", bankReason: "The account is closed (AC04)" },
-    ...debits
-      .slice(2)
-      .map(({ endToEndId, reference }) => ({
-        status: "paid",
-        endToEndId,
-        reference,
-      })),
+    ...debits.slice(2).map(({ endToEndId, reference }) => ({
+      status: "paid",
+      endToEndId,
+      reference,
+    })),
   ]);
   expect(items).toHaveLength(200);
   await site.cli("verify");

@@ -1,4 +1,4 @@
-import { mkdtempSync, rmSync } from "node:fs";
+import { mkdtempSync, rmSync, writeFileSync } from "node:fs";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { afterAll } from "@jest/globals";
@@ -16,6 +16,7 @@ import {
 } from "#Modules/platform/operations/define";
 import { executeCommand } from "#Modules/platform/operations/execute";
 import { readContext } from "#Modules/platform/operations/reading";
+import { DATA_KEY_FILE } from "#Modules/platform/runtime/secrets";
 import { toAnswer } from "#Modules/shared/api/answers";
 import { isRefusal } from "#Modules/shared/api/refusal";
 import { parseInput } from "#Modules/shared/api/schemas";
@@ -29,6 +30,8 @@ let migrated: Buffer | undefined;
 /** A new, empty SQLite database on which operations run as they do on the server's threads, by a clock that the test sets. */
 export async function openWorkbench({ onDisk = false } = {}) {
   const dataDir = mkdtempSync(path.join(tmpdir(), "ffadmin-"));
+  // A hash under a random key now and then spells a word that a test looks for.
+  writeFileSync(path.join(dataDir, DATA_KEY_FILE), "An invented key");
   const engine = await openEngine(
     dataDir,
     onDisk ? undefined : (migrated ?? ":memory:"),
